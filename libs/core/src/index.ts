@@ -1,6 +1,6 @@
 // What the rest of the workspace may use. Anything else is core's own.
 
-export { debtOf, partnerOf, positionOf, type Debt } from "./lib/values/cents";
+export { debtOf, partnerOf, signedFor, type Debt } from "./lib/values/cents";
 export { getOrAdd, sumOf, toggled, withOptional } from "./lib/values/collections";
 export { mergeEdit, withFieldsOf } from "./lib/values/concurrentEdits";
 export {
@@ -176,7 +176,7 @@ export {
     type SettlingOutcome,
     type SettlingPreview,
 } from "./lib/settling/preview";
-export { planSettling, termsOf, type SettlingRequest, type SettlingTerms } from "./lib/settling/recording";
+export { planSettling, agreedTermsOf, type SettlingRequest, type SettlingTerms } from "./lib/settling/recording";
 export { statementOf, type Statement, type StatementRow } from "./lib/settling/statement";
 export { planDroppingWaiting, planUnsettling } from "./lib/settling/undoing";
 

@@ -10,5 +10,5 @@ interface Fix {
 }
 
 /** An approximate location can be kilometres off, and so cannot tell one shop from the next. */
-export const positionOf = ({ latitude, longitude, accuracy }: Fix): Position | null =>
+export const positionOfFix = ({ latitude, longitude, accuracy }: Fix): Position | null =>
     accuracy !== null && accuracy <= WORST_METRES ? { lat: latitude, lng: longitude } : null;

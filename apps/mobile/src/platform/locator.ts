@@ -5,7 +5,7 @@ import {
     getForegroundPermissionsAsync,
     requestForegroundPermissionsAsync,
 } from "expo-location";
-import { positionOf } from "./fix";
+import { positionOfFix } from "./fix";
 
 export const locator: Locator = {
     requestPermission: async () => (await requestForegroundPermissionsAsync()).granted,
@@ -19,7 +19,7 @@ export const locator: Locator = {
                 accuracy: Accuracy.High,
                 mayShowUserSettingsDialog: false,
             });
-            return positionOf(coords);
+            return positionOfFix(coords);
         } catch {
             return null;
         }

@@ -1,5 +1,5 @@
 import type { Locator } from "@couple-expenses/types";
-import { positionOf } from "./fix";
+import { positionOfFix } from "./fix";
 
 const locate = (): Promise<GeolocationPosition | GeolocationPositionError> =>
     new Promise((resolve) => {
@@ -14,6 +14,6 @@ export const locator: Locator = {
     },
     read: async () => {
         const result = await locate();
-        return "coords" in result ? positionOf(result.coords) : null;
+        return "coords" in result ? positionOfFix(result.coords) : null;
     },
 };

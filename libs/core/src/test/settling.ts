@@ -3,7 +3,7 @@ import type { Day, Settlement } from "@couple-expenses/types";
 import { findRow } from "../lib/ledger/table";
 import type { OtherPayment } from "../lib/settling/payment";
 import { previewSettling } from "../lib/settling/preview";
-import { planSettling, termsOf } from "../lib/settling/recording";
+import { planSettling, agreedTermsOf } from "../lib/settling/recording";
 
 interface Choices {
     ticks?: ReadonlyMap<string, boolean>;
@@ -13,7 +13,7 @@ interface Choices {
 /** Records what Settle up offers for that day, with the user's own choices on top. */
 export const settleAsOffered = (book: Book, asOfDate: Day, { ticks, otherPayment }: Choices = {}): Settlement => {
     const preview = previewSettling(book.ledger, asOfDate, { today: book.today, ticks });
-    const request = { ...termsOf(preview, otherPayment), settlementId: nextId(), transferId: nextId() };
+    const request = { ...agreedTermsOf(preview, otherPayment), settlementId: nextId(), transferId: nextId() };
     book.write(planSettling(book.ledger, request, book.now, book.today));
     return findRow(book.ledger.settlements, request.settlementId) as Settlement;
 };

@@ -4,7 +4,7 @@ import type { Expense, Transfer, TypedRecord } from "@couple-expenses/types";
 
 /** A's position from one entry, as if it were live. */
 export const naiveEffect = (entry: Expense | Transfer): number => {
-    if (entry.payerId === undefined) {
+    if ("fromId" in entry) {
         return entry.fromId === "A" ? entry.amountCents : -entry.amountCents;
     }
     const [partA = 0n, partB = 0n] = (entry.parts ?? [entry.shareASnapshot, 100 - entry.shareASnapshot]).map(BigInt);

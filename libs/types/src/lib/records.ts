@@ -101,8 +101,6 @@ const transfer = z.object({
     paidOn: daySchema.optional(),
     /** The part of a settling transfer that was not paid. Negative if more was. */
     waivedCents: z.int().optional(),
-    /** Having a payer is what tells an expense from a transfer. */
-    payerId: z.never().optional(),
 });
 
 const settlement = z.object({
@@ -180,6 +178,8 @@ export const recordSchemas: { [T in RecordType]: z.ZodType<RecordByType[T]> } = 
     transfers: transfer
         .loose()
         .refine(({ fromId, toId }) => fromId !== toId, { path: ["toId"], message: "must be the other person" })
+        // Having a split is what tells an expense from a transfer.
+        .refine((record) => !("shareASnapshot" in record), { path: ["shareASnapshot"], message: "is for expenses" })
         // A settling transfer has no cap.
         .refine((record) => record.settlementId !== null || record.amountCents <= LIMITS.amountCents, {
             path: ["amountCents"],

@@ -6,7 +6,7 @@ import {
     expenseSplit,
     isExpense,
     isSameSplit,
-    positionOf,
+    signedFor,
     settledStateOf,
     hasPersonalItems,
     type Ledger,
@@ -77,7 +77,7 @@ const MemoizedRow = memo<Props & RowFacts>(({ entry, readOnly, title, category, 
     const colors = useColors();
     const names = useNames();
     const today = useToday();
-    const myCents = positionOf(useMeId(), effectCents);
+    const myCents = signedFor(useMeId(), effectCents);
     const isUnsynced = useAppSelector((state) =>
         selectIsUnsynced(state, isExpense(entry) ? "expenses" : "transfers", entry.id)
     );

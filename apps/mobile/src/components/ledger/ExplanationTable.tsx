@@ -3,7 +3,7 @@ import {
     categoryFor,
     partnerOf,
     PERSON_IDS,
-    positionOf,
+    signedFor,
     type Criteria,
     type Totals,
 } from "@couple-expenses/core";
@@ -26,7 +26,7 @@ import { CategoryBadge } from "./Badges";
 /** Shows an amount of A's position with the sign that it has for this phone's person. */
 export const useSignedFigure = (): ((cents: number) => string) => {
     const meId = useMeId();
-    return (cents) => money.signed(positionOf(meId, cents));
+    return (cents) => money.signed(signedFor(meId, cents));
 };
 
 export const SignLegend: React.FC = () => {

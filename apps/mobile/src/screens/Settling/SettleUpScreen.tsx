@@ -4,7 +4,7 @@ import {
     previewSettling,
     settlingDays,
     settlingOutcome,
-    termsOf,
+    agreedTermsOf,
     type Period,
 } from "@couple-expenses/core";
 import { longDay, t } from "@couple-expenses/translations";
@@ -68,7 +68,7 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
             outcome={outcome}
             form={form}
             settling={settling}
-            onRecord={() => preview && settling.record(termsOf(preview, form.otherPayment))}
+            onRecord={() => preview && settling.record(agreedTermsOf(preview, form.otherPayment))}
             onToday={() => chooseDay(allowed.to)}
         />
     );

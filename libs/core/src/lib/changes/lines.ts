@@ -60,7 +60,7 @@ const joined = (first: SplitLine, second: SplitLine): SplitLine => ({
 });
 
 /** Newest first, with the parts of each split line joined. */
-export const inOrder = (lines: readonly ChangeLine[]): ChangeLine[] => {
+export const joinedLines = (lines: readonly ChangeLine[]): ChangeLine[] => {
     const splits = new Map<number, SplitLine>();
     const others: ChangeLine[] = [];
     for (const line of lines) {

@@ -1,5 +1,5 @@
 import { sumOf } from "../values/collections";
-import { inOrder, type ChangeLine } from "./lines";
+import { joinedLines, type ChangeLine } from "./lines";
 
 const LINES_KEPT = 1000;
 
@@ -64,14 +64,14 @@ export const foldedBefore = (log: ChangeLog, order: number, seen = Infinity): Ch
 /** The one list that these logs make up: its last lines, and a total for the rest. */
 export const wholeLog = (logs: readonly ChangeLog[]): ChangeLog =>
     foldedBefore(
-        { lines: inOrder(logs.flatMap((log) => log.lines)), folded: foldedTotal(logs, (log) => log.folded) },
+        { lines: joinedLines(logs.flatMap((log) => log.lines)), folded: foldedTotal(logs, (log) => log.folded) },
         oldestOrderKept(logs)
     );
 
 /** What has arrived since the line `seen` and cannot be seen on Home. The totals take in what is folded. */
 export const newsIn = (logs: readonly ChangeLog[], seen: number): Tally & { lines: ChangeLine[] } => {
     const unseen = logs.filter(({ lines }) => (lines[0]?.order ?? 0) > seen);
-    const lines = inOrder(unseen.flatMap((log) => newsAmong(log.lines, seen)));
+    const lines = joinedLines(unseen.flatMap((log) => newsAmong(log.lines, seen)));
     return {
         lines,
         ...plus(

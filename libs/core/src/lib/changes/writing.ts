@@ -7,7 +7,7 @@ import { partnerOf } from "../values/cents";
 import { compareText, getOrAdd, sumOf } from "../values/collections";
 import { effectOf } from "../values/effects";
 import { differingFacts, factsOf } from "./facts";
-import { inOrder, verbOf, type ChangeLine, type RecordLine, type SplitLine } from "./lines";
+import { joinedLines, verbOf, type ChangeLine, type RecordLine, type SplitLine } from "./lines";
 
 /** One stored record, and the version that takes its place. */
 export interface Revision {
@@ -123,5 +123,5 @@ export const linesFor = (
             line.isNews = true;
         }
     }
-    return grouped.map((group) => inOrder(group.map((line) => (together.has(line) ? asSplitLine(line) : line))));
+    return grouped.map((group) => joinedLines(group.map((line) => (together.has(line) ? asSplitLine(line) : line))));
 };

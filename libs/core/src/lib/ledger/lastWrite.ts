@@ -5,16 +5,16 @@ import { LAST_DAY } from "../values/days";
 export const EPOCH: Timestamp = "1970-01-01T00:00:00.000Z";
 
 /** No edit could be stamped later than the last day of 9999, so a stamp from that day counts as the earliest. */
-const inOrder = (timestamp: Timestamp): Timestamp => (timestamp.startsWith(LAST_DAY) ? EPOCH : timestamp);
+const comparable = (timestamp: Timestamp): Timestamp => (timestamp.startsWith(LAST_DAY) ? EPOCH : timestamp);
 
 /** The later write wins. On a tie the stored one stays. */
 export const supersedes = (
     incoming: Pick<LedgerRecord, "updatedAt">,
     stored: Pick<LedgerRecord, "updatedAt"> | undefined
-): boolean => stored === undefined || inOrder(incoming.updatedAt) > inOrder(stored.updatedAt);
+): boolean => stored === undefined || comparable(incoming.updatedAt) > comparable(stored.updatedAt);
 
 export const justAfter = (timestamp: Timestamp, ms = 1): Timestamp =>
-    new Date(Date.parse(inOrder(timestamp)) + ms).toISOString();
+    new Date(Date.parse(comparable(timestamp)) + ms).toISOString();
 
 /**
  * The `updatedAt` of a person's edit: later than the version it replaces, even on a slow clock. A template gains 1 ms

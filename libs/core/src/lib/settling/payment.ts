@@ -2,7 +2,7 @@ import type { Settlement } from "@couple-expenses/types";
 import { leftOverBy } from "../balance/currentSettlement";
 import type { Ledger } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
-import { debtOf, positionOf } from "../values/cents";
+import { debtOf, signedFor } from "../values/cents";
 
 /** Another amount than the figure, and what becomes of the difference. */
 export interface OtherPayment {
@@ -19,7 +19,7 @@ export interface Payment {
 
 export const paymentFor = (figureCents: number, other?: OtherPayment): Payment => {
     const debt = debtOf(figureCents);
-    const paidCents = debt === null ? 0 : positionOf(debt.creditorId, other?.paidCents ?? debt.cents);
+    const paidCents = debt === null ? 0 : signedFor(debt.creditorId, other?.paidCents ?? debt.cents);
     const restCents = figureCents - paidCents;
     return other?.rest === "carry"
         ? { paidCents, waivedCents: 0, leftOverCents: restCents }
@@ -28,7 +28,7 @@ export const paymentFor = (figureCents: number, other?: OtherPayment): Payment =
 
 export const paymentOf = (ledger: Ledger, settlement: Settlement): Payment => {
     const transfer = findRow(ledger.transfers, settlement.transferId ?? "");
-    const waivedCents = transfer === undefined ? 0 : positionOf(transfer.toId, transfer.waivedCents ?? 0);
+    const waivedCents = transfer === undefined ? 0 : signedFor(transfer.toId, transfer.waivedCents ?? 0);
     const leftOverCents = leftOverBy(settlement);
     return { paidCents: settlement.balanceCentsBefore - waivedCents - leftOverCents, waivedCents, leftOverCents };
 };

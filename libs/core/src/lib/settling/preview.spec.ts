@@ -12,7 +12,7 @@ import {
     settlingObstacle,
     settlingOutcome,
 } from "./preview";
-import { planSettling, termsOf } from "./recording";
+import { planSettling, agreedTermsOf } from "./recording";
 import { planUnsettling } from "./undoing";
 
 const offered = (book, asOfDate = DECEMBER, ticks) =>
@@ -85,7 +85,7 @@ describe("paid since", () => {
         const plan = () =>
             planSettling(
                 book.ledger,
-                { ...termsOf(preview), settlementId: nextId(), transferId: nextId() },
+                { ...agreedTermsOf(preview), settlementId: nextId(), transferId: nextId() },
                 book.now,
                 book.today
             );

@@ -13,7 +13,7 @@ import { addDays } from "../values/days";
 import { transfersSince } from "./paidSince";
 import { paymentOf } from "./payment";
 import { previewSettling, settlingObstacle, settlingOutcome } from "./preview";
-import { planSettling, termsOf } from "./recording";
+import { planSettling, agreedTermsOf } from "./recording";
 import { statementOf } from "./statement";
 import { planUnsettling } from "./undoing";
 
@@ -84,7 +84,11 @@ const eachSettling = (seed, check) => {
         const preview = previewSettling(before, day, { today: book.today, ticks });
         const outcome = settlingOutcome(preview, otherPayment);
         if (!outcome.changesNothing) {
-            const request = { ...termsOf(preview, otherPayment), settlementId: random.id(), transferId: random.id() };
+            const request = {
+                ...agreedTermsOf(preview, otherPayment),
+                settlementId: random.id(),
+                transferId: random.id(),
+            };
             const writes = planSettling(before, request, book.now, book.today);
             book.write(writes);
             check({

@@ -7,7 +7,7 @@ import { movedTo, transferWrite } from "../entries/transfers";
 import type { PlannedWrite } from "../ledger/lastWrite";
 import { entriesWithin, findEntry, withRecords, type Ledger } from "../ledger/ledger";
 import { allRows, findRow } from "../ledger/table";
-import { debtOf, positionOf } from "../values/cents";
+import { debtOf, signedFor } from "../values/cents";
 import { withOptional } from "../values/collections";
 import type { Period } from "../values/days";
 import { RuleBroken } from "../values/ruleBroken";
@@ -31,7 +31,7 @@ export interface SettlingRequest extends SettlingTerms {
 }
 
 /** What a user agrees to who records this preview. */
-export const termsOf = (
+export const agreedTermsOf = (
     { period, totalCents, paidSince }: SettlingPreview,
     otherPayment?: OtherPayment
 ): SettlingTerms => ({
@@ -97,7 +97,7 @@ const settlingTransfers = (
         updatedAt: now,
         deleted: false,
     };
-    return [withOptional(transfer, { waivedCents: positionOf(debt.creditorId, waivedCents) })];
+    return [withOptional(transfer, { waivedCents: signedFor(debt.creditorId, waivedCents) })];
 };
 
 /** The transfers come first: if only some of them are stored, the balance is still right. */

@@ -11,7 +11,7 @@ export interface Debt {
 export const partnerOf = (id: PersonId): PersonId => (id === "A" ? "B" : "A");
 
 /** Turns A's position into that person's, and back. Subtracting, unlike negating, never gives -0. */
-export const positionOf = (id: PersonId, cents: number): number => (id === "A" ? cents : 0 - cents);
+export const signedFor = (id: PersonId, cents: number): number => (id === "A" ? cents : 0 - cents);
 
 /** Null when the two are even. */
 export const debtOf = (cents: number): Debt | null => {

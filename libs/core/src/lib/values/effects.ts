@@ -1,8 +1,8 @@
 import type { Entry, Expense, PersonId } from "@couple-expenses/types";
-import { partnerOf, positionOf } from "./cents";
+import { partnerOf, signedFor } from "./cents";
 import { expenseSplit, portionOf, type Split } from "./splits";
 
-export const isExpense = (entry: Entry): entry is Expense => entry.payerId !== undefined;
+export const isExpense = (entry: Entry): entry is Expense => "shareASnapshot" in entry;
 
 const signed = ({ refund }: Expense, cents: number): number => (refund ? 0 - cents : cents);
 
@@ -30,12 +30,12 @@ export const shareOf = (id: PersonId, expense: Expense): number =>
 
 /** What an expense would add to the balance at that split. */
 export const effectAt = (expense: Expense, split: Split): number =>
-    positionOf(expense.payerId, owedToPayer(expense, split));
+    signedFor(expense.payerId, owedToPayer(expense, split));
 
 /** What an entry adds to the balance. */
 export const effectOf = (entry: Entry): number => {
     if (entry.deleted) {
         return 0;
     }
-    return isExpense(entry) ? effectAt(entry, expenseSplit(entry)) : positionOf(entry.fromId, entry.amountCents);
+    return isExpense(entry) ? effectAt(entry, expenseSplit(entry)) : signedFor(entry.fromId, entry.amountCents);
 };

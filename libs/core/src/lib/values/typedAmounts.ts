@@ -31,13 +31,13 @@ const readTerm = (term: string, groupingMark: string): AmountReading => {
 };
 
 /** Each with its sign. A last plus is a sum still being typed, and "12,-" is a way to write whole euros. */
-const termsOf = (input: string): string[] =>
+const addendsOf = (input: string): string[] =>
     plainNumerals(input)
         .replace(/^€\s*(?=[+-])|\+$/g, "")
         .replace(/([.,])-(?=\s*(?:€|$))/, "$1")
         .split(/(?=[+-])/);
 
-export const isSum = (input: string): boolean => input.length <= LONGEST_INPUT && termsOf(input).length > 1;
+export const isSum = (input: string): boolean => input.length <= LONGEST_INPUT && addendsOf(input).length > 1;
 
 /**
  * Reads a typed amount, or several with plus and minus between them. A comma or a dot is the decimal mark in every
@@ -53,7 +53,7 @@ export const readAmount = (
         return INVALID;
     }
     let cents = 0;
-    for (const term of termsOf(input)) {
+    for (const term of addendsOf(input)) {
         const reading = readTerm(term.replace(/^[+-]/, ""), groupingMark);
         if ("problem" in reading) {
             return reading;

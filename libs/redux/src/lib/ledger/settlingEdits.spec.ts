@@ -17,7 +17,7 @@ import {
     settlingOutcome,
     statementOf,
     sumOf,
-    termsOf,
+    agreedTermsOf,
     transfersSince,
 } from "@couple-expenses/core";
 import { aDraft, naiveBalance, nextId, seededRandom } from "@couple-expenses/testing";
@@ -35,7 +35,7 @@ const answer = (phone, timesPaid) =>
     phone.run(answerPaymentQuestion(answerFrom(askedPayments(phone.ledger), timesPaid)));
 
 const settleAsOffered = (phone, asOfDate, { ticks, otherPayment } = {}) => {
-    const terms = termsOf(previewSettling(phone.ledger, asOfDate, { today: TODAY, ticks }), otherPayment);
+    const terms = agreedTermsOf(previewSettling(phone.ledger, asOfDate, { today: TODAY, ticks }), otherPayment);
     return phone.run(settle({ ...terms, settlementId: nextId(), transferId: nextId() }));
 };
 
