@@ -18,6 +18,7 @@ const LAYERS = {
         "changes",
         "files",
     ],
+    "libs/redux/src/lib": ["stored", "state", "storage", "device", "sync", "session", "ledger", "running", "store"],
     "apps/server/src": ["database", "application", "http", "commands"],
     "apps/mobile/src": [
         "theme",

@@ -1,14 +1,14 @@
 import type { Unsubscribe } from "@couple-expenses/types";
-import { createDueExpenses, refreshToday, tidyOncePerDay } from "./ledger/upkeep";
-import { selectIsSignedIn, selectProfile } from "./selectors";
+import { createDueExpenses, tidyOncePerDay } from "./ledger/upkeep";
+import { selectIsSignedIn, selectProfile } from "./state/selectors";
 import { retryRefusedAfterUpdate } from "./session/account";
-import type { Thunk } from "./state";
+import type { Thunk } from "./state/state";
 import { checkStorage } from "./storage/mending";
 import { readStorage } from "./storage/reading";
 import { inTurn } from "./storage/turns";
-import { selectLatestDueDay } from "./sync/clock";
+import { refreshToday, selectLatestDueDay } from "./device/clock";
 import { syncNow } from "./sync/rounds";
-import { connectionDoubted } from "./sync/syncSlice";
+import { connectionDoubted } from "./state/syncSlice";
 
 const POLL_MS = 2000;
 const LONGEST_BACKOFF_MS = 8000;

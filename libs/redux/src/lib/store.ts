@@ -1,7 +1,7 @@
 import { configureStore, type Store, type ThunkDispatch, type UnknownAction } from "@reduxjs/toolkit";
-import type { Services } from "./services";
-import { rootReducer, type AppState, type Context } from "./state";
-import { freshPace } from "./sync/pace";
+import type { Services } from "./state/services";
+import { rootReducer, type AppState, type Context } from "./state/state";
+import { freshPace } from "./state/pace";
 
 export type AppDispatch = ThunkDispatch<AppState, Context, UnknownAction>;
 export type AppStore = Omit<Store<AppState>, "dispatch"> & { dispatch: AppDispatch };

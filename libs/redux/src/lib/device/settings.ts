@@ -1,6 +1,6 @@
 import type { PersonId } from "@couple-expenses/types";
-import type { Thunk } from "../state";
-import { withAccount, type Profile } from "../storage/profile";
+import type { Thunk } from "../state/state";
+import { withAccount, type Profile } from "../stored/profile";
 import { inTurn } from "../storage/turns";
 import { commitProfile } from "../storage/writing";
 

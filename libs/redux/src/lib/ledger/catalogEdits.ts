@@ -8,7 +8,7 @@ import {
     type Names,
     type SplitChange,
 } from "@couple-expenses/core";
-import type { Thunk } from "../state";
+import type { Thunk } from "../state/state";
 import { edit, undoableEdit, type Basis } from "./edit";
 
 export const saveNames = (names: Names, basis?: Basis): Thunk =>

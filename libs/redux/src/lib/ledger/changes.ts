@@ -1,7 +1,7 @@
 import { memoByRefs, newsIn, type ChangeLog } from "@couple-expenses/core";
 import { setProfile } from "../device/settings";
-import { selectChanges, selectChangesSeen } from "../selectors";
-import type { AppState, Thunk } from "../state";
+import { selectChanges, selectChangesSeen } from "../state/selectors";
+import type { AppState, Thunk } from "../state/state";
 
 const newsSince = memoByRefs((logs: ReadonlyMap<string, ChangeLog>, seen: number) => newsIn([...logs.values()], seen));
 

@@ -7,13 +7,13 @@ import {
     type PlannedWrite,
 } from "@couple-expenses/core";
 import type { Day, TypedRecord } from "@couple-expenses/types";
-import { selectLedger, selectMeId } from "../selectors";
-import type { Thunk } from "../state";
+import { selectLedger, selectMeId } from "../state/selectors";
+import type { Thunk } from "../state/state";
 import type { Write } from "../storage/rewriting";
 import { inTurn } from "../storage/turns";
 import { commit } from "../storage/writing";
 import { syncNow } from "../sync/rounds";
-import { refreshToday } from "./upkeep";
+import { refreshToday } from "../device/clock";
 
 type Plan = (ledger: Ledger, moment: Author & { today: Day }) => PlannedWrite[];
 

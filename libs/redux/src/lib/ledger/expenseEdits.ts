@@ -8,8 +8,8 @@ import {
     type Ledger,
     type PlannedWrite,
 } from "@couple-expenses/core";
-import { selectIsSignedIn, selectLedger } from "../selectors";
-import type { Thunk } from "../state";
+import { selectIsSignedIn, selectLedger } from "../state/selectors";
+import type { Thunk } from "../state/state";
 import { edit, undoableEdit, type Basis } from "./edit";
 
 const planDeletedById = (ledger: Ledger, id: string, deleted: boolean): PlannedWrite[] => {

@@ -1,5 +1,5 @@
 import type { DuplicateFlag } from "@couple-expenses/types";
-import type { Thunk } from "../state";
+import type { Thunk } from "../state/state";
 import { edit } from "./edit";
 
 const setDismissed = (flag: DuplicateFlag, dismissed: boolean): Thunk =>

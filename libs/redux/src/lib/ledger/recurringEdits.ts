@@ -7,9 +7,10 @@ import {
     type TemplateDraft,
 } from "@couple-expenses/core";
 import type { Day } from "@couple-expenses/types";
-import type { Thunk } from "../state";
+import type { Thunk } from "../state/state";
 import { edit, type Basis } from "./edit";
-import { catchUp, refreshDueDay, storeGenerated } from "./upkeep";
+import { refreshDueDay } from "../device/clock";
+import { catchUp, storeGenerated } from "./upkeep";
 
 /** Not part of the edit: dated like any other instance, they never beat what the partner has done to theirs. */
 const storeBacklog = (id: string, newEndDate?: Day | null): Thunk<Promise<boolean>> =>

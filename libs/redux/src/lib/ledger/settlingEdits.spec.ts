@@ -23,7 +23,7 @@ import {
 import { aDraft, naiveBalance, nextId, seededRandom } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
 import { syncAll, syncedCouple } from "../../test/phones";
-import { StorageFailure } from "../storage/profile";
+import { StorageFailure } from "../stored/profile";
 import { saveExpense } from "./expenseEdits";
 import { answerPaymentQuestion, saveTransfer, settle, undoSettlement } from "./settlingEdits";
 

@@ -8,9 +8,9 @@ import {
     type SettlingRequest,
     type TransferDraft,
 } from "@couple-expenses/core";
-import { selectIsDamaged } from "../selectors";
-import type { Thunk } from "../state";
-import { StorageFailure } from "../storage/profile";
+import { selectIsDamaged } from "../state/selectors";
+import type { Thunk } from "../state/state";
+import { StorageFailure } from "../stored/profile";
 import { edit, undoableEdit, type Basis } from "./edit";
 
 export const saveTransfer = (draft: TransferDraft, basis?: Basis): Thunk<Promise<Thunk>> =>

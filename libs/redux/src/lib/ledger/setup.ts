@@ -7,9 +7,9 @@ import {
     type Names,
 } from "@couple-expenses/core";
 import type { PersonId, TypedRecord } from "@couple-expenses/types";
-import { selectAccount, selectIsSignedIn, selectLedger, selectMeId } from "../selectors";
+import { selectAccount, selectIsSignedIn, selectLedger, selectMeId } from "../state/selectors";
 import { leaveAccount } from "../session/account";
-import type { Thunk } from "../state";
+import type { Thunk } from "../state/state";
 import { replaceLedger } from "../storage/replacing";
 import { inTurn } from "../storage/turns";
 

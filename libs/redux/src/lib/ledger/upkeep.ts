@@ -3,37 +3,20 @@ import {
     countDue,
     earlierDay,
     isDue,
-    localDay,
     planCatchUp,
     planFlags,
     planPositionCleanup,
     type Ledger,
 } from "@couple-expenses/core";
 import type { Day, TypedRecord } from "@couple-expenses/types";
-import { caughtUp, dayBegan } from "../device/deviceSlice";
+import { caughtUp } from "../state/deviceSlice";
 import { setProfile } from "../device/settings";
-import { selectLedger, selectProfile, selectToday } from "../selectors";
-import type { AppState, Thunk } from "../state";
+import { selectLedger, selectProfile, selectToday } from "../state/selectors";
+import type { AppState, Thunk } from "../state/state";
 import { inTurn } from "../storage/turns";
 import { commit } from "../storage/writing";
-import { selectLatestDueDay } from "../sync/clock";
+import { refreshDueDay, refreshToday, selectLatestDueDay } from "../device/clock";
 import { syncNow, syncWithin } from "../sync/rounds";
-
-export const refreshToday =
-    (): Thunk<Day> =>
-    (dispatch, getState, { now }) => {
-        const today = localDay(now());
-        if (today !== selectToday(getState())) {
-            dispatch(dayBegan(today));
-        }
-        return today;
-    };
-
-/** Stands for today in all that is recurring, so that a clock that is known to be ahead makes nothing. */
-export const refreshDueDay = (): Thunk<Day> => (dispatch, getState) => {
-    dispatch(refreshToday());
-    return selectLatestDueDay(getState());
-};
 
 type Plan = (ledger: Ledger, dueDay: Day) => TypedRecord[];
 

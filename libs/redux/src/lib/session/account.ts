@@ -7,16 +7,16 @@ import {
     type Credentials,
     type RecordType,
 } from "@couple-expenses/types";
-import { selectAccount, selectProfile } from "../selectors";
-import type { AppState, Thunk } from "../state";
-import { withAccount } from "../storage/profile";
-import { typeOfShard } from "../storage/shards";
+import { selectAccount, selectProfile } from "../state/selectors";
+import type { AppState, Thunk } from "../state/state";
+import { withAccount } from "../stored/profile";
+import { typeOfShard } from "../stored/shards";
 import { inTurn } from "../storage/turns";
 import { commit, commitRequeueAll } from "../storage/writing";
 import { marked } from "../sync/queue";
 import { syncNow } from "../sync/rounds";
 import type { Candidate } from "./signIn";
-import { endSession, readToken, revokeToken } from "./token";
+import { endSession, readToken, revokeToken } from "../device/token";
 
 const DELETION_RETRY_DELAYS_MS = [500, 1500];
 

@@ -1,6 +1,6 @@
 import { namesAmong } from "@couple-expenses/core";
-import { selectLedger, selectProfile } from "../selectors";
-import type { Thunk } from "../state";
+import { selectLedger, selectProfile } from "../state/selectors";
+import type { Thunk } from "../state/state";
 import { resumeWith, uploadLocalData, type Candidate } from "./signIn";
 import { hasContent } from "./standing";
 

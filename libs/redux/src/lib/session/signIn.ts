@@ -1,17 +1,17 @@
 import { highestFormatAmong, namesAmong } from "@couple-expenses/core";
 import type { Credentials, PersonId, RecordPage } from "@couple-expenses/types";
-import { selectAccount, selectLedger, selectMeId } from "../selectors";
-import type { Thunk } from "../state";
-import { withAccount, type LinkedAccount } from "../storage/profile";
+import { selectAccount, selectLedger, selectMeId } from "../state/selectors";
+import type { Thunk } from "../state/state";
+import { withAccount, type LinkedAccount } from "../stored/profile";
 import { replaceLedger } from "../storage/replacing";
 import { inTurn, type TurnWork } from "../storage/turns";
 import { commit, commitProfile, commitRequeueAll } from "../storage/writing";
-import { freshPace } from "../sync/pace";
+import { freshPace } from "../state/pace";
 import { fetchPages } from "../sync/pull";
 import { syncNow } from "../sync/rounds";
-import { connectionDoubted, sessionBegan } from "../sync/syncSlice";
+import { connectionDoubted, sessionBegan } from "../state/syncSlice";
 import { planUploadOver, soleWriterOf, standingOf, type Standing } from "./standing";
-import { revokeToken, storeToken } from "./token";
+import { revokeToken, storeToken } from "../device/token";
 
 interface Session {
     account: LinkedAccount;

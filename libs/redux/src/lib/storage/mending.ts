@@ -1,9 +1,9 @@
 import { allRecords, EMPTY_LOG } from "@couple-expenses/core";
-import { profileRead } from "../device/deviceSlice";
-import { selectLedger, selectProfile } from "../selectors";
-import type { AppState } from "../state";
-import { asStorageFailure, parseProfile, PROFILE_KEY, STORAGE_VERSION, type Profile } from "./profile";
-import { keyPrefixOf, serializeShard, shardsHolding } from "./shards";
+import { profileRead } from "../state/deviceSlice";
+import { selectLedger, selectProfile } from "../state/selectors";
+import type { AppState } from "../state/state";
+import { asStorageFailure, parseProfile, PROFILE_KEY, STORAGE_VERSION, type Profile } from "../stored/profile";
+import { keyPrefixOf, serializeShard, shardsHolding } from "../stored/shards";
 import type { TurnWork } from "./turns";
 
 /** Storage is not as memory knows it: a value has vanished, or it is of an earlier version. */

@@ -1,6 +1,6 @@
 import { stamped, supersedes, type Author, type Origin, type PlannedWrite } from "@couple-expenses/core";
 import type { LedgerRecord } from "@couple-expenses/types";
-import type { Mark, StoredShard } from "./shards";
+import type { Mark, StoredShard } from "../stored/shards";
 
 /**
  * - edit: a person's change

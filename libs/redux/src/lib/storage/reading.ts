@@ -1,11 +1,11 @@
 import { findRecord, typed } from "@couple-expenses/core";
 import type { KeyValueStore, TypedRecord } from "@couple-expenses/types";
-import { openingFailed, profileRead } from "../device/deviceSlice";
-import { ledgerOpened, shardsChanged, type ShardUpdate } from "../ledger/ledgerSlice";
-import { selectLedger, selectProfile } from "../selectors";
+import { openingFailed, profileRead } from "../state/deviceSlice";
+import { ledgerOpened, shardsChanged, type ShardUpdate } from "../state/ledgerSlice";
+import { selectLedger, selectProfile } from "../state/selectors";
 import { mendStorage } from "./mending";
-import { asStorageFailure, parseProfile, PROFILE_KEY, STORAGE_VERSION } from "./profile";
-import { keyPrefixOf, parseShard, shardNamesAmong, typeOfShard, type StoredShard } from "./shards";
+import { asStorageFailure, parseProfile, PROFILE_KEY, STORAGE_VERSION } from "../stored/profile";
+import { keyPrefixOf, parseShard, shardNamesAmong, typeOfShard, type StoredShard } from "../stored/shards";
 import type { TurnWork } from "./turns";
 
 const readShards = async (storage: KeyValueStore, ledgerId: string, keys: readonly string[]): Promise<ShardUpdate> => {

@@ -1,8 +1,8 @@
 import { EMPTY_LOG } from "@couple-expenses/core";
 import type { TypedRecord } from "@couple-expenses/types";
-import { profileRead } from "../device/deviceSlice";
-import { ledgerOpened } from "../ledger/ledgerSlice";
-import { selectProfile } from "../selectors";
+import { profileRead } from "../state/deviceSlice";
+import { ledgerOpened } from "../state/ledgerSlice";
+import { selectProfile } from "../state/selectors";
 import {
     asStorageFailure,
     FRESH_PROFILE,
@@ -11,9 +11,9 @@ import {
     STORAGE_VERSION,
     StorageFailure,
     type Profile,
-} from "./profile";
+} from "../stored/profile";
 import { readStorage } from "./reading";
-import { keyPrefixOf, serializeShard, shardNamesAmong, shardsHolding } from "./shards";
+import { keyPrefixOf, serializeShard, shardNamesAmong, shardsHolding } from "../stored/shards";
 import type { TurnWork } from "./turns";
 
 interface Options extends Pick<Profile, "meId" | "account">, Partial<Pick<Profile, "isRestored" | "personDoubt">> {

@@ -1,12 +1,12 @@
 import type { Author, PlannedWrite, Revision } from "@couple-expenses/core";
 import type { RecordType, Timestamp } from "@couple-expenses/types";
-import { selectProfile } from "../selectors";
-import type { AppState } from "../state";
-import { addLines } from "./logging";
+import { selectProfile } from "../state/selectors";
+import type { AppState } from "../state/state";
+import { addLines } from "./changeLines";
 import { NeedsMending } from "./mending";
 import { applyOperation, originOf, type Operation } from "./operations";
-import { parseProfile, PROFILE_KEY, STORAGE_VERSION, StorageFailure, type Profile } from "./profile";
-import { parseShard, serializeShard, type StoredShard } from "./shards";
+import { parseProfile, PROFILE_KEY, STORAGE_VERSION, StorageFailure, type Profile } from "../stored/profile";
+import { parseShard, serializeShard, type StoredShard } from "../stored/shards";
 
 export interface Write {
     operation: Operation;

@@ -11,7 +11,7 @@ import {
     undoSettlement,
 } from "../../index";
 import { TestPhone } from "../../test/phones";
-import { shardNameOf } from "./shards";
+import { shardNameOf } from "../stored/shards";
 
 const keyOf = (phone, id) => `ledger/${phone.state.device.profile.ledgerId}/${shardNameOf("expenses", id)}`;
 

@@ -1,5 +1,5 @@
 import type { ThunkAction, UnknownAction } from "@reduxjs/toolkit";
-import type { AppState, Context, Thunk } from "../state";
+import type { AppState, Context, Thunk } from "../state/state";
 
 /** Exists only as a type. The store's own `dispatch` lacks it, so nothing but `inTurn` can start a TurnWork. */
 interface TurnContext extends Context {

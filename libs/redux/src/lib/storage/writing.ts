@@ -1,14 +1,14 @@
 import { allRecords, findRecord, typed, type Revision } from "@couple-expenses/core";
 import type { TypedRecord } from "@couple-expenses/types";
-import { profileRead } from "../device/deviceSlice";
-import { shardsChanged } from "../ledger/ledgerSlice";
-import { selectLedger, selectProfile } from "../selectors";
-import type { AppState } from "../state";
+import { profileRead } from "../state/deviceSlice";
+import { shardsChanged } from "../state/ledgerSlice";
+import { selectLedger, selectProfile } from "../state/selectors";
+import type { AppState } from "../state/state";
 import { mendStorage, NeedsMending } from "./mending";
-import { asStorageFailure, PROFILE_KEY, StorageFailure, type Profile } from "./profile";
+import { asStorageFailure, PROFILE_KEY, StorageFailure, type Profile } from "../stored/profile";
 import { readStorage } from "./reading";
 import { rewrite, type Outcome, type Rewritten, type Write } from "./rewriting";
-import { groupByShard, keyPrefixOf } from "./shards";
+import { groupByShard, keyPrefixOf } from "../stored/shards";
 import type { TurnWork } from "./turns";
 
 /** Memory takes what this write replaced, and whatever another tab has put in the shard meanwhile. */

@@ -1,12 +1,12 @@
 import { ledgerDigest } from "@couple-expenses/core";
 import { LIMITS, type RecordPage } from "@couple-expenses/types";
-import { selectAccount, selectIsDamaged, selectLedger, selectMarkCount } from "../selectors";
-import type { Thunk } from "../state";
+import { selectAccount, selectIsDamaged, selectLedger, selectMarkCount } from "../state/selectors";
+import type { Thunk } from "../state/state";
 import { compareEverything, differsFrom } from "./healing";
 import type { Link } from "./link";
 import { pullChanges, takePage } from "./pull";
 import { pushQueue } from "./push";
-import { connectionDoubted, sendingBegan, type SyncProblem } from "./syncSlice";
+import { connectionDoubted, sendingBegan, type SyncProblem } from "../state/syncSlice";
 
 const ROUNDS_BETWEEN_HEALS = 8;
 const MOST_ROUNDS_BETWEEN_HEALS = 450;

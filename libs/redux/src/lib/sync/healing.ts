@@ -1,8 +1,8 @@
 import { allRecords, ledgerDigest, namesAmong, supersedes } from "@couple-expenses/core";
 import type { RecordPage } from "@couple-expenses/types";
-import { selectLedger } from "../selectors";
-import type { AppState, Thunk } from "../state";
-import { withAccount } from "../storage/profile";
+import { selectLedger } from "../state/selectors";
+import type { AppState, Thunk } from "../state/state";
+import { withAccount } from "../stored/profile";
 import { commitAnswer, type Link } from "./link";
 import { fetchPages, takePage } from "./pull";
 

@@ -1,7 +1,7 @@
 import type { Revision } from "@couple-expenses/core";
 import type { Backend } from "@couple-expenses/types";
-import type { Thunk } from "../state";
-import type { Profile } from "../storage/profile";
+import type { Thunk } from "../state/state";
+import type { Profile } from "../stored/profile";
 import type { Write } from "../storage/rewriting";
 import { inTurn, type TurnWork } from "../storage/turns";
 import { commit } from "../storage/writing";

@@ -1,6 +1,6 @@
 import { lastEditorOf, partnerOf, type Names, type Revision } from "@couple-expenses/core";
 import type { Person } from "@couple-expenses/types";
-import type { Profile } from "../storage/profile";
+import type { Profile } from "../stored/profile";
 
 /** One name that is corrected leaves the other to say who is who. */
 const haveNamesMoved = (names: Names, revisions: readonly Revision[]): boolean => {

@@ -1,14 +1,14 @@
 import { highestFormatAmong, planFollowing, type Revision } from "@couple-expenses/core";
 import type { Backend, Expense, RecordPage } from "@couple-expenses/types";
-import { selectAccount, selectLedger, selectNames, selectProfile } from "../selectors";
-import type { Thunk } from "../state";
-import { withAccount, type Profile } from "../storage/profile";
+import { selectAccount, selectLedger, selectNames, selectProfile } from "../state/selectors";
+import type { Thunk } from "../state/state";
+import { withAccount, type Profile } from "../stored/profile";
 import { inTurn } from "../storage/turns";
-import { compareClocks } from "./clock";
+import { compareClocks } from "../device/clock";
 import { commitFor, type Link } from "./link";
 import { doubtAfter } from "./personDoubt";
 import { marked } from "./queue";
-import { downloadProgressed } from "./syncSlice";
+import { downloadProgressed } from "../state/syncSlice";
 
 /** A page touches nearly every shard, so several pages are stored together. */
 const RECORDS_PER_COMMIT = 30_000;

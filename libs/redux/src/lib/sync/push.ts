@@ -1,8 +1,8 @@
 import { formatOf, isUntouchedInstance, typed } from "@couple-expenses/core";
 import { ApiFailure, RECORD_TYPES, type Expense, type RecordType, type TypedRecord } from "@couple-expenses/types";
-import { selectAccount, selectIsUnsynced, selectLedger } from "../selectors";
-import type { AppState, Thunk } from "../state";
-import { withAccount } from "../storage/profile";
+import { selectAccount, selectIsUnsynced, selectLedger } from "../state/selectors";
+import type { AppState, Thunk } from "../state/state";
+import { withAccount } from "../stored/profile";
 import { commitAnswer, type Link } from "./link";
 import { queued } from "./queue";
 import { adaptTo, finalRefusal, sendRecords } from "./sending";

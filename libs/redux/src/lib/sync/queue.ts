@@ -1,8 +1,8 @@
 import { findRecord, typed } from "@couple-expenses/core";
 import type { RecordType, TypedRecord } from "@couple-expenses/types";
-import { selectLedger } from "../selectors";
-import type { AppState } from "../state";
-import { typeOfShard, type Mark } from "../storage/shards";
+import { selectLedger } from "../state/selectors";
+import type { AppState } from "../state/state";
+import { typeOfShard, type Mark } from "../stored/shards";
 
 /** Shard by shard, so that storing a batch's answer rewrites few of them. */
 export const marked = (state: AppState, type: RecordType, wanted: readonly Mark[]): TypedRecord[] => {

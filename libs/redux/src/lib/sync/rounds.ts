@@ -1,11 +1,11 @@
 import { ApiFailure, refusal } from "@couple-expenses/types";
-import { selectAccount, selectIsSignedIn, selectProfile } from "../selectors";
-import { endSession, readToken } from "../session/token";
-import type { Thunk } from "../state";
-import { StorageFailure, withAccount } from "../storage/profile";
+import { selectAccount, selectIsSignedIn, selectProfile } from "../state/selectors";
+import { endSession, readToken } from "../device/token";
+import type { Thunk } from "../state/state";
+import { StorageFailure, withAccount } from "../stored/profile";
 import { inTurn } from "../storage/turns";
 import { reconcile } from "./exchange";
-import { connectionDoubted, roundFailed, roundSucceeded, type SyncProblem } from "./syncSlice";
+import { connectionDoubted, roundFailed, roundSucceeded, type SyncProblem } from "../state/syncSlice";
 
 /** A round that takes longer no longer vouches for "Synced". */
 const SLOW_ROUND_MS = 7000;

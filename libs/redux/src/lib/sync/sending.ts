@@ -1,10 +1,10 @@
 import { batchFrom, bytesOf, MOST_BATCH_BYTES } from "@couple-expenses/api";
 import { highestFormatAmong } from "@couple-expenses/core";
 import { ApiFailure, type TypedRecord, type WriteResult } from "@couple-expenses/types";
-import type { Thunk } from "../state";
-import { withAccount, type Profile } from "../storage/profile";
+import type { Thunk } from "../state/state";
+import { withAccount, type Profile } from "../stored/profile";
 import { commitAnswer, type Link } from "./link";
-import { recordStuck, refusalChanged } from "./syncSlice";
+import { recordStuck, refusalChanged } from "../state/syncSlice";
 
 /** After an answer this quick, the next batch may be twice the size. */
 const QUICK_MS = 2000;

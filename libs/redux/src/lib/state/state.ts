@@ -1,9 +1,9 @@
 import { combineReducers, type ThunkAction, type UnknownAction } from "@reduxjs/toolkit";
-import { deviceSlice } from "./device/deviceSlice";
-import { ledgerReducer } from "./ledger/ledgerSlice";
+import { deviceSlice } from "./deviceSlice";
+import { ledgerReducer } from "./ledgerSlice";
 import type { Services } from "./services";
-import type { Pace } from "./sync/pace";
-import { syncSlice } from "./sync/syncSlice";
+import type { Pace } from "./pace";
+import { syncSlice } from "./syncSlice";
 
 export const rootReducer = combineReducers({
     ledger: ledgerReducer,

@@ -11,9 +11,9 @@ import {
 } from "@couple-expenses/core";
 import type { Day, PersonId, RecordType } from "@couple-expenses/types";
 import type { AppState } from "./state";
-import type { LinkedAccount, Profile } from "./storage/profile";
-import { shardNameOf, type Mark } from "./storage/shards";
-import type { SyncProblem } from "./sync/syncSlice";
+import type { LinkedAccount, Profile } from "../stored/profile";
+import { shardNameOf, type Mark } from "../stored/shards";
+import type { SyncProblem } from "./syncSlice";
 
 export type SyncStatus = SyncProblem | "local" | "expired" | "pending" | "refused" | "offline" | "checking" | "synced";
 

@@ -1,6 +1,6 @@
 import type { Day } from "@couple-expenses/types";
 import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
-import type { Profile, StorageProblem } from "../storage/profile";
+import type { Profile, StorageProblem } from "../stored/profile";
 
 export interface DeviceState {
     storage: "opening" | "open" | StorageProblem;

@@ -1,6 +1,6 @@
 import { ApiFailure, type SecretStore } from "@couple-expenses/types";
-import type { Thunk } from "../state";
-import type { LinkedAccount, Profile } from "../storage/profile";
+import type { Thunk } from "../state/state";
+import type { LinkedAccount, Profile } from "../stored/profile";
 import type { TurnWork } from "../storage/turns";
 import { commitProfile } from "../storage/writing";
 

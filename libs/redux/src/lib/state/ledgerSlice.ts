@@ -1,7 +1,7 @@
 import { EMPTY_LEDGER, withRecords, type ChangeLog, type Ledger } from "@couple-expenses/core";
 import type { TypedRecord } from "@couple-expenses/types";
 import { createAction, type UnknownAction } from "@reduxjs/toolkit";
-import type { Mark, StoredShard } from "../storage/shards";
+import type { Mark, StoredShard } from "../stored/shards";
 
 /** The marks of each shard, by the shard's name. */
 export type Outbox = ReadonlyMap<string, ReadonlyMap<string, Mark>>;

@@ -1,8 +1,9 @@
 import { addDays, DAY_MS, dayNumber, localDay } from "@couple-expenses/core";
 import type { Day } from "@couple-expenses/types";
-import { selectIsSignedIn, selectToday } from "../selectors";
-import type { AppState, Thunk } from "../state";
-import { clocksCompared, type SyncState } from "./syncSlice";
+import { selectIsSignedIn, selectToday } from "../state/selectors";
+import { dayBegan } from "../state/deviceSlice";
+import type { AppState, Thunk } from "../state/state";
+import { clocksCompared, type SyncState } from "../state/syncSlice";
 
 export const compareClocks =
     (serverMs: number): Thunk<void> =>
@@ -28,4 +29,20 @@ export const selectLatestDueDay = (state: AppState): Day => {
     const wrong = selectWrongClock(state);
     const daysAhead = wrong === null ? 0 : dayNumber(wrong.phoneDay) - dayNumber(wrong.serverDay);
     return daysAhead > 1 ? addDays(selectToday(state), 1 - daysAhead) : selectToday(state);
+};
+
+export const refreshToday =
+    (): Thunk<Day> =>
+    (dispatch, getState, { now }) => {
+        const today = localDay(now());
+        if (today !== selectToday(getState())) {
+            dispatch(dayBegan(today));
+        }
+        return today;
+    };
+
+/** Stands for today in all that is recurring, so that a clock that is known to be ahead makes nothing. */
+export const refreshDueDay = (): Thunk<Day> => (dispatch, getState) => {
+    dispatch(refreshToday());
+    return selectLatestDueDay(getState());
 };

@@ -7,9 +7,9 @@ import {
     type Origin,
     type Revision,
 } from "@couple-expenses/core";
-import { selectChangesSeen, selectLedger } from "../selectors";
-import type { AppState } from "../state";
-import type { StoredShard } from "./shards";
+import { selectChangesSeen, selectLedger } from "../state/selectors";
+import type { AppState } from "../state/state";
+import type { StoredShard } from "../stored/shards";
 
 /** Adds the lines for each shard's revisions to its log, and folds those that have dropped off the end of the list. */
 export const addLines = (
