@@ -84,12 +84,16 @@ describe("the queue", () => {
     it("keeps an edit that is made while the earlier version is on its way", async () => {
         const { backend, alex, sam } = await syncedCouple();
         const draft = aDraft();
-        backend.switches.delayMs = 20;
+        const { put } = backend;
+        const writes = vi.spyOn(backend, "put").mockImplementationOnce(async (...call) => {
+            const answer = await put(...call);
+            await alex.run(saveExpense({ ...draft, amountCents: 10 }));
+            return answer;
+        });
         await alex.run(saveExpense(draft));
-        await new Promise((resolve) => setTimeout(resolve, 5));
-        await alex.run(saveExpense({ ...draft, amountCents: 10 }));
         await syncAll(alex, sam);
-        expect([alex.cents, sam.cents]).toEqual([5, 5]);
+        expect(writes.mock.calls.map(([, { record }]) => record.amountCents)).toEqual([4000, 10]);
+        expect([alex.status, alex.cents, sam.cents]).toEqual(["synced", 5, 5]);
     });
 });
 
