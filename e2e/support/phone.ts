@@ -15,9 +15,9 @@ export const expect = baseExpect.configure({ timeout: 15_000 });
 
 export const PASSWORD = "correct horse battery";
 
-// Chromium itself logs each failed request, which some tests cause on purpose; and Paper asks for the native animation
-// driver on the web too.
-const HARMLESS = /^(Failed to load resource|Animated: `useNativeDriver`)/;
+// Chromium and the app each log a failed request, which some tests cause on purpose; and Paper asks for the native
+// animation driver on the web too.
+const HARMLESS = /^(Failed to load resource|ApiFailure|Animated: `useNativeDriver`)/;
 
 export interface PhoneOptions extends BrowserContextOptions {
     /** The phone's clock starts here, and runs on. */

@@ -15,7 +15,7 @@ export interface RunningServer {
     stop(signal?: NodeJS.Signals): Promise<number | null>;
 }
 
-/** Starts the built server on a free port. Unless it is given a DATA_DIR, its data goes when it stops. */
+/** Starts the built server on a free port, open to sign-ups. Unless it is given a DATA_DIR, its data goes when it stops. */
 export const startServer = async (
     settings: Record<string, string> = {},
     script = SERVER_SCRIPT
@@ -23,7 +23,7 @@ export const startServer = async (
     const scratch = scratchFolder();
     const child = spawn(process.execPath, [script], {
         cwd: scratch,
-        env: { PORT: "0", DATA_DIR: scratch, ...settings },
+        env: { PORT: "0", DATA_DIR: scratch, ALLOW_SIGNUP: "true", ...settings },
     });
     const closed = once(child, "close").finally(() => rmSync(scratch, { recursive: true, force: true }));
     let output = "";
