@@ -23,6 +23,7 @@ export {
 export {
     effectOf,
     isExpense,
+    paidBy,
     personalCentsOf,
     hasPersonalItems,
     sharedCentsOf,
@@ -30,6 +31,7 @@ export {
     spentOn,
 } from "./lib/values/effects";
 export { memoByRef, memoByRefs } from "./lib/values/memo";
+export { payerOf, type Payer } from "./lib/values/payers";
 export { RuleBroken } from "./lib/values/ruleBroken";
 export {
     categorySplit,

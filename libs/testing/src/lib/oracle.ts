@@ -11,7 +11,9 @@ export const naiveEffect = (entry: Expense | Transfer): number => {
     const [onlyA, onlyB] = [BigInt(entry.onlyACents ?? 0), BigInt(entry.onlyBCents ?? 0)];
     const shared = BigInt(entry.amountCents) - onlyA - onlyB;
     const halfUp = (part: bigint): bigint => (2n * shared * part + partA + partB) / (2n * (partA + partB));
-    const effect = entry.payerId === "A" ? onlyB + halfUp(partB) : -(onlyA + halfUp(partA));
+    const [paidA = 1n, paidB = 0n] = (entry.joint ? (entry.paidParts ?? []) : []).map(BigInt);
+    const paidByB = (2n * BigInt(entry.amountCents) * paidB + paidA + paidB) / (2n * (paidA + paidB));
+    const effect = entry.payerId === "A" ? onlyB + halfUp(partB) - paidByB : -(onlyA + halfUp(partA));
     return Number(entry.refund ? -effect : effect);
 };
 

@@ -25,14 +25,24 @@ const position = { lat: z.number().min(-90).max(90).nullable(), lng: z.number().
 const part = z.int().min(1).max(LIMITS.splitPart);
 /** A's and B's parts of a split that is no whole percent. The percent beside it is then only the nearest one. */
 const parts = z.tuple([part, part]).readonly().optional();
+const anyPart = z.int().min(0).max(LIMITS.splitPart);
+/** A's and B's parts, in lowest terms. */
+const ratio = z
+    .tuple([anyPart, anyPart])
+    .readonly()
+    .refine(([partA, partB]) => partA + partB > 0, "must not both be 0");
 const personalCents = z.int().min(0).max(LIMITS.amountCents).optional();
 const synced = {
     id: idSchema,
     updatedAt: timestampSchema,
     deleted: z.boolean().default(false),
-    /** Holds only while `editedAt` equals `updatedAt`: an older app leaves both stale. */
+    /** Holds only while `editedAt` equals `updatedAt`: a script's write leaves both stale. */
     updatedBy: personIdSchema.optional(),
     editedAt: timestampSchema.optional(),
+    /** When each field was last changed. It holds only while its `version` equals `updatedAt`. */
+    fieldsAt: z.record(z.string(), timestampSchema).optional(),
+    /** The import that added it. */
+    importId: idSchema.optional(),
 };
 
 const person = z.object({ ...synced, id: personIdSchema, name: text(1, LIMITS.personName) });
@@ -44,6 +54,11 @@ const category = z.object({
     icon: text(1, 40).optional(),
     shareA: percent,
     parts,
+    /** Each holds from its day until the next. The split above is what held before the first. */
+    datedSplits: z
+        .array(z.object({ from: daySchema, parts: ratio }).loose())
+        .refine((list) => list.every(({ from }, index) => from > (list[index - 1]?.from ?? "")), "must ascend by day")
+        .optional(),
     archived: z.boolean(),
     mergedInto: idSchema.nullable().default(null),
 });
@@ -77,6 +92,15 @@ const expense = z.object({
     /** The purchase that a refund returns. */
     returnOf: idSchema.optional(),
     ownSplit: z.boolean().default(false),
+    /** Both paid, in the ratio of `paidParts`. `payerId` is then A, and is not shown. */
+    joint: z.boolean().optional(),
+    paidParts: ratio.optional(),
+    /** The user said who paid how much. Otherwise `paidParts` is inherited like the split. */
+    ownPaid: z.boolean().optional(),
+    /** The snapshot that a dated split has taken the place of. It comes back if that split is taken back. */
+    undatedParts: ratio.optional(),
+    /** Deleted by the app, as its purchase or its due date is gone. It comes back with that. */
+    lapsed: z.boolean().optional(),
     recurringId: idSchema.nullable(),
     createdBy: personIdSchema,
     createdAt: timestampSchema,
@@ -119,8 +143,7 @@ const settlement = z.object({
     leftOverCents: z.int().optional(),
 });
 
-const recurringTemplate = z.object({
-    ...synced,
+const scheduledPurchase = z.object({
     amountCents,
     payerId: personIdSchema,
     merchantId: idSchema.nullable(),
@@ -129,8 +152,36 @@ const recurringTemplate = z.object({
     dayOfMonth: z.int().min(1).max(31),
     startDate: daySchema,
     endDate: daySchema.nullable(),
-    nextDue: daySchema,
     active: z.boolean(),
+});
+
+const templateTerms = scheduledPurchase.extend({
+    joint: z.boolean(),
+    paidParts: ratio.nullable(),
+    deleted: z.boolean(),
+});
+
+const templateEdit = z.object({
+    at: timestampSchema,
+    /** The last day of the earlier terms. */
+    day: daySchema,
+    /** Those that it changed. */
+    terms: templateTerms.partial().loose(),
+    /** The last date for which the earlier terms count, if not all of theirs do. */
+    lastDue: daySchema.optional(),
+    /** Marks the template as it was before its edits: `terms` are all of them, and hold from this date. */
+    nextDue: daySchema.optional(),
+});
+
+const recurringTemplate = z.object({
+    ...synced,
+    ...scheduledPurchase.shape,
+    joint: z.boolean().optional(),
+    /** Only if the user said who pays how much. */
+    paidParts: ratio.optional(),
+    nextDue: daySchema,
+    /** Oldest first. A template that was never edited has none. */
+    history: z.array(templateEdit.loose()).optional(),
 });
 
 const duplicateFlag = z.object({ ...synced, expenseId1: idSchema, expenseId2: idSchema, dismissed: z.boolean() });
@@ -146,6 +197,8 @@ export type Expense = z.infer<typeof expense>;
 export type Transfer = z.infer<typeof transfer>;
 export type Settlement = z.infer<typeof settlement>;
 export type RecurringTemplate = z.infer<typeof recurringTemplate>;
+export type TemplateTerms = z.infer<typeof templateTerms>;
+export type TemplateEdit = Omit<z.infer<typeof templateEdit>, "terms"> & { terms: Partial<TemplateTerms> };
 export type DuplicateFlag = z.infer<typeof duplicateFlag>;
 export type Entry = Expense | Transfer;
 
@@ -174,6 +227,10 @@ export const recordSchemas: { [T in RecordType]: z.ZodType<RecordByType[T]> } = 
         .refine(({ amountCents, onlyACents = 0, onlyBCents = 0 }) => onlyACents + onlyBCents <= amountCents, {
             path: ["onlyBCents"],
             message: "personal items must together be at most the amount",
+        })
+        .refine(({ joint, payerId }) => !joint || payerId === "A", {
+            path: ["payerId"],
+            message: "must be A if joint",
         }),
     transfers: transfer
         .loose()

@@ -1,6 +1,6 @@
 import type { Entry, PersonId } from "@couple-expenses/types";
 import { getOrAdd } from "../values/collections";
-import { isExpense, shareOf, spentOn } from "../values/effects";
+import { isExpense, paidBy, shareOf, spentOn } from "../values/effects";
 import { memoByRef } from "../values/memo";
 import type { MonthPage } from "./ledger";
 
@@ -35,8 +35,10 @@ const totalsOf = (entries: readonly Entry[]): TotalsByCategory => {
         if (isExpense(entry)) {
             const totals = getOrAdd(byCategory, entry.categoryId, noTotals);
             const shareA = shareOf("A", entry);
+            const paidA = paidBy("A", entry);
             totals.count += 1;
-            totals.paid[entry.payerId] += spentOn(entry);
+            totals.paid.A += paidA;
+            totals.paid.B += spentOn(entry) - paidA;
             totals.share.A += shareA;
             totals.share.B += spentOn(entry) - shareA;
         }

@@ -1,5 +1,6 @@
 import type { Entry, Expense, PersonId } from "@couple-expenses/types";
 import { partnerOf, signedFor } from "./cents";
+import { paidSplit } from "./payers";
 import { expenseSplit, portionOf, type Split } from "./splits";
 
 export const isExpense = (entry: Entry): entry is Expense => "shareASnapshot" in entry;
@@ -19,18 +20,26 @@ export const sharedCentsOf = (expense: Expense): number =>
 export const hasPersonalItems = (expense: Expense): boolean => sharedCentsOf(expense) !== expense.amountCents;
 
 /** The share of the partner who did not pay. It is rounded before it is signed, so a return cancels to the cent. */
-const owedToPayer = (expense: Expense, split = expenseSplit(expense)): number => {
+const otherShare = (expense: Expense, split = expenseSplit(expense)): number => {
     const id = partnerOf(expense.payerId);
     return signed(expense, personalCentsOf(id, expense) + portionOf(id, sharedCentsOf(expense), split));
 };
 
 /** The payer's share is the rest, so the two always add up to the amount. */
 export const shareOf = (id: PersonId, expense: Expense): number =>
-    id === expense.payerId ? spentOn(expense) - owedToPayer(expense) : owedToPayer(expense);
+    id === expense.payerId ? spentOn(expense) - otherShare(expense) : otherShare(expense);
+
+/** What the one who is not `payerId` paid: nothing, unless both did. */
+const otherPaid = (expense: Expense): number =>
+    expense.joint ? signed(expense, portionOf(partnerOf(expense.payerId), expense.amountCents, paidSplit(expense))) : 0;
+
+/** What that person paid of it. The two add up to the amount. */
+export const paidBy = (id: PersonId, expense: Expense): number =>
+    id === expense.payerId ? spentOn(expense) - otherPaid(expense) : otherPaid(expense);
 
 /** What an expense would add to the balance at that split. */
 export const effectAt = (expense: Expense, split: Split): number =>
-    signedFor(expense.payerId, owedToPayer(expense, split));
+    signedFor(expense.payerId, otherShare(expense, split) - otherPaid(expense));
 
 /** What an entry adds to the balance. */
 export const effectOf = (entry: Entry): number => {
