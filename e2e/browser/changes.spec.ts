@@ -15,7 +15,7 @@ browserSuite("Changes", ({ couple, onboarded }) => {
         await sam.type({ Amount: "29" });
         await sam.save();
 
-        await expect(newsLine(alex)).toContainText("Sam made a change: €50.00 in Sam’s favour");
+        await expect(newsLine(alex)).toContainText(/^Sam changed .*you owe €50.00$/);
         await alex.page.reload();
         await newsLine(alex).click();
         await expect(changeRows(alex)).toHaveText([
@@ -52,7 +52,7 @@ browserSuite("Changes", ({ couple, onboarded }) => {
     it("has a line for a category's split", async () => {
         const { alex, sam } = await couple();
         await alex.setSplit("Rent", 60);
-        await expect(newsLine(sam)).toContainText("Alex made a change, which did not move the balance");
+        await expect(newsLine(sam)).toContainText(/^Alex changed the split of Rent: 50\/50 → 60\/40$/);
         await newsLine(sam).click();
         await expect(changeRows(sam)).toHaveText([/Alex changed the split of Rent: 50\/50 → 60\/40/]);
     });

@@ -1,5 +1,6 @@
-import { debtOf, type Names, type Payment } from "@couple-expenses/core";
+import { debtOf, signedFor, type Names, type Payment } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
+import type { PersonId } from "@couple-expenses/types";
 import { money } from "./money";
 
 const debtSentence = (verb: "owes" | "pays" | "paid" | "inFavour", names: Names, cents: number): string | null => {
@@ -19,6 +20,14 @@ export const balanceSentence = (names: Names, cents: number): string =>
 
 export const paymentSentence = (names: Names, cents: number): string =>
     debtSentence("pays", names, cents) ?? t("settle.nothingToPay");
+
+/** What some cents of the balance mean to the reader: "you owe" or "you get". Null for none. */
+export const effectPhrase = (meId: PersonId, cents: number): string | null =>
+    cents === 0
+        ? null
+        : t(signedFor(meId, cents) > 0 ? "entry.youAreOwed" : "entry.youOwe", {
+              amount: money.amount(Math.abs(cents)),
+          });
 
 export const favourPhrase = (names: Names, cents: number): string | null => debtSentence("inFavour", names, cents);
 

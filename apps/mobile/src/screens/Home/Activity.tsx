@@ -9,11 +9,12 @@ import { EmptyState } from "../../components/ui/EmptyState";
 import { Card, Row, Section } from "../../components/ui/Layout";
 import { useAppSelector } from "../../hooks/store";
 import { AppNotices } from "./AppNotices";
-import { ChangesLine } from "./ChangesLine";
 import { DueNotice } from "./DueNotice";
 import { FirstSteps } from "./FirstSteps";
+import { HomeLine } from "./HomeLine";
 import { SettlementNotices } from "./SettlementNotices";
 import { SyncNotices } from "./SyncNotices";
+import { useChangesLine } from "./useChangesLine";
 
 /** All that is below the balance: what can be done, what needs attention, and the latest entries. */
 export const Activity: React.FC = () => {
@@ -21,6 +22,7 @@ export const Activity: React.FC = () => {
     // Not useLedger: Home shows through behind a sheet.
     const ledger = useAppSelector(selectLedger);
     const recent = recentEntries(ledger);
+    const news = useChangesLine(ledger);
 
     return (
         <>
@@ -42,7 +44,7 @@ export const Activity: React.FC = () => {
             </Row>
             <SyncNotices />
             <SettlementNotices ledger={ledger} />
-            <ChangesLine />
+            {news && <HomeLine line={news} />}
             <DueNotice ledger={ledger} />
             <AppNotices />
             {recent.length > 0 ? (

@@ -4,10 +4,8 @@ export const changes = {
         empty: "No changes yet",
         emptyHint:
             "Whatever either of you adds, changes or deletes from now on is listed here, with what it did to the balance.",
-        news_one: "{{name}} made a change: {{favour}}",
-        news_other: "{{name}} made {{count}} changes: {{favour}}",
-        newsNoEffect_one: "{{name}} made a change, which did not move the balance",
-        newsNoEffect_other: "{{name}} made {{count}} changes, which did not move the balance",
+        news_one: "{{name}} made a change",
+        news_other: "{{name}} made {{count}} changes",
         otherPhone: "The other phone",
         byApp: "The app",
         unread: "New",

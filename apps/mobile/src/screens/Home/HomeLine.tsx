@@ -1,0 +1,45 @@
+import type React from "react";
+import { StyleSheet } from "react-native";
+import { Icon, type IconName } from "../../components/ui/Icon";
+import { Fill } from "../../components/ui/Layout";
+import { shielded } from "../../components/ui/TapShield";
+import { Text } from "../../components/ui/Text";
+import { Touchable } from "../../components/ui/Touchable";
+import { useColors } from "../../theme";
+
+/** Something that Home tells of, in the room of one row. The rest is a tap away. */
+export interface Line {
+    testID: string;
+    /** Without it, it is quiet news. */
+    needs?: "answer" | "mending";
+    icon: IconName;
+    message: string;
+    /** What it did to the balance, in the words of an entry's row. */
+    meaning?: string | null;
+    onPress: () => void;
+}
+
+export const HomeLine: React.FC<{ line: Line }> = ({ line: { testID, needs, icon, message, meaning, onPress } }) => {
+    const colors = useColors();
+    const [color, backgroundColor] = {
+        news: [colors.onSurfaceVariant, undefined] as const,
+        answer: [colors.onNotice, colors.noticeContainer] as const,
+        mending: [colors.error, colors.errorContainer] as const,
+    }[needs ?? "news"];
+    return (
+        <Touchable testID={testID} onPress={shielded(onPress)} style={[styles.line, { backgroundColor }]}>
+            <Icon name={icon} color={color} size={18} />
+            <Fill>
+                <Text kind="small" color={color} numberOfLines={2} role={needs === "mending" ? "alert" : undefined}>
+                    {message}
+                </Text>
+            </Fill>
+            {meaning ? <Text kind="small">{meaning}</Text> : null}
+            <Icon name="forward" color={color} size={16} />
+        </Touchable>
+    );
+};
+
+const styles = StyleSheet.create({
+    line: { flexDirection: "row", alignItems: "center", gap: 8, paddingLeft: 12, paddingRight: 8, borderRadius: 12 },
+});
