@@ -133,15 +133,6 @@ browserSuite("the account", ({ url, open, onboarded, couple }) => {
         await expect(alex.sentence).toHaveText("Alex owes Sam €5.00");
     });
 
-    it("tells of the first record that an older app would miscount", async () => {
-        const [alex, email] = [await open(), newEmail()];
-        await alex.restore([...coupleRecords(), anExpense({ refund: true })]);
-        await alex.signUp(email);
-        await expect(alex.page.getByTestId("format-notice")).toContainText("Sam’s app must be up to date");
-        await alex.tap("Got it");
-        await expect(alex.page.getByTestId("format-notice")).toHaveCount(0);
-    });
-
     it("says that the clock is a year ahead, and adds no rent for it", async () => {
         const [alex, email] = [await open(), newEmail()];
         await alex.restore([...coupleRecords(), anExpense(), aTemplate({ startDate: "2027-04-01" })]);

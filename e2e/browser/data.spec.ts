@@ -118,6 +118,7 @@ browserSuite("the couple's data", ({ url, open, onboarded, couple }) => {
         });
         await phone.page.reload();
         await expect(phone.page.getByRole("alert")).toContainText("cannot be read");
+        expect(phone.complaints.splice(0)).toEqual([expect.stringContaining("Caused by SyntaxError")]);
         await phone.tap("Go on without it", "Continue");
         await expect(phone.page.getByRole("alert")).toHaveCount(0);
     });

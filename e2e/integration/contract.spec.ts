@@ -187,7 +187,7 @@ for (const [name, start] of Object.entries(BACKENDS)) {
             }
         });
 
-        it("gives a digest with the last page only, its format and its clock", async () => {
+        it("gives its digest, its format and its clock", async () => {
             const { token } = await newAccount();
             expect(await backend.pull(token, null)).toMatchObject({ digest: 0, format: 2, now: expect.any(Number) });
             const records = [...couple(), aTemplate(), ...Array.from({ length: 2100 }, () => anExpense())];
@@ -197,7 +197,7 @@ for (const [name, start] of Object.entries(BACKENDS)) {
             await backend.put(token, anExpense({ ...records.at(-1).record, amountCents: 1, updatedAt: LATER }));
             await backend.createInstance(token, records[7].record.id, "2027-01-01");
             const whole = await pullAll(backend, token);
-            expect((await backend.pull(token, null)).digest).toBeUndefined();
+            expect(await backend.pull(token, null)).toMatchObject({ more: true, digest: whole.digest });
             expect(whole.digest).toBe(ledgerDigest(ledgerOf(whole.records)));
             const { cursor, digest } = whole;
             expect(await backend.pull(token, "latest")).toMatchObject({ records: [], more: false, cursor, digest });

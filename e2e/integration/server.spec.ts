@@ -8,7 +8,6 @@ import {
     enterAccount,
     restoreLedger,
     saveExpense,
-    sendEverythingAgain,
     syncNow,
     uploadLocalData,
 } from "@couple-expenses/redux";
@@ -211,7 +210,7 @@ it("can close sign-up, and comes back from a copy of its folder", async () => {
     expect((await closed.pull((await closed.signIn(credentials)).token, null)).records).toEqual([expense]);
 });
 
-it("restored from a backup, is refilled by a phone that sends everything again", async () => {
+it("restored from a backup, is refilled by a phone's next round", async () => {
     const { dispatch } = createAppStore(memoryDevice(backend, new Date()));
     await dispatch(restoreLedger(couple(), "A"));
     const candidate = await dispatch(enterAccount("signUp", server.url, credentials));
@@ -225,7 +224,6 @@ it("restored from a backup, is refilled by a phone that sends everything again",
     cpSync(join(DATA_DIR, "backup"), join(DATA_DIR, "couple-expenses.sqlite"));
     server = await startServer({ DATA_DIR, PORT: new URL(server.url).port });
     expect((await backend.pull(candidate.token, null)).records).toHaveLength(7);
-    await dispatch(sendEverythingAgain());
     await dispatch(syncNow());
     expect((await backend.pull(candidate.token, null)).records).toHaveLength(8);
 });
@@ -247,4 +245,7 @@ it.skipIf(isMissing(findProgram(["openssl"]), "The HTTPS test needs openssl."))(
         get(`${url}/health`, { ca: readFileSync(TLS_CERT) }, resolve).on("error", reject)
     );
     expect(response.resume().statusCode).toBe(200);
+    await expect(createHttpBackend(url).signIn(credentials)).rejects.toMatchObject({
+        cause: { message: expect.stringContaining("self-signed certificate") },
+    });
 });

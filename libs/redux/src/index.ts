@@ -1,10 +1,4 @@
-export {
-    choosePerson,
-    dismissFormatNotice,
-    setProfile,
-    switchLocation,
-    switchNotifications,
-} from "./lib/device/settings";
+export { choosePerson, setProfile, switchLocation, switchNotifications } from "./lib/device/settings";
 export type { Basis } from "./lib/ledger/edit";
 export * from "./lib/ledger/catalogEdits";
 export * from "./lib/ledger/changes";

@@ -49,7 +49,7 @@ export const readPage = (database: Database, caller: Caller, since: Since): Prom
             cursor,
             more,
             format: LEDGER_FORMAT,
-            digest: more ? undefined : account.digest,
+            digest: account.digest,
             now: Date.now(),
         };
         return `{"records":${recordsJson(rows)},${JSON.stringify(rest).slice(1)}`;

@@ -24,7 +24,7 @@ export const limitBrokenBy = (
     storedStamp: Timestamp | undefined,
     latest: Timestamp
 ): string | undefined => {
-    // An earlier release stored any stamp, and an edit of such a record has to be later still.
+    // A database from revision 1 can hold any stamp, and an edit of such a record has to be later still.
     if (record.updatedAt > latest && (storedStamp === undefined || storedStamp <= latest)) {
         return `updatedAt: must be at most ${LIMITS.stampYearsAhead} years ahead of the server's clock`;
     }

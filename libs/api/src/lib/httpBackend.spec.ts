@@ -1,10 +1,12 @@
 import { once } from "node:events";
 import { createServer } from "node:http";
+import { inspect } from "node:util";
+import { LEDGER_FORMAT } from "@couple-expenses/core";
 import { afterEach, expect, it, onTestFinished, vi } from "vitest";
 import { createHttpBackend } from "./httpBackend";
 
 const PERSON = { type: "persons", record: { id: "A", name: "Alex", updatedAt: "2027-01-01T00:00:00.000Z" } };
-const PAGE = { records: [], cursor: 0, more: false };
+const PAGE = { records: [], cursor: 0, more: false, format: LEDGER_FORMAT, digest: 0, now: 0 };
 
 /** A client for a server of the test's own. */
 const answeredBy = async (handler) => {
@@ -23,7 +25,7 @@ it("says which format it can count", async () => {
     const { backend } = await answeredBy(({ headers }, response) =>
         response.end(JSON.stringify({ ...PAGE, cursor: Number(headers["ledger-format"]) }))
     );
-    expect((await backend.pull("token", null)).cursor).toBe(2);
+    expect((await backend.pull("token", null)).cursor).toBe(LEDGER_FORMAT);
 });
 
 it.each([
@@ -35,7 +37,12 @@ it.each([
     [502, "Bad Gateway", "no_answer"],
 ])("takes a %i that is not in the server's words for no answer", async (status, body, code) => {
     const { backend } = await answeredBy(always(status, body));
-    await expect(backend.put("token", PERSON)).rejects.toMatchObject({ status: null, isTransient: true, code });
+    await expect(backend.put("token", PERSON)).rejects.toMatchObject({
+        status: null,
+        isTransient: true,
+        code,
+        cause: { message: `HTTP ${status}` },
+    });
 });
 
 it.each([
@@ -46,11 +53,32 @@ it.each([
     await expect(backend.pull("token", null)).rejects.toMatchObject({ status: 426, isTransient: true });
 });
 
+it.each([
+    { records: [PERSON], cursor: 1, more: false },
+    { ...PAGE, format: LEDGER_FORMAT - 1 },
+])("asks for a newer server if a page names no format, or a lower one: %#", async (page) => {
+    const { backend } = await answeredBy(always(200, page));
+    await expect(backend.pull("token", null)).rejects.toMatchObject({ code: "update_server", isTransient: true });
+});
+
+it("keeps why no answer came, but neither token nor password", async () => {
+    const { backend, server } = await answeredBy(({ socket }) => socket.destroy());
+    const failure = () => backend.removeAccount("secret token", "secret password").catch((error) => error);
+    const dropped = await failure();
+    await once(server.close(), "close");
+    const refused = await failure();
+    expect([dropped.cause.message, refused.cause.message]).toEqual([
+        expect.stringContaining("ECONNRESET"),
+        expect.stringContaining("ECONNREFUSED"),
+    ]);
+    expect(inspect([dropped, refused], { depth: null, showHidden: true })).not.toContain("secret");
+});
+
 it("gives up on a poll after 7 s without a byte", async () => {
     const { backend, server } = await answeredBy(() => {});
     vi.useFakeTimers({ toFake: ["setTimeout", "clearTimeout"] });
     const outcome = backend.pull("token", null).catch((error) => error);
     await once(server, "request");
     await vi.advanceTimersByTimeAsync(7000);
-    expect(await outcome).toMatchObject({ code: "no_answer" });
+    expect(await outcome).toMatchObject({ code: "no_answer", cause: { message: "Timed out" } });
 });

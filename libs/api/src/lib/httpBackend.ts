@@ -16,7 +16,7 @@ import {
     type TypedRecord,
     type UncheckedChange,
 } from "@couple-expenses/types";
-import { create, isAxiosError, type AxiosRequestConfig } from "axios";
+import { create, type AxiosError, type AxiosRequestConfig } from "axios";
 import * as z from "zod";
 
 // How long a call may go without a byte of its answer. So a slow download goes on, and a hung one does not.
@@ -30,9 +30,20 @@ const SLOWEST_BYTES_PER_MS = 2;
 const recordAnswerSchema = changeSchema.pick({ record: true });
 const noContentSchema = z.literal("");
 
-const failureFrom = (error: unknown): ApiFailure => {
-    if (!isAxiosError(error) || error.response === undefined) {
-        return noAnswer();
+/** Nothing else of such a page is read. One that names no format is of format 1. */
+const olderPageSchema = z
+    .object({ cursor: z.int(), format: z.int().lt(LEDGER_FORMAT).optional() })
+    .transform(() => "olderServer" as const);
+const anyPageSchema = olderPageSchema.or(pageSchema);
+
+/** In place of the error itself, which holds the request with its token and password. */
+const causeOf = ({ code, message, request }: AxiosError): Error =>
+    // React Native puts the system's words in `responseText`. A browser gives the same words for every cause.
+    new Error(`${code}: ${request?.responseText || message}`);
+
+const failureFrom = (error: AxiosError): ApiFailure => {
+    if (error.response === undefined) {
+        return noAnswer(causeOf(error));
     }
     const { status, data } = error.response;
     const own = refusalSchema.safeParse(data).data;
@@ -68,8 +79,8 @@ export const createHttpBackend = (address: string): Backend => {
         waitOn();
         const { data, status } = await http
             .request({ ...request, headers, signal: controller.signal, onDownloadProgress: waitOn })
-            .catch((error: unknown) => {
-                throw failureFrom(error);
+            .catch((error: AxiosError) => {
+                throw controller.signal.aborted ? noAnswer(new Error("Timed out")) : failureFrom(error);
             })
             .finally(() => {
                 isOpen = false;
@@ -96,7 +107,10 @@ export const createHttpBackend = (address: string): Backend => {
             await call(noContentSchema, token, { method: "DELETE", url: "/account", data: { password } });
         },
         pull: async (token, since) => {
-            const page = await call(pageSchema, token, { url: "/records", params: { since } }, POLL_PATIENCE_MS);
+            const page = await call(anyPageSchema, token, { url: "/records", params: { since } }, POLL_PATIENCE_MS);
+            if (page === "olderServer") {
+                throw refusal("update_server");
+            }
             return { ...page, records: page.records.map(checked) };
         },
         put: async (token, { type, record: data }) => {

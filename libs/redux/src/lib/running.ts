@@ -37,11 +37,7 @@ export const keepRunning =
         const poll = async (): Promise<void> => {
             const began = now().getTime();
             await dispatch(syncNow());
-            // The partner's entries still arrive while the server is too old for one of ours.
-            const failed =
-                selectIsSignedIn(getState()) &&
-                getState().sync.connection === "offline" &&
-                getState().sync.problem !== "updateServer";
+            const failed = selectIsSignedIn(getState()) && getState().sync.connection === "offline";
             delay = failed ? Math.min(2 * delay, LONGEST_BACKOFF_MS) : POLL_MS;
             clearTimeout(pollTimer);
             if (!stopped && lifecycle.isForeground()) {

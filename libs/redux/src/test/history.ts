@@ -21,7 +21,7 @@ import {
     saveExpense,
     saveTemplate,
     saveTransfer,
-    sendEverythingAgain,
+    retryRefused,
     setEntryDeleted,
     undoSettlement,
 } from "../index";
@@ -159,7 +159,7 @@ export const peopleSteps = (random: Random, mayBeDeleted: Set<string>): Step[] =
             ),
         (phone) => phone.run(catchUp()),
         (phone) => phone.run(flagDuplicates()),
-        (phone) => random.chance(0.1) && phone.run(sendEverythingAgain()),
+        (phone) => random.chance(0.1) && phone.run(retryRefused()),
     ];
 };
 

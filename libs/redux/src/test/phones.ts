@@ -122,6 +122,18 @@ export const syncAll = async (...phones: TestPhone[]): Promise<void> => {
     }
 };
 
+/** Counts the records that are pulled from now on. */
+export const countDownloads = (backend: Backend): { count: number } => {
+    const { pull } = backend;
+    const received = { count: 0 };
+    backend.pull = async (token, since) => {
+        const page = await pull(token, since);
+        received.count += page.records.length;
+        return page;
+    };
+    return received;
+};
+
 /** Alex has created the account, and Sam has joined it. */
 export const syncedCouple = async (): Promise<{ backend: FakeBackend; alex: TestPhone; sam: TestPhone }> => {
     const backend = createFakeBackend();

@@ -1,11 +1,14 @@
 /** A call that did not succeed. `status` is null if no answer of our own server's came. */
 export class ApiFailure extends Error {
+    override readonly name = "ApiFailure";
+
     constructor(
         readonly status: number | null,
         readonly code: string,
-        message: string
+        message: string,
+        options?: ErrorOptions
     ) {
-        super(message);
+        super(message, options);
     }
 
     /** Whether the same call may succeed later. */
@@ -14,12 +17,12 @@ export class ApiFailure extends Error {
     }
 }
 
-export const noAnswer = (): ApiFailure => new ApiFailure(null, "no_answer", "The server did not answer.");
+export const noAnswer = (cause?: unknown): ApiFailure =>
+    new ApiFailure(null, "no_answer", "The server did not answer.", { cause });
 
 /** Something other than our server answered: a proxy, or a hotel's sign-in page. Whatever it says, it is no answer. */
 export const foreignAnswer = (status: number): ApiFailure => {
-    if (status >= 500) {
-        return noAnswer();
-    }
-    return new ApiFailure(null, status === 413 ? "too_large_on_the_way" : "foreign_answer", `HTTP ${status}`);
+    const cause = new Error(`HTTP ${status}`);
+    const code = status === 413 ? "too_large_on_the_way" : "foreign_answer";
+    return status >= 500 ? noAnswer(cause) : new ApiFailure(null, code, "Something else answered.", { cause });
 };

@@ -9,7 +9,7 @@ export interface Backend {
     /** Ends every other token of the account. */
     changePassword(token: string, password: string, newPassword: string): Promise<void>;
     removeAccount(token: string, password: string): Promise<void>;
-    /** Since "latest" there are no records: it gives only the account's cursor and digest. */
+    /** Since "latest" there are no records. It fails with `update_server` if the server knows a lower format. */
     pull(token: string, since: number | "latest" | null): Promise<RecordPage>;
     put(token: string, change: TypedRecord): Promise<TypedRecord>;
     /** One result for each change, in the same order. */

@@ -17,6 +17,7 @@ const REFUSALS = {
     quota_exceeded: [413, "The account is full."],
     not_a_due_date: [422, "That date is not one of the template's."],
     update_app: [426, "Update the app: this ledger holds entries that this version would miscount."],
+    update_server: [426, "Update the server: it is older than this app."],
     too_many_attempts: [429, "Too many attempts. Try again in a minute."],
     server_error: [500, "The server could not complete the request."],
     account_busy: [503, "The account is busy. Try again shortly."],

@@ -33,9 +33,9 @@ export const pageSchema = z.object({
     records: z.array(changeSchema),
     cursor: z.int().describe("The server's own timestamp in ms, to send back as `since`"),
     more: z.boolean(),
-    format: z.int().optional().describe("The highest format of record that the server knows. None means 1"),
-    digest: z.int().optional().describe("With the last page: the sum of a hash of each record in the account"),
-    now: z.int().optional().describe("The server's clock in ms"),
+    format: z.int().describe("The highest format of record that the server knows"),
+    digest: z.int().describe("The sum of a hash of each record in the account"),
+    now: z.int().describe("The server's clock in ms"),
 });
 
 export type Credentials = z.infer<typeof signInSchema>;
@@ -44,14 +44,7 @@ export type Refusal = z.infer<typeof refusalSchema>;
 export type UncheckedChange = z.infer<typeof changeSchema>;
 export type WriteResult = TypedRecord | { error: Refusal };
 
-export interface RecordPage {
-    records: TypedRecord[];
-    cursor: number;
-    more: boolean;
-    format?: number;
-    digest?: number;
-    now?: number;
-}
+export type RecordPage = Omit<z.infer<typeof pageSchema>, "records"> & { records: TypedRecord[] };
 
 export const describeIssue = ({ issues: [issue] }: z.ZodError): string =>
     [issue?.path.join("."), issue?.message].filter(Boolean).join(": ");

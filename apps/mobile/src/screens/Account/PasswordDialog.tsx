@@ -36,10 +36,8 @@ export const PasswordDialog: React.FC<{ onClose: () => void }> = ({ onClose }) =
                 } catch (error) {
                     if (isAboutPassword(error)) {
                         setError("password", { message: error.message });
-                    } else if (error instanceof ApiFailure && (error.status === null || error.status === 404)) {
-                        throw new Explained(t(error.status === null ? "password.unknown" : "password.oldServer"), {
-                            cause: error,
-                        });
+                    } else if (error instanceof ApiFailure && error.status === null) {
+                        throw new Explained(t("password.unknown"), { cause: error });
                     } else {
                         throw error;
                     }

@@ -1,8 +1,9 @@
 import {
     destroyAccount,
     leaveAccount,
+    retryRefused,
+    selectMarkCount,
     selectUnsent,
-    sendEverythingAgain,
     type LinkedAccount,
 } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
@@ -17,7 +18,7 @@ import { Card, Fill, Row } from "../../components/ui/Layout";
 import { LinkRow } from "../../components/ui/ListRow";
 import { Failure } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
-import { useAppDispatch } from "../../hooks/store";
+import { useAppDispatch, useAppSelector } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { useColors } from "../../theme";
 import { DeletionDialog } from "./DeletionDialog";
@@ -30,6 +31,7 @@ export const SignedIn: React.FC<{ account: LinkedAccount; onDone: () => void }> 
     const colors = useColors();
     const { run, failure } = useAction();
     const ask = useAsk();
+    const refused = useAppSelector((state) => selectMarkCount(state, "refused"));
     const [dialog, setDialog] = useState<"password" | "deletion" | null>(null);
 
     const signOut = async (): Promise<void> => {
@@ -58,6 +60,16 @@ export const SignedIn: React.FC<{ account: LinkedAccount; onDone: () => void }> 
                 </Row>
                 <SyncProgress />
                 <SyncTrouble />
+                {refused > 0 && (
+                    <>
+                        <Failure message={t("sync.refusedCount", { count: refused })} />
+                        <Button
+                            kind="tonal"
+                            label={t("account.resend")}
+                            onPress={() => run(() => dispatch(retryRefused()))}
+                        />
+                    </>
+                )}
                 <InvitePartner account={account} />
                 <Button kind="tonal" label={t("account.done")} onPress={onDone} />
             </Card>
@@ -68,12 +80,6 @@ export const SignedIn: React.FC<{ account: LinkedAccount; onDone: () => void }> 
                     hint={t("password.hint")}
                     leading={<Badge icon="password" />}
                     onPress={() => setDialog("password")}
-                />
-                <LinkRow
-                    title={t("account.resend")}
-                    hint={t("account.resendHint")}
-                    leading={<Badge icon="unsynced" />}
-                    onPress={() => run(() => dispatch(sendEverythingAgain()))}
                 />
                 <LinkRow
                     title={t("account.signOut")}

@@ -1,17 +1,11 @@
-import { partnerOf, PERSON_IDS } from "@couple-expenses/core";
-import {
-    choosePerson,
-    dismissFormatNotice,
-    selectAccount,
-    selectProfile,
-    selectWrongClock,
-} from "@couple-expenses/redux";
+import { PERSON_IDS } from "@couple-expenses/core";
+import { choosePerson, selectProfile, selectWrongClock } from "@couple-expenses/redux";
 import { longDay, t } from "@couple-expenses/translations";
 import type React from "react";
 import { SyncTrouble } from "../../components/ledger/SyncTrouble";
 import { Button } from "../../components/ui/Button";
-import { Card, Column, Row } from "../../components/ui/Layout";
-import { Failure, Notice } from "../../components/ui/Notice";
+import { Card, Row } from "../../components/ui/Layout";
+import { Failure } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
 import { useAppDispatch, useAppSelector, useMeId, useNames } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
@@ -46,26 +40,6 @@ const PersonQuestion: React.FC = () => {
     );
 };
 
-const FormatNotice: React.FC = () => {
-    const dispatch = useAppDispatch();
-    const name = useNames()[partnerOf(useMeId())];
-    const { run, failure } = useAction();
-    const isDue = useAppSelector((state) => selectAccount(state)?.hasFormatNotice === true);
-    return (
-        isDue && (
-            <Column gap={4}>
-                <Notice testID="format-notice" message={t("sync.formatNotice", { name })} />
-                <Button
-                    kind="text"
-                    label={t("sync.understood")}
-                    onPress={() => run(() => dispatch(dismissFormatNotice()))}
-                />
-                <Failure message={failure} />
-            </Column>
-        )
-    );
-};
-
 const ClockNotice: React.FC = () => {
     const wrong = useAppSelector(selectWrongClock);
     return (
@@ -82,6 +56,5 @@ export const SyncNotices: React.FC = () => (
         <PersonQuestion />
         <SyncTrouble />
         <ClockNotice />
-        <FormatNotice />
     </>
 );

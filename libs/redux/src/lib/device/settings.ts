@@ -1,6 +1,6 @@
 import type { PersonId } from "@couple-expenses/types";
 import type { Thunk } from "../state/state";
-import { withAccount, type Profile } from "../stored/profile";
+import type { Profile } from "../stored/profile";
 import { inTurn } from "../storage/turns";
 import { commitProfile } from "../storage/writing";
 
@@ -15,8 +15,6 @@ export const choosePerson = (meId: PersonId): Thunk =>
             return { ...stored, meId, personDoubt: insists ? "answered" : null };
         })
     );
-
-export const dismissFormatNotice = (): Thunk => inTurn(commitProfile(withAccount({ hasFormatNotice: false })));
 
 /** Resolves to whether it is on now: it stays off if the permission is denied. */
 export const switchLocation =

@@ -1,4 +1,4 @@
-import { ApiFailure, type SecretStore } from "@couple-expenses/types";
+import type { SecretStore } from "@couple-expenses/types";
 import type { Thunk } from "../state/state";
 import type { LinkedAccount, Profile } from "../stored/profile";
 import type { TurnWork } from "../storage/turns";
@@ -29,6 +29,4 @@ export const endSession =
 export const revokeToken =
     ({ server }: Owner, token: string): Thunk =>
     (_dispatch, _getState, { connect, report }) =>
-        connect(server)
-            .signOut(token)
-            .catch((error: unknown) => (error instanceof ApiFailure ? undefined : report(error)));
+        connect(server).signOut(token).catch(report);

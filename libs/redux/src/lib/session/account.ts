@@ -11,8 +11,8 @@ import { selectAccount, selectProfile } from "../state/selectors";
 import type { AppState, Thunk } from "../state/state";
 import { withAccount } from "../stored/profile";
 import { typeOfShard } from "../stored/shards";
-import { inTurn } from "../storage/turns";
-import { commit, commitRequeueAll } from "../storage/writing";
+import { inTurn, type TurnWork } from "../storage/turns";
+import { commit } from "../storage/writing";
 import { marked } from "../sync/queue";
 import { syncNow } from "../sync/rounds";
 import type { Candidate } from "./signIn";
@@ -53,6 +53,13 @@ export const changePassword =
         await connect(account.server).changePassword(token, password, newPassword);
     };
 
+const requeueRefused =
+    (): TurnWork =>
+    async (dispatch, getState, { appVersion }) => {
+        const changes = RECORD_TYPES.flatMap((type) => marked(getState(), type, ["refused"]));
+        await dispatch(commit({ operation: "requeue", changes, profile: (stored) => ({ ...stored, appVersion }) }));
+    };
+
 /** A new release may write what the server takes, or be let in where the old one was not. */
 export const retryRefusedAfterUpdate = (): Thunk =>
     inTurn(async (dispatch, getState, { appVersion }) => {
@@ -60,14 +67,12 @@ export const retryRefusedAfterUpdate = (): Thunk =>
             getState().device.storage === "open" &&
             (selectProfile(getState()) ?? { appVersion }).appVersion !== appVersion
         ) {
-            const changes = RECORD_TYPES.flatMap((type) => marked(getState(), type, ["refused"]));
-            await dispatch(commit({ operation: "requeue", changes, profile: (stored) => ({ ...stored, appVersion }) }));
+            await dispatch(requeueRefused());
         }
     });
 
-/** Retries what the server refused, and refills a server too old to give a digest after it was restored. */
-export const sendEverythingAgain = (): Thunk => async (dispatch) => {
-    await dispatch(inTurn(commitRequeueAll(withAccount({ cursor: null }))));
+export const retryRefused = (): Thunk => async (dispatch) => {
+    await dispatch(inTurn(requeueRefused()));
     void dispatch(syncNow());
 };
 

@@ -20,7 +20,7 @@ import {
     startLedger,
     uploadTo,
 } from "../../index";
-import { CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
+import { countDownloads, CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
 
 const OTHER = { email: "other@example.org", password: "another password" };
 
@@ -94,14 +94,17 @@ describe("an account that the partner without entries made first", () => {
 });
 
 it("resumes with both phones' entries in a new account that holds the same ledger", async () => {
-    const { alex, sam } = await syncedCouple();
+    const { backend, alex, sam } = await syncedCouple();
     await alex.run(saveExpense(aDraft()));
     await syncAll(alex, sam);
     await Promise.all([alex, sam].map((phone) => phone.run(leaveAccount())));
     await sam.run(saveExpense(aDraft({ amountCents: 7700 })));
     await alex.run(uploadTo((await proceed(alex, "signUp", OTHER)).candidate));
     await alex.sync();
+    const received = countDownloads(backend);
     expect(await proceed(sam, "signIn", OTHER)).toBeNull();
+    await sam.sync();
+    expect(received.count).toBe(8 + 1);
     await syncAll(sam, alex);
     expect([alex.cents, sam.cents, sam.status]).toEqual([5850, 5850, "synced"]);
 });

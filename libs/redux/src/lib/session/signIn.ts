@@ -1,13 +1,12 @@
-import { highestFormatAmong, namesAmong } from "@couple-expenses/core";
 import type { Credentials, PersonId, RecordPage } from "@couple-expenses/types";
-import { selectAccount, selectLedger, selectMeId } from "../state/selectors";
+import { selectAccount, selectLedger, selectMeId, selectProfile } from "../state/selectors";
 import type { Thunk } from "../state/state";
 import { withAccount, type LinkedAccount } from "../stored/profile";
 import { replaceLedger } from "../storage/replacing";
 import { inTurn, type TurnWork } from "../storage/turns";
 import { commit, commitProfile, commitRequeueAll } from "../storage/writing";
 import { freshPace } from "../state/pace";
-import { fetchPages } from "../sync/pull";
+import { fetchPages, takeEverything } from "../sync/pull";
 import { syncNow } from "../sync/rounds";
 import { connectionDoubted, sessionBegan } from "../state/syncSlice";
 import { planUploadOver, soleWriterOf, standingOf, type Standing } from "./standing";
@@ -72,14 +71,15 @@ export const enterAccount =
         return dispatch(inspectAccount({ account, token }));
     };
 
-/** For an account that holds this same ledger. The rounds that follow bring each side what it lacks. */
-export const resumeWith = (candidate: Candidate): Thunk => {
-    const account = { ...candidate.account, isFilling: namesAmong(candidate.download.records) === null };
-    return activate(
-        candidate,
-        commitProfile((stored) => ({ ...stored, isRestored: false, account }))
-    );
-};
+/** For an account that holds this same ledger. Each side gets what it lacks. */
+export const resumeWith = ({ account, token, download }: Candidate): Thunk =>
+    activate({ account, token }, async (dispatch, getState, { connect }) => {
+        await dispatch(commitProfile((stored) => ({ ...stored, isRestored: false, account })));
+        const profile = selectProfile(getState());
+        if (profile !== null) {
+            await dispatch(takeEverything({ backend: connect(account.server), token, profile }, download));
+        }
+    });
 
 /** Resolves to null once the upload has begun. If the partner has filled the account meanwhile, to how it is now. */
 export const uploadLocalData =
@@ -107,7 +107,7 @@ export const adoptDownload = (candidate: Session, { records, cursor }: RecordPag
         replaceLedger(records, {
             meId,
             personDoubt: soleWriterOf(records) === meId ? "answered" : null,
-            account: { ...candidate.account, cursor, format: highestFormatAmong(records) },
+            account: { ...candidate.account, cursor },
         })
     );
 

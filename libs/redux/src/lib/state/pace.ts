@@ -8,6 +8,8 @@ export interface Pace {
     /** How many passes in a row have not healed a difference, and how many rounds are left until the next. */
     failedHeals: number;
     roundsUntilHeal: number;
+    /** The words of what made the last round fail. */
+    lastFailure: string | null;
 }
 
 export const freshPace = (): Pace => ({
@@ -15,4 +17,5 @@ export const freshPace = (): Pace => ({
     failures: new Map(),
     failedHeals: 0,
     roundsUntilHeal: 0,
+    lastFailure: null,
 });

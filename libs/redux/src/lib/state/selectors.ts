@@ -42,10 +42,12 @@ const tally = memoByRef((marks: ReadonlyMap<string, Mark>): Record<"pending" | "
 export const selectMarkCount = (state: AppState, mark: "pending" | "refused"): number =>
     sumOf(state.ledger.outbox.values(), (marks) => tally(marks)[mark]);
 
+export const selectMark = (state: AppState, type: RecordType, id: string): Mark | undefined =>
+    state.ledger.outbox.get(shardNameOf(type, id))?.get(id);
+
 /** Marks are kept without an account too, but mean nothing to the user then. */
 export const selectIsUnsynced = (state: AppState, type: RecordType, id: string): boolean =>
-    (selectAccount(state)?.session ?? "ended") !== "ended" &&
-    state.ledger.outbox.get(shardNameOf(type, id))?.has(id) === true;
+    (selectAccount(state)?.session ?? "ended") !== "ended" && selectMark(state, type, id) !== undefined;
 
 export const selectSyncStatus = (state: AppState): SyncStatus => {
     if (!selectIsSignedIn(state)) {

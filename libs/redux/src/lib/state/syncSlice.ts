@@ -3,7 +3,8 @@ import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
 
 /**
  * Why a phone that reaches its server is not in sync.
- * - updateApp, updateServer: that side is too old for a record
+ * - updateApp: the account holds a record that this app would miscount
+ * - updateServer: the server knows a lower format than this app
  * - cannotStore: what arrives cannot be stored
  * - differs: fetching everything again did not make the two equal
  */

@@ -1,14 +1,19 @@
 import { findRecord, typed } from "@couple-expenses/core";
-import type { KeyValueStore, TypedRecord } from "@couple-expenses/types";
+import type { TypedRecord } from "@couple-expenses/types";
 import { openingFailed, profileRead } from "../state/deviceSlice";
 import { ledgerOpened, shardsChanged, type ShardUpdate } from "../state/ledgerSlice";
 import { selectLedger, selectProfile } from "../state/selectors";
+import type { Services } from "../state/services";
 import { mendStorage } from "./mending";
 import { asStorageFailure, parseProfile, PROFILE_KEY, STORAGE_VERSION } from "../stored/profile";
 import { keyPrefixOf, parseShard, shardNamesAmong, typeOfShard, type StoredShard } from "../stored/shards";
 import type { TurnWork } from "./turns";
 
-const readShards = async (storage: KeyValueStore, ledgerId: string, keys: readonly string[]): Promise<ShardUpdate> => {
+const readShards = async (
+    { storage, report }: Services,
+    ledgerId: string,
+    keys: readonly string[]
+): Promise<ShardUpdate> => {
     const names = shardNamesAmong(keys, ledgerId);
     const texts = await storage.read(names.map((name) => keyPrefixOf(ledgerId) + name));
     const changes: TypedRecord[] = [];
@@ -22,7 +27,8 @@ const readShards = async (storage: KeyValueStore, ledgerId: string, keys: readon
                 shard.records.forEach((record) => changes.push(typed(type, record)));
                 shards.set(name, shard);
             }
-        } catch {
+        } catch (cause) {
+            report(new Error(`The shard ${name} cannot be read`, { cause }));
             damaged.push(name);
         }
     });
@@ -31,7 +37,8 @@ const readShards = async (storage: KeyValueStore, ledgerId: string, keys: readon
 
 const readInto =
     (keys: readonly string[]): TurnWork<"sound" | "needsMending"> =>
-    async (dispatch, getState, { storage }) => {
+    async (dispatch, getState, services) => {
+        const { storage } = services;
         const known = selectProfile(getState());
         const profile = parseProfile((await storage.read([PROFILE_KEY]))[0]);
         if (profile === null) {
@@ -40,13 +47,13 @@ const readInto =
             return "needsMending";
         }
         if (profile.ledgerId !== known?.ledgerId) {
-            const update = await readShards(storage, profile.ledgerId, await storage.keys());
+            const update = await readShards(services, profile.ledgerId, await storage.keys());
             dispatch(ledgerOpened(update));
             dispatch(profileRead(profile));
             const isWhole = profile.shardCount === update.shards.size + update.damaged.length;
             return isWhole && profile.version === STORAGE_VERSION ? "sound" : "needsMending";
         }
-        const update = await readShards(storage, profile.ledgerId, keys);
+        const update = await readShards(services, profile.ledgerId, keys);
         const ledger = selectLedger(getState());
         const changes = update.changes.filter(
             ({ type, record }) => JSON.stringify(record) !== JSON.stringify(findRecord(ledger, type, record.id))

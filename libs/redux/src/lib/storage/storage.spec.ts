@@ -126,6 +126,9 @@ describe("stored data that cannot be read", () => {
         phone.device.storage.values.set(key, text);
         await phone.restart();
         expect(selectIsDamaged(phone.state)).toBe(true);
+        expect(phone.device.reported).toMatchObject([
+            { message: expect.stringContaining("expenses/"), cause: { reason: "damaged" } },
+        ]);
         await expect(phone.run(saveExpense(draft))).rejects.toMatchObject({ reason: "damaged" });
         await expect(phone.settle("2027-05-01")).rejects.toMatchObject({ reason: "damaged" });
 

@@ -1,6 +1,6 @@
 import type { Day, PersonId } from "@couple-expenses/types";
 
-/** 2 keeps an app of storage 1, or a tab of it that is still open, from miscounting records of format 2. */
+/** It rises with the format of records, so that a tab of an earlier release that is still open miscounts none. */
 export const STORAGE_VERSION = 2;
 export const PROFILE_KEY = "profile";
 
@@ -14,10 +14,6 @@ export interface LinkedAccount {
     session: "active" | "expired" | "ended";
     /** While an account that had no people is being filled. They are sent last, so nobody joins half a ledger. */
     isFilling?: boolean;
-    /** The highest format of record that the account is known to have held. None means 1. */
-    format?: number;
-    /** This phone has raised that format, and the user has yet to read what it means for the partner. */
-    hasFormatNotice?: boolean;
 }
 
 /** What belongs to this phone alone. It is never synced or exported. */

@@ -1,15 +1,19 @@
 import { ledgerDigest } from "@couple-expenses/core";
 import { LIMITS, type RecordPage } from "@couple-expenses/types";
 import { selectAccount, selectIsDamaged, selectLedger, selectMarkCount } from "../state/selectors";
-import type { Thunk } from "../state/state";
-import { compareEverything, differsFrom } from "./healing";
+import type { AppState, Thunk } from "../state/state";
+import { inTurn } from "../storage/turns";
 import type { Link } from "./link";
-import { pullChanges, takePage } from "./pull";
+import { fetchPages, pullChanges, takeEverything, takePage } from "./pull";
 import { pushQueue } from "./push";
 import { connectionDoubted, sendingBegan, type SyncProblem } from "../state/syncSlice";
 
 const ROUNDS_BETWEEN_HEALS = 8;
 const MOST_ROUNDS_BETWEEN_HEALS = 450;
+
+/** While a record is queued or refused, the two are known to differ. */
+const differsFrom = (state: AppState, { digest }: RecordPage): boolean =>
+    state.ledger.outbox.size === 0 && digest !== ledgerDigest(selectLedger(state));
 
 /** A pull would bring a large upload all back. If the digests agree, the server has nothing else. */
 const skipOwnUpload =
@@ -18,13 +22,13 @@ const skipOwnUpload =
         const since = selectAccount(getState())?.cursor ?? null;
         const latest = await link.backend.pull(link.token, "latest");
         if (latest.digest === ledgerDigest(selectLedger(getState()))) {
-            await dispatch(takePage(link, since, latest));
+            await dispatch(inTurn(takePage(link, since, latest)));
         }
     };
 
-/** It pulls before it sends: the page says what the server can take, and may change what is to be sent. */
+/** It pulls before it sends: the page shows a server that is too old, and may change what is to be sent. */
 const exchange =
-    (link: Link): Thunk<Promise<RecordPage | "updateServer">> =>
+    (link: Link): Thunk<Promise<RecordPage>> =>
     async (dispatch, getState) => {
         const hasQueue = (): boolean => selectMarkCount(getState(), "pending") > 0;
         // Also if the pull shows that all of it has arrived: the digests have yet to be compared.
@@ -37,10 +41,8 @@ const exchange =
         }
         const isLarge = selectMarkCount(getState(), "pending") > LIMITS.recordsPerBatch;
         dispatch(sendingBegan());
-        if (await dispatch(pushQueue(link, page.format ?? 1))) {
-            return "updateServer";
-        }
-        if (isLarge && page.digest !== undefined) {
+        await dispatch(pushQueue(link));
+        if (isLarge) {
             await dispatch(skipOwnUpload(link));
         }
         return dispatch(pullChanges(link));
@@ -52,7 +54,7 @@ export const reconcile =
     async (dispatch, getState, { pace }) => {
         const attempt = async (): Promise<SyncProblem | null> => {
             const page = await dispatch(exchange(link));
-            return page === "updateServer" ? page : differsFrom(getState(), page) ? "differs" : null;
+            return differsFrom(getState(), page) ? "differs" : null;
         };
         let problem = await attempt();
         if (problem === "differs" && selectIsDamaged(getState())) {
@@ -62,7 +64,8 @@ export const reconcile =
             dispatch(connectionDoubted());
             // Another tab may have stored and sent a record after the answer was made.
             if ((problem = await attempt()) === "differs") {
-                await dispatch(compareEverything(link));
+                const everything = await dispatch(fetchPages(link.backend, link.token, null));
+                await dispatch(inTurn(takeEverything(link, everything)));
                 problem = await attempt();
             }
             pace.roundsUntilHeal = Math.min(ROUNDS_BETWEEN_HEALS * 2 ** pace.failedHeals++, MOST_ROUNDS_BETWEEN_HEALS);

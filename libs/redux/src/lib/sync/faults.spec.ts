@@ -1,9 +1,10 @@
 import { bytesOf } from "@couple-expenses/api";
 import { DAY_MS, planExpense } from "@couple-expenses/core";
 import { aDraft, anExpense } from "@couple-expenses/testing";
+import { noAnswer, refusal } from "@couple-expenses/types";
 import { afterEach, describe, expect, it, vi } from "vitest";
-import { dismissFormatNotice, keepRunning, saveExpense, selectAccount, selectMarkCount } from "../../index";
-import { syncAll, syncedCouple, TestPhone } from "../../test/phones";
+import { keepRunning, saveExpense, selectMarkCount } from "../../index";
+import { countDownloads, syncAll, syncedCouple, TestPhone } from "../../test/phones";
 import { edit } from "../ledger/edit";
 import { setEntryDeleted } from "../ledger/expenseEdits";
 
@@ -36,6 +37,25 @@ describe("a server that is restored from a backup", () => {
         expect([alex, sam, third].map(({ cents, status }) => [cents, status])).toEqual(
             [1, 2, 3].map(() => [25_600, "synced"])
         );
+    });
+
+    it("is downloaded once by a phone that holds a record that it lacks", async () => {
+        const { backend, alex, sam } = await syncedCouple();
+        await queueOffline(
+            alex,
+            Array.from({ length: 93 }, () => aDraft())
+        );
+        await syncAll(alex, sam);
+        const restore = backend.backUp();
+        await alex.run(saveExpense(aDraft()));
+        await alex.sync();
+        restore();
+        backend.switches.pageSize = 30;
+        const received = countDownloads(backend);
+        // The one record comes back too, with the digest that shows it has arrived.
+        expect([await alex.sync(), received.count]).toEqual([true, 100 + 1]);
+        await sam.sync();
+        expect(sam.cents).toBe(94 * 2000);
     });
 
     it("gets back an edit and a deletion that it has lost", async () => {
@@ -117,14 +137,12 @@ it("on a slow line shrinks its batches until 1,500 records are through, and goes
 
 it("does not download a large upload again, nor miss what the partner wrote during it", async () => {
     const { backend, alex, sam } = await syncedCouple();
-    const { pull } = backend;
-    let received = 0;
-    backend.pull = (...args) => pull(...args).then((page) => ((received += page.records.length), page));
+    const received = countDownloads(backend);
     await queueOffline(
         alex,
         Array.from({ length: 600 }, () => aDraft({ amountCents: 2 }))
     );
-    expect([await alex.sync(), received]).toEqual([true, 0]);
+    expect([await alex.sync(), received.count]).toEqual([true, 0]);
 
     await queueOffline(
         alex,
@@ -164,13 +182,27 @@ it("names a full storage as the cause, notes it once, and recovers", async () =>
     expect([sam.status, sam.cents]).toEqual(["synced", 2000]);
 });
 
+it("notes why rounds fail once for each cause, and again after one has got through", async () => {
+    const { backend, alex } = await syncedCouple();
+    const { pull } = backend;
+    for (const cause of ["Timed out", "Timed out", "Bad certificate", "Bad certificate", null, "Bad certificate"]) {
+        backend.pull = cause === null ? pull : () => Promise.reject(noAnswer(new Error(cause)));
+        await alex.sync();
+    }
+    expect(alex.device.reported.map(({ cause }) => cause.message)).toEqual([
+        "Timed out",
+        "Bad certificate",
+        "Bad certificate",
+    ]);
+});
+
 describe("partners on different versions", () => {
     it("sync while no record needs more, and the older one catches up once it is updated", async () => {
         const { alex, sam } = await syncedCouple();
         sam.format = 1;
         await alex.run(saveExpense(aDraft()));
         await syncAll(alex, sam);
-        expect([sam.status, sam.cents, selectAccount(alex.state).hasFormatNotice]).toEqual(["synced", 2000, undefined]);
+        expect([sam.status, sam.cents]).toEqual(["synced", 2000]);
 
         await alex.run(saveExpense(aDraft({ refund: true, amountCents: 1000 })));
         await alex.sync();
@@ -182,30 +214,14 @@ describe("partners on different versions", () => {
         expect([sam.status, sam.cents, alex.cents]).toEqual(["synced", 1600, 1600]);
     });
 
-    it("tell whoever wrote the first record of format 2, once", async () => {
-        const { alex, sam } = await syncedCouple();
-        const notices = async (phone) => {
-            await phone.run(saveExpense(aDraft({ ownSplit: [2, 1] })));
-            await syncAll(alex, sam);
-            return [alex, sam].map(({ state }) => selectAccount(state).hasFormatNotice === true);
-        };
-        expect(await notices(alex)).toEqual([true, false]);
-        await alex.run(dismissFormatNotice());
-        expect([await notices(sam), await notices(alex)]).toEqual([
-            [false, false],
-            [false, false],
-        ]);
-    });
-
-    it("keep such a record from an older server, and send and receive the rest", async () => {
+    it("sync nothing with a server of a lower format, and keep their queue until it is updated", async () => {
         const { backend, alex, sam } = await syncedCouple();
-        const { pull } = backend;
-        backend.pull = (...args) => pull(...args).then(({ records, cursor, more }) => ({ records, cursor, more }));
+        const pull = vi.spyOn(backend, "pull").mockRejectedValue(refusal("update_server"));
         await queueOffline(alex, [aDraft({ onlyBCents: 4000 }), aDraft()]);
         await sam.run(saveExpense(aDraft({ amountCents: 2 })));
         await syncAll(alex, sam);
-        expect([alex.status, alex.cents, sam.cents]).toEqual(["updateServer", 6001, 2001]);
-        backend.pull = pull;
+        expect([alex.status, selectMarkCount(alex.state, "pending"), sam.cents]).toEqual(["updateServer", 2, 1]);
+        pull.mockRestore();
         await syncAll(alex, sam);
         expect([alex.status, sam.cents]).toEqual(["synced", 6001]);
     });

@@ -9,7 +9,6 @@ import {
     saveTemplate,
     selectLatestDueDay,
     selectWrongClock,
-    sendEverythingAgain,
 } from "../../index";
 import { syncAll, syncedCouple } from "../../test/phones";
 
@@ -99,7 +98,6 @@ it("never reprices a past instance that is sent again to a server that has lost 
     restore();
     await alex.run(saveTemplate({ ...rent, amountCents: 95_000 }));
     await alex.sync();
-    await sam.run(sendEverythingAgain());
     await syncAll(sam, alex);
     expect([alex.cents, sam.cents]).toEqual([45_000, 45_000]);
 });

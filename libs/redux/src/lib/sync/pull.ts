@@ -1,9 +1,9 @@
-import { highestFormatAmong, planFollowing, type Revision } from "@couple-expenses/core";
+import { allRecords, namesAmong, planFollowing, supersedes, type Revision } from "@couple-expenses/core";
 import type { Backend, Expense, RecordPage } from "@couple-expenses/types";
-import { selectAccount, selectLedger, selectNames, selectProfile } from "../state/selectors";
+import { selectAccount, selectLedger, selectMark, selectNames, selectProfile } from "../state/selectors";
 import type { Thunk } from "../state/state";
 import { withAccount, type Profile } from "../stored/profile";
-import { inTurn } from "../storage/turns";
+import { inTurn, type TurnWork } from "../storage/turns";
 import { compareClocks } from "../device/clock";
 import { commitFor, type Link } from "./link";
 import { doubtAfter } from "./personDoubt";
@@ -13,21 +13,24 @@ import { downloadProgressed } from "../state/syncSlice";
 /** A page touches nearly every shard, so several pages are stored together. */
 const RECORDS_PER_COMMIT = 30_000;
 
-/** Joins pages until there are no more, or `enough` records. */
+/** A server that was restored from before `since` answers from the start, and so with a lower cursor. */
+const isFromStart = (since: number | null, { cursor }: RecordPage): boolean => since === null || cursor < since;
+
+/** Joins pages until there are no more. Unless they begin at the start, it also stops at one commit's worth. */
 export const fetchPages =
-    (backend: Backend, token: string, since: number | null, enough = Infinity): Thunk<Promise<RecordPage>> =>
+    (backend: Backend, token: string, since: number | null): Thunk<Promise<RecordPage & { isWhole: boolean }>> =>
     async (dispatch) => {
         let page = await backend.pull(token, since);
         const { records } = page;
+        const isWhole = isFromStart(since, page);
+        const enough = isWhole ? Infinity : RECORDS_PER_COMMIT;
         while (page.more && records.length < enough) {
             dispatch(downloadProgressed(records.length));
             page = await backend.pull(token, page.cursor);
             records.push(...page.records);
         }
-        if (page.now !== undefined) {
-            dispatch(compareClocks(page.now));
-        }
-        return { ...page, records };
+        dispatch(compareClocks(page.now));
+        return { ...page, records, isWhole };
     };
 
 const announcePartners =
@@ -46,8 +49,9 @@ const announcePartners =
     };
 
 /** Stores a page that was fetched while the phone's cursor was `since`. */
-export const takePage = (link: Link, since: number | null, page: RecordPage): Thunk<Promise<Revision[]>> =>
-    inTurn(async (dispatch, getState) => {
+export const takePage =
+    (link: Link, since: number | null, page: RecordPage): TurnWork<Revision[]> =>
+    async (dispatch, getState) => {
         const { records, cursor } = page;
         const unsent = marked(getState(), "expenses", ["fresh"]).map(({ record }) => record as Expense);
         // Before the page, since only its arrival tells the partner's change from one made here.
@@ -57,24 +61,40 @@ export const takePage = (link: Link, since: number | null, page: RecordPage): Th
         }
         const names = selectNames(getState());
         const profile = (stored: Profile, revisions: readonly Revision[]): Profile => ({
-            ...withAccount({
-                format: Math.max(stored.account?.format ?? 1, highestFormatAmong(records)),
-                // The cursor may have been reset meanwhile, to fetch everything again.
-                ...(stored.account?.cursor === since && { cursor }),
-            })(stored),
+            // The cursor may have been reset meanwhile, to fetch everything again.
+            ...withAccount(stored.account?.cursor === since ? { cursor } : {})(stored),
             personDoubt: doubtAfter(stored, names, revisions),
         });
         return dispatch(commitFor(link, { operation: "receive", changes: records, profile }));
-    });
+    };
 
-/** Resolves to the last page, which says what the server holds and knows. */
+/** Stores all that the account holds, and queues what it lacks or has older. */
+export const takeEverything =
+    (link: Link, page: RecordPage): TurnWork<Revision[]> =>
+    async (dispatch, getState) => {
+        // The old cursor may be one that this server never gave.
+        await dispatch(commitFor(link, { operation: "receive", changes: [], profile: withAccount({ cursor: null }) }));
+        const revisions = await dispatch(takePage(link, null, page));
+        const onServer = new Map(page.records.map(({ type, record }) => [`${type}/${record.id}`, record]));
+        const changes = allRecords(selectLedger(getState())).filter(
+            ({ type, record }) =>
+                selectMark(getState(), type, record.id) === undefined &&
+                supersedes(record, onServer.get(`${type}/${record.id}`))
+        );
+        const profile = withAccount({ isFilling: namesAmong(page.records) === null });
+        await dispatch(commitFor(link, { operation: "requeue", changes, profile }));
+        return revisions;
+    };
+
+/** Resolves to the last page, which says what the server holds. */
 export const pullChanges =
     (link: Link): Thunk<Promise<RecordPage>> =>
     async (dispatch, getState) => {
         const since = selectAccount(getState())?.cursor ?? null;
-        const page = await dispatch(fetchPages(link.backend, link.token, since, RECORDS_PER_COMMIT));
+        const page = await dispatch(fetchPages(link.backend, link.token, since));
         if (page.records.length > 0 || page.cursor !== since) {
-            await dispatch(announcePartners(await dispatch(takePage(link, since, page))));
+            const taking = page.isWhole ? takeEverything(link, page) : takePage(link, since, page);
+            await dispatch(announcePartners(await dispatch(inTurn(taking))));
         }
         return page.more ? dispatch(pullChanges(link)) : page;
     };

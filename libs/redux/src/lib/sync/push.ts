@@ -1,4 +1,4 @@
-import { formatOf, isUntouchedInstance, typed } from "@couple-expenses/core";
+import { isUntouchedInstance, typed } from "@couple-expenses/core";
 import { ApiFailure, RECORD_TYPES, type Expense, type RecordType, type TypedRecord } from "@couple-expenses/types";
 import { selectAccount, selectIsUnsynced, selectLedger } from "../state/selectors";
 import type { AppState, Thunk } from "../state/state";
@@ -35,22 +35,18 @@ const sendInstance =
 // Expenses go before templates: a partner who gets a changed template then already has the instances from before it.
 const ORDER: readonly RecordType[] = [...RECORD_TYPES.filter((type) => type !== "recurring"), "recurring"];
 
-/** Resolves to whether it held back a record that the server is too old for. */
 export const pushQueue =
-    (link: Link, serverFormat: number): Thunk<Promise<boolean>> =>
+    (link: Link): Thunk =>
     async (dispatch, getState, { pace }) => {
         const isFilling = selectAccount(getState())?.isFilling === true;
         const failuresOf = ({ record }: TypedRecord): number => pace.failures.get(record.id) ?? 0;
         const instances: Expense[] = [];
         const troubled: TypedRecord[] = [];
-        let isHeldBack = false;
 
         for (const type of ORDER.filter((candidate) => candidate !== "persons" || !isFilling)) {
             const ordinary: TypedRecord[] = [];
             for (const change of queued(getState(), type)) {
-                if (formatOf(change) > serverFormat) {
-                    isHeldBack = true;
-                } else if (failuresOf(change) > 0) {
+                if (failuresOf(change) > 0) {
                     troubled.push(change);
                 } else if (!isFilling && goesByRoute(getState(), change)) {
                     instances.push(change.record as Expense);
@@ -68,10 +64,9 @@ export const pushQueue =
             await dispatch(sendRecords(link, [change]));
         }
         pace.failures.clear();
-        if (isFilling && !isHeldBack) {
+        if (isFilling) {
             await dispatch(sendRecords(link, queued(getState(), "persons")));
             const profile = withAccount({ isFilling: false });
             await dispatch(commitAnswer(link, { operation: "receive", changes: [], profile }));
         }
-        return isHeldBack;
     };

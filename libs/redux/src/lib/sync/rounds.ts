@@ -24,8 +24,13 @@ const problemBehind = (error: unknown): SyncProblem | null => {
     if (error instanceof StorageFailure) {
         return error.reason === "outdated" ? null : "cannotStore";
     }
-    return error instanceof ApiFailure && error.status === 426 ? "updateApp" : null;
+    if (error instanceof ApiFailure && error.status === 426) {
+        return error.code === "update_server" ? "updateServer" : "updateApp";
+    }
+    return null;
 };
+
+const wordsOf = (error: unknown): string => (error instanceof Error ? error.message + wordsOf(error.cause) : "");
 
 const runRound = (): Thunk<Promise<boolean>> => async (dispatch, getState, context) => {
     const profile = selectProfile(getState());
@@ -45,14 +50,15 @@ const runRound = (): Thunk<Promise<boolean>> => async (dispatch, getState, conte
         }
         const problem = await dispatch(reconcile({ backend: context.connect(profile.account.server), token, profile }));
         dispatch(problem === null ? roundSucceeded(context.now().toISOString()) : roundFailed(problem));
+        context.pace.lastFailure = null;
         return problem === null;
     } catch (error) {
-        const problem = problemBehind(error);
-        // The status says all there is to say of a call, and a lasting failure is noted once.
-        if (!(error instanceof ApiFailure) && (problem === null || problem !== getState().sync.problem)) {
+        // A lasting failure is noted once, and not at every poll.
+        if (wordsOf(error) !== context.pace.lastFailure) {
+            context.pace.lastFailure = wordsOf(error);
             context.report(error);
         }
-        dispatch(roundFailed(problem));
+        dispatch(roundFailed(problemBehind(error)));
         if (error instanceof ApiFailure && error.status === 401) {
             await dispatch(expireSession(token)).catch(context.report);
         }

@@ -1,8 +1,6 @@
 import { batchFrom, bytesOf, MOST_BATCH_BYTES } from "@couple-expenses/api";
-import { highestFormatAmong } from "@couple-expenses/core";
 import { ApiFailure, type TypedRecord, type WriteResult } from "@couple-expenses/types";
 import type { Thunk } from "../state/state";
-import { withAccount, type Profile } from "../stored/profile";
 import { commitAnswer, type Link } from "./link";
 import { recordStuck, refusalChanged } from "../state/syncSlice";
 
@@ -33,18 +31,11 @@ const send = async (link: Link, batch: readonly TypedRecord[]): Promise<WriteRes
     }
 };
 
-/** From now on an older app is shut out of the account, and the user should know. */
-const withFormatNotice =
-    (format: number) =>
-    (stored: Profile): Profile =>
-        format > (stored.account?.format ?? 1) ? withAccount({ format, hasFormatNotice: true })(stored) : stored;
-
 const takeResults =
     (link: Link, batch: readonly TypedRecord[], results: readonly WriteResult[]): Thunk =>
     async (dispatch) => {
         const winners = results.filter((result) => "record" in result);
-        const profile = withFormatNotice(highestFormatAmong(winners));
-        await dispatch(commitAnswer(link, { operation: "receive", changes: winners, profile }));
+        await dispatch(commitAnswer(link, { operation: "receive", changes: winners }));
         const reason = results.find((result) => "error" in result)?.error.message;
         if (reason !== undefined) {
             const refused = batch.filter((_, index) => "error" in (results[index] ?? {}));

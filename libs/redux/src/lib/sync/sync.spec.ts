@@ -11,7 +11,7 @@ import {
     saveExpense,
     saveTemplate,
     selectIsUnsynced,
-    sendEverythingAgain,
+    retryRefused,
     setEntryDeleted,
     switchNotifications,
 } from "../../index";
@@ -66,7 +66,7 @@ describe("the queue", () => {
         await syncAll(alex, sam);
         expect([alex.status, alex.state.sync.refusal, alex.cents, sam.cents]).toEqual(["refused", "HTTP 422", 2000, 0]);
         expect(selectIsUnsynced(alex.state, "expenses", draft.id)).toBe(true);
-        await alex.run(sendEverythingAgain());
+        await alex.run(retryRefused());
         await syncAll(alex, sam);
         expect([alex.status, sam.cents]).toEqual(["synced", 2000]);
     });

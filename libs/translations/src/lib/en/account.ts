@@ -15,7 +15,7 @@ export const account = {
             updateApp:
                 "Update the app: the ledger holds something that this version cannot read. Until then nothing syncs, and the balance may be out of date.",
             updateServer:
-                "Update the server: it is too old for exact ratios, personal items and money back. Those wait on this phone, so your partner’s balance lacks them.",
+                "Update the server: it is older than this app. Until then nothing syncs, your changes wait on this phone, and the balance may be out of date.",
             cannotStore:
                 "What the server sends cannot be stored, so the balance may be out of date. This phone’s storage is full or damaged. Free some space.",
             differs:
@@ -25,8 +25,6 @@ export const account = {
         otherRecord: "a change to the ledger’s settings",
         wrongClock:
             "This phone’s clock says {{phone}}, and the server’s says {{server}}. Check the date. No recurring expense is added past the server’s tomorrow.",
-        formatNotice:
-            "Your ledger now has an exact ratio, personal items or money back. {{name}}’s app must be up to date: an older one stops syncing until it is updated.",
         understood: "Got it",
         label: "Sync status: {{status}}",
         refusal: "The server refused a change, which stays on this phone: {{reason}}",
@@ -67,8 +65,7 @@ export const account = {
         unsentChanges_other: "{{count}} changes have not been sent",
         unsentBody: "What is not sent stays on this phone. Your partner does not get it until you sign in again.",
         signOutAnyway: "Sign out anyway",
-        resend: "Send everything again",
-        resendHint: "If the server has refused a change",
+        resend: "Send again",
         delete: "Delete account and online data",
         deleteHint: "Both phones keep their copy",
         deleteBody:
@@ -97,7 +94,6 @@ export const account = {
         changed: "Password changed. Every other phone is signed out.",
         unknown:
             "The server did not answer, so it may or may not have changed. Try again; if the old password is refused, it has.",
-        oldServer: "Update the server: this one cannot change passwords yet.",
     },
     person: {
         iAm: "I’m {{name}}",
