@@ -1,11 +1,10 @@
 import { allRows, findMerchant, suggestMerchants } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
-import { useMemo, useRef } from "react";
+import { useMemo } from "react";
 import type React from "react";
 import { useController, type FieldValues } from "react-hook-form";
-import { ScrollView, StyleSheet, View, type LayoutRectangle } from "react-native";
+import { ScrollView, StyleSheet } from "react-native";
 import { Chip } from "../components/ui/Choice";
-import { useReveal } from "../components/ui/RevealingScroll";
 import { useLedger } from "../hooks/store";
 import { TOUCH_TARGET } from "../theme";
 import { TextField, type FieldProps } from "./TextField";
@@ -23,10 +22,8 @@ export const MerchantField = <Form extends FieldValues>({
     ...props
 }: FieldProps<Form> & Props): React.ReactElement => {
     const ledger = useLedger();
-    const reveal = useReveal();
     const { value, onChange } = useController(props).field;
     const text: string = value;
-    const place = useRef<LayoutRectangle>(null);
     const usual = useMemo(() => suggestMerchants(ledger, "", SUGGESTIONS), [ledger]);
     const isKnown = text === "" || findMerchant(ledger, text)?.name === text;
     const suggestions = isKnown ? usual : suggestMerchants(ledger, text, SUGGESTIONS);
@@ -35,29 +32,28 @@ export const MerchantField = <Form extends FieldValues>({
         ...suggestions.filter(({ name }) => !isKnown || name !== nearby).map(({ name }) => ({ name, label: name })),
     ];
     return (
-        <View onLayout={({ nativeEvent }) => (place.current = nativeEvent.layout)}>
-            <TextField
-                label={t("field.merchant")}
-                autoCapitalize="words"
-                autoCorrect={false}
-                onChange={() => place.current && reveal(place.current)}
-                {...props}
-            />
-            {allRows(ledger.merchants).length > 0 && (
-                <ScrollView
-                    horizontal
-                    role="group"
-                    aria-label={t("expense.suggestions")}
-                    keyboardShouldPersistTaps="handled"
-                    showsHorizontalScrollIndicator={false}
-                    contentContainerStyle={styles.offers}
-                >
-                    {offers.map(({ name, label }) => (
-                        <Chip key={name} role="button" label={label} onPress={() => onChange(name)} />
-                    ))}
-                </ScrollView>
-            )}
-        </View>
+        <TextField
+            label={t("field.merchant")}
+            autoCapitalize="words"
+            autoCorrect={false}
+            {...props}
+            below={
+                allRows(ledger.merchants).length > 0 && (
+                    <ScrollView
+                        horizontal
+                        role="group"
+                        aria-label={t("expense.suggestions")}
+                        keyboardShouldPersistTaps="handled"
+                        showsHorizontalScrollIndicator={false}
+                        contentContainerStyle={styles.offers}
+                    >
+                        {offers.map(({ name, label }) => (
+                            <Chip key={name} role="button" label={label} onPress={() => onChange(name)} />
+                        ))}
+                    </ScrollView>
+                )
+            }
+        />
     );
 };
 

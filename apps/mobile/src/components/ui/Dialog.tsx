@@ -1,11 +1,12 @@
 import { t } from "@couple-expenses/translations";
 import { createContext, use, useCallback, useState } from "react";
 import type React from "react";
-import { KeyboardAvoidingView, Modal, Platform, Pressable, ScrollView, StyleSheet } from "react-native";
+import { KeyboardAvoidingView, Modal, Platform, Pressable, StyleSheet } from "react-native";
 import { GUTTER, useColors } from "../../theme";
 import { Button } from "./Button";
 import { Column, Row } from "./Layout";
 import { useListedAsOpen } from "./openDialogs";
+import { RevealingScroll } from "./RevealingScroll";
 import { TapShield } from "./TapShield";
 import { Text } from "./Text";
 
@@ -57,9 +58,9 @@ export const Dialog: React.FC<Props> = ({ title, cancelLabel, onCancel, answers,
                     <Text kind="title" role="heading" aria-level={2} style={styles.title}>
                         {title}
                     </Text>
-                    <ScrollView tabIndex={0} keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
+                    <RevealingScroll tabIndex={0} contentContainerStyle={styles.content}>
                         {children}
-                    </ScrollView>
+                    </RevealingScroll>
                     <Row wrap gap={0} style={styles.buttons}>
                         <Button
                             kind="text"

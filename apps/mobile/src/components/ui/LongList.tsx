@@ -1,11 +1,8 @@
-import { useEffect, useRef } from "react";
 import type React from "react";
-import { FlatList, StyleSheet, View } from "react-native";
+import { FlatList, StyleSheet, View, type ScrollViewProps } from "react-native";
 import { CARD_RADIUS, GUTTER, useColors } from "../../theme";
 import { Column, Section } from "./Layout";
-
-/** Room for two rows, or for the words of an empty list. */
-const REVEALED_HEIGHT = 150;
+import { RevealingScroll } from "./RevealingScroll";
 
 export interface LongListProps<Item> {
     items: readonly Item[];
@@ -15,9 +12,9 @@ export interface LongListProps<Item> {
     draw: (item: Item) => React.ReactNode;
     header?: React.ReactNode;
     empty?: React.ReactElement;
-    /** What was chosen in a tall header. For each new one, the first rows are scrolled into view. */
-    answers?: string | null;
 }
+
+const drawScroll = (props: ScrollViewProps): React.ReactElement<ScrollViewProps> => <RevealingScroll {...props} />;
 
 /** Looks like a card for each heading, and draws only the rows in or near view. */
 export const LongList = <Item,>({
@@ -27,19 +24,8 @@ export const LongList = <Item,>({
     draw,
     header,
     empty,
-    answers,
 }: LongListProps<Item>): React.ReactElement => {
     const backgroundColor = useColors().surface;
-    const list = useRef<FlatList<Item>>(null);
-    const view = useRef({ top: 0, height: 0, headerHeight: 0 });
-
-    useEffect(() => {
-        const offset = view.current.headerHeight + REVEALED_HEIGHT - view.current.height;
-        if (answers && offset > view.current.top) {
-            list.current?.scrollToOffset({ offset, animated: false });
-        }
-    }, [answers]);
-
     const isRow = (item: Item | undefined): boolean => item !== undefined && !headingOf?.(item);
     const drawItem = ({ item, index }: { item: Item; index: number }): React.ReactElement => {
         const heading = headingOf?.(item);
@@ -63,27 +49,15 @@ export const LongList = <Item,>({
     };
     return (
         <FlatList
-            ref={list}
             data={items}
             keyExtractor={keyOf}
             renderItem={drawItem}
-            ListHeaderComponent={
-                header ? (
-                    <Column
-                        style={styles.header}
-                        onLayout={({ nativeEvent }) => (view.current.headerHeight = nativeEvent.layout.height)}
-                    >
-                        {header}
-                    </Column>
-                ) : null
-            }
+            ListHeaderComponent={header ? <Column style={styles.header}>{header}</Column> : null}
             ListEmptyComponent={empty}
-            onLayout={({ nativeEvent }) => (view.current.height = nativeEvent.layout.height)}
-            onScroll={({ nativeEvent }) => (view.current.top = nativeEvent.contentOffset.y)}
+            renderScrollComponent={drawScroll}
             initialNumToRender={10}
             windowSize={5}
             tabIndex={0}
-            keyboardShouldPersistTaps="handled"
             // Android would take the focus from a field in the header.
             removeClippedSubviews={false}
             contentContainerStyle={styles.content}

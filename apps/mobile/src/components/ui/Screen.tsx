@@ -1,7 +1,7 @@
 import { t } from "@couple-expenses/translations";
 import { useIsFocused, useNavigation } from "@react-navigation/native";
 import type React from "react";
-import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from "react-native";
+import { KeyboardAvoidingView, StyleSheet, View } from "react-native";
 import { Appbar } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { GUTTER, useColors } from "../../theme";
@@ -19,14 +19,12 @@ interface Props extends React.PropsWithChildren {
     footer?: React.ReactNode;
     /** The content is a list that scrolls by itself. */
     list?: boolean;
-    /** For a screen that has to scroll a result into view. */
-    scrollRef?: React.Ref<ScrollView>;
 }
 
 /** On the web, a screen behind another stays in the page. This keeps the keyboard's focus out of it. */
 const useInertWhenBehind = (): object => ({ inert: !useIsFocused() });
 
-export const Screen: React.FC<Props> = ({ title, tab, actions, footer, list, scrollRef, children }) => {
+export const Screen: React.FC<Props> = ({ title, tab, actions, footer, list, children }) => {
     const navigation = useNavigation();
     const insets = useSafeAreaInsets();
     const hasBack = !tab && navigation.canGoBack();
@@ -52,12 +50,7 @@ export const Screen: React.FC<Props> = ({ title, tab, actions, footer, list, scr
             {list ? (
                 children
             ) : (
-                <RevealingScroll
-                    ref={scrollRef}
-                    tabIndex={0}
-
-                    contentContainerStyle={styles.content}
-                >
+                <RevealingScroll tabIndex={0} contentContainerStyle={styles.content}>
                     {children}
                 </RevealingScroll>
             )}

@@ -3,6 +3,7 @@ import type React from "react";
 import { StyleSheet, View } from "react-native";
 import { TextInput, type TextInputProps } from "react-native-paper";
 import { TOUCH_TARGET, useColors } from "../../theme";
+import { Revealed } from "./RevealingScroll";
 import { Text } from "./Text";
 
 export interface TextBoxProps extends Omit<TextInputProps, "error" | "label"> {
@@ -11,6 +12,8 @@ export interface TextBoxProps extends Omit<TextInputProps, "error" | "label"> {
     error?: string;
     /** A button at the end of the field. */
     trailing?: React.ReactNode;
+    /** Stays in view with the field while that has the focus. */
+    below?: React.ReactNode;
 }
 
 export const TextBox: React.FC<TextBoxProps> = ({
@@ -18,6 +21,7 @@ export const TextBox: React.FC<TextBoxProps> = ({
     hint,
     error,
     trailing,
+    below,
     style,
     selectTextOnFocus,
     onFocus,
@@ -30,9 +34,10 @@ export const TextBox: React.FC<TextBoxProps> = ({
     // what was just typed, so it is decided once, and never for an empty field.
     const [selectedOnFocus, setSelectedOnFocus] = useState<boolean | null>(null);
     const selects = selectedOnFocus ?? (selectTextOnFocus === true && props.value !== "");
+    const isFocused = selectedOnFocus !== null;
     const message = error ?? hint;
     return (
-        <View>
+        <Revealed when={isFocused && (message ?? true)}>
             <View>
                 <TextInput
                     mode="outlined"
@@ -69,7 +74,8 @@ export const TextBox: React.FC<TextBoxProps> = ({
                     {message}
                 </Text>
             )}
-        </View>
+            {below}
+        </Revealed>
     );
 };
 

@@ -138,7 +138,7 @@ export const SplitChangeSheet: React.FC = () => {
                 }))}
             />
             {typed.when === "fromDate" && (
-                <Revealed>
+                <Revealed when>
                     <DayField control={control} name="from" label={t("splitChange.from")} />
                 </Revealed>
             )}

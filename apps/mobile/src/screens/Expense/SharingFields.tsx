@@ -3,11 +3,10 @@ import { t } from "@couple-expenses/translations";
 import { useState } from "react";
 import type React from "react";
 import { useController, type Control } from "react-hook-form";
-import { View } from "react-native";
 import { personOptions } from "../../components/ledger/options";
 import { Chip, Choice } from "../../components/ui/Choice";
 import { Column } from "../../components/ui/Layout";
-import { useReveal } from "../../components/ui/RevealingScroll";
+import { Revealed } from "../../components/ui/RevealingScroll";
 import { AmountField } from "../../forms/AmountField";
 import { SplitField } from "../../forms/SplitField";
 import { typedSplit, type TypedSplit } from "../../forms/typedSplit";
@@ -23,7 +22,6 @@ interface Props {
 /** Who bears what: the split, and the items that are for one person alone. */
 export const SharingFields: React.FC<Props> = ({ control, usual }) => {
     const names = useNames();
-    const reveal = useReveal();
     const { value: split, onChange } = useController({ control, name: "ownSplit" }).field;
     const personal = [
         useController({ control, name: "onlyACents" }).field,
@@ -35,7 +33,7 @@ export const SharingFields: React.FC<Props> = ({ control, usual }) => {
     const chosen = typeof split === "string" ? split : "custom";
 
     return (
-        <View onLayout={({ nativeEvent }) => wasTapped && reveal(nativeEvent.layout)}>
+        <Revealed when={wasTapped && `${typeof split === "string" ? split : split.way} ${showsPersonal}`}>
             <Choice
                 label={t("split.title")}
                 value={chosen}
@@ -82,6 +80,6 @@ export const SharingFields: React.FC<Props> = ({ control, usual }) => {
                         />
                     ))}
             </Column>
-        </View>
+        </Revealed>
     );
 };

@@ -8,8 +8,12 @@ import { EntryList } from "../../components/ledger/EntryList";
 import { MonthCalendar } from "../../components/ledger/MonthCalendar";
 import { EmptyState } from "../../components/ui/EmptyState";
 import { Card } from "../../components/ui/Layout";
+import { Revealed } from "../../components/ui/RevealingScroll";
 import { useLedger, useToday } from "../../hooks/store";
 import { ResultSummary } from "./ResultSummary";
+
+/** Room for two rows, or for the words of an empty list. */
+const FIRST_ROWS = 162;
 
 export const CalendarView: React.FC<{ switcher: React.ReactNode }> = ({ switcher }) => {
     const ledger = useLedger();
@@ -33,18 +37,19 @@ export const CalendarView: React.FC<{ switcher: React.ReactNode }> = ({ switcher
                     centsByDay={spendingByDay(ledger, month)}
                 />
             </Card>
-            <ResultSummary
-                result={result}
-                scope={day === null ? monthName(month) : longDay(day, today)}
-                onClear={day === null ? undefined : () => setDay(null)}
-            />
+            <Revealed when={day} room={FIRST_ROWS}>
+                <ResultSummary
+                    result={result}
+                    scope={day === null ? monthName(month) : longDay(day, today)}
+                    onClear={day === null ? undefined : () => setDay(null)}
+                />
+            </Revealed>
         </>
     );
     return (
         <EntryList
             items={result.entries}
             header={header}
-            answers={day}
             empty={<EmptyState icon="calendar" title={t("history.noneThen")} hint={t("history.noneThenHint")} />}
         />
     );

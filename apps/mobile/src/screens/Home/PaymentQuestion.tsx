@@ -13,19 +13,18 @@ import {
 import { answerPaymentQuestion } from "@couple-expenses/redux";
 import { dayAndTime, inOneLine, longDay, t } from "@couple-expenses/translations";
 import type { Day, Transfer } from "@couple-expenses/types";
-import { useEffect, useRef, useState } from "react";
+import { useState } from "react";
 import type React from "react";
-import { View } from "react-native";
 import { BalanceAfterwards } from "../../components/ledger/ConsequenceNote";
 import { Button } from "../../components/ui/Button";
 import { Choice } from "../../components/ui/Choice";
 import { Card, Column } from "../../components/ui/Layout";
 import { Failure } from "../../components/ui/Notice";
-import { useReveal } from "../../components/ui/RevealingScroll";
+import { Revealed } from "../../components/ui/RevealingScroll";
 import { Text } from "../../components/ui/Text";
 import { useAppDispatch, useNames, useToday } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
-import { TOUCH_TARGET, useColors } from "../../theme";
+import { GUTTER, TOUCH_TARGET, useColors } from "../../theme";
 import { transferSentence, transferTitle } from "../../wording/transfers";
 
 /** Each value is how many times it was paid. */
@@ -66,18 +65,9 @@ export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }
     const { run, failure } = useAction();
     const [timesPaid, setTimesPaid] = useState<Record<string, number>>({});
     const happened = answerFrom(asked, (payment) => timesPaid[keyOf(payment)]);
-    const isAnswered = happened !== null;
-    const card = useRef<View>(null);
-    const reveal = useReveal();
-    useEffect(() => {
-        // Confirm is at the card's end, which on a small phone is out of view or under a toast.
-        if (isAnswered) {
-            card.current?.measure((_x, y, _width, height) => reveal({ y: y + height, height: TOUCH_TARGET }));
-        }
-    }, [isAnswered, reveal]);
 
     return (
-        <Card ref={card} padded testID="payment-question" style={{ borderWidth: 2, borderColor: colors.pending }}>
+        <Card padded testID="payment-question" style={{ borderWidth: 2, borderColor: colors.pending }}>
             <Text kind="title" role="heading" aria-level={2}>
                 {t("question.title")}
             </Text>
@@ -112,11 +102,14 @@ export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }
             ) : (
                 <BalanceAfterwards cents={consequenceOf(ledger, planAnswer(ledger, happened)).balanceCents} />
             )}
-            <Button
-                label={t("question.confirm")}
-                disabled={happened === null}
-                onPress={() => happened && run(() => dispatch(answerPaymentQuestion(happened)))}
-            />
+            {/* On a small phone it is out of view, or under a toast. */}
+            <Revealed when={happened !== null} room={GUTTER + TOUCH_TARGET}>
+                <Button
+                    label={t("question.confirm")}
+                    disabled={happened === null}
+                    onPress={() => happened && run(() => dispatch(answerPaymentQuestion(happened)))}
+                />
+            </Revealed>
             <Failure message={failure} />
         </Card>
     );

@@ -1,7 +1,7 @@
 import type { Debt } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import { StackActions, useNavigation } from "@react-navigation/native";
-import { useEffect, useEffectEvent, useRef } from "react";
+import { useEffect } from "react";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
 import { Button } from "../../components/ui/Button";
@@ -13,26 +13,19 @@ import type { PaymentForm } from "./usePaymentForm";
 interface Props {
     debt: Debt;
     form: PaymentForm;
-    scrollTo: (y: number) => void;
 }
 
-/** It must be a direct child of the screen, to know where it lies. */
-export const AmountPaid: React.FC<Props> = ({ debt, form: { control, paidCents, differenceCents }, scrollTo }) => {
+export const AmountPaid: React.FC<Props> = ({ debt, form: { control, paidCents, differenceCents } }) => {
     const navigation = useNavigation();
     const hideToast = useHideToast();
-    const top = useRef(0);
     const isChanged = differenceCents !== 0;
 
-    // The footer grows by its question, and on a small phone would cover the field that is being typed in.
-    const makeRoom = useEffectEvent(() => {
-        hideToast();
-        scrollTo(top.current);
-    });
+    // The footer grows by its question, which a toast would cover.
     useEffect(() => {
         if (isChanged) {
-            makeRoom();
+            hideToast();
         }
-    }, [isChanged]);
+    }, [isChanged, hideToast]);
 
     const payPart = (): void =>
         navigation.dispatch(
@@ -43,7 +36,7 @@ export const AmountPaid: React.FC<Props> = ({ debt, form: { control, paidCents, 
         );
 
     return (
-        <Card padded onLayout={({ nativeEvent }) => (top.current = nativeEvent.layout.y)}>
+        <Card padded>
             <Row wrap style={styles.row}>
                 <View style={styles.amount}>
                     <AmountField control={control} name="paid" label={t("settle.amountPaid")} />

@@ -10,10 +10,9 @@ import {
 import { longDay, t } from "@couple-expenses/translations";
 import type { Day } from "@couple-expenses/types";
 import { zodResolver } from "@hookform/resolvers/zod";
-import { useRef, useState } from "react";
+import { useState } from "react";
 import type React from "react";
 import { useForm, useWatch } from "react-hook-form";
-import type { ScrollView } from "react-native";
 import * as z from "zod";
 import { Button } from "../../components/ui/Button";
 import { Chip, Chips } from "../../components/ui/Choice";
@@ -40,7 +39,6 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
     const ledger = useLedger();
     const today = useToday();
     const settling = useSettling();
-    const scroll = useRef<ScrollView>(null);
     const allowed = settlingDays(ledger, today);
     const schema = schemaFor(allowed, today);
     const { control, setValue } = useForm({
@@ -80,7 +78,6 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
                 <Button kind="text" label={t("settlements.title")} onPress={() => navigation.navigate("Settlements")} />
             }
             footer={footer}
-            scrollRef={scroll}
         >
             <Card padded>
                 <Column gap={4}>
@@ -113,7 +110,6 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
                     preview={preview}
                     outcome={outcome}
                     form={form}
-                    scrollTo={(y) => scroll.current?.scrollTo({ y, animated: false })}
                     onTick={(id, ticked) => setTicks(new Map(ticks).set(id, ticked))}
                 />
             )}

@@ -19,11 +19,10 @@ interface Props {
     outcome: SettlingOutcome;
     form: PaymentForm;
     onTick: (id: string, ticked: boolean) => void;
-    scrollTo: (y: number) => void;
 }
 
 /** Give it the date as its key: it points out any change from the figure that it first showed. */
-export const SettlingFigure: React.FC<Props> = ({ preview, outcome: { payment }, form, onTick, scrollTo }) => {
+export const SettlingFigure: React.FC<Props> = ({ preview, outcome: { payment }, form, onTick }) => {
     const { period, totalCents, paidSince, paidSinceCents, laterCount, laterCents } = preview;
     const names = useNames();
     const debt = debtOf(totalCents);
@@ -43,7 +42,7 @@ export const SettlingFigure: React.FC<Props> = ({ preview, outcome: { payment },
                 />
             </SentenceCard>
             {paidSince.length > 0 && <PaidSinceList rows={paidSince} onTick={onTick} />}
-            {debt && <AmountPaid debt={debt} form={form} scrollTo={scrollTo} />}
+            {debt && <AmountPaid debt={debt} form={form} />}
             {laterCount > 0 && (
                 <Text kind="hint">
                     {t("settle.staysOpen", { count: laterCount, sentence: balanceSentence(names, laterCents) })}

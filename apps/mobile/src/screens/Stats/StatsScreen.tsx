@@ -1,10 +1,9 @@
 import { addMonths, monthOf, monthPeriod, spendingWithin } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import { zodResolver } from "@hookform/resolvers/zod";
-import { useRef, useState } from "react";
+import { useState } from "react";
 import type React from "react";
 import { useForm, useWatch } from "react-hook-form";
-import type { ScrollView } from "react-native";
 import * as z from "zod";
 import { Choice } from "../../components/ui/Choice";
 import { EmptyState } from "../../components/ui/EmptyState";
@@ -29,7 +28,6 @@ const rangeSchema = z
 export const StatsScreen: React.FC = () => {
     const ledger = useLedger();
     const today = useToday();
-    const scroll = useRef<ScrollView>(null);
     const [choice, setChoice] = useState<(typeof PERIODS)[number]>("thisMonth");
     const form = useForm({
         resolver: zodResolver(rangeSchema),
@@ -43,7 +41,7 @@ export const StatsScreen: React.FC = () => {
     const spending = period && spendingWithin(ledger, period);
 
     return (
-        <Screen tab scrollRef={scroll} title={t("stats.title")}>
+        <Screen tab title={t("stats.title")}>
             <Choice
                 hideLabel
                 label={t("stats.period")}
@@ -73,7 +71,7 @@ export const StatsScreen: React.FC = () => {
                     </Section>
                 </>
             )}
-            <Trend scrollTo={(y) => scroll.current?.scrollTo({ y, animated: false })} />
+            <Trend />
         </Screen>
     );
 };

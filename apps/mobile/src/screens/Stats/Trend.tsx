@@ -1,11 +1,12 @@
 import { monthOf, monthPeriod, spendingWithin, trendUpTo, type Month, type MonthSpending } from "@couple-expenses/core";
 import { longMonth, shortMonth, t } from "@couple-expenses/translations";
-import { useRef, useState } from "react";
+import { useState } from "react";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
 import { ColumnGauge, TinyText } from "../../components/ui/ColumnGauge";
 import { Card, Row, Section } from "../../components/ui/Layout";
 import { ListRow } from "../../components/ui/ListRow";
+import { Revealed } from "../../components/ui/RevealingScroll";
 import { shielded } from "../../components/ui/TapShield";
 import { Text } from "../../components/ui/Text";
 import { Touchable } from "../../components/ui/Touchable";
@@ -15,11 +16,11 @@ import { money } from "../../wording/money";
 import { CategoryTable } from "./CategoryTable";
 import { TrendLine } from "./TrendLine";
 
-const MonthFigures: React.FC<{ month: Month; onDrawn: () => void }> = ({ month, onDrawn }) => {
+const MonthFigures: React.FC<{ month: Month }> = ({ month }) => {
     const period = monthPeriod(month);
     const { totalCents, categories } = spendingWithin(useLedger(), period);
     return (
-        <View testID="month-figures" onLayout={onDrawn}>
+        <View testID="month-figures">
             <ListRow
                 title={longMonth(month)}
                 figure={money.amount(totalCents)}
@@ -58,18 +59,16 @@ const MonthColumn: React.FC<ColumnProps> = ({ month, cents, isNarrow, isSelected
     );
 };
 
-/** `scrollTo` scrolls the screen, of whose content this must be a direct child. */
-export const Trend: React.FC<{ scrollTo: (y: number) => void }> = ({ scrollTo }) => {
+export const Trend: React.FC = () => {
     const trend = trendUpTo(useLedger(), monthOf(useToday()));
     const [selected, setSelected] = useState<Month | null>(null);
-    const section = useRef<View>(null);
     const highest = Math.max(0, ...trend.map(({ cents }) => cents ?? 0));
     if (trend.every(({ cents }) => cents === null)) {
         return null;
     }
 
     return (
-        <View ref={section} collapsable={false}>
+        <Revealed when={selected}>
             <Section title={t("stats.trend")}>
                 <Card>
                     <Row spread wrap style={styles.captions}>
@@ -98,16 +97,10 @@ export const Trend: React.FC<{ scrollTo: (y: number) => void }> = ({ scrollTo })
                             )}
                         </ColumnGauge>
                     </View>
-                    {selected !== null && (
-                        <MonthFigures
-                            key={selected}
-                            month={selected}
-                            onDrawn={() => section.current?.measure((_x, y) => scrollTo(y))}
-                        />
-                    )}
+                    {selected !== null && <MonthFigures month={selected} />}
                 </Card>
             </Section>
-        </View>
+        </Revealed>
     );
 };
 
