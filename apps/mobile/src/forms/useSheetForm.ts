@@ -7,8 +7,7 @@ import { useForm, type DefaultValues, type FieldValues, type UseFormReturn } fro
 import type * as z from "zod";
 import { useAsk } from "../components/ui/Dialog";
 import { useHideToast } from "../components/ui/Toast";
-import { useLedgerHold } from "../hooks/ledgerHold";
-import { useAttempts } from "../hooks/useAction";
+import { useAction } from "../hooks/useAction";
 import { newId } from "../platform/system";
 import { useFollowedRecord, type Edited } from "./useFollowedRecord";
 
@@ -37,7 +36,7 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
     const navigation = useNavigation();
     const ask = useAsk();
     const hideToast = useHideToast();
-    const { run, failure } = useAttempts(useLedgerHold());
+    const { run, failure } = useAction();
     const [defaultValues] = useState(stored as DefaultValues<Typed>);
     const form = useForm<Typed, unknown, Values>({ resolver: zodResolver(schema), defaultValues });
     const askAboutPartner = useFollowedRecord(form, stored, edited);

@@ -8,9 +8,9 @@ export interface Action {
     failure: string | null;
 }
 
-/** For a component that does not show that it is busy, and so need not be drawn again for it. */
-export const useAttempts = (setBusy: (busy: boolean) => void): Omit<Action, "busy"> => {
+export const useAction = (): Action => {
     const running = useRef(false);
+    const [busy, setBusy] = useState(false);
     const [failure, setFailure] = useState<string | null>(null);
 
     const attempt = async (work: () => Promise<unknown>): Promise<void> => {
@@ -26,10 +26,5 @@ export const useAttempts = (setBusy: (busy: boolean) => void): Omit<Action, "bus
         setBusy(false);
     };
 
-    return { run: (work) => void (running.current || attempt(work)), failure };
-};
-
-export const useAction = (): Action => {
-    const [busy, setBusy] = useState(false);
-    return { ...useAttempts(setBusy), busy };
+    return { run: (work) => void (running.current || attempt(work)), busy, failure };
 };

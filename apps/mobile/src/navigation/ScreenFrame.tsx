@@ -2,7 +2,6 @@ import { usePreventRemoveContext, useRoute } from "@react-navigation/native";
 import { useEffect } from "react";
 import type React from "react";
 import { DialogHost } from "../components/ui/Dialog";
-import { LedgerHoldHost } from "../hooks/ledgerHold";
 import { askBeforeUnload } from "./browserHistory";
 
 /** Around each screen. Each hosts its own dialogs, since iOS shows one only from the screen that is on top. */
@@ -10,9 +9,5 @@ export const ScreenFrame: React.FC<React.PropsWithChildren> = ({ children }) => 
     const { key } = useRoute();
     const hasUnsavedInput = usePreventRemoveContext().preventedRoutes[key]?.preventRemove === true;
     useEffect(() => (hasUnsavedInput ? askBeforeUnload() : undefined), [hasUnsavedInput]);
-    return (
-        <LedgerHoldHost>
-            <DialogHost>{children}</DialogHost>
-        </LedgerHoldHost>
-    );
+    return <DialogHost>{children}</DialogHost>;
 };

@@ -2,6 +2,7 @@ import {
     copyDraftOf,
     draftOf,
     findRow,
+    forecastExpense,
     presetSplitFor,
     returnDraftOf,
     type ExpenseDraft,
@@ -44,7 +45,6 @@ import { LastSaved } from "./LastSaved";
 import { SharingFields } from "./SharingFields";
 import { useExpenseLocation } from "./useExpenseLocation";
 import { useExpenseSaving, type SavedExpense } from "./useExpenseSaving";
-import { useForecast } from "./useForecast";
 
 type Params = ScreenProps<"ExpenseSheet">["route"]["params"];
 
@@ -105,7 +105,13 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) =
     });
     const preset = presetSplitFor(ledger, { id, returnOf, refund: typed.refund, categoryId: category.categoryId });
     const values = expenseSchema.safeParse({ ...typed, merchantName: "", note: "" }).data;
-    const forecast = useForecast(values && { ...draftFrom(values), categoryId: category.categoryId, position: null });
+    const forecast = values
+        ? forecastExpense(
+              ledger,
+              { ...draftFrom(values), categoryId: category.categoryId, position: null },
+              { meId, now: `${values.date}T00:00:00.000Z` }
+          )
+        : null;
 
     const saveAndClose = (): void =>
         submit(async (valid, basis) => {
