@@ -1,11 +1,11 @@
 import { partnersNewSettlement, settlementStatus, settlingObstacle, type SettlingTerms } from "@couple-expenses/core";
 import {
-    catchUpFully,
+    prepareSettling,
     selectHasAccount,
     selectIsDamaged,
+    selectMustUpdate,
     selectSyncStatus,
     settle,
-    syncWithin,
     undoSettlement,
 } from "@couple-expenses/redux";
 import { longDay, t } from "@couple-expenses/translations";
@@ -17,8 +17,6 @@ import { reportFailure } from "../../failures";
 import { useAppDispatch, useAppSelector, useLedger, useMeId, useToday } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { newId } from "../../platform/system";
-
-const SYNC_PATIENCE_MS = 5000;
 
 export interface Settling {
     /** Until then the figure may be incomplete, and is not shown. */
@@ -50,6 +48,7 @@ export const useSettling = (): Settling => {
         return status === "expired" || (status !== "local" && state.sync.connection !== "online");
     });
     const isDamaged = useAppSelector(selectIsDamaged);
+    const mustUpdate = useAppSelector(selectMustUpdate);
     const hasAccount = useAppSelector(selectHasAccount);
     const rule = settlingObstacle(ledger);
     // Without an account, what is missing is not on its way.
@@ -57,18 +56,20 @@ export const useSettling = (): Settling => {
 
     useEffect(hideToast, [hideToast]);
     useEffect(() => {
-        dispatch(syncWithin(SYNC_PATIENCE_MS))
-            .then(() => dispatch(catchUpFully()))
-            .then(
-                () => setPrepared({ failure: null }),
-                (error: unknown) => setPrepared({ failure: reportFailure(error) })
-            );
+        dispatch(prepareSettling()).then(
+            () => setPrepared({ failure: null }),
+            (error: unknown) => setPrepared({ failure: reportFailure(error) })
+        );
     }, [dispatch]);
 
     return {
         isReady: prepared !== undefined,
         isOutOfSync,
-        obstacle: isDamaged ? t("damage.notice") : (prepared?.failure ?? ruleText),
+        obstacle: isDamaged
+            ? t("damage.notice")
+            : mustUpdate
+              ? t("sync.problem.updateApp")
+              : (prepared?.failure ?? ruleText),
         failure,
         partnersSettlement: partnersNewSettlement(ledger, { meId, today, knownId }),
         record: (terms) =>

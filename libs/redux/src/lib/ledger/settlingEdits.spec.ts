@@ -20,12 +20,21 @@ import {
     agreedTermsOf,
     transfersSince,
 } from "@couple-expenses/core";
-import { aDraft, naiveBalance, nextId, seededRandom } from "@couple-expenses/testing";
+import { aDraft, aTemplate, naiveBalance, nextId, seededRandom } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
 import { syncAll, syncedCouple } from "../../test/phones";
+import { retryRefusedAfterUpdate } from "../session/account";
 import { StorageFailure } from "../stored/profile";
 import { saveExpense } from "./expenseEdits";
-import { answerPaymentQuestion, saveTransfer, settle, undoSettlement } from "./settlingEdits";
+import { storeGenerated } from "./upkeep";
+import {
+    answerPaymentQuestion,
+    prepareSettling,
+    saveTransfer,
+    selectMustUpdate,
+    settle,
+    undoSettlement,
+} from "./settlingEdits";
 
 const TODAY = "2027-05-10";
 
@@ -89,6 +98,29 @@ it("keeps one settlement when both settle offline and both answer that it was on
         [0, 1, null],
         [0, 1, null],
     ]);
+});
+
+it("has the partner's entries and all that is due before it shows a figure", async () => {
+    const { alex, sam } = await syncedCouple();
+    await sam.run(saveExpense(aDraft({ amountCents: 600 })));
+    await sam.sync();
+    await alex.run(storeGenerated(() => [aTemplate({ amountCents: 200, startDate: "2025-01-01" })]));
+    await alex.run(prepareSettling());
+    expect(alex.cents).toBe(300 + 29 * 100);
+});
+
+it("cannot settle once it has been told to update, offline and after a restart too, until it is updated", async () => {
+    const { alex, sam } = await syncedCouple();
+    sam.format = 1;
+    await alex.run(saveExpense(aDraft({ onlyBCents: 1000 })));
+    await syncAll(alex, sam);
+    sam.offline = true;
+    await (await sam.restart()).sync();
+    await expect(sam.settle(TODAY)).rejects.toMatchObject({ code: "update_app" });
+
+    sam.device.appVersion = "2.0.0";
+    await (await sam.restart()).run(retryRefusedAfterUpdate());
+    expect(selectMustUpdate(sam.state)).toBe(false);
 });
 
 /** Runs an edit on a phone that is killed after so many writes. Resolves to whether it was. */

@@ -8,10 +8,13 @@ import {
     type SettlingRequest,
     type TransferDraft,
 } from "@couple-expenses/core";
-import { selectIsDamaged } from "../state/selectors";
-import type { Thunk } from "../state/state";
+import { refusal } from "@couple-expenses/types";
+import { selectAccount, selectIsDamaged, selectIsSignedIn, selectProfile } from "../state/selectors";
+import type { AppState, Thunk } from "../state/state";
 import { StorageFailure } from "../stored/profile";
+import { syncWithin } from "../sync/rounds";
 import { edit, undoableEdit, type Basis } from "./edit";
+import { catchUpFully } from "./upkeep";
 
 export const saveTransfer = (draft: TransferDraft, basis?: Basis): Thunk<Promise<Thunk>> =>
     undoableEdit(
@@ -20,11 +23,26 @@ export const saveTransfer = (draft: TransferDraft, basis?: Basis): Thunk<Promise
         { basis }
     );
 
+const SYNC_BEFORE_SETTLING_MS = 5000;
+
+/** Brings in what the figure could lack: the partner's entries, and every recurring expense that is due. */
+export const prepareSettling = (): Thunk => async (dispatch) => {
+    await dispatch(syncWithin(SYNC_BEFORE_SETTLING_MS));
+    await dispatch(catchUpFully());
+};
+
+/** Whether this release has been told to update, and so does not know the whole ledger. */
+export const selectMustUpdate = (state: AppState): boolean =>
+    selectIsSignedIn(state) && selectAccount(state)?.tooOldRelease === selectProfile(state)?.appVersion;
+
 export const settle =
     (request: SettlingRequest): Thunk =>
     async (dispatch, getState) => {
         if (selectIsDamaged(getState())) {
             throw new StorageFailure("damaged");
+        }
+        if (selectMustUpdate(getState())) {
+            throw refusal("update_app");
         }
         await dispatch(edit((ledger, { now, today }) => planSettling(ledger, request, now, today)));
     };

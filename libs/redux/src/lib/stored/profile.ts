@@ -14,6 +14,8 @@ export interface LinkedAccount {
     session: "active" | "expired" | "ended";
     /** While an account that had no people is being filled. They are sent last, so nobody joins half a ledger. */
     isFilling?: boolean;
+    /** The release that was told to update, until a round gets through. It lacks entries, also while it is offline. */
+    tooOldRelease?: string;
 }
 
 /** What belongs to this phone alone. It is never synced or exported. */

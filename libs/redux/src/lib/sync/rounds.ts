@@ -4,6 +4,7 @@ import { endSession, readToken } from "../device/token";
 import type { Thunk } from "../state/state";
 import { StorageFailure, withAccount } from "../stored/profile";
 import { inTurn } from "../storage/turns";
+import { commitProfile } from "../storage/writing";
 import { reconcile } from "./exchange";
 import { connectionDoubted, roundFailed, roundSucceeded, type SyncProblem } from "../state/syncSlice";
 
@@ -30,6 +31,14 @@ const problemBehind = (error: unknown): SyncProblem | null => {
     return null;
 };
 
+const noteTooOld =
+    (tooOldRelease: string | undefined): Thunk =>
+    async (dispatch, getState, { report }) => {
+        if (selectAccount(getState())?.tooOldRelease !== tooOldRelease) {
+            await dispatch(inTurn(commitProfile(withAccount({ tooOldRelease })))).catch(report);
+        }
+    };
+
 const wordsOf = (error: unknown): string => (error instanceof Error ? error.message + wordsOf(error.cause) : "");
 
 const runRound = (): Thunk<Promise<boolean>> => async (dispatch, getState, context) => {
@@ -51,6 +60,7 @@ const runRound = (): Thunk<Promise<boolean>> => async (dispatch, getState, conte
         const problem = await dispatch(reconcile({ backend: context.connect(profile.account.server), token, profile }));
         dispatch(problem === null ? roundSucceeded(context.now().toISOString()) : roundFailed(problem));
         context.pace.lastFailure = null;
+        await dispatch(noteTooOld(undefined));
         return problem === null;
     } catch (error) {
         // A lasting failure is noted once, and not at every poll.
@@ -59,6 +69,9 @@ const runRound = (): Thunk<Promise<boolean>> => async (dispatch, getState, conte
             context.report(error);
         }
         dispatch(roundFailed(problemBehind(error)));
+        if (problemBehind(error) === "updateApp") {
+            await dispatch(noteTooOld(context.appVersion));
+        }
         if (error instanceof ApiFailure && error.status === 401) {
             await dispatch(expireSession(token)).catch(context.report);
         }
