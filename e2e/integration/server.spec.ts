@@ -84,7 +84,7 @@ it("gives a browser the app at any screen's address, and other clients the JSON 
         expect(await page.text()).toBe(home);
     }
     expect((await fetch(`${server.url}/history`, { method: "POST", headers })).status).toBe(404);
-    expect(await call("GET", "/_expo/gone.js")).toMatchObject({ status: 404, code: "not_found" });
+    expect(await call("GET", "/assets/gone.js")).toMatchObject({ status: 404, code: "not_found" });
     const manifest = await fetch(`${server.url}/manifest.webmanifest`);
     expect(manifest.headers.get("content-type")).toContain("application/manifest+json");
     const worker = await fetch(`${server.url}/service-worker.js`);

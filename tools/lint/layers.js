@@ -31,6 +31,7 @@ const LAYERS = {
         "components/ledger",
         "forms",
         "screens",
+        "later",
         "navigation",
         "widget",
     ],

@@ -7,7 +7,7 @@ import { connectWidget } from "./widget";
 export const registerBackgroundWork = (): void => {
     const widgetDrawn = connectWidget(store);
 
-    defineBackgroundTask(async () => {
+    const syncUnseen = async (): Promise<boolean> => {
         await store.dispatch(openStorage());
         const synced = await store.dispatch(syncNow());
         if (await store.dispatch(catchUp())) {
@@ -16,7 +16,13 @@ export const registerBackgroundWork = (): void => {
         // The system may end the process as soon as the task resolves.
         await widgetDrawn();
         return synced;
-    });
+    };
+    defineBackgroundTask(() =>
+        syncUnseen().catch((error: unknown) => {
+            logFailure(error);
+            return false;
+        })
+    );
 
     let scheduled: boolean | undefined;
     store.subscribe(() => {

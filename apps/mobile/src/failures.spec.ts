@@ -1,6 +1,7 @@
 import { RuleBroken } from "@couple-expenses/core";
 import { StorageFailure } from "@couple-expenses/redux";
-import { reportFailure } from "./failures";
+import { noAnswer } from "@couple-expenses/types";
+import { Explained, reportFailure } from "./failures";
 
 afterEach(() => jest.restoreAllMocks());
 
@@ -16,4 +17,12 @@ it("writes nothing of a refusal that its words explain", () => {
     const log = jest.spyOn(console, "error").mockImplementation(() => {});
     expect(reportFailure(new RuleBroken("lastCategory"))).toMatch(/last active category/);
     expect(log).not.toHaveBeenCalled();
+});
+
+it("writes the causes of a failure that is already worded, and nothing of the request that one holds", () => {
+    const log = jest.spyOn(console, "error").mockImplementation(() => {});
+    const cause = Object.assign(new Error("certificate has expired"), { config: { data: "my password" } });
+    expect(reportFailure(new Explained("Try again", { cause: noAnswer(cause) }))).toBe("Try again");
+    expect(log.mock.calls).toEqual([[expect.stringContaining("Caused by Error: certificate has expired")]]);
+    expect(log.mock.calls[0][0]).not.toContain("password");
 });

@@ -41,9 +41,11 @@ export const logFailure = (error: unknown): void => {
 
 /** Whether its words say all that there is to know. */
 const isExpected = (error: unknown): boolean =>
-    [Explained, RuleBroken, UnreadableExport, ApiFailure].some((kind) => error instanceof kind);
+    [Explained, RuleBroken, UnreadableExport, ApiFailure].some(
+        (kind) => error instanceof kind && error.cause === undefined
+    );
 
-/** The words to show for a failure. The cause of one that nobody expected goes to the console. */
+/** The words to show for a failure. One that nobody expected, or that has a cause, goes to the console. */
 export const reportFailure = (error: unknown): string => {
     if (!isExpected(error)) {
         logFailure(error);

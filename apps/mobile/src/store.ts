@@ -2,7 +2,7 @@ import { createAppStore, type AppStore } from "@couple-expenses/redux";
 import { version } from "../../../package.json";
 import { announcementOf } from "./announce";
 import { logFailure } from "./failures";
-import { createHttpBackend } from "./platform/backend";
+import { backendAt } from "./later/backend";
 import { lifecycle } from "./platform/lifecycle";
 import { locator } from "./platform/locator";
 import { notifier } from "./platform/notifier";
@@ -19,7 +19,7 @@ export const store: AppStore = createAppStore({
     locator,
     push: localPushGateway,
     appVersion: version,
-    connect: (address) => createHttpBackend(address),
+    connect: backendAt,
     now: () => new Date(),
     newId,
     report: logFailure,

@@ -4,9 +4,6 @@ import { placeAt } from "../src/navigation/addresses";
 
 const { version, paths } = BUILD;
 
-/** Their names hold a hash, so any release's copy is the right one. Those of 0.1.0 are under /_expo. */
-const HASHED_FILES = /^\/(_expo|assets)\//;
-
 /** A tab that is open may still load the files of its own release, so they go only when the app starts with none. */
 const dropOlderReleases = async () => {
     if ((await self.clients.matchAll({ includeUncontrolled: true })).length === 0) {
@@ -34,7 +31,8 @@ self.addEventListener("fetch", (event) => {
     if (event.request.mode === "navigate" && placeAt(pathname) !== undefined) {
         answer(event, "/", version);
         event.waitUntil(dropOlderReleases());
-    } else if (HASHED_FILES.test(pathname)) {
+    } else if (pathname.startsWith("/assets/")) {
+        // Their names hold a hash, so any release's copy is the right one.
         answer(event, pathname);
     } else if (paths.includes(pathname)) {
         answer(event, pathname, version);

@@ -7,11 +7,12 @@ import type React from "react";
 import { Linking } from "react-native";
 import { useTheme } from "react-native-paper";
 import { useAppSelector } from "../hooks/store";
+import { loadLater } from "../later/load";
 import { keepAvailableOffline } from "../platform/installation";
 import { HOME_LINK, type Routes } from "../routes";
 import { navigationTheme, type AppTheme } from "../theme";
 import { followInHistory, stateAtStart } from "./browserHistory";
-import { deferred, loadScreens } from "./deferred";
+import { deferred } from "./deferred";
 import { ScreenFrame } from "./ScreenFrame";
 import { Tabs } from "./Tabs";
 
@@ -67,9 +68,9 @@ export const Navigation: React.FC = () => {
 
     useEffect(() => (isReady ? followInHistory(navigation) : undefined), [navigation, isReady]);
 
-    // After Home is drawn, and before the connection can be lost. A screen that needs them tries again.
+    // After Home is drawn, and before the connection can be lost. A screen that needs it tries again.
     useEffect(() => {
-        const timer = setTimeout(() => void loadScreens().then(keepAvailableOffline, () => {}), PRELOAD_DELAY_MS);
+        const timer = setTimeout(() => void loadLater().then(keepAvailableOffline, () => {}), PRELOAD_DELAY_MS);
         return () => clearTimeout(timer);
     }, []);
 

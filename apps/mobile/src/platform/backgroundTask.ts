@@ -5,10 +5,9 @@ const NAME = "sync";
 /** The least that Android allows. Both systems may wait much longer. */
 const INTERVAL_MINUTES = 15;
 
+/** `work` resolves to whether it succeeded. */
 export const defineBackgroundTask = (work: () => Promise<boolean>): void =>
-    defineTask(NAME, async () =>
-        (await work().catch(() => false)) ? BackgroundTaskResult.Success : BackgroundTaskResult.Failed
-    );
+    defineTask(NAME, async () => ((await work()) ? BackgroundTaskResult.Success : BackgroundTaskResult.Failed));
 
 export const scheduleBackgroundTask = (on: boolean): Promise<void> =>
     on ? registerTaskAsync(NAME, { minimumInterval: INTERVAL_MINUTES }) : unregisterTaskAsync(NAME);

@@ -6,7 +6,7 @@ export const onNewRelease =
     (_listener: (isReady: boolean) => void): (() => void) =>
     () => {};
 
-export const openNewRelease = (): void => {};
+export const reloadApp = (): void => {};
 
 export const needsStorageAdvice = async (): Promise<boolean> => false;
 

@@ -45,7 +45,7 @@ export const onNewRelease = (listener: (isReady: boolean) => void): (() => void)
     };
 };
 
-export const openNewRelease = (): void => location.reload();
+export const reloadApp = (): void => location.reload();
 
 /** Safari clears a site's storage after seven days unused, unless it is on the home screen. */
 export const needsStorageAdvice = async (): Promise<boolean> =>

@@ -35,6 +35,7 @@ const open = (): Promise<Database> => {
 void open();
 
 export const storage: KeyValueStore = {
+    mayBeCleared: true,
     keys: async () => (await open()).getAllKeys(STORE),
     read: async (keys) => {
         const { store } = (await open()).transaction(STORE);

@@ -59,11 +59,7 @@ export const keepRunning =
             }
         };
 
-        const lookAtStorage = (): void => {
-            if (lifecycle.isForeground()) {
-                dispatch(inTurn(checkStorage())).catch(report);
-            }
-        };
+        const lookAtStorage = (): void => void dispatch(inTurn(checkStorage())).catch(report);
 
         const resume = (): void => {
             dispatch(connectionDoubted());
@@ -73,7 +69,7 @@ export const keepRunning =
         };
 
         const clock = setInterval(keepUp, CLOCK_CHECK_MS);
-        const storageTimer = setInterval(lookAtStorage, STORAGE_CHECK_MS);
+        const storageTimer = storage.mayBeCleared ? setInterval(lookAtStorage, STORAGE_CHECK_MS) : undefined;
         const subscriptions = [
             storage.watch((keys) => void dispatch(inTurn(readStorage(keys)))),
             lifecycle.onResume(resume),

@@ -2,6 +2,8 @@ export type Unsubscribe = () => void;
 
 /** Text under keys, kept on the device. */
 export interface KeyValueStore {
+    /** A browser can clear it under the open app, and tells it nothing. */
+    mayBeCleared?: boolean;
     keys(): Promise<string[]>;
     read(keys: readonly string[]): Promise<(string | undefined)[]>;
     /**

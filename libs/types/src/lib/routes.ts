@@ -49,6 +49,10 @@ export type RecordPage = Omit<z.infer<typeof pageSchema>, "records"> & { records
 export const describeIssue = ({ issues: [issue] }: z.ZodError): string =>
     [issue?.path.join("."), issue?.message].filter(Boolean).join(": ");
 
+/** Throws for a record that the server or a restore would refuse. */
+export const checkRecords = (changes: readonly TypedRecord[]): void =>
+    changes.forEach(({ type, record }) => recordSchemas[type].parse(record));
+
 export const readChange = ({ type, record }: UncheckedChange): WriteResult => {
     const known = RECORD_TYPES.find((candidate) => candidate === type);
     if (known === undefined) {

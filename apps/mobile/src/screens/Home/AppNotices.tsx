@@ -6,12 +6,12 @@ import { useAsk } from "../../components/ui/Dialog";
 import { Notice } from "../../components/ui/Notice";
 import { logFailure } from "../../failures";
 import { useAppSelector } from "../../hooks/store";
-import { needsStorageAdvice, noteStorageAdviceRead, onNewRelease, openNewRelease } from "../../platform/installation";
+import { needsStorageAdvice, noteStorageAdviceRead, onNewRelease, reloadApp } from "../../platform/installation";
 
 const NewRelease: React.FC = () => {
     const [isReady, setReady] = useState(false);
     useEffect(() => onNewRelease(setReady), []);
-    return isReady && <Notice icon="download" message={t("release.ready")} onPress={openNewRelease} />;
+    return isReady && <Notice icon="download" message={t("release.ready")} onPress={reloadApp} />;
 };
 
 /** Stays until it has been opened, and then never returns. */

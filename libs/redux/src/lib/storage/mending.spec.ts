@@ -35,6 +35,8 @@ describe("storage that is cleared under an open app", () => {
         ["one shard", loseShard],
     ])("is noticed with no save: %s", async (_, clear) => {
         const { phone } = await withEntry();
+        phone.device.storage.mayBeCleared = true;
+        await phone.restart();
         vi.useFakeTimers();
         const stop = phone.run(keepRunning(expect.unreachable));
         await vi.advanceTimersByTimeAsync(4000);
@@ -42,6 +44,18 @@ describe("storage that is cleared under an open app", () => {
         await vi.advanceTimersByTimeAsync(5000);
         stop();
         expect([(await phone.restart()).cents, lossOn(phone)]).toEqual([2000, "rescued"]);
+    });
+
+    it("is not looked for on a phone", async () => {
+        const { phone } = await withEntry();
+        const keys = vi.spyOn(phone.device.storage, "keys");
+        await phone.restart();
+        keys.mockClear();
+        vi.useFakeTimers();
+        const stop = phone.run(keepRunning(expect.unreachable));
+        await vi.advanceTimersByTimeAsync(20_000);
+        stop();
+        expect(keys).not.toHaveBeenCalled();
     });
 
     it("stays in memory to be exported, if it cannot be saved again", async () => {

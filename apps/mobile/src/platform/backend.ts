@@ -1,1 +1,0 @@
-export { createHttpBackend } from "@couple-expenses/api";
