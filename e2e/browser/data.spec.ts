@@ -68,6 +68,9 @@ browserSuite("the couple's data", ({ url, open, onboarded, couple }) => {
         await expect(alex.sentence).toHaveText("Alex owes Sam €15.46");
         await expect(alex.page.getByText("other phone")).toHaveCount(0);
         await expect(sam.sentence).toHaveText("Sam owes Alex €20.00");
+        await alex.tap(/^Sync status/);
+        await expect(alex.text("Sign in again")).toBeVisible();
+        await expect(alex.field("E-mail")).toHaveValue(/@example.org/);
     });
 
     it("saves the ledger again, and says so, if the browser's storage is cleared under the tab", async () => {

@@ -75,6 +75,7 @@ browserSuite("two phones", ({ open, onboarded, couple }) => {
         await alex.addExpense({ amount: "24" });
         await expect(sam.rows).toHaveCount(1);
         await alex.tap("Settings", "Account", "Delete account and online data");
+        await expect(alex.dialog).toContainText("Let your partner sync first");
         const password = alex.dialog.getByLabel("Password", { exact: true });
         await password.fill("wrong password");
         await alex.tap("Delete");
@@ -89,9 +90,11 @@ browserSuite("two phones", ({ open, onboarded, couple }) => {
         await alex.enterAccount("Sign in", email);
         await expect(alex.page.getByRole("alert")).toHaveText("Wrong e-mail or password.");
         await alex.tap("Back", "Back");
+        await expect(sam.text("You have been signed out")).toContainText("or the server is restored from a backup");
         await sam.tap("Go on without syncing");
         for (const phone of [alex, sam]) {
             await expect(phone.status("This phone only")).toBeVisible();
+            await expect(phone.button(/Keep it safe/)).toBeVisible();
             await expect(phone.sentence).toHaveText("Sam owes Alex €12.00");
         }
     });

@@ -6,7 +6,6 @@ import { bareClient, bareSession, databaseKinds, PASSWORD, runCommand } from "..
 import { serverForSuite, serverForTest } from "../support/serverForTest";
 
 const NEW_PASSWORD = "another long password";
-const FORWARDED = { "x-forwarded-for": "192.0.2.7" };
 
 describe.each(databaseKinds())("%s", (_name, createDatabase) => {
     const server = serverForSuite(createDatabase);
@@ -71,31 +70,30 @@ describe.each(databaseKinds())("%s", (_name, createDatabase) => {
         });
     });
 
-    const signUpWith = (url, headers, email = `${nextId()}@example.org`) =>
-        bareClient(url, headers)("POST /auth/signup", { email, password: PASSWORD });
+    const signUpAt = (url, email = `${nextId()}@example.org`) =>
+        bareClient(url)("POST /auth/signup", { email, password: PASSWORD });
 
-    it("sign-up is open for one first account, and after that only to this computer", async () => {
+    it("sign-up is open only while there is no account, also to the server's own computer", async () => {
         const { url } = await serverForTest(createDatabase(), { ALLOW_SIGNUP: "" });
         const emails = ["a", "b", "c", "d"].map((name) => `${name}@example.org`);
-        const race = await Promise.all(emails.map((email) => signUpWith(url, FORWARDED, email)));
+        const race = await Promise.all(emails.map((email) => signUpAt(url, email)));
         expect(race.map(({ status }) => status).sort()).toEqual([200, 403, 403, 403]);
 
         const taken = emails[race.findIndex(({ status }) => status === 200)];
-        for (const headers of [FORWARDED, { "x-forwarded-for": "127.0.0.1" }, { forwarded: "for=192.0.2.7" }]) {
-            expect(await signUpWith(url, headers, taken)).toEqual({
-                status: 403,
-                code: "signup_closed",
-                message: expect.stringContaining("ALLOW_SIGNUP=true"),
-            });
-        }
-        expect((await signUpWith(url, {})).status).toBe(200);
+        expect(await signUpAt(url, taken)).toEqual({
+            status: 403,
+            code: "signup_closed",
+            message: expect.stringContaining("ALLOW_SIGNUP=true"),
+        });
+        await (await bareSession(url, "signin", taken)).call("DELETE /account", { password: PASSWORD });
+        expect([(await signUpAt(url, taken)).status, (await signUpAt(url)).status]).toEqual([200, 403]);
     });
 
     it.each([
-        ["true", FORWARDED, [200, 200]],
-        ["false", {}, [403, 403]],
-    ])("ALLOW_SIGNUP=%s decides for everyone", async (ALLOW_SIGNUP, headers, statuses) => {
+        ["true", [200, 200]],
+        ["false", [403, 403]],
+    ])("ALLOW_SIGNUP=%s decides for everyone", async (ALLOW_SIGNUP, statuses) => {
         const { url } = await serverForTest(createDatabase(), { ALLOW_SIGNUP });
-        expect([(await signUpWith(url, headers)).status, (await signUpWith(url, headers)).status]).toEqual(statuses);
+        expect([(await signUpAt(url)).status, (await signUpAt(url)).status]).toEqual(statuses);
     });
 });

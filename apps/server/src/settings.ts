@@ -20,7 +20,7 @@ const schema = z
         ALLOW_SIGNUP: z
             .stringbool()
             .optional()
-            .describe("true opens sign-up, false closes it (open for the first account, and to this computer)"),
+            .describe("true opens sign-up, false closes it (open only while there is no account)"),
         TLS_CERT: z.string().optional().describe("Certificate file (PEM), to serve HTTPS"),
         TLS_KEY: z.string().optional().describe("Private key file (PEM) of that certificate"),
         TRUST_PROXY: z.string().optional().describe("Addresses of reverse proxies, with commas between"),

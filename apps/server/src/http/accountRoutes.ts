@@ -11,7 +11,6 @@ import * as z from "zod";
 import { changePassword, removeAccount, signIn, signOut, signUp } from "../application/accounts";
 import type { Database } from "../database/tables";
 import { NEEDS_TOKEN, requireToken, tokenOf } from "./bearer";
-import { isFromThisComputer } from "./localCaller";
 import type { App } from "./types";
 
 const ATTEMPTS_PER_ACCOUNT = 10;
@@ -50,7 +49,7 @@ export const addAccountRoutes = (app: App, database: Database, allowSignup: bool
         (request) =>
             allowSignup === false
                 ? Promise.reject(refusal("signup_closed"))
-                : signUp(database, request.body, allowSignup === undefined && !isFromThisComputer(request))
+                : signUp(database, request.body, allowSignup === undefined)
     );
 
     app.post(

@@ -16,7 +16,7 @@ import { isNavigation, serveWebBuild } from "./webBuild";
 
 export interface AppOptions {
     database: Database;
-    /** If unset, sign-up is open for the first account, and to this computer. */
+    /** If unset, sign-up is open only while there is no account. Behind a proxy, no caller can be told to be local. */
     allowSignup?: boolean;
     trustProxy?: string;
     tls?: { cert: Buffer; key: Buffer };

@@ -5,7 +5,7 @@ import { useForm } from "react-hook-form";
 import * as z from "zod";
 import { Button } from "../../components/ui/Button";
 import { Dialog } from "../../components/ui/Dialog";
-import { Failure } from "../../components/ui/Notice";
+import { Failure, Notice } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
 import { useToast } from "../../components/ui/Toast";
 import { Explained } from "../../failures";
@@ -50,6 +50,7 @@ export const DeletionDialog: React.FC<Props> = ({ destroy, onCancel }) => {
             buttons={<Button kind="destructive" busy={busy} label={t("action.delete")} onPress={submit} />}
         >
             <Text>{t("account.deleteBody")}</Text>
+            <Notice message={t("account.deleteSyncFirst")} />
             <PasswordField control={control} name="password" onSubmitEditing={submit} />
             {busy && (
                 <Text kind="hint" role="status">

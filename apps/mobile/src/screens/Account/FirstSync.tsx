@@ -108,7 +108,7 @@ export const FirstSync: React.FC<Props> = ({ decision: { question, candidate }, 
             {question === "wait" && (
                 <Button busy={busy} label={t("firstSync.lookAgain")} onPress={() => run(lookAgain)} />
             )}
-            {standing === "arriving" && (
+            {(standing === "arriving" || question === "resume") && (
                 <Button kind="destructive" label={t("account.delete")} onPress={() => setDeleting(true)} />
             )}
             {question === "replace" && (

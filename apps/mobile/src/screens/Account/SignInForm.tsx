@@ -67,7 +67,9 @@ export const SignInForm: React.FC<Props> = ({ invitation, onEntered }) => {
 
     return (
         <>
-            <Text kind="hint">{t(isInvited ? "account.joinIntro" : "account.intro")}</Text>
+            <Text kind="hint">
+                {t(isInvited ? "account.joinIntro" : account === null ? "account.intro" : "account.againIntro")}
+            </Text>
             <Card padded>
                 <TextField
                     control={control}

@@ -4,6 +4,7 @@ import { useState } from "react";
 import type React from "react";
 import { Button } from "../../components/ui/Button";
 import { Failure, Notice } from "../../components/ui/Notice";
+import { Text } from "../../components/ui/Text";
 import { useAppDispatch, useAppSelector } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import type { Routes } from "../../routes";
@@ -36,11 +37,14 @@ export const SigningIn: React.FC<Props> = ({ invitation, onDone }) => {
             <SyncProgress />
             <Failure message={failure} />
             {isExpired && (
-                <Button
-                    kind="text"
-                    label={t("account.goOnAlone")}
-                    onPress={() => run(() => dispatch(leaveAccount()).then(onDone))}
-                />
+                <>
+                    <Text kind="hint">{t("account.aloneAdvice")}</Text>
+                    <Button
+                        kind="text"
+                        label={t("account.goOnAlone")}
+                        onPress={() => run(() => dispatch(leaveAccount()).then(onDone))}
+                    />
+                </>
             )}
         </>
     );

@@ -20,7 +20,9 @@ export const restoreLedger =
         if (selectIsSignedIn(getState())) {
             await dispatch(leaveAccount());
         }
-        await dispatch(inTurn(replaceLedger(records, { meId, account: null, isRestored: true })));
+        const last = selectAccount(getState());
+        const account = last && { ...last, cursor: null, session: "ended" as const };
+        await dispatch(inTurn(replaceLedger(records, { meId, account, isRestored: true })));
     };
 
 export const startLedger =

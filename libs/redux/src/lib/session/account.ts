@@ -99,7 +99,9 @@ const removeWithRetries = async (backend: Backend, token: string, credentials: C
     }
 };
 
-/** Deletes the account and its online data. The phone keeps its copy, and goes on alone. */
+const forgetAccount = (): Thunk => inTurn(endSession((stored) => ({ ...stored, account: null })));
+
+/** Deletes the account and its online data. The phone first fetches what it lacks, and then goes on alone. */
 export const destroyAccount =
     (password: string): Thunk =>
     async (dispatch, getState, { secrets, connect }) => {
@@ -108,12 +110,17 @@ export const destroyAccount =
             return;
         }
         const token = (await readToken(secrets, account)) ?? "";
+        await dispatch(syncNow());
         await removeWithRetries(connect(account.server), token, { email: account.email, password });
-        await dispatch(inTurn(endSession((stored) => ({ ...stored, account: null }))));
+        await dispatch(forgetAccount());
     };
 
 /** Deletes an account that this phone has only looked at. */
 export const destroyCandidate =
     ({ account, token }: Candidate, password: string): Thunk =>
-    (_dispatch, _getState, { connect }) =>
-        removeWithRetries(connect(account.server), token, { email: account.email, password });
+    async (dispatch, getState, { connect }) => {
+        await removeWithRetries(connect(account.server), token, { email: account.email, password });
+        if (selectAccount(getState())?.id === account.id) {
+            await dispatch(forgetAccount());
+        }
+    };

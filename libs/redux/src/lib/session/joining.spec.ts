@@ -13,6 +13,8 @@ import {
     restoreLedger,
     resumeWith,
     saveExpense,
+    selectAccount,
+    selectHasAccount,
     selectNames,
     selectProfile,
     selectUnsent,
@@ -117,12 +119,39 @@ it("signs out for a restore, and says before resuming that later changes will co
     await syncAll(alex, sam);
     await alex.run(restoreLedger([...exported, anExpense({ amountCents: 20 })], "A"));
     expect([alex.status, alex.cents, await alex.device.secrets.read()]).toEqual(["local", 2010, null]);
+    expect([selectAccount(alex.state).email, selectHasAccount(alex.state)]).toEqual([CREDENTIALS.email, false]);
 
     const { question, candidate } = await proceed(alex, "signIn");
     expect([question, alex.status]).toEqual(["resume", "local"]);
     await alex.run(resumeWith(candidate));
     await syncAll(alex, sam);
     expect([alex.cents, sam.cents, doubtOf(alex)]).toEqual([2011, 2011, null]);
+});
+
+it("never merges a restored ledger into its last account, if that holds another", async () => {
+    const { alex } = await syncedCouple();
+    await alex.run(saveExpense(aDraft()));
+    await alex.sync();
+    await alex.run(restoreLedger([...couple(), anExpense()], "A"));
+    expect([(await proceed(alex, "signIn")).question, alex.status]).toEqual(["replace", "local"]);
+});
+
+it("goes back to an export for good, with never more than one account on the server", async () => {
+    const { alex, sam } = await syncedCouple();
+    await alex.run(saveExpense(aDraft()));
+    const exported = allRecords(alex.ledger);
+    await alex.run(saveExpense(aDraft({ amountCents: 2 })));
+    await syncAll(alex, sam);
+
+    await alex.run(restoreLedger(exported, "A"));
+    await alex.run(destroyCandidate((await proceed(alex, "signIn")).candidate, CREDENTIALS.password));
+    expect(selectAccount(alex.state)).toBeNull();
+    await alex.run(uploadTo((await proceed(alex, "signUp")).candidate));
+    await syncAll(alex, sam);
+    await sam.run(restoreLedger(exported, "B"));
+    await sam.run(resumeWith((await proceed(sam, "signIn")).candidate));
+    await syncAll(sam, alex);
+    expect([alex.cents, alex.status, sam.cents, sam.status]).toEqual([2000, "synced", 2000, "synced"]);
 });
 
 describe("two phones that are the same person", () => {

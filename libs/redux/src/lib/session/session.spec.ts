@@ -6,6 +6,7 @@ import {
     downloadAccount,
     leaveAccount,
     saveExpense,
+    selectHasAccount,
     switchLocation,
     switchNotifications,
     uploadLocalData,
@@ -74,6 +75,29 @@ it("keeps both phones' data when the account is deleted, and either can start an
     await sam.run(uploadLocalData(candidate));
     await sam.sync();
     expect((await backend.pull(candidate.token, null)).records).toHaveLength(8);
+});
+
+it("fetches what it lacks before deleting the account, and the partner can then go on alone", async () => {
+    const { alex, sam } = await syncedCouple();
+    await sam.run(saveExpense(aDraft()));
+    await sam.sync();
+    await alex.run(destroyAccount(CREDENTIALS.password));
+    await sam.sync();
+    await sam.run(leaveAccount());
+    expect([alex.cents, selectHasAccount(alex.state), selectHasAccount(sam.state)]).toEqual([2000, false, false]);
+});
+
+it("is signed out by a server that is restored from before its sign-in, and resumes with nothing lost", async () => {
+    const { backend, alex } = await syncedCouple();
+    const restore = backend.backUp();
+    const sam = await new TestPhone(backend).join("B");
+    await sam.run(saveExpense(aDraft()));
+    await sam.sync();
+    restore();
+    await sam.sync();
+    expect([sam.status, await sam.enter("signIn")]).toEqual(["expired", null]);
+    await syncAll(sam, alex);
+    expect([sam.status, alex.cents]).toEqual(["synced", 2000]);
 });
 
 it("retries a deletion, knows one whose answer was lost, and gives up in the end", async () => {

@@ -1,5 +1,5 @@
 import type { Credentials, PersonId, RecordPage } from "@couple-expenses/types";
-import { selectAccount, selectLedger, selectMeId, selectProfile } from "../state/selectors";
+import { selectLedger, selectMeId, selectProfile } from "../state/selectors";
 import type { Thunk } from "../state/state";
 import { withAccount, type LinkedAccount } from "../stored/profile";
 import { replaceLedger } from "../storage/replacing";
@@ -52,7 +52,7 @@ export const inspectAccount =
         return { account, token, download, standing: standingOf(selectLedger(getState()), download.records) };
     };
 
-/** Resolves to null if this is the account that the phone had: syncing then just resumes. */
+/** Resolves to null if the phone had this account, with the ledger that it has now: syncing then just resumes. */
 export const enterAccount =
     (route: "signUp" | "signIn", server: string, credentials: Credentials): Thunk<Promise<Candidate | null>> =>
     async (dispatch, getState, { connect }) => {
@@ -64,7 +64,8 @@ export const enterAccount =
             cursor: null,
             session: "active",
         };
-        if (selectAccount(getState())?.id === accountId) {
+        const profile = selectProfile(getState());
+        if (profile?.account?.id === accountId && !profile.isRestored) {
             await dispatch(activate({ account, token }, commitProfile(withAccount({ server, session: "active" }))));
             return null;
         }

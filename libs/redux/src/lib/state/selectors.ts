@@ -25,7 +25,8 @@ export const selectToday = (state: AppState): Day => state.device.today;
 export const selectProfile = (state: AppState): Profile | null => state.device.profile;
 export const selectMeId = (state: AppState): PersonId => selectProfile(state)?.meId ?? "A";
 export const selectAccount = (state: AppState): LinkedAccount | null => selectProfile(state)?.account ?? null;
-export const selectHasAccount = (state: AppState): boolean => selectAccount(state) !== null;
+/** False too once the user has signed out: the account is then remembered only for signing in again. */
+export const selectHasAccount = (state: AppState): boolean => (selectAccount(state)?.session ?? "ended") !== "ended";
 export const selectIsSignedIn = (state: AppState): boolean => selectAccount(state)?.session === "active";
 
 const joinedLog = memoByRef((logs: ReadonlyMap<string, ChangeLog>) => wholeLog([...logs.values()]));
@@ -47,7 +48,7 @@ export const selectMark = (state: AppState, type: RecordType, id: string): Mark 
 
 /** Marks are kept without an account too, but mean nothing to the user then. */
 export const selectIsUnsynced = (state: AppState, type: RecordType, id: string): boolean =>
-    (selectAccount(state)?.session ?? "ended") !== "ended" && selectMark(state, type, id) !== undefined;
+    selectHasAccount(state) && selectMark(state, type, id) !== undefined;
 
 export const selectSyncStatus = (state: AppState): SyncStatus => {
     if (!selectIsSignedIn(state)) {

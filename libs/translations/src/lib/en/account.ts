@@ -40,8 +40,10 @@ export const account = {
         offerHint: "Share one ledger between two phones",
         intro: "The two of you share one account. One creates it, and the other signs in with the same e-mail and password.",
         joinIntro: "Sign in with the e-mail and password that your partner created the account with.",
+        againIntro: "Sign in again to go on syncing.",
         expired:
-            "You have been signed out: the password was changed, or the account was deleted. Everything is still on this phone, and your changes are sent when you sign in again.",
+            "You have been signed out. That happens when the password is changed, the account is deleted, or the server is restored from a backup. Everything is still on this phone, and your changes are sent when you sign in again.",
+        aloneAdvice: "Without an account, an export is your only backup. Make one in Settings now and then.",
         goOnAlone: "Go on without syncing",
         server: "Server",
         email: "E-mail",
@@ -67,12 +69,13 @@ export const account = {
         signOutAnyway: "Sign out anyway",
         resend: "Send again",
         delete: "Delete account and online data",
-        deleteHint: "Both phones keep their copy",
+        deleteHint: "Each phone keeps what it has",
         deleteBody:
-            "The account and everything on the server are deleted for both of you. Each phone keeps its copy. Type the password again to confirm.",
+            "The account and everything on the server are deleted for both of you. Each phone keeps what it has by then. Type the password again to confirm.",
+        deleteSyncFirst: "Let your partner sync first: their app should say “Synced”.",
         deleting: "Deleting. This can no longer be cancelled.",
         deleteIncomplete: "Deletion incomplete, try again",
-        deleted: "Account deleted. Your data is still on this phone.",
+        deleted: "Account deleted. Your ledger is still on this phone: export it now and then.",
         invalid: {
             invalid: "Enter the server’s address, such as ledger.example.org or 192.168.1.5:8080",
             insecure:
@@ -114,7 +117,7 @@ export const account = {
         },
         resume: {
             title: "This account holds the same ledger",
-            body: "Whatever was added, changed or deleted there since your export was made will come in, and is listed in Changes. To keep the restored ledger as it is, cancel and sign up for a new account.",
+            body: "Whatever was added, changed or deleted there since your export was made will come in, and is listed in Changes.\n\nTo keep the restored ledger as it is, delete the account and sign up again. Your partner restores the same file before signing in.",
         },
         wait: {
             title: "The ledger is still arriving",
