@@ -51,7 +51,7 @@ export {
 } from "./lib/values/splits";
 export { foldText, isBlank, plainNumerals, tidyName } from "./lib/values/text";
 export { isSum, readAmount } from "./lib/values/typedAmounts";
-export { isOverAYearAhead, readDay, TYPABLE_DAYS, type DayReading } from "./lib/values/typedDays";
+export { periodAnchors, readDay, TYPABLE_DAYS, type DayAnchor, type DayReading } from "./lib/values/typedDays";
 export { hundredthsOf, readPercent, readRatio } from "./lib/values/typedSplits";
 
 export { addDigests, ledgerDigest, recordDigest } from "./lib/ledger/digest";

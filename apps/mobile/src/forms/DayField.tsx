@@ -5,6 +5,7 @@ import {
     monthOf,
     readDay,
     TYPABLE_DAYS,
+    type DayAnchor,
     type Month,
     type Period,
 } from "@couple-expenses/core";
@@ -30,6 +31,8 @@ interface Props {
     /** In the calendar, it says why some days cannot be picked. */
     hint?: string;
     offersYesterday?: boolean;
+    /** For a day that is typed without its year. By default, today. */
+    anchor?: DayAnchor;
 }
 
 /** A date that can be typed, or picked from a calendar. */
@@ -40,6 +43,7 @@ export const DayField = <Form extends FieldValues>({
     hint,
     allowed = TYPABLE_DAYS,
     offersYesterday,
+    anchor,
 }: FieldProps<Form, TypedDay> & Props): React.ReactElement => {
     const today = useToday();
     const {
@@ -60,7 +64,9 @@ export const DayField = <Form extends FieldValues>({
                     hint={hint}
                     error={fieldState.error?.message}
                     value={typedDayText(value)}
-                    onChangeText={(text) => onChange(text === "" ? "" : { text, reading: readDay(text, today) })}
+                    onChangeText={(text) =>
+                        onChange(text === "" ? "" : { text, reading: readDay(text, anchor ?? { day: today }) })
+                    }
                     onBlur={() => {
                         // Shows which day it was read as, with the year that was left out.
                         if (selected !== null && selected !== value) {

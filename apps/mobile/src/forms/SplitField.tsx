@@ -1,4 +1,4 @@
-import { EVEN_SPLIT, hundredthsOf, nearestPercent, percentSplit, PERSON_IDS } from "@couple-expenses/core";
+import { hundredthsOf, nearestPercent, percentSplit, PERSON_IDS } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type { PersonId } from "@couple-expenses/types";
 import Slider from "@react-native-community/slider";
@@ -15,7 +15,7 @@ import { useNames } from "../hooks/store";
 import { TOUCH_TARGET, useColors } from "../theme";
 import { namedSplitText } from "../wording/splits";
 import type { FieldProps } from "./TextField";
-import { SPLIT_WAYS, splitField, typedSplit, type TypedSplit } from "./typedSplit";
+import { lastSplitIn, SPLIT_WAYS, splitField, typedSplit, type TypedSplit } from "./typedSplit";
 
 /** The one field for a split: A's percent to slide, step or type, a ratio, or two incomes. */
 export const SplitField = <Form extends FieldValues>(props: FieldProps<Form, TypedSplit>): React.ReactElement => {
@@ -28,9 +28,10 @@ export const SplitField = <Form extends FieldValues>(props: FieldProps<Form, Typ
     const typed: TypedSplit = value;
     const { way } = typed;
     const split = splitField.safeParse(typed).data;
+    const lastSplit = lastSplitIn(typed);
     const error = fieldState.error?.message;
-    const exactPercent = hundredthsOf(split ?? EVEN_SPLIT).A / 100;
-    const percent = nearestPercent(split ?? EVEN_SPLIT);
+    const exactPercent = hundredthsOf(lastSplit).A / 100;
+    const percent = nearestPercent(lastSplit);
     const setPercent = (whole: number): void => onChange(typedSplit(percentSplit(whole)));
     const boxFor = (id: PersonId): React.ReactElement => (
         <Fill key={way + id}>
@@ -54,7 +55,7 @@ export const SplitField = <Form extends FieldValues>(props: FieldProps<Form, Typ
                 label={t("split.way")}
                 options={SPLIT_WAYS.map((option) => ({ value: option, label: t(`split.${option}`) }))}
                 value={way}
-                onChange={(next) => next !== way && onChange(typedSplit(split ?? EVEN_SPLIT, next))}
+                onChange={(next) => next !== way && onChange(typedSplit(lastSplit, next))}
             />
             <Row>{way === "percent" ? boxFor("A") : PERSON_IDS.map(boxFor)}</Row>
             {way === "percent" ? (
@@ -89,7 +90,7 @@ export const SplitField = <Form extends FieldValues>(props: FieldProps<Form, Typ
             ) : (
                 <Column gap={6} style={styles.instead}>
                     <Text kind="caption">{t(`split.${way}Hint`)}</Text>
-                    <SplitBar split={split ?? EVEN_SPLIT} />
+                    <SplitBar split={lastSplit} />
                 </Column>
             )}
             <Text kind="label" role={error ? "alert" : undefined} color={error && colors.error}>

@@ -1,5 +1,5 @@
 import { expect, it } from "vitest";
-import { longDay, shortDay } from "./dates";
+import { isFarAhead, longDay, shortDay } from "./dates";
 import { moneyFormat } from "./money";
 import { inOneLine, t } from "./translate";
 
@@ -25,6 +25,19 @@ it("leaves out the year only if it is this one", () => {
         "10 March",
         "10 March 2026",
         "1 Sep 2027",
+    ]);
+});
+
+it("shows the year of a day from two months ahead", () => {
+    expect(["2027-03-05", "2027-03-06", "2027-12-28"].map((day) => shortDay(day, "2027-01-06"))).toEqual([
+        "5 Mar",
+        "6 Mar 2027",
+        "28 Dec 2027",
+    ]);
+    expect(["2026-02-28", "2027-02-27", "2027-02-28"].map((day) => isFarAhead(day, "2026-12-31"))).toEqual([
+        false,
+        false,
+        true,
     ]);
 });
 

@@ -7,7 +7,7 @@ import { categoryOptions, personOptions } from "../../components/ledger/options"
 import { Choice } from "../../components/ui/Choice";
 import { Card, Fill, Row } from "../../components/ui/Layout";
 import { ChoiceField } from "../../forms/ChoiceField";
-import { DayField } from "../../forms/DayField";
+import { PeriodFields } from "../../forms/PeriodFields";
 import { TextField } from "../../forms/TextField";
 import { useLedger, useNames } from "../../hooks/store";
 import type { TypedSearch } from "./searchForm";
@@ -51,8 +51,7 @@ export const Filters: React.FC<{ control: Control<TypedSearch, unknown, unknown>
                     <TextField control={control} name="mostCents" label={t("history.mostAmount")} inputMode="decimal" />
                 </Fill>
             </Row>
-            <DayField control={control} name="from" label={t("history.from")} />
-            <DayField control={control} name="to" label={t("history.to")} />
+            <PeriodFields control={control} from="from" to="to" />
         </Card>
     );
 };

@@ -9,7 +9,7 @@ import { Choice } from "../../components/ui/Choice";
 import { EmptyState } from "../../components/ui/EmptyState";
 import { Card, Section } from "../../components/ui/Layout";
 import { Screen } from "../../components/ui/Screen";
-import { DayField } from "../../forms/DayField";
+import { PeriodFields } from "../../forms/PeriodFields";
 import { dayField } from "../../forms/schemas";
 import { useLiveValidation } from "../../forms/useLiveValidation";
 import { useLedger, useToday } from "../../hooks/store";
@@ -51,8 +51,7 @@ export const StatsScreen: React.FC = () => {
             />
             {choice === "custom" && (
                 <Card padded>
-                    <DayField control={control} name="from" label={t("history.from")} />
-                    <DayField control={control} name="to" label={t("history.to")} />
+                    <PeriodFields control={control} from="from" to="to" />
                 </Card>
             )}
             {spending?.people.count === 0 && (

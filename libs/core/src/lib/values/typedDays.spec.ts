@@ -1,7 +1,7 @@
 import { expect, it } from "vitest";
-import { isOverAYearAhead, readDay } from "./typedDays";
+import { periodAnchors, readDay } from "./typedDays";
 
-const TODAY = "2027-01-06";
+const TODAY = { day: "2027-01-06" };
 
 it.each(["2027-03-05", " 2027/3/5 ", "5 Mar 2027", "5 MARCH 2027", "March 5, 2027", "5.3.2027", "05. 03. 2027"])(
     "reads %j",
@@ -47,6 +47,18 @@ it("does not guess the order of short dates", () => {
     expect(["5/3", "26-09-14"].map((text) => readDay(text, TODAY).problem)).toEqual(["unclearOrder", "unclearOrder"]);
 });
 
-it("knows a day that is more than a year ahead", () => {
-    expect(["2028-01-06", "2028-01-07"].map((day) => isOverAYearAhead(day, TODAY))).toEqual([false, true]);
+it.each([
+    ["2027-01-06", "1 Mar", "31 Dec", "2026-03-01", "2026-12-31"],
+    ["2027-01-06", "1 Dec", "5 Jan", "2026-12-01", "2027-01-05"],
+    ["2027-03-10", "1 Mar", "31 Mar", "2027-03-01", "2027-03-31"],
+    ["2027-03-10", "10 Mar", "10 Mar", "2027-03-10", "2027-03-10"],
+    ["2027-11-20", "1 Jan", "1 Feb", "2027-01-01", "2027-02-01"],
+    ["2027-01-06", "1.3.27", "1.4.27", "2027-03-01", "2027-04-01"],
+])("on %s reads the period from %j to %j", (today, typedFrom, typedTo, from, to) => {
+    expect(readDay(typedFrom, periodAnchors({}, today).from)).toEqual({ day: from });
+    expect(readDay(typedTo, periodAnchors({ from }, today).to)).toEqual({ day: to });
+});
+
+it("reads a period's start as before an end that was typed first", () => {
+    expect(readDay("1 Mar", periodAnchors({ to: "2024-12-31" }, TODAY.day).from)).toEqual({ day: "2024-03-01" });
 });

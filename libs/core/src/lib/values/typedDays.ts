@@ -1,5 +1,5 @@
 import type { Day } from "@couple-expenses/types";
-import { addMonths, dayInMonth, dayNumber, dayOfMonthOf, monthOf, type Period } from "./days";
+import { dayInMonth, dayNumber, earlierDay, type Period } from "./days";
 import { foldText, plainNumerals } from "./text";
 
 export type DayReading = { day: Day } | { problem: "invalid" | "unclearOrder" | "outOfRange" };
@@ -20,18 +20,27 @@ const dayInYear = (year: string, month: string | number, day: string): DayReadin
     return typed < TYPABLE_DAYS.from || typed > TYPABLE_DAYS.to ? { problem: "outOfRange" } : { day: typed };
 };
 
-/** With no year, or only its last two digits, it is the one that brings the day nearest to today. */
-const dayFrom = (year: string, month: string | number, day: string, today: Day): DayReading => {
+/** Which day one without a year is: the nearest to `day`, or the nearest on one side of it. */
+export interface DayAnchor {
+    day: Day;
+    side?: "upTo" | "from";
+}
+
+/** With no year, or only its last two digits, it is the one that brings the day nearest to the anchor. */
+const dayFrom = (year: string, month: string | number, day: string, anchor: DayAnchor): DayReading => {
     if (year.length === 4) {
         return dayInYear(year, month, day);
     }
     // Four either way, for 29 February.
     const years =
         year === ""
-            ? Array.from({ length: 9 }, (_, index) => String(Number(today.slice(0, 4)) + index - 4))
+            ? Array.from({ length: 9 }, (_, index) => String(Number(anchor.day.slice(0, 4)) + index - 4))
             : [`19${year}`, `20${year}`];
-    const distance = (reading: DayReading): number =>
-        "day" in reading ? Math.abs(dayNumber(reading.day) - dayNumber(today)) : Infinity;
+    const distance = (reading: DayReading): number => {
+        const daysAfter = "day" in reading ? dayNumber(reading.day) - dayNumber(anchor.day) : Infinity;
+        const isOnWrongSide = anchor.side === "upTo" ? daysAfter > 0 : anchor.side === "from" && daysAfter < 0;
+        return year === "" && isOnWrongSide ? Infinity : Math.abs(daysAfter);
+    };
     return years
         .map((candidate) => dayInYear(candidate, month, day))
         .reduce((best, next) => (distance(next) < distance(best) ? next : best));
@@ -48,36 +57,38 @@ const shapeOf = (part: string): string => {
  * Reads 2027-03-05, 5 March 2027, March 5, 2027 and 5.3.2027, the last three also with a short year or none. With
  * slashes, only if day and month cannot be mixed up.
  */
-export const readDay = (input: string, today: Day): DayReading => {
+export const readDay = (input: string, anchor: DayAnchor): DayReading => {
     const text = foldText(plainNumerals(input.slice(0, 40)));
     const parts: readonly string[] = text.match(/\d+|[^\d\s,./-]+/g) ?? [];
     const [first = "", second = "", third = ""] = parts;
     const shapes = parts.map(shapeOf);
     if (shapes.join(" ") === "year number number") {
-        return dayFrom(first, second, third, today);
+        return dayFrom(first, second, third, anchor);
     }
     if (parts.length > 3 || !/^(\d\d|\d{4})?$/.test(third)) {
         return { problem: "invalid" };
     }
     switch (shapes.slice(0, 2).join(" ")) {
         case "number month":
-            return dayFrom(third, monthNamed(second), first, today);
+            return dayFrom(third, monthNamed(second), first, anchor);
         case "month number":
-            return dayFrom(third, monthNamed(first), second, today);
+            return dayFrom(third, monthNamed(first), second, anchor);
         case "number number":
             // 27-03-05 could begin with its year.
             if (third.length === 2 && text.includes("-")) {
                 return { problem: "unclearOrder" };
             }
             if (text.includes(".") || Number(first) > 12 || Number(first) === Number(second)) {
-                return dayFrom(third, second, first, today);
+                return dayFrom(third, second, first, anchor);
             }
-            return Number(second) > 12 ? dayFrom(third, first, second, today) : { problem: "unclearOrder" };
+            return Number(second) > 12 ? dayFrom(third, first, second, anchor) : { problem: "unclearOrder" };
         default:
             return { problem: "invalid" };
     }
 };
 
-/** So far ahead that the year is most likely mistyped. */
-export const isOverAYearAhead = (day: Day, today: Day): boolean =>
-    day > dayInMonth(addMonths(monthOf(today), 12), dayOfMonthOf(today));
+/** A period that is looked at lies in the past as a rule, and ends after it begins: "1 Mar" to "31 Dec" is one year. */
+export const periodAnchors = ({ from, to }: Partial<Period>, today: Day): Record<keyof Period, DayAnchor> => ({
+    from: { day: earlierDay(to ?? today, today), side: "upTo" },
+    to: from === undefined ? { day: today } : { day: from, side: "from" },
+});

@@ -9,14 +9,19 @@ it.each([
     ["33.33", [3333, 6667]],
     ["2:1", [2, 1]],
     ["60% / 40%", [60, 40]],
+    ["70-30", [70, 30]],
+    ["62,5 % – 37,5 %", [5, 3]],
     ["۶۰٪", [60, 40]],
 ])("reads the percent %j", (text, split) => {
     expect(readPercent(text, ",")).toEqual({ split });
 });
 
-it.each(["", "101", "-1", "33.333", "half", "1:2:3"])("refuses the percent %j", (text) => {
-    expect(readPercent(text, ",")).toEqual({ problem: "percent" });
-});
+it.each(["", "101", "-1", "33.333", "half", "1:2:3", "100-40", "70+30", "70-30-0"])(
+    "refuses the percent %j",
+    (text) => {
+        expect(readPercent(text, ",")).toEqual({ problem: "percent" });
+    }
+);
 
 it.each([
     ["3", "2", { split: [60, 40] }],

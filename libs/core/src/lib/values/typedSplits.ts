@@ -1,7 +1,7 @@
 import { LIMITS } from "@couple-expenses/types";
 import { isSameSplit, portionOf, ratioSplit, type Split } from "./splits";
 import { plainNumerals } from "./text";
-import { readAmount } from "./typedAmounts";
+import { isSum, readAmount } from "./typedAmounts";
 
 export type SplitReading = { split: Split } | { problem: "percent" | "parts" | "unclearMark" | "tooFine" };
 
@@ -21,17 +21,22 @@ export const readRatio = (textA: string, textB: string, groupingMark: string): S
     return Math.max(...split) > LIMITS.splitPart ? { problem: "tooFine" } : { split };
 };
 
-/** A's percent, with up to two decimals. A split as the app shows it, 60/40 or 2:1, is read too. */
+/** In hundredths, or NaN. No percent reaches a thousand, so a mark is always the decimal one. */
+const percentIn = (text: string): number => {
+    const reading = readAmount(text, "", 0, WHOLE_IN_HUNDREDTHS);
+    return "cents" in reading && !isSum(text) ? reading.cents : NaN;
+};
+
+/** A's percent, with up to two decimals. A split as the app shows it, 60/40 or 2:1, is read too, and so is 60-40. */
 export const readPercent = (input: string, groupingMark: string): SplitReading => {
-    const [first = "", second, ...rest] = plainNumerals(input.slice(0, 40)).replaceAll("%", "").split(/[:/]/);
-    if (second !== undefined && rest.length === 0) {
-        return readRatio(first, second, groupingMark);
+    const text = plainNumerals(input.slice(0, 40)).replaceAll("%", "");
+    const [partA = "", partB, surplus] = text.split(/[:/]/);
+    if (partB !== undefined && surplus === undefined) {
+        return readRatio(partA, partB, groupingMark);
     }
-    // No percent reaches a thousand, so a mark is always the decimal one.
-    const reading = readAmount(first, "", 0);
-    return "cents" in reading && reading.cents <= WHOLE_IN_HUNDREDTHS && rest.length === 0
-        ? { split: ratioSplit(reading.cents, WHOLE_IN_HUNDREDTHS - reading.cents) }
-        : { problem: "percent" };
+    // A dash could be a minus too, so the two have to make a whole.
+    const [A = NaN, B = WHOLE_IN_HUNDREDTHS - A, ...rest] = text.split("-").map(percentIn);
+    return A + B === WHOLE_IN_HUNDREDTHS && rest.length === 0 ? { split: ratioSplit(A, B) } : { problem: "percent" };
 };
 
 /** Each person's percent in hundredths, which add up to the whole. */

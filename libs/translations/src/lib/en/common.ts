@@ -45,6 +45,7 @@ export const common = {
         onlyFor: "only for {{name}}",
         labelled: "{{A}}% / {{B}}%",
         named: "{{nameA}} {{A}}% · {{nameB}} {{B}}%",
+        namedRounded: "{{nameA}} ≈{{A}}% · {{nameB}} ≈{{B}}%",
         withRatio: "{{percents}} ({{ratio}})",
         invalid: {
             percent: "Enter a percent from 0 to 100, with at most two decimals",
@@ -64,7 +65,7 @@ export const common = {
         bringBack: "Bring it back",
     },
     farDay: {
-        title: "More than a year ahead?",
+        title: "That far ahead?",
         body: "This is dated {{day}}, and counts in the balance at once.",
     },
     day: { today: "Today", yesterday: "Yesterday" },
