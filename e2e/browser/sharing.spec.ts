@@ -21,13 +21,13 @@ browserSuite("who bears what", ({ open, onboarded }) => {
         await phone.typeExpense({ amount: "1250", payer: "Sam", category: "Rent" });
         await expect(phone.option("Usual ≈60.38/39.62")).toBeChecked();
         await phone.option("Custom").click();
-        await expect(phone.field("Alex’s part")).toHaveValue("32");
+        await expect(phone.field("Alex’s percent")).toHaveValue("60.38");
         await phone.save();
         await expect(phone.sentence).toHaveText("Alex owes Sam €754.72");
         await phone.tap("Settings", "Categories");
         await expect(phone.button(/^Leisure/)).toContainText("≈60.38% / 39.62%");
         await phone.tap("Add category");
-        await expect(phone.field("Sam’s part")).toHaveValue("21");
+        await expect(phone.field("Alex’s percent")).toHaveValue("60.38");
         await phone.tap("Close", "Back", "Back");
         expect(await phone.exported()).not.toMatch(/\b(3200|2100)(00)?[,\]]/);
     });
