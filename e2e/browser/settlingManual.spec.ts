@@ -40,6 +40,6 @@ browserSuite("the manual on settling", ({ onboarded }) => {
             await steps[index](event.match(/€[\d,]+\.\d\d/g));
             await expect(phone.sentence).toHaveText(sentence);
         }
-        await expect(phone.page.getByTestId("late-changes")).toContainText("€15.00 in Sam’s favour");
+        await expect(phone.page.getByTestId("late-changes")).toContainText("you owe €15.00");
     });
 });

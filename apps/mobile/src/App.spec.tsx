@@ -38,8 +38,8 @@ it("renders every screen, and keeps a couple's ledger through them", async () =>
     await press(/^Corner Market/);
     await press("Delete");
     await press("Delete");
-    await press(/^Includes €20.00/);
-    await shown(/€20.00 in Sam’s favour/);
+    await press(/^1 late change/);
+    await shown("You owe €20.00 for this");
     await press("Back");
     await press("Undo");
 

@@ -1,5 +1,5 @@
 import type { Criteria } from "@couple-expenses/core";
-import type { Day, PersonId } from "@couple-expenses/types";
+import type { Day } from "@couple-expenses/types";
 import type { NavigatorScreenParams } from "@react-navigation/native";
 import type { NativeStackScreenProps } from "@react-navigation/native-stack";
 
@@ -32,7 +32,7 @@ export type Routes = {
     Changes: undefined;
     Restore: undefined;
     ExpenseSheet: { editId?: string; copyId?: string; returnId?: string };
-    TransferSheet: { editId?: string; fromId?: PersonId; amountCents?: number };
+    TransferSheet: { editId?: string; copyId?: string };
     CategorySheet: { editId?: string };
     RecurringSheet: { editId?: string };
     SplitChangeSheet: undefined;

@@ -117,6 +117,8 @@ export { leftOverBy, settlementPaidBy, settlementStatus, shownSettlement } from 
 export { countedEffect, paymentQuestionsIn } from "./lib/balance/doubledPayments";
 export { explainBalance, type ExplainedCategory, type Explanation } from "./lib/balance/explanation";
 export { lateCentsOf, lateChangesOf, settledStateOf, type LateChange } from "./lib/balance/lateChanges";
+export { ownSumOf, type OwnSum } from "./lib/balance/ownSum";
+export { lastPaidFirst, paidCentsOf, paidDayOf } from "./lib/balance/paid";
 
 export { planDeleted } from "./lib/entries/deletion";
 export { copyDraftOf, draftOf, returnDraftOf, type ExpenseDraft } from "./lib/entries/expenseDrafts";
@@ -138,9 +140,8 @@ export {
     type SplitChange,
 } from "./lib/entries/splitChange";
 export {
+    openingDebtDay,
     openingDebtDraft,
-    paidCentsOf,
-    paidDayOf,
     planTransfer,
     transferConsequence,
     transferFrom,
@@ -165,8 +166,8 @@ export {
 } from "./lib/recurring/templates";
 
 export { answerFrom, askedPayments, planAnswer, transfersInQuestion, type AskedPayment } from "./lib/settling/answers";
-export { transfersSince, type PaidSince } from "./lib/settling/paidSince";
-export { paymentOf, type OtherPayment, type Payment } from "./lib/settling/payment";
+export { tickAll, transfersSince, type PaidSince, type Ticks } from "./lib/settling/paidSince";
+export { paymentOf, toldPayment, waiverIn, waiverOf, type OtherPayment, type Payment } from "./lib/settling/payment";
 export {
     dayToSettleLateChanges,
     endOfLastMonth,
@@ -188,10 +189,12 @@ export type { SearchWording } from "./lib/reports/searchWords";
 export {
     spendingByDay,
     spendingWithin,
+    transferredWithin,
     trendUpTo,
     type CategorySpending,
     type MonthSpending,
     type Spending,
+    type Transferred,
 } from "./lib/reports/stats";
 export { isDivider, timelineOf, type TimelineRow } from "./lib/reports/timeline";
 

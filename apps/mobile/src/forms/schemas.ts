@@ -23,21 +23,19 @@ export const optional = <Value>(field: z.ZodType<Value, string>): z.ZodType<Valu
         return error === undefined ? { value: data } : (error.issues[0]?.message ?? "");
     });
 
-const centsField = (leastCents: number, negativeMessage: string = t("invalid.amount")): z.ZodType<number, string> =>
+const centsField = (leastCents: number, invalid: string, negative = invalid): z.ZodType<number, string> =>
     typedAs((text) => {
         const reading = readAmount(text, money.groupingMark, leastCents);
         if ("cents" in reading) {
             return { value: reading.cents };
         }
-        return { invalid: t("invalid.amount"), unclearMark: t("invalid.unclearMark"), negative: negativeMessage }[
-            reading.problem
-        ];
+        return { invalid, unclearMark: t("invalid.unclearMark"), negative }[reading.problem];
     });
 
-export const amountField = centsField(1);
+export const amountField = centsField(1, t("invalid.amount"));
 /** In a form that has the "Money back" switch. */
-export const refundableAmountField = centsField(1, t("invalid.negative"));
-export const amountOrZeroField = centsField(0);
+export const refundableAmountField = centsField(1, t("invalid.amount"), t("invalid.negative"));
+export const amountOrZeroField = centsField(0, t("invalid.amountOrZero"));
 export const amountBoundField = optional(amountOrZeroField);
 
 /** A day, nothing (""), or text that is being typed, with what it reads as. */

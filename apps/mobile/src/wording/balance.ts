@@ -1,9 +1,13 @@
-import { debtOf, signedFor, type Names, type Payment } from "@couple-expenses/core";
+import { debtOf, signedFor, waiverOf, type Names, type Payment } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type { PersonId } from "@couple-expenses/types";
 import { money } from "./money";
 
-const debtSentence = (verb: "owes" | "pays" | "paid" | "inFavour", names: Names, cents: number): string | null => {
+const debtSentence = (
+    verb: "owes" | "pays" | "paid" | "inFavour" | "debtorOwes",
+    names: Names,
+    cents: number
+): string | null => {
     const debt = debtOf(cents);
     return (
         debt &&
@@ -21,13 +25,19 @@ export const balanceSentence = (names: Names, cents: number): string =>
 export const paymentSentence = (names: Names, cents: number): string =>
     debtSentence("pays", names, cents) ?? t("settle.nothingToPay");
 
+/** "You get" for cents that are owed to the reader, and "you owe" for less than none. */
+export const ownPhrase = (ownCents: number): string =>
+    ownCents === 0
+        ? t("entry.noEffect")
+        : t(ownCents > 0 ? "entry.youAreOwed" : "entry.youOwe", { amount: money.amount(Math.abs(ownCents)) });
+
 /** What some cents of the balance mean to the reader: "you owe" or "you get". Null for none. */
 export const effectPhrase = (meId: PersonId, cents: number): string | null =>
-    cents === 0
-        ? null
-        : t(signedFor(meId, cents) > 0 ? "entry.youAreOwed" : "entry.youOwe", {
-              amount: money.amount(Math.abs(cents)),
-          });
+    cents === 0 ? null : ownPhrase(signedFor(meId, cents));
+
+/** The same by name, for a text that either of the two may read. */
+export const namedEffectPhrase = (names: Names, cents: number): string =>
+    debtSentence("debtorOwes", names, cents) ?? t("entry.noEffect");
 
 export const favourPhrase = (names: Names, cents: number): string | null => debtSentence("inFavour", names, cents);
 
@@ -35,19 +45,36 @@ export const favourPhrase = (names: Names, cents: number): string | null => debt
 export const waivedPhrase = (cents: number): string =>
     t(cents > 0 ? "settlements.waived" : "settlements.extra", { amount: money.amount(Math.abs(cents)) });
 
+const restPhrase = (payment: Payment): string | null => {
+    const { paidCents, leftOverCents } = payment;
+    const waiver = waiverOf(payment);
+    if (waiver !== null) {
+        return waivedPhrase(waiver.isExtra ? -waiver.cents : waiver.cents);
+    }
+    const amount = money.amount(Math.abs(leftOverCents));
+    const isExtra = paidCents * leftOverCents < 0;
+    return leftOverCents === 0 ? null : t(isExtra ? "settlements.extraCarried" : "settlements.carried", { amount });
+};
+
 /** What changes hands in a settlement, and what becomes of the rest. */
 export const settlementSentence = (names: Names, payment: Payment, verb: "pays" | "paid" = "paid"): string => {
-    const { paidCents, waivedCents, leftOverCents } = payment;
-    const paid = debtSentence(verb, names, paidCents);
-    const favour = favourPhrase(names, leftOverCents);
-    if (waivedCents === 0 && favour === null) {
+    const paid = debtSentence(verb, names, payment.paidCents);
+    const rest = restPhrase(payment);
+    if (rest === null) {
         return paid ?? t(verb === "paid" ? "settlements.nothingDue" : "settle.nothingToPay");
     }
-    return t("settlements.withRest", {
-        payment: paid ?? t("settlements.nothingPaid"),
-        rest:
-            favour === null
-                ? waivedPhrase(Math.abs(paidCents + waivedCents) - Math.abs(paidCents))
-                : t("settlements.leftOver", { favour }),
-    });
+    return t("settlements.withRest", { payment: paid ?? t("settlements.nothingPaid"), rest });
+};
+
+/** The balance after a change. It names whatever a settlement's payment gives up to get there. */
+export const afterwardsSentence = (names: Names, cents: number, payment?: Payment): string => {
+    const sentence = balanceSentence(names, cents);
+    const waiver = payment && waiverOf(payment);
+    return waiver
+        ? t(waiver.isExtra ? "settle.afterExtra" : "settle.afterWaiving", {
+              sentence,
+              name: names[waiver.byId],
+              amount: money.amount(waiver.cents),
+          })
+        : t("balance.afterwards", { sentence });
 };

@@ -23,9 +23,9 @@ export const purchaseTitle = (
 export const entryTitle = (ledger: Ledger, entry: Entry): string =>
     isExpense(entry) ? purchaseTitle(ledger, entry) : transferTitle(ledger, entry);
 
-/** What changed hands. Money back has a minus. */
+/** What changed hands, or was given up if nothing did. Money back has a minus. */
 export const entryAmount = (entry: Entry): string =>
-    money.amount(isExpense(entry) ? spentOn(entry) : paidCentsOf(entry));
+    money.amount(isExpense(entry) ? spentOn(entry) : paidCentsOf(entry) || entry.amountCents);
 
 /** Who paid, and when. */
 export const entryLine = (names: Names, entry: Entry, today: Day): string =>

@@ -2,93 +2,128 @@ import {
     effectOf,
     FIRST_DAY,
     namesIn,
+    paidCentsOf,
+    partnerOf,
+    PERSON_IDS,
     spentIn,
+    sumOf,
     type ExplainedCategory,
     type Explanation,
     type Ledger,
     type Names,
-    type SettlingPreview,
-    type Statement,
+    type OwnSum,
 } from "@couple-expenses/core";
 import { inOneLine, t } from "@couple-expenses/translations";
-import { favourPhrase } from "./balance";
+import type { Transfer } from "@couple-expenses/types";
+import { namedEffectPhrase, ownPhrase } from "./balance";
 import { categoryName } from "./entries";
 import { money } from "./money";
 import { periodText } from "./periods";
 import { splitText } from "./splits";
 import { openingLine } from "./transfers";
 
-/** The balance's, a preview's or a statement's. */
-export type AnyExplanation = Explanation &
-    Partial<Pick<SettlingPreview, "paidSinceCents"> & Pick<Statement, "changedSinceCents">>;
+type SumLine = [label: string, value: string];
 
-export type ExplanationLine = { key: string; title: string; hint?: string; cents: number } & (
-    | { kind: "category"; category: ExplainedCategory }
-    | { kind: "openingDebt" | "transfers" | "leftOver" | "carried" | "changedSince" | "paidSince" }
-);
+const spendingLines = ({ paid, share }: OwnSum): SumLine[] => [
+    [t(paid < 0 ? "ownSum.gotBack" : "ownSum.paid"), money.amount(Math.abs(paid))],
+    [t(share < 0 ? "ownSum.shareBack" : "ownSum.share"), money.amount(Math.abs(share))],
+];
 
-const categoryHint = (names: Names, category: ExplainedCategory): string => {
-    const spent = spentIn(category);
-    return inOneLine(
-        t(spent < 0 ? "explanation.gotBack" : "explanation.spent", { amount: money.amount(Math.abs(spent)) }),
-        category.split === null ? t("explanation.mixedSplits") : splitText(category.split, names),
-        category.hasPersonalItems && t("entry.personal")
+/** The steps to the reader's total. Those with nothing in them are left out, but paid and share only together. */
+export const ownSumLines = (sum: OwnSum): SumLine[] => [
+    ...(sum.paid === 0 && sum.share === 0 ? [] : spendingLines(sum)),
+    ...(["sent", "received", "waived", "fromBefore", "changedSince"] as const)
+        .filter((key) => sum[key] !== 0)
+        .map((key): SumLine => [
+            t(`ownSum.${key}`),
+            key === "sent" || key === "received" ? money.amount(sum[key]) : ownPhrase(sum[key]),
+        ]),
+];
+
+type FigureKind = "carriedOver" | "late" | "changedSince";
+
+export interface ExplanationLine {
+    kind: "category" | "transfers" | "openingDebt" | FigureKind;
+    /** Of a category or a debt, its id. */
+    key: string;
+    title: string;
+    /** What was spent or sent. */
+    amountCents: number;
+    detail: string;
+    /** What it adds to the balance. */
+    cents: number;
+    transfers?: readonly Transfer[];
+}
+
+const categoryDetail = (names: Names, { split, hasPersonalItems }: ExplainedCategory): string =>
+    inOneLine(
+        split === null ? t("explanation.mixedSplits") : splitText(split, names),
+        hasPersonalItems && t("entry.personal")
     );
-};
 
-const figureLine = (kind: "leftOver" | "carried" | "changedSince", cents: number): ExplanationLine => ({
-    kind,
-    key: kind,
-    title: t(`explanation.${kind}`),
-    hint: t(`explanation.${kind}Hint`),
-    cents,
-});
+const transferLines = (names: Names, all: readonly Transfer[]): ExplanationLine[] =>
+    PERSON_IDS.map((id) => ({ id, transfers: all.filter(({ fromId }) => fromId === id) }))
+        .filter(({ transfers }) => transfers.length > 0)
+        .map(({ id, transfers }) => ({
+            kind: "transfers",
+            key: id,
+            title: t("explanation.transfers", { count: transfers.length }),
+            amountCents: sumOf(transfers, paidCentsOf),
+            detail: t("entry.fromTo", { from: names[id], to: names[partnerOf(id)] }),
+            cents: sumOf(transfers, effectOf),
+            transfers,
+        }));
+
+const figureLine = (kind: FigureKind, cents: number): ExplanationLine[] =>
+    cents === 0
+        ? []
+        : [
+              {
+                  kind,
+                  key: kind,
+                  title: t(`explanation.${kind}`),
+                  amountCents: Math.abs(cents),
+                  detail: t(`explanation.${kind}Hint`),
+                  cents,
+              },
+          ];
 
 /** The lines that add up to its total. Those with nothing in them are left out. */
-export const explanationLines = (ledger: Ledger, explanation: AnyExplanation): ExplanationLine[] => {
-    const { categories, openingDebts, transfers, changedSinceCents = 0, paidSinceCents = 0 } = explanation;
+export const explanationLines = (ledger: Ledger, explanation: Explanation): ExplanationLine[] => {
     const names = namesIn(ledger.persons);
-    const lines: ExplanationLine[] = [
-        ...categories.map((category) => ({
+    return [
+        ...explanation.categories.map((category) => ({
             kind: "category" as const,
             key: category.categoryId,
             title: categoryName(ledger, category.categoryId),
-            hint: categoryHint(names, category),
+            amountCents: spentIn(category),
+            detail: categoryDetail(names, category),
             cents: category.netCents,
-            category,
         })),
-        ...openingDebts.map((debt) => ({
+        ...transferLines(names, explanation.transfers),
+        ...explanation.openingDebts.map((debt) => ({
             kind: "openingDebt" as const,
             key: debt.id,
             title: t("opening.title"),
-            hint: openingLine(names, debt),
+            amountCents: debt.amountCents,
+            detail: openingLine(names, debt),
             cents: effectOf(debt),
         })),
-        {
-            kind: "transfers",
-            key: "transfers",
-            title: t("explanation.transfers"),
-            hint: t("entry.count", { count: transfers.count }),
-            cents: transfers.netCents,
-        },
-        figureLine("leftOver", explanation.leftOverCents),
-        figureLine("carried", explanation.carriedCents),
-        figureLine("changedSince", changedSinceCents),
-        { kind: "paidSince", key: "paidSince", title: t("settle.paidSince"), cents: paidSinceCents },
+        ...figureLine("carriedOver", explanation.leftOverCents),
+        ...figureLine("late", explanation.lateCents),
+        ...figureLine("changedSince", explanation.changedSinceCents),
     ];
-    return lines.filter(
-        ({ kind, cents }) => cents !== 0 || kind === "category" || (kind === "transfers" && transfers.count > 0)
-    );
 };
 
-/** A few lines to send. They name people, as a sign would read the wrong way round on the partner's phone. */
-export const summaryText = (ledger: Ledger, sentence: string, explanation: AnyExplanation): string => {
+/** A few lines to send. They name people, as "you" would read the wrong way round on the partner's phone. */
+export const summaryText = (ledger: Ledger, sentence: string, explanation: Explanation): string => {
     const names = namesIn(ledger.persons);
-    const lines = explanationLines(ledger, explanation).map(({ kind, title, hint = "", cents }) =>
-        t(kind === "category" ? "tell.detailedLine" : "tell.line", {
+    const lines = explanationLines(ledger, explanation).map(({ kind, title, amountCents, detail, cents }) =>
+        t(kind === "category" || kind === "transfers" ? `tell.${kind}` : "tell.line", {
             title,
-            detail: hint,
-            favour: favourPhrase(names, cents) ?? t("entry.noEffect"),
+            detail,
+            amount: money.amount(amountCents),
+            effect: namedEffectPhrase(names, cents),
         })
     );
     // With the years: a message is read long after it was sent.

@@ -1,4 +1,4 @@
-import { paidCentsOf, paidDayOf, transferKindOf, type Ledger, type Names } from "@couple-expenses/core";
+import { paidCentsOf, paidDayOf, transferKindOf, waiverIn, type Ledger, type Names } from "@couple-expenses/core";
 import { inOneLine, shortDay, t } from "@couple-expenses/translations";
 import type { Day, Transfer } from "@couple-expenses/types";
 import { waivedPhrase } from "./balance";
@@ -6,6 +6,9 @@ import { money } from "./money";
 
 export const transferTitle = (ledger: Ledger, transfer: Transfer): string => {
     const kind = transferKindOf(ledger, transfer);
+    if (kind === "waiver") {
+        return t(waiverIn(ledger, transfer)?.isExtra ? "entry.extra" : "entry.waiver");
+    }
     return t(kind === "openingDebt" ? "opening.title" : `entry.${kind}`);
 };
 
@@ -15,6 +18,9 @@ export const openingLine = (names: Names, { fromId, toId }: Transfer): string =>
 
 export const transferLine = (names: Names, transfer: Transfer, today: Day): string => {
     const { fromId, toId, opening, waivedCents = 0 } = transfer;
+    if (paidCentsOf(transfer) === 0) {
+        return inOneLine(t("entry.waivedBy", { name: names[toId] }), shortDay(paidDayOf(transfer), today));
+    }
     return inOneLine(
         opening ? openingLine(names, transfer) : t("entry.fromTo", { from: names[fromId], to: names[toId] }),
         shortDay(paidDayOf(transfer), today),
@@ -28,6 +34,9 @@ export const transferSentence = (names: Names, transfer: Transfer): string => {
     const amount = money.amount(paidCentsOf(transfer));
     if (opening) {
         return t("opening.owed", { debtor: names[toId], creditor: names[fromId], amount });
+    }
+    if (paidCentsOf(transfer) === 0) {
+        return t("transfer.calledEven", { name: names[toId], amount: money.amount(waivedCents) });
     }
     const payment = t("balance.paid", { debtor: names[fromId], creditor: names[toId], amount });
     return waivedCents === 0 ? payment : t("settlements.withRest", { payment, rest: waivedPhrase(waivedCents) });

@@ -12,7 +12,7 @@ interface Choices {
 
 /** Records what Settle up offers for that day, with the user's own choices on top. */
 export const settleAsOffered = (book: Book, asOfDate: Day, { ticks, otherPayment }: Choices = {}): Settlement => {
-    const preview = previewSettling(book.ledger, asOfDate, { today: book.today, ticks });
+    const preview = previewSettling(book.ledger, asOfDate, { ticks });
     const request = { ...agreedTermsOf(preview, otherPayment), settlementId: nextId(), transferId: nextId() };
     book.write(planSettling(book.ledger, request, book.now, book.today));
     return findRow(book.ledger.settlements, request.settlementId) as Settlement;

@@ -135,8 +135,10 @@ const settlement = z.object({
     transferId: idSchema.nullable(),
     previousId: idSchema.nullable(),
     seq: z.int().min(0),
-    /** The effect of each entry that this settlement settled, where it differs from the previous ones. */
+    /** The effect of each entry of its period, and of any earlier one where it differs from the previous settlements. */
     covered: centsById,
+    /** Without it, `covered` lacks the entries of the period whose effect was 0, or had been settled before. */
+    coversPeriod: z.boolean().optional(),
     /** The transfers that were paid after its day, and moved to it. */
     ticked: z.array(idSchema).optional(),
     /** What was neither paid nor waived, as A's position. */

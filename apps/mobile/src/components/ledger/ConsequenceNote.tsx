@@ -1,36 +1,33 @@
-import type { Consequence } from "@couple-expenses/core";
+import type { Consequence, Payment } from "@couple-expenses/core";
 import { selectBalance } from "@couple-expenses/redux";
 import { longDay, t } from "@couple-expenses/translations";
 import type React from "react";
-import { useAppSelector, useNames, useToday } from "../../hooks/store";
-import { balanceSentence, favourPhrase } from "../../wording/balance";
-import { Notice } from "../ui/Notice";
+import { useAppSelector, useMeId, useNames, useToday } from "../../hooks/store";
+import { afterwardsSentence, effectPhrase } from "../../wording/balance";
 import { Text } from "../ui/Text";
 
-export const BalanceAfterwards: React.FC<{ cents: number }> = ({ cents }) => (
+export const BalanceAfterwards: React.FC<{ cents: number; payment?: Payment }> = ({ cents, payment }) => (
     <Text kind="label" aria-live="polite">
-        {t("balance.afterwards", { sentence: balanceSentence(useNames(), cents) })}
+        {afterwardsSentence(useNames(), cents, payment)}
     </Text>
 );
 
-/** What the balance will become, and what a change to settled history will carry. */
+/** What the balance will become, and whether that is a late change. */
 export const ConsequenceNote: React.FC<{ consequence: Consequence }> = ({
     consequence: { balanceCents, carriedCents },
 }) => {
-    const names = useNames();
     const today = useToday();
     const settledUpTo = useAppSelector((state) => selectBalance(state).settlement?.asOfDate);
-    const favour = favourPhrase(names, carriedCents ?? 0);
+    const effect = effectPhrase(useMeId(), carriedCents ?? 0);
     return (
         <>
             {carriedCents !== null && settledUpTo !== undefined && (
-                <Notice
-                    icon="late"
-                    message={t(favour === null ? "lateNotice.nothing" : "lateNotice.carries", {
+                <Text kind="hint">
+                    {t(effect === null ? "lateNotice.nothing" : "lateNotice.effect", {
                         day: longDay(settledUpTo, today),
-                        favour: favour ?? "",
+                        effect: effect ?? "",
                     })}
-                />
+                </Text>
             )}
             <BalanceAfterwards cents={balanceCents} />
         </>

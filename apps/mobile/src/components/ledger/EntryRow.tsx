@@ -1,7 +1,6 @@
 import {
     categoryFor,
     categorySplit,
-    countedEffect,
     effectOf,
     expenseSplit,
     isExpense,
@@ -14,15 +13,15 @@ import {
 } from "@couple-expenses/core";
 import { selectIsUnsynced } from "@couple-expenses/redux";
 import { inOneLine, t } from "@couple-expenses/translations";
-import type { Category, Entry, Expense } from "@couple-expenses/types";
+import type { Category, Entry, Expense, PersonId } from "@couple-expenses/types";
 import { StackActions, useNavigation } from "@react-navigation/native";
 import { memo } from "react";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
 import { useAppSelector, useLedger, useMeId, useNames, useToday } from "../../hooks/store";
 import { useColors } from "../../theme";
+import { ownPhrase } from "../../wording/balance";
 import { entryAmount, entryLine, entryTitle } from "../../wording/entries";
-import { money } from "../../wording/money";
 import { splitText } from "../../wording/splits";
 import { Icon } from "../ui/Icon";
 import { Row } from "../ui/Layout";
@@ -35,20 +34,22 @@ interface Props {
     entry: Entry;
     /** Shown only, as in a dialog. */
     readOnly?: boolean;
+    /** In a list that adds up to something other than the balance: what it counts for there. */
+    meaning?: string;
+    /** What has happened to it, on a line of its own. */
+    remark?: string;
 }
 
 /** What the row takes from the ledger. Only values that stay equal, so that a save redraws only the rows it changes. */
 interface RowFacts {
     title: string;
     category: Category | undefined;
-    effectCents: number;
     settledState: ReturnType<typeof settledStateOf>;
 }
 
 const rowFactsOf = (ledger: Ledger, entry: Entry): RowFacts => ({
     title: entryTitle(ledger, entry),
     category: isExpense(entry) ? categoryFor(ledger, entry.categoryId) : undefined,
-    effectCents: countedEffect(ledger, entry),
     settledState: settledStateOf(ledger, entry),
 });
 
@@ -61,36 +62,48 @@ const oddityOf = (expense: Expense, category: Category | undefined, names: Names
     return category !== undefined && !isSameSplit(split, categorySplit(category)) && splitText(split, names);
 };
 
-/** A transfer's line says all that there is to say of it. */
-const meaningOf = (entry: Entry, myCents: number): string | false => {
-    if (myCents === 0) {
-        return t(effectOf(entry) === 0 ? "entry.noEffect" : "entry.notCounted");
+/** An open transfer's line says all that there is to say of it. */
+const meaningOf = (entry: Entry, state: RowFacts["settledState"], meId: PersonId): string | false => {
+    if (state === "settled" || state === "notCounted") {
+        return t(`entry.${state}`);
     }
-    return (
-        isExpense(entry) &&
-        t(myCents > 0 ? "entry.youAreOwed" : "entry.youOwe", { amount: money.amount(Math.abs(myCents)) })
-    );
+    return isExpense(entry) && ownPhrase(signedFor(meId, effectOf(entry)));
 };
 
-const MemoizedRow = memo<Props & RowFacts>(({ entry, readOnly, title, category, effectCents, settledState }) => {
+interface LineProps extends React.PropsWithChildren {
+    text: string;
+    meaning: string | false;
+}
+
+/** Below a row's title and amount, in one quiet colour: the facts, and what they mean to the reader. */
+export const SecondLine: React.FC<LineProps> = ({ text, meaning, children }) => (
+    <Row spread wrap style={styles.line}>
+        <Text kind="small">{text}</Text>
+        <Row gap={4} style={styles.meaning}>
+            {meaning && <Text kind="small">{meaning}</Text>}
+            {children}
+        </Row>
+    </Row>
+);
+
+const MemoizedRow = memo<Props & RowFacts>(({ entry, readOnly, meaning, remark, title, category, settledState }) => {
     const navigation = useNavigation();
     const colors = useColors();
     const names = useNames();
+    const meId = useMeId();
     const today = useToday();
-    const myCents = signedFor(useMeId(), effectCents);
     const isUnsynced = useAppSelector((state) =>
         selectIsUnsynced(state, isExpense(entry) ? "expenses" : "transfers", entry.id)
     );
-    const isSettled = settledState === "settled";
-    const meaning = isSettled ? t("entry.settled") : meaningOf(entry, myCents);
+    const state = meaning === undefined ? settledState : "open";
 
     return (
         <ListRow
             testID="entry-row"
             title={title}
             aside={inOneLine(
-                settledState === "late" && t("entry.late"),
-                isExpense(entry) && !isSettled && oddityOf(entry, category, names),
+                state === "late" && t("entry.late"),
+                isExpense(entry) && state !== "settled" && oddityOf(entry, category, names),
                 entry.note
             )}
             figure={entryAmount(entry)}
@@ -101,17 +114,18 @@ const MemoizedRow = memo<Props & RowFacts>(({ entry, readOnly, title, category, 
                     : shielded(() => navigation.dispatch(StackActions.push("EntryDetail", { id: entry.id })))
             }
         >
-            <Row spread wrap style={styles.line}>
-                <Text kind="small">{entryLine(names, entry, today)}</Text>
-                <Row gap={4} style={styles.meaning}>
-                    {meaning && <Text kind="small">{meaning}</Text>}
-                    {isUnsynced && (
-                        <View role="img" aria-label={t("entry.unsynced")}>
-                            <Icon name="unsynced" size={14} color={colors.pending} />
-                        </View>
-                    )}
-                </Row>
-            </Row>
+            <SecondLine text={entryLine(names, entry, today)} meaning={meaning ?? meaningOf(entry, state, meId)}>
+                {isUnsynced && (
+                    <View role="img" aria-label={t("entry.unsynced")}>
+                        <Icon name="unsynced" size={14} color={colors.pending} />
+                    </View>
+                )}
+            </SecondLine>
+            {remark ? (
+                <Text kind="small" color={colors.primary}>
+                    {remark}
+                </Text>
+            ) : null}
         </ListRow>
     );
 });
@@ -120,4 +134,4 @@ export const EntryRow: React.FC<Props> = (props) => (
     <MemoizedRow {...props} {...rowFactsOf(useLedger(), props.entry)} />
 );
 
-const styles = StyleSheet.create({ line: { rowGap: 0 }, meaning: { flexShrink: 1 } });
+const styles = StyleSheet.create({ line: { rowGap: 0 }, meaning: { flexShrink: 1, marginLeft: "auto" } });

@@ -1,5 +1,6 @@
 import type React from "react";
-import { useColors } from "../../theme";
+import { StyleSheet, View } from "react-native";
+import { GUTTER, useColors } from "../../theme";
 import { Card, Column } from "../ui/Layout";
 import { Text } from "../ui/Text";
 
@@ -8,18 +9,24 @@ interface Props extends React.PropsWithChildren {
     caption: string;
 }
 
-/** The same calm colour whoever owes: owing your partner is no error. */
+/** The same calm colour whoever owes: owing your partner is no error. What leads to the sentence stands below it. */
 export const SentenceCard: React.FC<Props> = ({ sentence, caption, children }) => {
     const colors = useColors();
     return (
-        <Card padded style={{ backgroundColor: colors.primaryContainer }}>
-            <Column gap={4}>
-                <Text kind="headline" color={colors.onPrimaryContainer} aria-live="polite">
+        <Card>
+            <View style={[styles.part, { backgroundColor: colors.primaryContainer }]}>
+                <Text kind="title" color={colors.onPrimaryContainer} aria-live="polite">
                     {sentence}
                 </Text>
                 <Text kind="hint">{caption}</Text>
-            </Column>
-            {children}
+            </View>
+            {children && (
+                <Column gap={4} style={styles.part}>
+                    {children}
+                </Column>
+            )}
         </Card>
     );
 };
+
+const styles = StyleSheet.create({ part: { paddingHorizontal: GUTTER, paddingVertical: 12 } });

@@ -20,10 +20,14 @@ const stuckName = (state: AppState): string | null => {
     return settlement ? t("changes.subject.settlement", { day: shortDay(settlement.asOfDate) }) : t("sync.otherRecord");
 };
 
+export const useSyncTrouble = (): { problem: AppState["sync"]["problem"]; stuck: string | null } => ({
+    problem: useAppSelector((state) => (selectIsSignedIn(state) ? state.sync.problem : null)),
+    stuck: useAppSelector(stuckName),
+});
+
 /** Why a phone that reaches its server is not in sync, and what to do about it. */
 export const SyncTrouble: React.FC = () => {
-    const problem = useAppSelector((state) => (selectIsSignedIn(state) ? state.sync.problem : null));
-    const stuck = useAppSelector(stuckName);
+    const { problem, stuck } = useSyncTrouble();
     return (
         <>
             <Failure message={problem && t(`sync.problem.${problem}`)} />

@@ -9,7 +9,8 @@ import { Touchable } from "./Touchable";
 interface Props {
     label: string;
     onPress: () => void;
-    kind?: "filled" | "tonal" | "text" | "destructive";
+    /** `onTint` is the tonal one for a tinted card. */
+    kind?: "filled" | "tonal" | "onTint" | "text" | "destructive";
     icon?: IconName;
     busy?: boolean;
     disabled?: boolean;
@@ -23,6 +24,7 @@ export const Button: React.FC<Props> = ({ label, onPress, kind = "filled", icon,
     const [color, backgroundColor] = {
         filled: [colors.onPrimary, colors.primary] as const,
         tonal: [colors.onPrimaryContainer, colors.primaryContainer] as const,
+        onTint: [colors.primary, colors.surface] as const,
         text: [colors.primary, undefined] as const,
         destructive: [colors.error, undefined] as const,
     }[kind];

@@ -1,17 +1,20 @@
-import type { ChangeLine } from "@couple-expenses/core";
+import { isExpense, transferLookalikesOf, type ChangeLine } from "@couple-expenses/core";
 import { markChangesSeen, selectChanges, selectChangesSeen } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
+import type { Entry } from "@couple-expenses/types";
 import { useIsFocused } from "@react-navigation/native";
 import { useEffect, useState } from "react";
 import type React from "react";
 import { StyleSheet } from "react-native";
 import { useRestoreEntry } from "../../components/ledger/useDeleteEntry";
+import { useAsk } from "../../components/ui/Dialog";
 import { EmptyState } from "../../components/ui/EmptyState";
 import { LongList } from "../../components/ui/LongList";
 import { Failure } from "../../components/ui/Notice";
 import { Screen } from "../../components/ui/Screen";
 import { Text } from "../../components/ui/Text";
 import { logFailure } from "../../failures";
+import { askAboutLookalikes } from "../../forms/askAboutLookalikes";
 import { useAppDispatch, useAppSelector, useLedger, useNames } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { GUTTER } from "../../theme";
@@ -20,6 +23,7 @@ import { effectText } from "./lineText";
 
 export const ChangesScreen: React.FC = () => {
     const dispatch = useAppDispatch();
+    const ask = useAsk();
     const ledger = useLedger();
     const names = useNames();
     const isFocused = useIsFocused();
@@ -35,6 +39,10 @@ export const ChangesScreen: React.FC = () => {
         }
     }, [dispatch, isFocused, newest]);
 
+    const restore = async (entry: Entry): Promise<boolean> =>
+        (isExpense(entry) || (await askAboutLookalikes(ask, transferLookalikesOf(ledger, entry)))) &&
+        restoreEntry(entry);
+
     /** Null stands for the lines that are folded. */
     const draw = (line: ChangeLine | null): React.ReactElement =>
         line === null ? (
@@ -46,7 +54,7 @@ export const ChangesScreen: React.FC = () => {
                 ledger={ledger}
                 line={line}
                 isUnread={line.isNews === true && line.order > seenBefore}
-                onRestore={(entry) => run(() => restoreEntry(entry))}
+                onRestore={(entry) => run(() => restore(entry))}
             />
         );
 

@@ -1,4 +1,11 @@
-import { categoryFor, findEntry, isExpense, settledStateOf, settlementPaidBy } from "@couple-expenses/core";
+import {
+    categoryFor,
+    findEntry,
+    isExpense,
+    settledStateOf,
+    settlementPaidBy,
+    transferKindOf,
+} from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
 import type React from "react";
@@ -9,7 +16,7 @@ import { useDeleteEntry } from "../../components/ledger/useDeleteEntry";
 import { Button } from "../../components/ui/Button";
 import { EmptyState } from "../../components/ui/EmptyState";
 import { Card, Fill, Row } from "../../components/ui/Layout";
-import { Failure, Notice } from "../../components/ui/Notice";
+import { Failure } from "../../components/ui/Notice";
 import { Screen } from "../../components/ui/Screen";
 import { Text } from "../../components/ui/Text";
 import { useLedger } from "../../hooks/store";
@@ -27,8 +34,11 @@ const sheetFor = (entry: Entry): "ExpenseSheet" | "TransferSheet" | "OpeningDebt
 };
 
 const titleFor = (entry: Entry | undefined): string => {
-    if (entry === undefined || isExpense(entry)) {
-        return t(entry?.refund ? "entry.refund" : "detail.expenseTitle");
+    if (entry === undefined) {
+        return t("detail.entryTitle");
+    }
+    if (isExpense(entry)) {
+        return t(entry.refund ? "entry.refund" : "detail.expenseTitle");
     }
     return t(entry.opening ? "opening.title" : "entry.transfer");
 };
@@ -44,7 +54,11 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
     if (entry === undefined || entry.deleted) {
         return (
             <Screen title={title}>
-                <EmptyState icon="delete" title={t("detail.gone")} hint={t("detail.goneHint")} />
+                {entry ? (
+                    <EmptyState icon="delete" title={t("detail.gone")} hint={t("detail.goneHint")} />
+                ) : (
+                    <EmptyState icon="search" title={t("detail.unknown")} hint={t("detail.unknownHint")} />
+                )}
             </Screen>
         );
     }
@@ -53,7 +67,7 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
 
     const actions = settlement ? (
         <>
-            <Notice message={t("detail.locked")} />
+            <Text kind="hint">{t("detail.locked")}</Text>
             <Button
                 kind="tonal"
                 label={t("detail.openSettlement")}
@@ -63,16 +77,18 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
     ) : (
         <>
             <Failure message={failure} />
-            {isExpense(entry) && (
+            {(isExpense(entry) || transferKindOf(ledger, entry) === "transfer") && (
                 // In place of this screen, so that saving leads back to the list that shows the new entry.
                 <Row wrap>
                     <Button
                         grow
                         kind="tonal"
                         label={t("detail.duplicate")}
-                        onPress={() => navigation.replace("ExpenseSheet", { copyId: id })}
+                        onPress={() =>
+                            navigation.replace(isExpense(entry) ? "ExpenseSheet" : "TransferSheet", { copyId: id })
+                        }
                     />
-                    {!entry.refund && (
+                    {isExpense(entry) && !entry.refund && (
                         <Button
                             grow
                             kind="tonal"

@@ -1,4 +1,4 @@
-import { namesIn, paidDayOf, type Ledger } from "@couple-expenses/core";
+import { namesIn, paidCentsOf, paidDayOf, type Ledger } from "@couple-expenses/core";
 import { inOneLine, longDay, t } from "@couple-expenses/translations";
 import type { Transfer } from "@couple-expenses/types";
 import { waivedPhrase } from "../../wording/balance";
@@ -13,6 +13,12 @@ export const transferFacts = (ledger: Ledger, transfer: Transfer): [label: strin
             [t("field.date"), longDay(date)],
             [t("opening.owedBy"), names[toId]],
             [t("opening.owedTo"), names[fromId]],
+        ];
+    }
+    if (paidCentsOf(transfer) === 0) {
+        return [
+            [t("field.date"), longDay(paidDay)],
+            [t("transfer.givenUpBy"), names[toId]],
         ];
     }
     return [

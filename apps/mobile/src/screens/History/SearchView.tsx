@@ -21,6 +21,7 @@ const WORDING: SearchWording = {
         refund: t("history.refundWords"),
         transfer: t("history.transfers"),
         settlingTransfer: `${t("entry.settlingTransfer")} ${t("history.transfers")}`,
+        waiver: `${t("entry.waiver")} ${t("entry.extra")}`,
         openingDebt: t("opening.title"),
     },
 };

@@ -1,63 +1,50 @@
-import { recentEntries } from "@couple-expenses/core";
+import { askedPayments, lastPaidFirst, recentEntries } from "@couple-expenses/core";
 import { selectLedger } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
-import { useNavigation } from "@react-navigation/native";
 import type React from "react";
 import { EntryRow } from "../../components/ledger/EntryRow";
-import { Button } from "../../components/ui/Button";
 import { EmptyState } from "../../components/ui/EmptyState";
-import { Card, Row, Section } from "../../components/ui/Layout";
+import { Card, Column } from "../../components/ui/Layout";
 import { useAppSelector } from "../../hooks/store";
-import { AppNotices } from "./AppNotices";
-import { DueNotice } from "./DueNotice";
 import { FirstSteps } from "./FirstSteps";
-import { HomeLine } from "./HomeLine";
-import { SettlementNotices } from "./SettlementNotices";
-import { SyncNotices } from "./SyncNotices";
-import { useChangesLine } from "./useChangesLine";
+import { HomeLine, type Line } from "./HomeLine";
+import { PaymentQuestion } from "./PaymentQuestion";
+import { useLines } from "./useLines";
 
-/** All that is below the balance: what can be done, what needs attention, and the latest entries. */
+/** They leave room for three entries on a small phone. Any others follow the entries. */
+const LINES_ABOVE = 2;
+
+const Lines: React.FC<{ lines: readonly Line[] }> = ({ lines }) =>
+    lines.length > 0 && (
+        <Column gap={2}>
+            {lines.map((line) => (
+                <HomeLine key={line.testID} line={line} />
+            ))}
+        </Column>
+    );
+
+/** All that is below the balance: what needs attention, and the latest entries. */
 export const Activity: React.FC = () => {
-    const navigation = useNavigation();
     // Not useLedger: Home shows through behind a sheet.
     const ledger = useAppSelector(selectLedger);
-    const recent = recentEntries(ledger);
-    const news = useChangesLine(ledger);
+    const recent = recentEntries(ledger).sort(lastPaidFirst);
+    const asked = askedPayments(ledger);
+    const lines = useLines(ledger, asked.length > 0);
 
     return (
         <>
-            <Row wrap>
-                <Button
-                    grow
-                    kind="tonal"
-                    icon="transfer"
-                    label={t("transfer.add")}
-                    onPress={() => navigation.navigate("TransferSheet", {})}
-                />
-                <Button
-                    grow
-                    kind="tonal"
-                    icon="settle"
-                    label={t("settle.title")}
-                    onPress={() => navigation.navigate("SettleUp")}
-                />
-            </Row>
-            <SyncNotices />
-            <SettlementNotices ledger={ledger} />
-            {news && <HomeLine line={news} />}
-            <DueNotice ledger={ledger} />
-            <AppNotices />
+            <Lines lines={lines.slice(0, LINES_ABOVE)} />
+            {asked.length > 0 && <PaymentQuestion ledger={ledger} asked={asked} />}
             {recent.length > 0 ? (
-                <Section title={t("home.recent")}>
-                    <Card>
-                        {recent.map((entry) => (
-                            <EntryRow key={entry.id} entry={entry} />
-                        ))}
-                    </Card>
-                </Section>
+                <Card role="region" aria-label={t("home.recent")}>
+                    {recent.map((entry) => (
+                        <EntryRow key={entry.id} entry={entry} />
+                    ))}
+                </Card>
             ) : (
                 <EmptyState icon="receipt" title={t("home.empty")} hint={t("home.emptyHint")} />
             )}
+            <Lines lines={lines.slice(LINES_ABOVE)} />
             <FirstSteps ledger={ledger} />
         </>
     );

@@ -4,7 +4,10 @@ import { Icon, type IconName } from "../../components/ui/Icon";
 import { Fill } from "../../components/ui/Layout";
 import { shielded } from "../../components/ui/TapShield";
 import { Text } from "../../components/ui/Text";
+import { useToast } from "../../components/ui/Toast";
 import { Touchable } from "../../components/ui/Touchable";
+import { reportFailure } from "../../failures";
+import { useAction } from "../../hooks/useAction";
 import { useColors } from "../../theme";
 
 /** Something that Home tells of, in the room of one row. The rest is a tap away. */
@@ -16,7 +19,8 @@ export interface Line {
     message: string;
     /** What it did to the balance, in the words of an entry's row. */
     meaning?: string | null;
-    onPress: () => void;
+    /** If it fails, a toast says so. */
+    onPress?: () => unknown;
 }
 
 export const HomeLine: React.FC<{ line: Line }> = ({ line: { testID, needs, icon, message, meaning, onPress } }) => {
@@ -26,16 +30,34 @@ export const HomeLine: React.FC<{ line: Line }> = ({ line: { testID, needs, icon
         answer: [colors.onNotice, colors.noticeContainer] as const,
         mending: [colors.error, colors.errorContainer] as const,
     }[needs ?? "news"];
+    const toast = useToast();
+    const { run } = useAction();
+    const act = async (): Promise<void> => {
+        try {
+            await onPress?.();
+        } catch (error) {
+            toast(reportFailure(error));
+        }
+    };
     return (
-        <Touchable testID={testID} onPress={shielded(onPress)} style={[styles.line, { backgroundColor }]}>
+        <Touchable
+            testID={testID}
+            onPress={onPress && shielded(() => run(act))}
+            style={[styles.line, { backgroundColor }]}
+        >
             <Icon name={icon} color={color} size={18} />
             <Fill>
-                <Text kind="small" color={color} numberOfLines={2} role={needs === "mending" ? "alert" : undefined}>
+                <Text
+                    kind="small"
+                    color={color}
+                    numberOfLines={needs ? undefined : 2}
+                    role={needs === "mending" ? "alert" : undefined}
+                >
                     {message}
                 </Text>
             </Fill>
             {meaning ? <Text kind="small">{meaning}</Text> : null}
-            <Icon name="forward" color={color} size={16} />
+            {onPress && <Icon name="forward" color={color} size={16} />}
         </Touchable>
     );
 };

@@ -4,10 +4,10 @@ import { useEffect, useState } from "react";
 import type React from "react";
 import { SyncDot } from "../../components/ledger/SyncDot";
 import { Button, IconButton } from "../../components/ui/Button";
+import { Column, Row } from "../../components/ui/Layout";
 import { Screen } from "../../components/ui/Screen";
 import { Activity } from "./Activity";
 import { BalanceCard } from "./BalanceCard";
-import { DamageNotice } from "./DamageNotice";
 
 export const HomeScreen: React.FC = () => {
     const navigation = useNavigation();
@@ -33,13 +33,26 @@ export const HomeScreen: React.FC = () => {
                 </>
             }
             footer={
-                <Button icon="add" label={t("expense.add")} onPress={() => navigation.navigate("ExpenseSheet", {})} />
+                <Row wrap>
+                    <Button
+                        kind="tonal"
+                        icon="transfer"
+                        label={t("transfer.add")}
+                        onPress={() => navigation.navigate("TransferSheet", {})}
+                    />
+                    <Button
+                        grow
+                        icon="add"
+                        label={t("expense.add")}
+                        onPress={() => navigation.navigate("ExpenseSheet", {})}
+                    />
+                </Row>
             }
         >
-            <BalanceCard />
-            <DamageNotice />
-
-            {isBalanceDrawn && <Activity />}
+            <Column gap={8}>
+                <BalanceCard />
+                {isBalanceDrawn && <Activity />}
+            </Column>
         </Screen>
     );
 };

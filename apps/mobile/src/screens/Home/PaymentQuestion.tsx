@@ -17,7 +17,7 @@ import { useState } from "react";
 import type React from "react";
 import { BalanceAfterwards } from "../../components/ledger/ConsequenceNote";
 import { Button } from "../../components/ui/Button";
-import { Choice } from "../../components/ui/Choice";
+import { Choice, type Option } from "../../components/ui/Choice";
 import { Card, Column } from "../../components/ui/Layout";
 import { Failure } from "../../components/ui/Notice";
 import { Revealed } from "../../components/ui/RevealingScroll";
@@ -27,15 +27,26 @@ import { useAction } from "../../hooks/useAction";
 import { GUTTER, TOUCH_TARGET, useColors } from "../../theme";
 import { transferSentence, transferTitle } from "../../wording/transfers";
 
+const subjectOf = ({ transfer }: AskedPayment): "debt" | "payment" => (transfer.opening ? "debt" : "payment");
+
+const titleOf = (asked: readonly AskedPayment[]): string => {
+    const [subject = "payment", other] = new Set(asked.map(subjectOf));
+    return t(`question.title.${other === undefined ? subject : "mixed"}`);
+};
+
 /** Each value is how many times it was paid. */
-const TWIN_ANSWERS = [
-    { value: "1", label: t("question.one") },
-    { value: "2", label: t("question.two") },
-];
-const SINGLE_ANSWERS = [
-    { value: "1", label: t("question.happened") },
-    { value: "0", label: t("question.didNot") },
-];
+const answersTo = (payment: AskedPayment): Option<string>[] => {
+    const subject = subjectOf(payment);
+    return payment.twin === null
+        ? [
+              { value: "1", label: t(`question.${subject}.yes`) },
+              { value: "0", label: t(`question.${subject}.no`) },
+          ]
+        : [
+              { value: "1", label: t(`question.${subject}.one`) },
+              { value: "2", label: t(`question.${subject}.two`) },
+          ];
+};
 
 /** What kind of record it is, and who made it. */
 const recordLine = (ledger: Ledger, transfer: Transfer, today: Day): string => {
@@ -69,7 +80,7 @@ export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }
     return (
         <Card padded testID="payment-question" style={{ borderWidth: 2, borderColor: colors.pending }}>
             <Text kind="title" role="heading" aria-level={2}>
-                {t("question.title")}
+                {titleOf(asked)}
             </Text>
             <Text kind="hint">{t("question.body")}</Text>
             {asked.map((payment) => {
@@ -90,7 +101,7 @@ export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }
                         <Choice
                             hideLabel
                             label={sentence}
-                            options={twin === null ? SINGLE_ANSWERS : TWIN_ANSWERS}
+                            options={answersTo(payment)}
                             value={String(timesPaid[key])}
                             onChange={(value) => setTimesPaid({ ...timesPaid, [key]: Number(value) })}
                         />

@@ -1,56 +1,34 @@
-import type { Debt } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
-import { StackActions, useNavigation } from "@react-navigation/native";
-import { useEffect } from "react";
 import type React from "react";
-import { StyleSheet, View } from "react-native";
-import { Button } from "../../components/ui/Button";
-import { Card, Row } from "../../components/ui/Layout";
-import { useHideToast } from "../../components/ui/Toast";
+import { StyleSheet } from "react-native";
+import { Choice } from "../../components/ui/Choice";
+import { Revealed } from "../../components/ui/RevealingScroll";
 import { AmountField } from "../../forms/AmountField";
-import type { PaymentForm } from "./usePaymentForm";
+import { money } from "../../wording/money";
+import type { PaymentForm, Rest } from "./usePaymentForm";
 
-interface Props {
-    debt: Debt;
-    form: PaymentForm;
-}
+const RESTS = [
+    { value: "waive", label: t("settle.waive") },
+    { value: "carry", label: t("settle.carry") },
+] as const;
 
-export const AmountPaid: React.FC<Props> = ({ debt, form: { control, paidCents, differenceCents } }) => {
-    const navigation = useNavigation();
-    const hideToast = useHideToast();
-    const isChanged = differenceCents !== 0;
+/** What really changes hands, and what becomes of any difference. */
+export const AmountPaid: React.FC<{ form: PaymentForm }> = ({
+    form: { control, differenceCents, rest, chooseRest },
+}) => (
+    <Revealed when={differenceCents} style={styles.fields}>
+        <AmountField control={control} name="paid" label={t("settle.amountPaid")} />
+        {differenceCents !== null && differenceCents !== 0 && (
+            <Choice<Rest | "">
+                label={t(differenceCents < 0 ? "settle.less" : "settle.more", {
+                    amount: money.amount(Math.abs(differenceCents)),
+                })}
+                options={RESTS}
+                value={rest ?? ""}
+                onChange={(chosen) => chosen && chooseRest(chosen)}
+            />
+        )}
+    </Revealed>
+);
 
-    // The footer grows by its question, which a toast would cover.
-    useEffect(() => {
-        if (isChanged) {
-            hideToast();
-        }
-    }, [isChanged, hideToast]);
-
-    const payPart = (): void =>
-        navigation.dispatch(
-            StackActions.replace("TransferSheet", {
-                fromId: debt.debtorId,
-                amountCents: paidCents,
-            })
-        );
-
-    return (
-        <Card padded>
-            <Row wrap style={styles.row}>
-                <View style={styles.amount}>
-                    <AmountField control={control} name="paid" label={t("settle.amountPaid")} />
-                </View>
-                <View style={styles.payPart}>
-                    <Button kind="text" label={t("settle.payPart")} onPress={payPart} />
-                </View>
-            </Row>
-        </Card>
-    );
-};
-
-const styles = StyleSheet.create({
-    row: { alignItems: "flex-start", rowGap: 0 },
-    amount: { flexGrow: 1, flexBasis: 180 },
-    payPart: { paddingTop: 7 },
-});
+const styles = StyleSheet.create({ fields: { gap: 8 } });

@@ -1,43 +1,54 @@
-import { inOneLine, t } from "@couple-expenses/translations";
+import { signedFor, type LateChange } from "@couple-expenses/core";
+import { selectIsSignedIn } from "@couple-expenses/redux";
+import { t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
-import { StackActions, useNavigation } from "@react-navigation/native";
 import type React from "react";
-import { useSignedFigure } from "../../components/ledger/ExplanationTable";
+import { EntryRow, SecondLine } from "../../components/ledger/EntryRow";
+import { Badge } from "../../components/ui/Badge";
 import { ListRow } from "../../components/ui/ListRow";
-import { shielded } from "../../components/ui/TapShield";
-import { Text } from "../../components/ui/Text";
-import { useLedger, useNames, useToday } from "../../hooks/store";
-import { entryAmount, entryLine, entryTitle } from "../../wording/entries";
+import { useAppSelector, useMeId } from "../../hooks/store";
+import { ownPhrase } from "../../wording/balance";
+import { money } from "../../wording/money";
 
 interface Props {
     /** Missing if it is not on this phone. */
     entry: Entry | undefined;
     cents: number;
-    /** What has happened to it. */
-    remarks: string[];
+    /** The late change that a settlement took in. */
+    late?: LateChange | null;
+    /** What has happened to it since it was settled. */
+    since: LateChange | null;
 }
 
 /** An entry by what it counts for, so that a list of them adds up. */
-export const EffectRow: React.FC<Props> = ({ entry, cents, remarks }) => {
-    const navigation = useNavigation();
-    const ledger = useLedger();
-    const names = useNames();
-    const today = useToday();
-    const signed = useSignedFigure();
-    const open = (id: string): void => navigation.dispatch(StackActions.push("EntryDetail", { id }));
+export const EffectRow: React.FC<Props> = ({ entry, cents, late, since }) => {
+    const meId = useMeId();
+    const isSignedIn = useAppSelector(selectIsSignedIn);
+    const meaningOf = (effectCents: number): string => ownPhrase(signedFor(meId, effectCents));
+    if (entry === undefined) {
+        return (
+            <ListRow
+                testID="entry-row"
+                title={t("late.unknownEntry")}
+                figure={money.amount(Math.abs(cents))}
+                leading={<Badge icon="sync" />}
+            >
+                <SecondLine text={t(isSignedIn ? "late.missing" : "incomplete.entry")} meaning={meaningOf(cents)} />
+            </ListRow>
+        );
+    }
+    const figuresOf = ({ wasCents, nowCents }: LateChange): { was: string; now: string } => ({
+        was: meaningOf(wasCents),
+        now: wasCents * nowCents > 0 ? money.amount(Math.abs(nowCents)) : meaningOf(nowCents),
+    });
+    const remarkOn = (when: "taken" | "since", change: LateChange | null | undefined): string[] =>
+        change && change.kind !== "missing" ? [t(`late.${when}.${change.kind}`, figuresOf(change))] : [];
     return (
-        <ListRow
-            testID="entry-row"
-            title={entry ? entryTitle(ledger, entry) : t("late.unknownEntry")}
-            figure={signed(cents)}
-            onPress={entry && !entry.deleted ? shielded(() => open(entry.id)) : undefined}
-        >
-            {remarks.map((remark) => (
-                <Text key={remark} kind="label">
-                    {remark}
-                </Text>
-            ))}
-            {entry && <Text kind="small">{inOneLine(entryAmount(entry), entryLine(names, entry, today))}</Text>}
-        </ListRow>
+        <EntryRow
+            entry={entry}
+            readOnly={entry.deleted}
+            meaning={meaningOf(cents)}
+            remark={[...remarkOn("taken", late), ...remarkOn("since", since)].join("\n")}
+        />
     );
 };

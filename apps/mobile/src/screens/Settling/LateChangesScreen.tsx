@@ -4,35 +4,30 @@ import {
     findEntry,
     lateCentsOf,
     lateChangesOf,
+    signedFor,
     type LateChange,
 } from "@couple-expenses/core";
 import { longDay, t } from "@couple-expenses/translations";
 import type React from "react";
-import { SignLegend } from "../../components/ledger/ExplanationTable";
 import { SentenceCard } from "../../components/ledger/SentenceCard";
 import { Button } from "../../components/ui/Button";
 import { EmptyState } from "../../components/ui/EmptyState";
 import { LongList } from "../../components/ui/LongList";
 import { Screen } from "../../components/ui/Screen";
-import { useLedger, useNames, useToday } from "../../hooks/store";
+import { useLedger, useMeId, useToday } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
-import { favourPhrase } from "../../wording/balance";
+import { money } from "../../wording/money";
 import { EffectRow } from "./EffectRow";
-import { useChangeWords } from "./useChangeWords";
 
 const LateChangeRow: React.FC<{ change: LateChange }> = ({ change }) => (
-    <EffectRow
-        entry={findEntry(useLedger(), change.id)}
-        cents={change.deltaCents}
-        remarks={[useChangeWords().late(change)]}
-    />
+    <EffectRow entry={findEntry(useLedger(), change.id)} cents={change.deltaCents} since={change} />
 );
 
 const drawChange = (change: LateChange): React.ReactElement => <LateChangeRow change={change} />;
 
 export const LateChangesScreen: React.FC<ScreenProps<"LateChanges">> = ({ navigation }) => {
     const ledger = useLedger();
-    const names = useNames();
+    const meId = useMeId();
     const today = useToday();
     const { settlement } = balanceOf(ledger);
     const changes = lateChangesOf(ledger);
@@ -50,14 +45,15 @@ export const LateChangesScreen: React.FC<ScreenProps<"LateChanges">> = ({ naviga
             onPress={() => navigation.push("SettleUp", { asOf: dayToSettleLateChanges(ledger, today) })}
         />
     );
+    const ownCents = signedFor(meId, lateCentsOf(ledger));
     const header = (
-        <>
-            <SentenceCard
-                sentence={favourPhrase(names, lateCentsOf(ledger)) ?? t("late.cancelOut")}
-                caption={t("late.intro", { day: longDay(settlement.asOfDate, today) })}
-            />
-            <SignLegend />
-        </>
+        <SentenceCard
+            sentence={t(ownCents === 0 ? "late.cancelOut" : ownCents > 0 ? "late.youGet" : "late.youOwe", {
+                count: changes.length,
+                amount: money.amount(Math.abs(ownCents)),
+            })}
+            caption={t("late.intro", { count: changes.length, day: longDay(settlement.asOfDate, today) })}
+        />
     );
     return (
         <Screen list title={t("late.title")} footer={footer}>

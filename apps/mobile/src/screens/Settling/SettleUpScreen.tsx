@@ -1,11 +1,11 @@
 import {
     endOfLastMonth,
-    FIRST_DAY,
     previewSettling,
     settlingDays,
     settlingOutcome,
-    agreedTermsOf,
     type Period,
+    type SettlingPreview,
+    type Ticks,
 } from "@couple-expenses/core";
 import { longDay, t } from "@couple-expenses/translations";
 import type { Day } from "@couple-expenses/types";
@@ -16,17 +16,24 @@ import { useForm, useWatch } from "react-hook-form";
 import * as z from "zod";
 import { Button } from "../../components/ui/Button";
 import { Chip, Chips } from "../../components/ui/Choice";
-import { Card, Column } from "../../components/ui/Layout";
+import { Column } from "../../components/ui/Layout";
 import { Screen } from "../../components/ui/Screen";
 import { DayField } from "../../forms/DayField";
 import { dayField, type TypedDay } from "../../forms/schemas";
 import { useLedger, useToday } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
+import { PaidSinceQuestion } from "./PaidSinceQuestion";
 import { SettlingFigure } from "./SettlingFigure";
 import { SettlingFooter } from "./SettlingFooter";
 import { SettlingStatus } from "./SettlingStatus";
 import { usePaymentForm } from "./usePaymentForm";
 import { useSettling } from "./useSettling";
+
+const NO_TICKS: Ticks = new Map();
+
+/** Whoever sets one tick has seen the others, and is not asked about them. */
+const withTick = ({ paidSince }: SettlingPreview, id: string, ticked: boolean): Ticks =>
+    new Map(paidSince.map((row) => [row.transfer.id, row.transfer.id === id ? ticked : row.ticked]));
 
 const schemaFor = ({ from, to }: Period, today: Day): z.ZodType<{ date: Day }, { date: TypedDay }> =>
     z.object({
@@ -47,29 +54,21 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
         defaultValues: { date: route.params?.asOf ?? allowed.to },
     });
     const { data: { date } = {}, error } = schema.safeParse(useWatch({ control }));
-    const [ticks, setTicks] = useState<ReadonlyMap<string, boolean>>(new Map());
-    const preview = settling.isReady && date !== undefined ? previewSettling(ledger, date, { today, ticks }) : null;
-    const form = usePaymentForm(preview?.totalCents ?? 0);
-    const outcome = preview && settlingOutcome(preview, form.otherPayment);
-    const chooseDay = (day: Day): void => setValue("date", day, { shouldValidate: true });
+    // What a transfer is for is said of one period. For another, it starts from that one's own ticks.
+    const [said, setSaid] = useState<{ date: Day; ticks: Ticks }>();
+    const ticks = said !== undefined && said.date === date ? said.ticks : NO_TICKS;
+    const preview = settling.isReady && date !== undefined ? previewSettling(ledger, date, { ticks }) : null;
+    const shown = preview?.doubt === "paidSince" ? null : preview;
+    const form = usePaymentForm(shown?.totalCents ?? null);
+    const figure = shown && { preview: shown, outcome: settlingOutcome(shown, form.otherPayment) };
+    const chooseDay = (day: Day, ownTicks = NO_TICKS): void => {
+        setValue("date", day, { shouldValidate: true });
+        setSaid({ date: day, ticks: ownTicks });
+    };
     const shortcuts = [
         { label: t("day.today"), day: today },
         { label: t("settle.endOfLastMonth"), day: endOfLastMonth(today) },
     ];
-    const range =
-        allowed.from === FIRST_DAY
-            ? t("settle.noFuture")
-            : t("settle.range", { from: longDay(allowed.from, today), to: longDay(allowed.to, today) });
-
-    const footer = (
-        <SettlingFooter
-            outcome={outcome}
-            form={form}
-            settling={settling}
-            onRecord={() => preview && settling.record(agreedTermsOf(preview, form.otherPayment))}
-            onToday={() => chooseDay(allowed.to)}
-        />
-    );
 
     return (
         <Screen
@@ -77,9 +76,9 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
             actions={
                 <Button kind="text" label={t("settlements.title")} onPress={() => navigation.navigate("Settlements")} />
             }
-            footer={footer}
+            footer={<SettlingFooter figure={figure} form={form} settling={settling} />}
         >
-            <Card padded>
+            <Column gap={8}>
                 <Column gap={4}>
                     {/* A settlement that syncs in can rule out the date without the field being touched. */}
                     <DayField
@@ -87,7 +86,7 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
                         name="date"
                         label={t("settle.date")}
                         allowed={allowed}
-                        hint={error?.issues[0]?.message ?? range}
+                        hint={error?.issues[0]?.message}
                     />
                     <Chips role="radiogroup" aria-label={t("settle.shortcuts")}>
                         {shortcuts.map(({ label, day }) => (
@@ -102,17 +101,22 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
                         ))}
                     </Chips>
                 </Column>
-            </Card>
-            <SettlingStatus settling={settling} />
-            {preview && outcome && (
-                <SettlingFigure
-                    key={date}
-                    preview={preview}
-                    outcome={outcome}
-                    form={form}
-                    onTick={(id, ticked) => setTicks(new Map(ticks).set(id, ticked))}
-                />
-            )}
+                <SettlingStatus settling={settling} />
+                {preview && !figure && (
+                    <PaidSinceQuestion preview={preview} lastDay={allowed.to} onAnswer={chooseDay} />
+                )}
+                {figure && (
+                    <SettlingFigure
+                        key={date}
+                        preview={figure.preview}
+                        payment={figure.outcome.payment}
+                        form={form}
+                        onTick={(id, ticked) =>
+                            setSaid({ date: figure.preview.period.to, ticks: withTick(figure.preview, id, ticked) })
+                        }
+                    />
+                )}
+            </Column>
         </Screen>
     );
 };

@@ -1,64 +1,50 @@
-import type { SettlingOutcome } from "@couple-expenses/core";
+import { toldPayment, type SettlingOutcome, type SettlingPreview } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type React from "react";
+import { StyleSheet, View } from "react-native";
+import { Divider } from "react-native-paper";
 import { BalanceAfterwards } from "../../components/ledger/ConsequenceNote";
 import { Button } from "../../components/ui/Button";
-import { Choice } from "../../components/ui/Choice";
 import { Failure } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
-import { useColors } from "../../theme";
-import { money } from "../../wording/money";
-import type { PaymentForm, Rest } from "./usePaymentForm";
+import { GUTTER } from "../../theme";
+import type { PaymentForm } from "./usePaymentForm";
 import type { Settling } from "./useSettling";
-
-const RESTS = [
-    { value: "waive", label: t("settle.waive") },
-    { value: "carry", label: t("settle.carry") },
-] as const;
 
 interface Props {
     /** Null while there is no figure. */
-    outcome: SettlingOutcome | null;
+    figure: { preview: SettlingPreview; outcome: SettlingOutcome } | null;
     form: PaymentForm;
     settling: Settling;
-    onRecord: () => void;
-    onToday: () => void;
 }
 
-/** All that depends on the amount is here, where it stays in view above the keyboard and moves nothing else. */
-export const SettlingFooter: React.FC<Props> = ({ outcome, form, settling, onRecord, onToday }) => {
-    const colors = useColors();
-    const { differenceCents, isComplete } = form;
-    const overshoots = isComplete && outcome?.overshoots === true;
-    const paysNothing = isComplete && outcome?.payment.paidCents === 0;
+const Outcome: React.FC<NonNullable<Props["figure"]>> = ({ preview: { transfers, laterCount }, outcome }) =>
+    outcome.changesNothing ? (
+        <Text kind="hint">{t("failure.rule.nothingToSettle")}</Text>
+    ) : (
+        <View>
+            <BalanceAfterwards cents={outcome.balanceCents} payment={toldPayment(outcome.payment, transfers)} />
+            {laterCount > 0 && <Text kind="small">{t("settle.staysOpen", { count: laterCount })}</Text>}
+        </View>
+    );
+
+/** What recording will do, and its button. Both stay in view above the keyboard. */
+export const SettlingFooter: React.FC<Props> = ({ figure, form, settling }) => {
+    const answered = form.isComplete ? figure : null;
     return (
         <>
-            {outcome?.changesNothing && <Text kind="hint">{t("failure.rule.nothingToSettle")}</Text>}
-            {overshoots && (
-                <Text kind="hint" role="alert" color={colors.onNotice}>
-                    {t("settle.overshoots")}
-                </Text>
-            )}
-            {differenceCents !== null && differenceCents !== 0 && (
-                <Choice<Rest | "">
-                    label={t(differenceCents < 0 ? "settle.less" : "settle.more", {
-                        amount: money.amount(Math.abs(differenceCents)),
-                    })}
-                    options={RESTS}
-                    value={form.rest ?? ""}
-                    onChange={(rest) => rest && form.chooseRest(rest)}
-                />
-            )}
-            {outcome && isComplete && <BalanceAfterwards cents={outcome.balanceCents} />}
-            {!isComplete && differenceCents !== null && <Text kind="hint">{t("settle.chooseRest")}</Text>}
+            <Divider style={styles.edge} />
+            {answered && <Outcome {...answered} />}
+            {figure && !answered && form.paidCents !== null && <Text kind="hint">{t("settle.chooseRest")}</Text>}
             <Failure message={settling.failure} />
             <Button
-                kind={overshoots ? "text" : "filled"}
-                label={t(paysNothing ? "settle.startFresh" : "settle.record")}
-                disabled={outcome === null || outcome.changesNothing || !isComplete || settling.obstacle !== null}
-                onPress={onRecord}
+                label={t(answered?.outcome.payment.paidCents === 0 ? "settle.startFresh" : "settle.record")}
+                disabled={answered === null || answered.outcome.changesNothing || settling.obstacle !== null}
+                onPress={() => answered && settling.record(answered.preview, form.otherPayment)}
             />
-            {overshoots && <Button label={t("settle.goToToday")} onPress={onToday} />}
         </>
     );
 };
+
+// Parts its text from whatever is scrolled up to it.
+const styles = StyleSheet.create({ edge: { marginTop: -8, marginHorizontal: -GUTTER } });

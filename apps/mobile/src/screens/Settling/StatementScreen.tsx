@@ -1,5 +1,6 @@
 import {
     consequenceOf,
+    findRow,
     planUnsettling,
     settlementStatus,
     shownSettlement,
@@ -12,6 +13,7 @@ import { useMemo } from "react";
 import type React from "react";
 import { BalanceAfterwards } from "../../components/ledger/ConsequenceNote";
 import { ExplanationTable } from "../../components/ledger/ExplanationTable";
+import { OwnSum } from "../../components/ledger/OwnSum";
 import { SentenceCard } from "../../components/ledger/SentenceCard";
 import { Button } from "../../components/ui/Button";
 import { useAsk } from "../../components/ui/Dialog";
@@ -29,15 +31,10 @@ import { settlementSentence } from "../../wording/balance";
 import { periodText } from "../../wording/periods";
 import { EffectRow } from "./EffectRow";
 import { TellPartner } from "./TellPartner";
-import { useChangeWords } from "./useChangeWords";
 
-const StatementEntry: React.FC<StatementRow> = ({ entry, cents, carried, since }) => {
-    const words = useChangeWords();
-    const remarks = [...(carried ? [words.carried(carried)] : []), ...(since ? [words.since(since)] : [])];
-    return <EffectRow entry={entry} cents={cents} remarks={remarks} />;
-};
+const drawRow = (row: StatementRow): React.ReactElement => <EffectRow {...row} />;
 
-const drawRow = (row: StatementRow): React.ReactElement => <StatementEntry {...row} />;
+const keyOf = ({ id, late }: StatementRow): string => (late ? `${id} late` : id);
 
 export const StatementScreen: React.FC<ScreenProps<"Statement">> = ({ navigation, route }) => {
     const { id } = route.params;
@@ -54,7 +51,10 @@ export const StatementScreen: React.FC<ScreenProps<"Statement">> = ({ navigation
     if (statement === null) {
         return (
             <Screen title={t("settlements.statement")}>
-                <EmptyState icon="undo" title={t("settlements.gone")} />
+                <EmptyState
+                    icon="undo"
+                    title={t(findRow(ledger.settlements, id) ? "settlements.gone" : "settlements.unknown")}
+                />
             </Screen>
         );
     }
@@ -84,10 +84,11 @@ export const StatementScreen: React.FC<ScreenProps<"Statement">> = ({ navigation
     const header = (
         <>
             <SentenceCard sentence={sentence} caption={periodText(statement.period, today)}>
-                <TellPartner cents={statement.payment.paidCents} sentence={sentence} explanation={statement} />
+                <OwnSum explanation={statement} tense="past" />
             </SentenceCard>
+            <TellPartner cents={statement.payment.paidCents} sentence={sentence} explanation={statement} />
             <ExplanationTable explanation={statement} readOnly />
-            {statement.rows.length > 0 && <Section title={t("entry.count", { count: statement.rows.length })} />}
+            {statement.rows.length > 0 && <Section title={t("settlements.entries")} />}
         </>
     );
     const footer = settlementStatus(ledger).current === settlement && (
@@ -98,7 +99,7 @@ export const StatementScreen: React.FC<ScreenProps<"Statement">> = ({ navigation
     );
     return (
         <Screen list title={t("settlements.statement")} footer={footer}>
-            <LongList items={statement.rows} keyOf={(row) => row.id} draw={drawRow} header={header} />
+            <LongList items={statement.rows} keyOf={keyOf} draw={drawRow} header={header} />
         </Screen>
     );
 };

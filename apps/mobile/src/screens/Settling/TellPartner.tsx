@@ -1,6 +1,6 @@
+import type { Explanation } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type React from "react";
-import { StyleSheet } from "react-native";
 import { Button } from "../../components/ui/Button";
 import { Row } from "../../components/ui/Layout";
 import { Failure } from "../../components/ui/Notice";
@@ -8,16 +8,15 @@ import { useToast } from "../../components/ui/Toast";
 import { useLedger } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { texts } from "../../platform/texts";
-import { GUTTER } from "../../theme";
-import { summaryText, type AnyExplanation } from "../../wording/explanations";
+import { summaryText } from "../../wording/explanations";
 import { money } from "../../wording/money";
 
 interface Props {
     /** What changes hands, whichever way. */
     cents: number;
-    /** Who pays whom. */
-    sentence: string;
-    explanation: AnyExplanation;
+    /** Who pays whom. Null while that cannot be said. */
+    sentence: string | null;
+    explanation: Explanation;
 }
 
 export const TellPartner: React.FC<Props> = ({ cents, sentence, explanation }) => {
@@ -32,21 +31,32 @@ export const TellPartner: React.FC<Props> = ({ cents, sentence, explanation }) =
         toast(t("tell.copied", { amount }));
     };
     const share = async (): Promise<void> => {
-        if ((await texts.share(summaryText(ledger, sentence, explanation))) === "copied") {
+        if (sentence !== null && (await texts.share(summaryText(ledger, sentence, explanation))) === "copied") {
             toast(t("tell.summaryCopied"));
         }
     };
 
     return (
         <>
-            <Row wrap gap={0} style={styles.buttons}>
-                <Button kind="text" label={t("tell.copy")} disabled={cents === 0} onPress={() => run(copy)} />
-                <Button kind="text" label={t("tell.share")} onPress={() => run(share)} />
+            <Row wrap gap={0}>
+                <Button
+                    grow
+                    kind="text"
+                    icon="copy"
+                    label={t("tell.copy")}
+                    disabled={cents === 0}
+                    onPress={() => run(copy)}
+                />
+                <Button
+                    grow
+                    kind="text"
+                    icon="share"
+                    label={t("tell.share")}
+                    disabled={sentence === null}
+                    onPress={() => run(share)}
+                />
             </Row>
             <Failure message={failure} />
         </>
     );
 };
-
-// In line with the card's text.
-const styles = StyleSheet.create({ buttons: { margin: -12, marginHorizontal: -GUTTER } });

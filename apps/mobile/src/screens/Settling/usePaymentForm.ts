@@ -1,6 +1,6 @@
 import type { OtherPayment } from "@couple-expenses/core";
 import { zodResolver } from "@hookform/resolvers/zod";
-import { useState } from "react";
+import { useLayoutEffect, useRef, useState } from "react";
 import { useForm, useWatch, type Control } from "react-hook-form";
 import * as z from "zod";
 import { amountOrZeroField } from "../../forms/schemas";
@@ -10,8 +10,8 @@ export type Rest = OtherPayment["rest"];
 
 export interface PaymentForm {
     control: Control<{ paid: string }>;
-    /** What was typed, or the figure while that is no amount. */
-    paidCents: number;
+    /** What the field holds. Null if it is no amount. */
+    paidCents: number | null;
     /** What was typed, less the figure. Null if it is no amount. */
     differenceCents: number | null;
     rest: Rest | null;
@@ -21,9 +21,12 @@ export interface PaymentForm {
     otherPayment: OtherPayment | undefined;
 }
 
-/** "Amount paid" follows the figure until it is changed. What to do with the rest is asked anew for each figure. */
-export const usePaymentForm = (figureCents: number): PaymentForm => {
-    const dueCents = Math.abs(figureCents);
+/**
+ * "Amount paid" follows the figure until it is changed, and again once it is the other's turn to pay. What to do with
+ * the rest is asked anew for each figure.
+ */
+export const usePaymentForm = (figureCents: number | null): PaymentForm => {
+    const dueCents = Math.abs(figureCents ?? 0);
     const dueText = money.editable(dueCents);
     // The figure itself may be past the cap on amounts.
     const schema = z.object({ paid: z.string() }).superRefine(({ paid }, context) => {
@@ -32,14 +35,22 @@ export const usePaymentForm = (figureCents: number): PaymentForm => {
             context.addIssue({ code: "custom", path: ["paid"], message });
         }
     });
-    const { control, formState } = useForm({
+    const { control, formState, reset } = useForm({
         resolver: zodResolver(schema),
         mode: "onChange",
         values: { paid: dueText },
         resetOptions: { keepDirtyValues: true, keepErrors: true },
     });
     const typed = useWatch({ control, name: "paid" });
-    const [choice, setChoice] = useState<{ figureCents: number; rest: Rest }>();
+    const [choice, setChoice] = useState<{ figureCents: number | null; rest: Rest }>();
+    const direction = figureCents === null ? null : Math.sign(figureCents);
+    const typedFor = useRef(direction);
+    useLayoutEffect(() => {
+        if (direction !== null && direction !== typedFor.current) {
+            typedFor.current = direction;
+            reset({ paid: dueText }, { keepDirtyValues: false, keepErrors: false });
+        }
+    }, [direction, dueText, reset]);
 
     const isChanged = dueCents > 0 && formState.dirtyFields.paid === true && typed !== dueText;
     const paidCents = isChanged ? amountOrZeroField.safeParse(typed).data : dueCents;
@@ -48,7 +59,7 @@ export const usePaymentForm = (figureCents: number): PaymentForm => {
         paidCents !== undefined && paidCents !== dueCents && rest !== null ? { paidCents, rest } : undefined;
     return {
         control,
-        paidCents: paidCents ?? dueCents,
+        paidCents: paidCents ?? null,
         differenceCents: paidCents === undefined ? null : paidCents - dueCents,
         rest,
         chooseRest: (chosen) => setChoice({ figureCents, rest: chosen }),

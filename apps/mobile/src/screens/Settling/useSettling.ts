@@ -1,22 +1,33 @@
-import { partnersNewSettlement, settlementStatus, settlingObstacle, type SettlingTerms } from "@couple-expenses/core";
+import {
+    partnersNewSettlement,
+    settlementStatus,
+    settlingObstacle,
+    agreedTermsOf,
+    type OtherPayment,
+    type SettlingPreview,
+} from "@couple-expenses/core";
 import {
     prepareSettling,
-    selectHasAccount,
     selectIsDamaged,
+    selectIsSignedIn,
+    selectLedger,
     selectMustUpdate,
     selectSyncStatus,
     settle,
     undoSettlement,
+    type AppState,
 } from "@couple-expenses/redux";
 import { longDay, t } from "@couple-expenses/translations";
 import type { Settlement } from "@couple-expenses/types";
 import { StackActions, useNavigation } from "@react-navigation/native";
 import { useEffect, useState } from "react";
+import { useAsk } from "../../components/ui/Dialog";
 import { useHideToast, useToast } from "../../components/ui/Toast";
 import { reportFailure } from "../../failures";
-import { useAppDispatch, useAppSelector, useLedger, useMeId, useToday } from "../../hooks/store";
+import { useAppDispatch, useAppSelector, useLedger, useMeId, useNames, useToday } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { newId } from "../../platform/system";
+import { balanceSentence } from "../../wording/balance";
 
 export interface Settling {
     /** Until then the figure may be incomplete, and is not shown. */
@@ -28,13 +39,29 @@ export interface Settling {
     failure: string | null;
     /** The settlement that the partner has just made, if any. */
     partnersSettlement: Settlement | null;
-    record(terms: SettlingTerms): void;
+    record(preview: SettlingPreview, otherPayment: OtherPayment | undefined): void;
 }
+
+const obstacleIn = (state: AppState): string | null => {
+    if (selectIsDamaged(state)) {
+        return t("damage.notice");
+    }
+    if (selectMustUpdate(state)) {
+        return t("settle.mustUpdate");
+    }
+    const rule = settlingObstacle(selectLedger(state));
+    // Unless the phone is signed in, what is missing is not on its way.
+    return (
+        rule && t(selectIsSignedIn(state) || rule === "questionOpen" ? `failure.rule.${rule}` : `incomplete.${rule}`)
+    );
+};
 
 /** Syncs and creates what is due; then records one settlement, and goes Home with Undo on offer. */
 export const useSettling = (): Settling => {
     const dispatch = useAppDispatch();
     const navigation = useNavigation();
+    const ask = useAsk();
+    const names = useNames();
     const toast = useToast();
     const hideToast = useHideToast();
     const today = useToday();
@@ -47,12 +74,7 @@ export const useSettling = (): Settling => {
         const status = selectSyncStatus(state);
         return status === "expired" || (status !== "local" && state.sync.connection !== "online");
     });
-    const isDamaged = useAppSelector(selectIsDamaged);
-    const mustUpdate = useAppSelector(selectMustUpdate);
-    const hasAccount = useAppSelector(selectHasAccount);
-    const rule = settlingObstacle(ledger);
-    // Without an account, what is missing is not on its way.
-    const ruleText = rule && t(hasAccount || rule === "questionOpen" ? `failure.rule.${rule}` : `incomplete.${rule}`);
+    const obstacle = useAppSelector(obstacleIn);
 
     useEffect(hideToast, [hideToast]);
     useEffect(() => {
@@ -62,18 +84,29 @@ export const useSettling = (): Settling => {
         );
     }, [dispatch]);
 
+    const askToGoOn = ({ period, totalCents, laterCents }: SettlingPreview): Promise<boolean | null> =>
+        ask({
+            title: t("settle.fromEven.title"),
+            body: t("settle.fromEven.body", {
+                day: longDay(period.to, today),
+                now: balanceSentence(names, totalCents + laterCents),
+                afterwards: balanceSentence(names, laterCents),
+            }),
+            answers: [{ label: t("settle.fromEven.goOn"), value: true }],
+        });
+
     return {
         isReady: prepared !== undefined,
         isOutOfSync,
-        obstacle: isDamaged
-            ? t("damage.notice")
-            : mustUpdate
-              ? t("sync.problem.updateApp")
-              : (prepared?.failure ?? ruleText),
+        obstacle: obstacle ?? prepared?.failure ?? null,
         failure,
         partnersSettlement: partnersNewSettlement(ledger, { meId, today, knownId }),
-        record: (terms) =>
+        record: (preview, otherPayment) =>
             run(async () => {
+                if (preview.doubt === "paidBefore" && !(await askToGoOn(preview))) {
+                    return;
+                }
+                const terms = agreedTermsOf(preview, otherPayment);
                 // New for each attempt: one that failed half-way may have stored its transfer, which must not be overwritten.
                 const ids = { settlementId: newId(), transferId: newId() };
                 await dispatch(settle({ ...ids, ...terms }));

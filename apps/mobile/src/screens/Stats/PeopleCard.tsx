@@ -1,16 +1,34 @@
-import { PERSON_IDS, type Spending } from "@couple-expenses/core";
-import { t } from "@couple-expenses/translations";
+import { debtOf, partnerOf, PERSON_IDS, type Names, type Spending, type Transferred } from "@couple-expenses/core";
+import { inOneLine, t } from "@couple-expenses/translations";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
+import { Icon } from "../../components/ui/Icon";
 import { Card, Column, Row } from "../../components/ui/Layout";
 import { Text } from "../../components/ui/Text";
 import { useNames } from "../../hooks/store";
 import { personTint, useColors } from "../../theme";
 import { money } from "../../wording/money";
 
-export const PeopleCard: React.FC<{ spending: Spending; caption: string }> = ({ spending, caption }) => {
+const transferredLine = (names: Names, { sent, waivedCents }: Transferred): string => {
+    const waiver = debtOf(waivedCents);
+    return inOneLine(
+        ...PERSON_IDS.filter((id) => sent[id] > 0).map((id) =>
+            t("stats.sent", { from: names[id], to: names[partnerOf(id)], amount: money.amount(sent[id]) })
+        ),
+        waiver && t("transfer.calledEven", { name: names[waiver.creditorId], amount: money.amount(waiver.cents) })
+    );
+};
+
+interface Props {
+    spending: Spending;
+    transferred: Transferred;
+    caption: string;
+}
+
+export const PeopleCard: React.FC<Props> = ({ spending, transferred, caption }) => {
     const colors = useColors();
     const names = useNames();
+    const transfers = transferredLine(names, transferred);
     return (
         <Card padded testID="by-person">
             <View>
@@ -36,6 +54,12 @@ export const PeopleCard: React.FC<{ spending: Spending; caption: string }> = ({ 
                     </Column>
                 ))}
             </Row>
+            {transfers !== "" && (
+                <Row testID="transferred">
+                    <Icon name="transfer" size={18} color={colors.onSurfaceVariant} />
+                    <Text kind="hint">{transfers}</Text>
+                </Row>
+            )}
         </Card>
     );
 };

@@ -1,4 +1,4 @@
-import { addMonths, monthOf, monthPeriod, spendingWithin } from "@couple-expenses/core";
+import { addMonths, monthOf, monthPeriod, spendingWithin, transferredWithin } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import { zodResolver } from "@hookform/resolvers/zod";
 import { useState } from "react";
@@ -61,7 +61,11 @@ export const StatsScreen: React.FC = () => {
             )}
             {period && spending && spending.people.count > 0 && (
                 <>
-                    <PeopleCard spending={spending} caption={periodText(period, today)} />
+                    <PeopleCard
+                        spending={spending}
+                        transferred={transferredWithin(ledger, period)}
+                        caption={periodText(period, today)}
+                    />
                     <Section title={t("stats.byCategory")}>
                         <Card testID="by-category">
                             <CategoryChart categories={spending.categories} />

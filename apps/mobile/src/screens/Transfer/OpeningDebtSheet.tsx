@@ -1,4 +1,4 @@
-import { findRow, openingDebtDraft, partnerOf, type TransferDraft } from "@couple-expenses/core";
+import { findRow, openingDebtDay, openingDebtDraft, partnerOf } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import { personIdSchema } from "@couple-expenses/types";
 import type React from "react";
@@ -8,7 +8,8 @@ import { personOptions } from "../../components/ledger/options";
 import { Sheet } from "../../components/ui/Sheet";
 import { AmountField } from "../../forms/AmountField";
 import { ChoiceField } from "../../forms/ChoiceField";
-import { amountField, noteField, typedAmountText } from "../../forms/schemas";
+import { DayField } from "../../forms/DayField";
+import { amountField, dayField, noteField, typedAmountText, typedDayText } from "../../forms/schemas";
 import { TextField } from "../../forms/TextField";
 import { useRecordId, useSheetForm } from "../../forms/useSheetForm";
 import { useLedger, useMeId, useNames, useToday } from "../../hooks/store";
@@ -17,7 +18,7 @@ import { money } from "../../wording/money";
 import { TransferSummary } from "./TransferSummary";
 import { useTransferSaving } from "./useTransferSaving";
 
-const schema = z.object({ amountCents: amountField, debtorId: personIdSchema, note: noteField });
+const schema = z.object({ amountCents: amountField, debtorId: personIdSchema, date: dayField, note: noteField });
 
 export const OpeningDebtSheet: React.FC<ScreenProps<"OpeningDebtSheet">> = ({ route: { params } }) => {
     const ledger = useLedger();
@@ -32,31 +33,34 @@ export const OpeningDebtSheet: React.FC<ScreenProps<"OpeningDebtSheet">> = ({ ro
         {
             amountCents: stored ? money.editable(stored.amountCents) : "",
             debtorId: stored?.toId ?? partnerOf(meId),
+            date: stored?.date ?? openingDebtDay(ledger, today),
             note: stored?.note ?? "",
         },
         stored && {
             records: [{ type: "transfers", record: stored }],
-            describe: ({ amountCents, debtorId, note }) => ({
+            describe: ({ amountCents, debtorId, date, note }) => ({
                 amountCents: [t("field.amount"), typedAmountText(amountCents)],
                 debtorId: [t("opening.debtor"), names[debtorId]],
+                date: [t("field.date"), typedDayText(date)],
                 note: [t("field.note"), note],
             }),
         }
     );
     const valid = schema.safeParse({ ...useWatch({ control }), note: "" }).data;
-    const draftOf = (values: z.output<typeof schema>): TransferDraft =>
-        openingDebtDraft(ledger, { ...values, id }, today);
 
     return (
         <Sheet
             short
             title={t("opening.title")}
-            summary={<TransferSummary draft={valid && draftOf(valid)} hint={t("opening.previewHint")} />}
+            summary={
+                <TransferSummary draft={valid && openingDebtDraft({ ...valid, id })} hint={t("opening.previewHint")} />
+            }
             failure={failure}
-            onSave={() => submit((values, basis) => save(draftOf(values), basis))}
+            onSave={() => submit((values, basis) => save(openingDebtDraft({ ...values, id }), basis))}
         >
             <AmountField control={control} name="amountCents" autoFocus={!stored} />
             <ChoiceField control={control} name="debtorId" label={t("opening.debtor")} options={personOptions(names)} />
+            <DayField control={control} name="date" label={t("field.date")} />
             <TextField control={control} name="note" label={t("field.note")} />
         </Sheet>
     );

@@ -22,23 +22,23 @@ import { useTransferSaving } from "./useTransferSaving";
 const schema = z.object({ amountCents: amountField, fromId: personIdSchema, date: dayField, note: noteField });
 
 export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route }) => {
-    const { editId, ...prefill } = route.params;
+    const { editId, copyId } = route.params;
     const ledger = useLedger();
     const names = useNames();
     const meId = useMeId();
     const today = useToday();
-    const save = useTransferSaving();
+    const save = useTransferSaving(copyId);
     const id = useRecordId(editId);
     const stored = findRow(ledger.transfers, editId ?? "");
-    const cents = stored ? paidCentsOf(stored) : prefill.amountCents;
+    const source = stored ?? findRow(ledger.transfers, copyId ?? "");
     const { control, submit, failure } = useSheetForm(
         schema,
         {
-            amountCents: cents ? money.editable(cents) : "",
+            amountCents: source ? money.editable(paidCentsOf(source)) : "",
             // It is nearly always the one who owes who pays.
-            fromId: (stored ?? prefill).fromId ?? debtOf(balanceOf(ledger).balanceCents)?.debtorId ?? meId,
+            fromId: source?.fromId ?? debtOf(balanceOf(ledger).balanceCents)?.debtorId ?? meId,
             date: stored ? paidDayOf(stored) : today,
-            note: stored?.note ?? "",
+            note: source?.note ?? "",
         },
         stored && {
             records: [{ type: "transfers", record: stored }],
@@ -61,7 +61,7 @@ export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route })
             failure={failure}
             onSave={() => submit((values, basis) => save({ ...values, id }, basis))}
         >
-            <AmountField control={control} name="amountCents" autoFocus={!stored} />
+            <AmountField control={control} name="amountCents" autoFocus={!source} />
             <ChoiceField control={control} name="fromId" label={t("transfer.from")} options={personOptions(names)} />
             <Text kind="label">{t("transfer.toName", { name: names[partnerOf(typed.fromId ?? meId)] })}</Text>
             <DayField offersYesterday control={control} name="date" label={t("field.date")} />

@@ -10,7 +10,7 @@ import { entryAmount } from "../../wording/entries";
 import { transferTitle } from "../../wording/transfers";
 
 /** Asks whatever has to be asked, saves, and offers Undo. Resolves to false if the user backs out. */
-export const useTransferSaving = (): ((draft: TransferDraft, basis?: Basis) => Promise<boolean>) => {
+export const useTransferSaving = (originalId?: string): ((draft: TransferDraft, basis?: Basis) => Promise<boolean>) => {
     const dispatch = useAppDispatch();
     const ask = useAsk();
     const toast = useToast();
@@ -21,7 +21,7 @@ export const useTransferSaving = (): ((draft: TransferDraft, basis?: Basis) => P
         const transfer = transferFrom(ledger, draft, new Date().toISOString());
         if (
             !(await askAboutFarDay(ask, transfer.date, today, findRow(ledger.transfers, draft.id)?.date)) ||
-            !(await askAboutLookalikes(ask, transferLookalikesOf(ledger, transfer)))
+            !(await askAboutLookalikes(ask, transferLookalikesOf(ledger, transfer, originalId)))
         ) {
             return false;
         }

@@ -1,4 +1,4 @@
-import { Book, LEISURE, naiveBalance, nextId, RENT, seededRandom } from "@couple-expenses/testing";
+import { Book, LEISURE, naiveBalance, naiveEffect, nextId, RENT, seededRandom } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { openingDebtDraft } from "../entries/transfers";
 import { allRecords, EMPTY_LEDGER, ledgerOf, withRecords } from "../ledger/ledger";
@@ -56,8 +56,8 @@ describe.each(Array.from({ length: 40 }, (_, seed) => seed))("after random edits
         for (const { categoryId, netCents } of categories) {
             expect(netCents).toBe(naiveBalance(records, (entry) => entry.categoryId === categoryId));
         }
-        expect(transfers.netCents).toBe(naiveBalance(records, (entry) => "fromId" in entry));
-        expect([sumOf(categories, ({ netCents }) => netCents) + transfers.netCents, totalCents]).toEqual([
+        expect(sumOf(transfers, naiveEffect)).toBe(naiveBalance(records, (entry) => "fromId" in entry));
+        expect([sumOf(categories, ({ netCents }) => netCents) + sumOf(transfers, naiveEffect), totalCents]).toEqual([
             book.cents,
             book.cents,
         ]);
@@ -90,7 +90,7 @@ it("gives each category its split, or none if its expenses differ, and a debt fr
     book.spend({ amountCents: 1000, categoryId: LEISURE });
     book.spend({ amountCents: 1000, categoryId: LEISURE, ownSplit: onlyFor("B"), date: "2027-04-01" });
     const debt = book.transfer(
-        openingDebtDraft(book.ledger, { id: nextId(), debtorId: "B", amountCents: 43_720, note: "" }, book.today)
+        openingDebtDraft({ id: nextId(), debtorId: "B", amountCents: 43_720, note: "", date: "2027-03-04" })
     );
     expect(explainBalance(book.ledger)).toMatchObject({
         categories: [
@@ -99,7 +99,7 @@ it("gives each category its split, or none if its expenses differ, and a debt fr
             { split: null, netCents: 1500 },
         ],
         openingDebts: [{ id: debt.id, date: "2027-03-04" }],
-        transfers: { count: 0, netCents: 0 },
+        transfers: [],
         totalCents: 79_080,
     });
 });

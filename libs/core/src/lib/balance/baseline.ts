@@ -7,17 +7,12 @@ import { chainTo, settlementStatus } from "./currentSettlement";
 /** What each entry counted for when it was last settled. It sums to what was left over, as a rule 0. */
 export type Baseline = ReadonlyMap<string, number>;
 
-/** Lays each settlement's `covered` over the one before. It holds no zeros. */
+/** Lays each settlement's `covered` over the one before. An entry that was settled at 0 is in it too. */
 export const buildBaseline = (table: Table<Settlement>, settlement: Settlement | null): Baseline => {
     const baseline = new Map<string, number>();
     for (const { covered } of chainTo(table, settlement)) {
         for (const id in covered) {
-            const cents = covered[id];
-            if (cents) {
-                baseline.set(id, cents);
-            } else {
-                baseline.delete(id);
-            }
+            baseline.set(id, covered[id] ?? 0);
         }
     }
     return baseline;

@@ -5,6 +5,7 @@ import { compareText } from "../values/collections";
 import { effectOf } from "../values/effects";
 import { memoByRef } from "../values/memo";
 import { eachNearbyPair } from "./nearbyTransfers";
+import { paidCentsOf } from "./paid";
 
 // Both partners may record one payment before their phones have synced. Each transfer therefore notes the nearby ones
 // that its phone had seen; two that saw nothing of each other are in question.
@@ -40,8 +41,13 @@ const unseenPairs = (transfers: readonly Transfer[]): Pair[] => {
     return pairs.sort((first, second) => byCreation(first[0], second[0]) || byCreation(first[1], second[1]));
 };
 
+/** By what really changed hands, so a payment is the same one whether or not the rest was waived. */
 const areEqualPayments = ([one, other]: Pair): boolean =>
-    !one.deleted && effectOf(one) === effectOf(other) && (one.waivedCents ?? 0) === (other.waivedCents ?? 0);
+    !one.deleted &&
+    !other.deleted &&
+    one.fromId === other.fromId &&
+    paidCentsOf(one) === paidCentsOf(other) &&
+    !one.opening === !other.opening;
 
 /** The earlier counts, unless that would take a settlement's transfer away for a plain one. */
 const countedFirst = ([earlier, later]: Pair): Pair =>

@@ -2,7 +2,7 @@ import type { Day, Transfer } from "@couple-expenses/types";
 import { categoryIdFor } from "../catalog/categories";
 import { pagesWithin, type Ledger, type MonthPage } from "../ledger/ledger";
 import { addTotals, netOf, noTotals, pageTotals, spentIn, type Totals, type TotalsByCategory } from "../ledger/totals";
-import { compareText, getOrAdd, sumOf } from "../values/collections";
+import { compareText, getOrAdd } from "../values/collections";
 import type { Period } from "../values/days";
 import { isExpense } from "../values/effects";
 import { memoByRef } from "../values/memo";
@@ -22,7 +22,8 @@ export interface ExplainedCategory extends CategoryLine, Sharing {}
 /** The lines that a set of entries gives. */
 export interface EntryLines {
     categories: ExplainedCategory[];
-    transfers: { count: number; netCents: number };
+    /** Those that count. */
+    transfers: Transfer[];
     openingDebts: Transfer[];
 }
 
@@ -31,8 +32,9 @@ export interface Explanation extends EntryLines {
     period: Period;
     /** What the settlement before neither paid nor waived. */
     leftOverCents: number;
-    /** The late changes. */
-    carriedCents: number;
+    lateCents: number;
+    /** In a statement, what was settled for those of its entries that have been changed or deleted since. */
+    changedSinceCents: number;
     totalCents: number;
 }
 
@@ -47,20 +49,22 @@ export const categoryLines = (ledger: Ledger, parts: readonly TotalsByCategory[]
     );
 };
 
-export const pageTransfers = memoByRef(({ entries }: MonthPage): readonly Transfer[] =>
+const pageTransfers = memoByRef(({ entries }: MonthPage): readonly Transfer[] =>
     entries.filter((entry): entry is Transfer => !isExpense(entry))
 );
 
+export const countedTransfers = (ledger: Ledger, pages: readonly MonthPage[]): Transfer[] =>
+    pages.flatMap(pageTransfers).filter((transfer) => countedEffect(ledger, transfer) !== 0);
+
 export const entryLinesOf = (ledger: Ledger, pages: readonly MonthPage[]): EntryLines => {
     const sharings = sharingByCategory(ledger, pages);
-    const all = pages.flatMap(pageTransfers);
-    const payments = all.filter(({ opening }) => !opening);
+    const counted = countedTransfers(ledger, pages);
     return {
         categories: categoryLines(ledger, pages.map(pageTotals)).map((line) =>
             Object.assign(line, sharings.get(line.categoryId) as Sharing)
         ),
-        transfers: { count: payments.length, netCents: sumOf(payments, (transfer) => countedEffect(ledger, transfer)) },
-        openingDebts: all.filter((transfer) => transfer.opening && countedEffect(ledger, transfer) !== 0),
+        transfers: counted.filter(({ opening }) => !opening),
+        openingDebts: counted.filter(({ opening }) => opening),
     };
 };
 
@@ -72,7 +76,8 @@ export const explainBalance = (ledger: Ledger, asOfDate?: Day): Explanation => {
         ...entryLinesOf(ledger, pagesWithin(ledger, period)),
         period,
         leftOverCents: leftOverBy(settlement),
-        carriedCents: lateCentsOf(ledger),
+        lateCents: lateCentsOf(ledger),
+        changedSinceCents: 0,
         totalCents: centsWithin(ledger, period) + carriedCents,
     };
 };

@@ -6,7 +6,7 @@ import { memoByRef, memoByRefs } from "../values/memo";
 import { balanceOf } from "./balance";
 import { currentBaseline, type Baseline } from "./baseline";
 import { leftOverBy, settlementStatus } from "./currentSettlement";
-import { countedEffect } from "./doubledPayments";
+import { countedEffect, paymentQuestionsIn } from "./doubledPayments";
 import { followReplacements } from "./replacements";
 
 export type LateKind = "added" | "changed" | "deleted" | "moved" | "missing";
@@ -26,9 +26,9 @@ interface Comparison {
     found: number;
 }
 
-const kindOf = (entry: Entry | undefined, wasCents: number, nowCents: number, asOfDate: Day): LateKind => {
+const kindOf = (entry: Entry | undefined, isSettled: boolean, nowCents: number, asOfDate: Day): LateKind => {
     if (nowCents !== 0) {
-        return wasCents === 0 ? "added" : "changed";
+        return isSettled ? "changed" : "added";
     }
     if (entry === undefined) {
         return "missing";
@@ -39,18 +39,18 @@ const kindOf = (entry: Entry | undefined, wasCents: number, nowCents: number, as
     return entry.date > asOfDate ? "moved" : "changed";
 };
 
-/** The step from one figure of an entry to another, as a settlement of that day sees it. */
+/** The step from one figure of an entry to another, as a settlement of that day sees it. No `was` if it is new. */
 export const lateChange = (
     id: string,
     entry: Entry | undefined,
-    [wasCents, nowCents]: [was: number, now: number],
+    [was, nowCents]: [was: number | undefined, now: number],
     asOfDate: Day
 ): LateChange => ({
     id,
-    kind: kindOf(entry, wasCents, nowCents, asOfDate),
-    wasCents,
+    kind: kindOf(entry, was !== undefined, nowCents, asOfDate),
+    wasCents: was ?? 0,
     nowCents,
-    deltaCents: nowCents - wasCents,
+    deltaCents: nowCents - (was ?? 0),
 });
 
 /** What an entry counts for in a settlement of that day. */
@@ -68,10 +68,10 @@ const compare = (
 ): Comparison => {
     const comparison: Comparison = { changes: [], found: 0 };
     for (const entry of entries) {
-        const wasCents = baseline.get(entry.id) ?? 0;
+        const wasCents = baseline.get(entry.id);
         const nowCents = effectUpTo(ledger, entry, asOfDate);
-        comparison.found += wasCents === 0 ? 0 : 1;
-        if (nowCents !== wasCents) {
+        comparison.found += wasCents === undefined ? 0 : 1;
+        if (nowCents !== (wasCents ?? 0)) {
             comparison.changes.push(lateChange(entry.id, entry, [wasCents, nowCents], asOfDate));
         }
     }
@@ -97,7 +97,7 @@ export const lateChangesOf = memoByRef((ledger: Ledger): readonly LateChange[] =
     const changes = comparisons.flatMap((comparison) => comparison.changes);
     if (sumOf(comparisons, ({ found }) => found) < baseline.size) {
         for (const [id, wasCents] of baseline) {
-            if (findEntry(ledger, id) === undefined) {
+            if (wasCents !== 0 && findEntry(ledger, id) === undefined) {
                 changes.push(lateChange(id, undefined, [wasCents, 0], current.asOfDate));
             }
         }
@@ -115,7 +115,12 @@ const lateIds = memoByRef((ledger: Ledger): ReadonlySet<string> => new Set(lateC
 export const isInSettledPeriod = (ledger: Ledger, day: Day): boolean =>
     day <= (settlementStatus(ledger).current?.asOfDate ?? "");
 
-export const settledStateOf = (ledger: Ledger, entry: Entry): "open" | "settled" | "late" => {
+export type SettledState = "open" | "settled" | "late" | "notCounted";
+
+export const settledStateOf = (ledger: Ledger, entry: Entry): SettledState => {
+    if (paymentQuestionsIn(ledger.transfers).countedTwinOf.has(entry.id)) {
+        return "notCounted";
+    }
     if (!isInSettledPeriod(ledger, entry.date)) {
         return "open";
     }

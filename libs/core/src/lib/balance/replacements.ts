@@ -7,7 +7,7 @@ import { paymentQuestionsIn } from "./doubledPayments";
 export const replacementsIn = memoByRef((transfers: Table<Transfer>): ReadonlyMap<string, string> => {
     const next = new Map(paymentQuestionsIn(transfers).countedTwinOf);
     for (const { id, deleted, replacedBy } of allRows(transfers)) {
-        // An older app leaves the pointer on a copy that it brings back.
+        // A live copy that 0.1.0 brought back still has its pointer.
         if (deleted && replacedBy !== undefined && findRow(transfers, replacedBy) !== undefined) {
             next.set(id, replacedBy);
         }

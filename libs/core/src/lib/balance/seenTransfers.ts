@@ -6,7 +6,7 @@ import { areNearby, timedTransfer } from "./nearbyTransfers";
 
 /**
  * Every write of transfers goes through here. It gives each a fresh `saw`: the effect that every nearby one has once
- * all are written, except those with which it has a question that stays open.
+ * all are written, except those with which it has a question that stays open. An imported one is in no question.
  */
 export const withSeenTransfers = (
     stored: Table<Transfer>,
@@ -17,6 +17,9 @@ export const withSeenTransfers = (
     // One that is being moved is looked for at both its dates, as only some of the writes may be stored or arrive.
     const others = [...allRows(stored), ...written].map(timedTransfer);
     return written.map((transfer) => {
+        if (transfer.importId !== undefined) {
+            return transfer;
+        }
         const own = timedTransfer(transfer);
         const inQuestion = new Set(
             staysOpen.flatMap(({ transferIds }) => (transferIds.includes(transfer.id) ? transferIds : []))

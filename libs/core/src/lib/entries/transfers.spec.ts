@@ -3,16 +3,12 @@ import { describe, expect, it } from "vitest";
 import { DECEMBER, january, settleAsOffered } from "../../test/settling";
 import { explainBalance } from "../balance/explanation";
 import { lateChangesOf } from "../balance/lateChanges";
+import { paidCentsOf, paidDayOf } from "../balance/paid";
 import { findEntry, ledgerOf } from "../ledger/ledger";
 import { previewSettling } from "../settling/preview";
-import {
-    openingDebtDraft,
-    paidCentsOf,
-    paidDayOf,
-    transferFrom,
-    transferLookalikesOf,
-    transferWrite,
-} from "./transfers";
+import { planUnsettling } from "../settling/undoing";
+import { planDeleted } from "./deletion";
+import { openingDebtDay, openingDebtDraft, transferFrom, transferLookalikesOf, transferWrite } from "./transfers";
 
 it("finds transfers of the same direction and amount within three days", () => {
     const near = aTransfer({ date: "2027-03-08" });
@@ -77,7 +73,7 @@ it("keeps a ticked transfer in its settlement until its date is edited", () => {
     expect(findEntry(book.ledger, draft.id)).not.toHaveProperty("paidOn");
 });
 
-it("believes the date that an older app gave a ticked transfer", () => {
+it("believes the date that 0.1.0 gave a ticked transfer", () => {
     expect(paidDayOf(aTransfer({ date: "2027-01-09", paidOn: "2027-01-04" }).record)).toBe("2027-01-09");
 });
 
@@ -91,27 +87,62 @@ it("keeps the waived part of a transfer that lost its settlement, until its amou
     expect([book.cents, paidCentsOf(findEntry(book.ledger, record.id))]).toEqual([-4000, 4000]);
 });
 
+it("warns of the second settlement's transfer when an undone one's is restored, as a plain one", () => {
+    const book = january();
+    const first = settleAsOffered(book, DECEMBER);
+    book.write(planUnsettling(book.ledger, first.id));
+    const second = settleAsOffered(book, DECEMBER);
+    const undone = findEntry(book.ledger, first.transferId);
+    expect(transferLookalikesOf(book.ledger, undone)).toMatchObject([{ id: second.transferId }]);
+    expect(planDeleted(book.ledger, undone, false)).toMatchObject([{ record: { deleted: false, settlementId: null } }]);
+});
+
+it("does not warn a copy of its original", () => {
+    const book = new Book();
+    const original = book.transfer({ date: "2027-05-05" });
+    const copy = transferFrom(book.ledger, { ...original, id: nextId(), date: book.today }, book.now);
+    expect([undefined, original.id].map((id) => transferLookalikesOf(book.ledger, copy, id).length)).toEqual([1, 0]);
+});
+
+it("never notes what an imported transfer has seen", () => {
+    const book = january();
+    const imported = aTransfer({ date: "2027-01-04", importId: nextId() });
+    book.write([imported]);
+    settleAsOffered(book, DECEMBER);
+    expect(findEntry(book.ledger, imported.record.id)).toEqual({
+        ...imported.record,
+        date: DECEMBER,
+        paidOn: "2027-01-04",
+    });
+});
+
 describe("a debt from before", () => {
     const owe = (book, fields = {}) =>
-        openingDebtDraft(
-            book.ledger,
-            { id: nextId(), debtorId: "B", amountCents: 43_720, note: "", ...fields },
-            book.today
-        );
+        openingDebtDraft({
+            id: nextId(),
+            debtorId: "B",
+            amountCents: 43_720,
+            date: openingDebtDay(book.ledger, book.today),
+            note: "",
+            ...fields,
+        });
 
     it("is owed, is no spending, and is never listed as paid since", () => {
         const book = new Book();
         book.transfer(owe(book));
         expect([book.cents, explainBalance(book.ledger).categories]).toEqual([43_720, []]);
-        expect(previewSettling(book.ledger, "2027-05-31", { today: book.today }).paidSince).toEqual([]);
+        expect(previewSettling(book.ledger, "2027-05-31").paidSince).toEqual([]);
     });
 
-    it("keeps its date and its kind when edited", () => {
+    it("starts before the first entry, and can be dated into a period that was entered after it", () => {
         const book = new Book();
+        book.today = "2027-01-06";
         const { id, date } = book.transfer(owe(book));
-        book.spend();
-        book.transfer(owe(book, { id, debtorId: "A" }));
-        expect(findEntry(book.ledger, id)).toMatchObject({ date, opening: true, fromId: "B" });
+        book.spend({ amountCents: 100_000, date: "2026-12-01" });
+        expect([date, openingDebtDay(book.ledger, book.today)]).toEqual([book.today, "2026-11-30"]);
+        book.transfer(owe(book, { id }));
+        expect(findEntry(book.ledger, id)).toMatchObject({ date: "2026-11-30", opening: true, fromId: "A" });
+        expect([settleAsOffered(book, DECEMBER).balanceCentsBefore, book.cents]).toEqual([93_720, 0]);
     });
 
     it("resembles any other, and no payment", () => {

@@ -1,12 +1,20 @@
-import type { Day, PersonId, Timestamp, Transfer, TypedRecord } from "@couple-expenses/types";
+import {
+    LIMITS,
+    type Day,
+    type PersonId,
+    type Timestamp,
+    type Transfer,
+    type TypedRecord,
+} from "@couple-expenses/types";
 import { consequenceOf, type Consequence } from "../balance/consequence";
 import { settlementPaidBy } from "../balance/currentSettlement";
+import { paidCentsOf, paidDayOf } from "../balance/paid";
 import { withSeenTransfers } from "../balance/seenTransfers";
 import { newestFirst, type Ledger } from "../ledger/ledger";
 import { allRows, findRow } from "../ledger/table";
 import { partnerOf } from "../values/cents";
 import { withOptional } from "../values/collections";
-import { addDays, dayNumber, earlierDay, laterDay } from "../values/days";
+import { addDays, dayNumber, earlierDay } from "../values/days";
 import { RuleBroken } from "../values/ruleBroken";
 import { LOOKALIKE_DAYS } from "./lookalikes";
 
@@ -25,20 +33,18 @@ export interface TransferDraft {
 /** A bank transfer can take this long to be made, seen and recorded by the partner. */
 const SETTLING_LOOKALIKE_DAYS = 14;
 
-export type TransferKind = "transfer" | "settlingTransfer" | "openingDebt";
+/** A waiver is a settling transfer of which nothing was paid. */
+export type TransferKind = "transfer" | "settlingTransfer" | "waiver" | "openingDebt";
 
 export const transferKindOf = (ledger: Ledger, transfer: Transfer): TransferKind => {
     if (transfer.opening) {
         return "openingDebt";
     }
+    if (paidCentsOf(transfer) === 0) {
+        return "waiver";
+    }
     return settlementPaidBy(ledger, transfer) === null ? "transfer" : "settlingTransfer";
 };
-
-/** What really changed hands. */
-export const paidCentsOf = ({ amountCents, waivedCents = 0 }: Transfer): number => amountCents - waivedCents;
-
-/** When it really did. A settlement only moves a date back, so an earlier `paidOn` was left behind by an older app's edit. */
-export const paidDayOf = ({ date, paidOn = date }: Transfer): Day => laterDay(date, paidOn);
 
 /** Dated into a settlement's period, and still knowing its real day. */
 export const movedTo = (transfer: Transfer, date: Day): Transfer => ({
@@ -50,17 +56,31 @@ export const movedTo = (transfer: Transfer, date: Day): Transfer => ({
 export const movedBack = (transfer: Transfer): Transfer =>
     withOptional({ ...transfer, date: paidDayOf(transfer) }, { paidOn: null });
 
-/** A debt from before the app. A new one is dated the day before the first entry, or today if that is earlier. */
-export const openingDebtDraft = (
-    ledger: Ledger,
-    { debtorId, ...fields }: Pick<TransferDraft, "id" | "amountCents" | "note"> & { debtorId: PersonId },
-    today: Day
-): TransferDraft => {
+/** No longer deleted. A settling transfer is then a plain one, but past the cap on amounts it keeps the mark that exempts it. */
+export const broughtBack = (transfer: Transfer): Transfer =>
+    withOptional(
+        {
+            ...transfer,
+            deleted: false,
+            settlementId: transfer.amountCents > LIMITS.amountCents ? transfer.settlementId : null,
+        },
+        { replacedBy: null }
+    );
+
+/** Where a new debt from before starts: the day before the first entry, or today if that is earlier. */
+export const openingDebtDay = (ledger: Ledger, today: Day): Day => {
     const first = ledger.months.at(-1)?.entries.at(-1);
-    const newDate = first === undefined ? today : earlierDay(addDays(first.date, -1), today);
-    const date = findRow(ledger.transfers, fields.id)?.date ?? newDate;
-    return { ...fields, fromId: partnerOf(debtorId), date, opening: true };
+    return first === undefined ? today : earlierDay(addDays(first.date, -1), today);
 };
+
+export const openingDebtDraft = ({
+    debtorId,
+    ...fields
+}: Omit<TransferDraft, "fromId" | "opening"> & { debtorId: PersonId }): TransferDraft => ({
+    ...fields,
+    fromId: partnerOf(debtorId),
+    opening: true,
+});
 
 export const transferWrite = (record: Transfer): TypedRecord => ({ type: "transfers", record });
 
@@ -69,8 +89,8 @@ export const planTransferWrite = (ledger: Ledger, transfer: Transfer): TypedReco
     if (settlementPaidBy(ledger, transfer) !== null) {
         throw new RuleBroken("settlingTransferLocked");
     }
-    const written = transfer.deleted ? transfer : withOptional(transfer, { replacedBy: null });
-    return withSeenTransfers(ledger.transfers, [written]).map(transferWrite);
+    const isBroughtBack = !transfer.deleted && findRow(ledger.transfers, transfer.id)?.deleted;
+    return withSeenTransfers(ledger.transfers, [isBroughtBack ? broughtBack(transfer) : transfer]).map(transferWrite);
 };
 
 /** The transfer that saving the draft would store. A moved date and a waived part stay until their field is changed. */
@@ -120,10 +140,14 @@ const resembles = (transfer: Transfer, other: Transfer): boolean => {
     );
 };
 
-/** Stored transfers to warn of before this one is saved. An edit is warned only of those that it newly resembles. */
-export const transferLookalikesOf = (ledger: Ledger, transfer: Transfer): Transfer[] => {
+/**
+ * Stored transfers to warn of before this one is saved or restored. An edit is warned only of those that it newly
+ * resembles, and a copy not of its original.
+ */
+export const transferLookalikesOf = (ledger: Ledger, transfer: Transfer, originalId?: string): Transfer[] => {
     const stored = findRow(ledger.transfers, transfer.id);
-    const isKnown = (other: Transfer): boolean => stored !== undefined && !stored.deleted && resembles(stored, other);
+    const isKnown = (other: Transfer): boolean =>
+        other.id === originalId || (stored !== undefined && !stored.deleted && resembles(stored, other));
     return allRows(ledger.transfers)
         .filter((other) => !other.deleted && other.id !== transfer.id && resembles(transfer, other) && !isKnown(other))
         .sort(newestFirst);

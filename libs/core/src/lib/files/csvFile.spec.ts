@@ -1,4 +1,4 @@
-import { Book, naiveBalance, nextId, seededLedger } from "@couple-expenses/testing";
+import { aTransfer, Book, naiveBalance, nextId, seededLedger } from "@couple-expenses/testing";
 import Papa from "papaparse";
 import { expect, it } from "vitest";
 import { DECEMBER, january, settleAsOffered } from "../../test/settling";
@@ -15,9 +15,7 @@ const parsed = (book) => Papa.parse(csvOf(book), { header: true }).data;
 
 it("writes every live entry, oldest first, with shares, effect and settlement", () => {
     const book = january(0);
-    book.transfer(
-        openingDebtDraft(book.ledger, { id: nextId(), debtorId: "B", amountCents: 700, note: "" }, book.today)
-    );
+    book.transfer(openingDebtDraft({ id: nextId(), debtorId: "B", amountCents: 700, note: "", date: "2026-12-19" }));
     book.spend({
         amountCents: 8430,
         onlyBCents: 1290,
@@ -70,4 +68,20 @@ it("has effects that add up to the balance", () => {
     const ledger = seededLedger(1000, 3, "2027-06-05", 2);
     const effects = parsed({ ledger }).map(({ effect }) => Number(effect.replace(".", "")));
     expect(sumOf(effects, (cents) => cents)).toBe(naiveBalance(allRecords(ledger)));
+});
+
+it("has no payment of nothing for what was only waived, and says which twin is not counted", () => {
+    const book = january(0);
+    book.write([aTransfer({ date: "2026-12-21" })]);
+    settleAsOffered(book, DECEMBER, { otherPayment: { paidCents: 0, rest: "waive" } });
+    expect(parsed(book)[2]).toMatchObject({ kind: "waiver", payer: "", amount: "", waived: "30.00", effect: "-30.00" });
+
+    const twins = january(0);
+    twins.transfer({ date: "2026-12-21" });
+    settleAsOffered(twins, DECEMBER);
+    twins.write([aTransfer({ date: "2026-12-22", createdAt: twins.now, saw: {} })]);
+    expect(parsed(twins).slice(1, 3)).toMatchObject([
+        { state: "settled", effect: "-20.00" },
+        { state: "notCounted", effect: "0.00", settlement: "" },
+    ]);
 });

@@ -2,12 +2,13 @@ import type { Day, Entry } from "@couple-expenses/types";
 import Papa from "papaparse";
 import { settlementStatus } from "../balance/currentSettlement";
 import { countedEffect } from "../balance/doubledPayments";
-import { settledStateOf } from "../balance/lateChanges";
+import { settledStateOf, type SettledState } from "../balance/lateChanges";
+import { paidCentsOf, paidDayOf } from "../balance/paid";
 import { replacementsIn } from "../balance/replacements";
 import { categoryFor } from "../catalog/categories";
 import { merchantNameOf } from "../catalog/merchants";
 import { namesIn } from "../catalog/people";
-import { paidCentsOf, paidDayOf, transferKindOf } from "../entries/transfers";
+import { transferKindOf } from "../entries/transfers";
 import { entriesWithin, type Ledger } from "../ledger/ledger";
 import type { EntryKind } from "../reports/searchWords";
 import { compareText, getOrAdd } from "../values/collections";
@@ -41,7 +42,7 @@ export interface CsvStyle {
     /** That of the spreadsheet's locale. */
     decimalMark: string;
     heading(column: CsvColumn): string;
-    word(term: EntryKind | ReturnType<typeof settledStateOf>): string;
+    word(term: EntryKind | SettledState): string;
 }
 
 /** Without it, Excel reads the file in the system's old code page. */
@@ -76,7 +77,7 @@ const settlementFinder = (ledger: Ledger): ((entry: Entry) => Day | undefined) =
             getOrAdd(coveredOn, replacements.get(id) ?? id, () => asOfDate);
         }
     }
-    // An entry without an effect is in no settlement's list.
+    // An entry without an effect is in no list if it came late, or was settled by 0.1.0 or 0.2.0.
     const byDate = ({ date }: Entry): Day | undefined => oldestFirst.find(({ asOfDate }) => date <= asOfDate)?.asOfDate;
     return (entry) => coveredOn.get(entry.id) ?? (effectOf(entry) === 0 ? byDate(entry) : undefined);
 };
@@ -95,11 +96,12 @@ const ownCells = (ledger: Ledger, entry: Entry, { word }: CsvStyle): CsvRow => {
             shareB: shareOf("B", entry),
         };
     }
+    const kind = transferKindOf(ledger, entry);
     return {
         date: paidDayOf(entry),
-        kind: word(transferKindOf(ledger, entry)),
-        payer: entry.opening ? undefined : names[entry.fromId],
-        amount: paidCentsOf(entry),
+        kind: word(kind),
+        payer: kind === "openingDebt" || kind === "waiver" ? undefined : names[entry.fromId],
+        amount: kind === "waiver" ? undefined : paidCentsOf(entry),
         waived: entry.waivedCents,
     };
 };
@@ -115,7 +117,7 @@ export const writeEntriesCsv = (ledger: Ledger, style: CsvStyle): string => {
                 note: entry.note,
                 effect: countedEffect(ledger, entry),
                 state: style.word(state),
-                settlement: state === "open" ? undefined : settlementDayOf(entry),
+                settlement: state === "settled" || state === "late" ? settlementDayOf(entry) : undefined,
             });
         })
         .sort((first, second) => compareText(first.date, second.date));

@@ -1,9 +1,11 @@
 import { aTransfer, Book, GROCERIES, LEISURE, nextId, RENT } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
+import { DECEMBER, january, settleAsOffered } from "../../test/settling";
 import { planCategoryRemoval } from "../catalog/categories";
 import { ledgerOf } from "../ledger/ledger";
 import { dayOfMonthOf } from "../values/days";
 import { search } from "./search";
+import { timelineOf } from "./timeline";
 
 const book = new Book();
 book.spend({ amountCents: 100, merchantName: "Épicerie Müller", date: "2027-01-31" });
@@ -92,7 +94,8 @@ describe("with every kind of entry", () => {
 
     it("filters and totals by what changed hands", () => {
         expect(daysFound({ leastCents: 3000, mostCents: 4500 })).toEqual([7, 4]);
-        expect(daysFound({ kind: "transfer", withoutOpeningDebt: true })).toEqual([5, 4]);
+        const ids = search(mixed.ledger, { leastCents: 3000, mostCents: 4500 }).entries.map(({ id }) => id);
+        expect(daysFound({ kind: "transfer", ids })).toEqual([4]);
         expect(search(mixed.ledger, {})).toMatchObject({ expenseCents: 119_640, transferCents: 6500 });
     });
 
@@ -100,4 +103,17 @@ describe("with every kind of entry", () => {
         const twins = ledgerOf([aTransfer({ saw: {} }), aTransfer({ saw: {} })]);
         expect(search(twins, {})).toMatchObject({ entries: [{}, {}], transferCents: 2000 });
     });
+});
+
+it("finds a ticked transfer on the day that it was paid, and lists it there", () => {
+    const book = january();
+    book.spend({ date: "2027-01-05" });
+    const { id } = book.transfer({ date: "2027-01-04" });
+    const settlement = settleAsOffered(book, DECEMBER);
+    const idsOn = (day) => search(book.ledger, { from: day, to: day }).entries.map((entry) => entry.id);
+    expect([idsOn("2027-01-04"), idsOn(DECEMBER)]).toEqual([[id], [settlement.transferId]]);
+    expect(search(book.ledger, { from: "2027-01-01" }).transferCents).toBe(2000);
+    expect(
+        timelineOf(search(book.ledger, {}).entries, [settlement]).map((row) => row.paidOn ?? row.date ?? row.month)
+    ).toEqual(["2027-01", "2027-01-05", "2027-01-04", "2027-01-02", "2026-12", undefined, DECEMBER, "2026-12-20"]);
 });

@@ -1,9 +1,10 @@
 import type { Entry, Expense, PersonId, Transfer } from "@couple-expenses/types";
 import { countedEffect } from "../balance/doubledPayments";
+import { lastPaidFirst, paidCentsOf, paidDayOf } from "../balance/paid";
 import { categoryIdFor } from "../catalog/categories";
-import { paidCentsOf, transferKindOf } from "../entries/transfers";
+import { transferKindOf } from "../entries/transfers";
 import { pagesWithin, type Ledger, type MonthPage } from "../ledger/ledger";
-import { allRows } from "../ledger/table";
+import { allRows, type Table } from "../ledger/table";
 import { FIRST_DAY, LAST_DAY, type Period } from "../values/days";
 import { isExpense, spentOn } from "../values/effects";
 import { memoByRef } from "../values/memo";
@@ -20,7 +21,7 @@ export interface Criteria extends Partial<Period> {
     leastCents?: number;
     mostCents?: number;
     kind?: "expense" | "transfer";
-    withoutOpeningDebt?: boolean;
+    ids?: readonly string[];
 }
 
 export interface SearchResult {
@@ -67,8 +68,20 @@ const transferRow = (entry: Transfer): Row => ({
     foldedNote: foldText(entry.note),
 });
 
+/** A settlement has dated it back. It is found on the day that it was paid, and so not in its month's page. */
+const isMoved = (entry: Entry): boolean => paidDayOf(entry) !== entry.date;
+
 const rowsOf = memoByRef(({ entries }: MonthPage): readonly Row[] =>
-    entries.map((entry) => (isExpense(entry) ? expenseRow(entry) : transferRow(entry)))
+    entries
+        .filter((entry) => !isMoved(entry))
+        .map((entry) => (isExpense(entry) ? expenseRow(entry) : transferRow(entry)))
+);
+
+const movedRowsOf = memoByRef((transfers: Table<Transfer>): readonly Row[] =>
+    allRows(transfers)
+        .filter((transfer) => !transfer.deleted && isMoved(transfer))
+        .sort(lastPaidFirst)
+        .map(transferRow)
 );
 
 /** One look at this rules out most months' notes. */
@@ -90,40 +103,67 @@ const hasWord = (
     merchants.has(row.merchantNumber) ||
     (mayBeInNote && row.foldedNote.includes(folded));
 
+/** Both are in the order of `lastPaidFirst`, and there are few of the second. */
+const mergedInto = (many: Entry[], few: readonly Entry[]): Entry[] => {
+    const parts: Entry[][] = [];
+    let start = 0;
+    for (const entry of few) {
+        let [low, high] = [start, many.length];
+        while (low < high) {
+            const middle = (low + high) >>> 1;
+            [low, high] = lastPaidFirst(many[middle] as Entry, entry) < 0 ? [middle + 1, high] : [low, middle];
+        }
+        parts.push(many.slice(start, low), [entry]);
+        start = low;
+    }
+    return few.length === 0 ? many : ([] as Entry[]).concat(...parts, many.slice(start));
+};
+
 const NO_WORDING: SearchWording = { kindNames: {}, groupingMark: "," };
 
 export const search = (ledger: Ledger, criteria: Criteria, wording = NO_WORDING): SearchResult => {
-    const { categoryIds = [], payerId, leastCents = 0, mostCents = Infinity, kind, withoutOpeningDebt } = criteria;
+    const { categoryIds = [], payerId, leastCents = 0, mostCents = Infinity, kind, ids } = criteria;
     const words = readSearchWords(ledger, criteria.text ?? "", wording);
     const categories = new IdSet([
         ...categoryIds.map((id) => ({ id })),
         ...allRows(ledger.categories).filter(({ id }) => categoryIds.includes(categoryIdFor(ledger, id))),
     ]);
+    const period = { from: criteria.from ?? FIRST_DAY, to: criteria.to ?? LAST_DAY };
 
     const result: SearchResult = { entries: [], expenseCents: 0, transferCents: 0 };
-    for (const page of pagesWithin(ledger, { from: criteria.from ?? FIRST_DAY, to: criteria.to ?? LAST_DAY })) {
+    const consider = (row: Row, mayBeInNote?: readonly boolean[]): void => {
+        let isMatch =
+            row.cents >= leastCents &&
+            row.cents <= mostCents &&
+            (kind === undefined || (row.expenseKind === null) === (kind === "transfer")) &&
+            (ids === undefined || ids.includes(row.entry.id)) &&
+            (payerId === undefined || row.payerId === payerId) &&
+            (categoryIds.length === 0 || categories.has(row.categoryNumber));
+        for (let index = 0; isMatch && index < words.length; index++) {
+            isMatch = hasWord(ledger, row, words[index] as SearchWord, mayBeInNote?.[index] ?? true);
+        }
+        if (!isMatch) {
+            return;
+        }
+        result.entries.push(row.entry);
+        if (row.expenseKind !== null) {
+            result.expenseCents += row.totalCents;
+        } else if (countedEffect(ledger, row.entry) !== 0) {
+            result.transferCents += row.totalCents;
+        }
+    };
+    for (const page of pagesWithin(ledger, period)) {
         const mayBeInNote = words.map(({ folded }) => allNotesOf(page).includes(folded));
         for (const row of rowsOf(page)) {
-            let isMatch =
-                row.cents >= leastCents &&
-                row.cents <= mostCents &&
-                (kind === undefined || (row.expenseKind === null) === (kind === "transfer")) &&
-                !(withoutOpeningDebt && !isExpense(row.entry) && row.entry.opening) &&
-                (payerId === undefined || row.payerId === payerId) &&
-                (categoryIds.length === 0 || categories.has(row.categoryNumber));
-            for (let index = 0; isMatch && index < words.length; index++) {
-                isMatch = hasWord(ledger, row, words[index] as SearchWord, mayBeInNote[index] === true);
-            }
-            if (!isMatch) {
-                continue;
-            }
-            result.entries.push(row.entry);
-            if (row.expenseKind !== null) {
-                result.expenseCents += row.totalCents;
-            } else if (countedEffect(ledger, row.entry) !== 0) {
-                result.transferCents += row.totalCents;
-            }
+            consider(row, mayBeInNote);
         }
     }
-    return result;
+    const unmovedCount = result.entries.length;
+    for (const row of movedRowsOf(ledger.transfers)) {
+        if (paidDayOf(row.entry) >= period.from && paidDayOf(row.entry) <= period.to) {
+            consider(row);
+        }
+    }
+    const moved = result.entries.splice(unmovedCount);
+    return { ...result, entries: mergedInto(result.entries, moved) };
 };

@@ -1,8 +1,9 @@
 import { Book, GROCERIES, RENT } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
+import { DECEMBER, january, settleAsOffered } from "../../test/settling";
 import { monthPeriod } from "../values/days";
 import { percentSplit } from "../values/splits";
-import { spendingByDay, spendingWithin, trendUpTo } from "./stats";
+import { spendingByDay, spendingWithin, transferredWithin, trendUpTo } from "./stats";
 
 it("counts no transfer as spending", () => {
     const book = new Book();
@@ -61,4 +62,16 @@ it("lowers every total by money back, and gives a negative category no percent",
     });
     expect([...spendingByDay(book.ledger, "2027-05")]).toEqual([["2027-05-05", -3000]]);
     expect(trendUpTo(book.ledger, "2027-05").at(-1)).toEqual({ month: "2027-05", cents: -3000 });
+});
+
+it("says what was transferred for a period, so that a settled one comes out even", () => {
+    const book = january();
+    book.transfer({ fromId: "A", amountCents: 700, date: "2026-12-21" });
+    book.transfer({ amountCents: 2000, date: "2027-01-04" });
+    settleAsOffered(book, DECEMBER, { otherPayment: { paidCents: 3500, rest: "waive" } });
+    book.transfer({ fromId: "A", opening: true, date: "2026-01-01" });
+    expect(transferredWithin(book.ledger, { from: "2026-01-01", to: DECEMBER })).toEqual({
+        sent: { A: 700, B: 5500 },
+        waivedCents: 200,
+    });
 });

@@ -1,5 +1,6 @@
-import type { Day } from "@couple-expenses/types";
-import { categoryLines, type CategoryLine } from "../balance/explanation";
+import type { Day, PersonId } from "@couple-expenses/types";
+import { categoryLines, countedTransfers, type CategoryLine } from "../balance/explanation";
+import { sentBy, waivedIn } from "../balance/paid";
 import { entriesWithin, pagesWithin, type Ledger } from "../ledger/ledger";
 import { addTotals, noTotals, pageTotals, spentIn, type Totals } from "../ledger/totals";
 import { wholePercentages } from "../values/cents";
@@ -35,6 +36,19 @@ export const spendingWithin = (ledger: Ledger, period: Period): Spending => {
             percent: spentIn(line) > 0 ? (percents[index] ?? 0) : null,
         })),
     };
+};
+
+/** What evens out the difference between who paid and whose share it was. */
+export interface Transferred {
+    sent: Record<PersonId, number>;
+    /** What was given up by calling it even, as A's position. */
+    waivedCents: number;
+}
+
+/** A ticked transfer counts in the period that it paid for. */
+export const transferredWithin = (ledger: Ledger, period: Period): Transferred => {
+    const transfers = countedTransfers(ledger, pagesWithin(ledger, period)).filter(({ opening }) => !opening);
+    return { sent: { A: sentBy("A", transfers), B: sentBy("B", transfers) }, waivedCents: waivedIn(transfers) };
 };
 
 export interface MonthSpending {

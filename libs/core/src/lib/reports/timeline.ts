@@ -1,4 +1,5 @@
 import type { Day, Entry, Settlement } from "@couple-expenses/types";
+import { paidDayOf } from "../balance/paid";
 import { FIRST_DAY, monthOf, type Month } from "../values/days";
 
 export type Divider = { divides: "month"; month: Month } | { divides: "settlement"; settlement: Settlement };
@@ -28,8 +29,9 @@ export const timelineOf = (entries: readonly Entry[], settlements: readonly Sett
     };
 
     for (const entry of entries) {
-        addSettlementsFrom(entry.date);
-        add(entry, entry.date);
+        const day = paidDayOf(entry);
+        addSettlementsFrom(day);
+        add(entry, day);
     }
     addSettlementsFrom(FIRST_DAY);
     return rows;

@@ -4,10 +4,11 @@ import { DECEMBER, january, settleAsOffered } from "../../test/settling";
 import { balanceOf } from "../balance/balance";
 import { settlementStatus, shownSettlement } from "../balance/currentSettlement";
 import { paymentQuestionsIn } from "../balance/doubledPayments";
-import { lateChangesOf } from "../balance/lateChanges";
+import { lateChangesOf, settledStateOf } from "../balance/lateChanges";
 import { allRecords, findEntry, ledgerOf, withRecords } from "../ledger/ledger";
 import { allRows } from "../ledger/table";
 import { answerFrom, askedPayments, planAnswer, transfersInQuestion } from "./answers";
+import { paymentOf } from "./payment";
 import { settlingObstacle } from "./preview";
 import { statementOf } from "./statement";
 import { planUnsettling } from "./undoing";
@@ -144,6 +145,37 @@ describe("both phones, offline", () => {
         onePayment(book);
         expect(standing(book)).toEqual([0, 1, [], 0]);
         expect(findEntry(book.ledger, plain.id)).toMatchObject({ deleted: true, replacedBy: settlement.transferId });
+    });
+
+    it("count one rounded payment once, and keep its settlement and what was waived", () => {
+        const [book, settlement, plain] = offline(
+            (alex) => settleAsOffered(alex, DECEMBER, { otherPayment: { paidCents: 4500, rest: "waive" } }),
+            pay(4500)
+        );
+        expect([book.cents, askedPayments(book.ledger)]).toMatchObject([0, [{ twin: { id: plain.id } }]]);
+        onePayment(book);
+        expect(standing(book)).toEqual([0, 1, [], 0]);
+        expect(paymentOf(book.ledger, settlement)).toMatchObject({ paidCents: 4500, waivedCents: 500 });
+    });
+
+    it("take a settlement of which nothing was paid for no twin of a payment", () => {
+        const waiveAll = (book) => settleAsOffered(book, DECEMBER, { otherPayment: { paidCents: 0, rest: "waive" } });
+        const twinCount = ([book]) => paymentQuestionsIn(book.ledger.transfers).countedTwinOf.size;
+        expect([offline(waiveAll, pay(5000)), offline(waiveAll, waiveAll)].map(twinCount)).toEqual([0, 1]);
+    });
+
+    it("take a debt from before only for the twin of another", () => {
+        const owe = (book) => book.transfer({ opening: true, date: "2026-12-01" });
+        const twinCount = ([book]) => paymentQuestionsIn(book.ledger.transfers).countedTwinOf.size;
+        expect([offline(owe, pay(2000)), offline(owe, owe)].map(twinCount)).toEqual([0, 1]);
+    });
+
+    it("say of twins in a settled period that one is not counted", () => {
+        const [book, ...twins] = offline(settleDecember, settleDecember);
+        expect(twins.map(({ transferId }) => settledStateOf(book.ledger, findEntry(book.ledger, transferId)))).toEqual([
+            "settled",
+            "notCounted",
+        ]);
     });
 
     it("keep the same record, whichever twin each names", () => {

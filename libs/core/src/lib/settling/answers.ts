@@ -1,9 +1,9 @@
-import { LIMITS, type Transfer } from "@couple-expenses/types";
+import type { Transfer } from "@couple-expenses/types";
 import { currentBaseline } from "../balance/baseline";
 import { settlementPaidBy } from "../balance/currentSettlement";
 import { countedEffect, paymentQuestionsIn } from "../balance/doubledPayments";
 import { withSeenTransfers } from "../balance/seenTransfers";
-import { movedTo, transferWrite } from "../entries/transfers";
+import { broughtBack, movedTo, transferWrite } from "../entries/transfers";
 import type { PlannedWrite } from "../ledger/lastWrite";
 import { newestFirst, withRecords, type Ledger } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
@@ -57,12 +57,10 @@ export const answerFrom = (
 };
 
 const answered = (transfer: Transfer, happened: boolean, replacedBy?: string): Transfer => {
-    // Brought back, a settling transfer is a plain one. Past the cap on amounts it keeps the mark that exempts it.
-    const becomesPlain = happened && transfer.deleted && transfer.amountCents <= LIMITS.amountCents;
-    return withOptional(
-        { ...transfer, deleted: !happened, settlementId: becomesPlain ? null : transfer.settlementId },
-        { replacedBy: happened ? null : (replacedBy ?? transfer.replacedBy) }
-    );
+    if (happened) {
+        return transfer.deleted ? broughtBack(transfer) : transfer;
+    }
+    return withOptional({ ...transfer, deleted: true }, { replacedBy: replacedBy ?? transfer.replacedBy });
 };
 
 /** Of twins that were one payment the counted one stays, so that equal answers on two phones keep the same record. */
@@ -77,7 +75,7 @@ const movedIntoSettlement = (after: Ledger, rewritten: readonly Transfer[]): Tra
     const baseline = currentBaseline(after);
     return rewritten.flatMap(({ id, date, replacedBy = "" }) => {
         const kept = findRow(after.transfers, replacedBy);
-        const isOnlyOneSettled = baseline.has(id) && !baseline.has(replacedBy);
+        const isOnlyOneSettled = Boolean(baseline.get(id)) && !baseline.get(replacedBy);
         return kept && isOnlyOneSettled && kept.date > date && settlementPaidBy(after, kept) === null
             ? movedTo(kept, date)
             : [];

@@ -3,8 +3,10 @@ import { describe, expect, it } from "vitest";
 import { DECEMBER, january, settleAsOffered } from "../../test/settling";
 import { explainBalance } from "../balance/explanation";
 import { lateChangesOf } from "../balance/lateChanges";
+import { transferKindOf } from "../entries/transfers";
 import { findEntry } from "../ledger/ledger";
-import { paymentOf } from "./payment";
+import { tickAll } from "./paidSince";
+import { paymentOf, waiverIn } from "./payment";
 import {
     dayToSettleLateChanges,
     partnersNewSettlement,
@@ -15,13 +17,16 @@ import {
 import { planSettling, agreedTermsOf } from "./recording";
 import { planUnsettling } from "./undoing";
 
-const offered = (book, asOfDate = DECEMBER, ticks) =>
-    previewSettling(book.ledger, asOfDate, { today: book.today, ticks });
+const offered = (book, asOfDate = DECEMBER, ticks) => previewSettling(book.ledger, asOfDate, { ticks });
 
 const afterPaying = (amountCents, book = january()) => {
     const { id } = book.transfer({ amountCents, date: "2027-01-04" });
     return { book, id, preview: offered(book) };
 };
+
+const forLater = (book) => offered(book, DECEMBER, tickAll(offered(book).paidSince, false));
+const coveringThis = (book) => offered(book, book.today, tickAll(offered(book).paidSince, true));
+const ticksOf = ({ paidSince }) => paidSince.map(({ ticked }) => ticked);
 
 describe("paid since", () => {
     it("in part: starts ticked, and keeps its real day", () => {
@@ -45,39 +50,87 @@ describe("paid since", () => {
     it("for something else: starts unticked", () => {
         const { book, preview } = afterPaying(15_000);
         expect(preview).toMatchObject({ paidSince: [{ ticked: false }], totalCents: 5000 });
-        expect(settlingOutcome(preview)).toMatchObject({ balanceCents: 0, overshoots: false });
+        expect([settlingOutcome(preview).balanceCents, preview.doubt]).toEqual([0, null]);
         settleAsOffered(book, DECEMBER);
         expect(book.cents).toBe(0);
     });
 
-    it("for everything: leads to today, where there is nothing to pay", () => {
+    it("for everything: asks, and today there is nothing to pay", () => {
         const { book, preview } = afterPaying(20_000);
-        expect(settlingOutcome(preview)).toMatchObject({ balanceCents: -5000, overshoots: true });
-        expect(offered(book, book.today).totalCents).toBe(0);
+        expect(preview.doubt).toBe("paidSince");
+        expect(coveringThis(book)).toMatchObject({ totalCents: 0, doubt: null });
     });
 
-    it("more than the figure: does not ask the one who is owed to pay back unwarned", () => {
-        expect(settlingOutcome(afterPaying(8000).preview)).toMatchObject({ balanceCents: 15_000, overshoots: true });
+    it("an advance: asks, and once it is for later, takes the period's own figure", () => {
+        const book = january();
+        book.transfer({ amountCents: 40_000, date: "2027-01-01" });
+        expect(offered(book).doubt).toBe("paidSince");
+        expect(forLater(book)).toMatchObject({ totalCents: 5000, doubt: null });
     });
 
-    it("does not warn when it is later expenses that run the other way", () => {
+    it("more than the month, less than all: asks, and neither answer has the one who is owed pay", () => {
+        const { book, preview } = afterPaying(9000);
+        expect(preview.doubt).toBe("paidSince");
+        expect([forLater(book), coveringThis(book)]).toMatchObject([
+            { totalCents: 5000, doubt: null },
+            { totalCents: 11_000, doubt: null },
+        ]);
+    });
+
+    it("asks again when another transfer comes after the answer", () => {
+        const { book, preview } = afterPaying(20_000);
+        book.transfer({ amountCents: 100 });
+        expect(offered(book, DECEMBER, tickAll(preview.paidSince, false)).doubt).toBe("paidSince");
+    });
+
+    it("scheduled: starts ticked, and there is nothing to pay", () => {
+        const book = january();
+        const { id } = book.transfer({ amountCents: 5000, date: "2027-01-07" });
+        expect(offered(book)).toMatchObject({ paidSince: [{ ticked: true }], totalCents: 0, doubt: null });
+        expect(settleAsOffered(book, DECEMBER).transferId).toBeNull();
+        expect(findEntry(book.ledger, id)).toMatchObject({ date: DECEMBER, paidOn: "2027-01-07" });
+    });
+
+    it("scheduled, and for more than everything: asks today too, and is ticked if it covers this", () => {
+        const book = january();
+        book.transfer({ amountCents: 50_000, date: "2027-01-07" });
+        expect(offered(book, book.today).doubt).toBe("paidSince");
+        expect(coveringThis(book)).toMatchObject({ totalCents: -30_000, laterCents: 0, doubt: null });
+    });
+
+    it("does not ask when it is later expenses that run the other way", () => {
         const book = january(0);
         book.spend({ amountCents: 30_000, payerId: "B", date: "2027-01-02" });
-        expect(settlingOutcome(afterPaying(4500, book).preview)).toMatchObject({
-            balanceCents: -15_000,
-            overshoots: false,
-        });
+        const { preview } = afterPaying(4500, book);
+        expect([settlingOutcome(preview).balanceCents, preview.doubt]).toEqual([-15_000, null]);
     });
 
-    it("lists none after today, and changes no other tick with the user's", () => {
+    it("asks too if an advance was paid within the period", () => {
+        const book = january();
+        book.transfer({ amountCents: 20_000, date: "2026-12-30" });
+        expect(offered(book)).toMatchObject({ totalCents: -15_000, doubt: "paidBefore" });
+    });
+
+    it.each([
+        ["the exact one, though it comes second", [4000, 5000], [false, true]],
+        ["all, if together they are exact", [12_000, -7000], [true, true]],
+        ["otherwise each that brings the figure nearer", [4000, 3000, 900], [true, false, true]],
+    ])("ticks %s", (_, amounts, ticks) => {
+        const book = january();
+        amounts.forEach((cents, index) =>
+            book.transfer({
+                amountCents: Math.abs(cents),
+                fromId: cents > 0 ? "B" : "A",
+                date: `2027-01-0${index + 2}`,
+            })
+        );
+        expect(ticksOf(offered(book))).toEqual(ticks);
+    });
+
+    it("changes no other tick with the user's", () => {
         const { book, id } = afterPaying(5000);
         book.transfer({ amountCents: 4000, date: "2027-01-05" });
-        book.transfer({ date: "2027-01-07" });
-        expect(offered(book).paidSince.map(({ ticked }) => ticked)).toEqual([true, false]);
-        expect(offered(book, DECEMBER, new Map([[id, false]])).paidSince.map(({ ticked }) => ticked)).toEqual([
-            false,
-            false,
-        ]);
+        expect(ticksOf(offered(book, DECEMBER, new Map([[id, false]])))).toEqual([false, false]);
     });
 
     it("records nothing if a ticked transfer has changed, and never beats the partner's edit of one", () => {
@@ -122,10 +175,34 @@ describe("another amount", () => {
         expect(findEntry(book.ledger, settlement.transferId ?? "") ?? { none: true }).toMatchObject(transfer);
         expect(paymentOf(book.ledger, settlement)).toEqual({ paidCents, waivedCents, leftOverCents });
         expect([book.cents, lateChangesOf(book.ledger)]).toEqual([cents, []]);
-        expect(explainBalance(book.ledger)).toMatchObject({ leftOverCents, carriedCents: 0 });
+        expect(explainBalance(book.ledger)).toMatchObject({ leftOverCents, lateCents: 0 });
 
         expect(settleAsOffered(book, book.today).balanceCentsBefore).toBe(cents);
         expect(explainBalance(book.ledger)).toMatchObject({ leftOverCents: 0, totalCents: 0 });
+    });
+
+    it.each([
+        [6000, "2026-12-28", { paidCents: 6000, waivedCents: -1000 }, { byId: "B", cents: 1000, isExtra: true }],
+        [6000, "2027-01-04", { paidCents: 6000, waivedCents: -1000 }, { byId: "B", cents: 1000, isExtra: true }],
+        [4500, "2027-01-04", { paidCents: 4500, waivedCents: 500 }, { byId: "A", cents: 500, isExtra: false }],
+    ])("is what a transfer of %i on %s paid, if the rest is called even", (amountCents, date, payment, waiver) => {
+        const book = january(0);
+        book.transfer({ amountCents, date });
+        const settlement = settleAsOffered(book, DECEMBER, { otherPayment: { paidCents: 0, rest: "waive" } });
+        const transfer = findEntry(book.ledger, settlement.transferId);
+        expect(paymentOf(book.ledger, settlement)).toMatchObject(payment);
+        expect([transferKindOf(book.ledger, transfer), waiverIn(book.ledger, transfer), book.cents]).toEqual([
+            "waiver",
+            waiver,
+            0,
+        ]);
+    });
+
+    it("is nothing if the only transfer went the other way", () => {
+        const book = january(0);
+        book.transfer({ fromId: "A", date: "2026-12-28" });
+        const settlement = settleAsOffered(book, DECEMBER, { otherPayment: { paidCents: 0, rest: "waive" } });
+        expect(paymentOf(book.ledger, settlement)).toMatchObject({ paidCents: 0, waivedCents: 7000 });
     });
 
     it("runs from A when A owes", () => {

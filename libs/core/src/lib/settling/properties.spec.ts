@@ -1,17 +1,18 @@
-import { Book, seededRandom } from "@couple-expenses/testing";
+import { anExpense, aTransfer, Book, seededRandom } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { balanceOf } from "../balance/balance";
 import { currentBaseline } from "../balance/baseline";
 import { leftOverBy, settlementStatus } from "../balance/currentSettlement";
 import { explainBalance } from "../balance/explanation";
 import { lateChangesOf } from "../balance/lateChanges";
+import { ownSumOf } from "../balance/ownSum";
 import { openingDebtDraft } from "../entries/transfers";
-import { allRecords, EMPTY_LEDGER, withRecords } from "../ledger/ledger";
+import { allRecords, EMPTY_LEDGER, entriesWithin, findEntry, withRecords } from "../ledger/ledger";
 import { allRows } from "../ledger/table";
 import { sumOf } from "../values/collections";
 import { addDays } from "../values/days";
 import { transfersSince } from "./paidSince";
-import { paymentOf } from "./payment";
+import { paymentOf, toldPayment } from "./payment";
 import { previewSettling, settlingObstacle, settlingOutcome } from "./preview";
 import { planSettling, agreedTermsOf } from "./recording";
 import { statementOf } from "./statement";
@@ -45,11 +46,26 @@ const exactSum = (ledger, counts = () => true) =>
 const linesSum = (lines) =>
     sumOf(lines.categories, ({ netCents }) => netCents) +
     sumOf(lines.openingDebts, (debt) => Number(exactEffect(debt))) +
-    lines.transfers.netCents +
+    sumOf(lines.transfers, (transfer) => Number(exactEffect(transfer))) +
     lines.leftOverCents +
-    lines.carriedCents +
-    (lines.paidSinceCents ?? 0) +
-    (lines.changedSinceCents ?? 0);
+    lines.lateCents +
+    lines.changedSinceCents;
+
+const ownTotal = (explanation, id) => {
+    const { paid, share, sent, received, waived, fromBefore, changedSince } = ownSumOf(explanation, id);
+    return paid - share + sent - received + waived + fromBefore + changedSince;
+};
+
+const idsOf = (entries) => entries.map(({ id }) => id).toSorted();
+
+/** All that Settle up and a statement show of an explanation. */
+const linesOf = ({ period, categories, transfers, openingDebts, ...rest }) => ({
+    period,
+    categories,
+    transfers: idsOf(transfers),
+    openingDebts: idsOf(openingDebts),
+    cents: [rest.leftOverCents, rest.lateCents, rest.changedSinceCents, rest.totalCents],
+});
 
 const standing = (ledger) => ({
     balance: balanceOf(ledger),
@@ -60,7 +76,11 @@ const standing = (ledger) => ({
     ),
 });
 
-const figuresOf = ({ rows }) => Object.fromEntries(rows.flatMap(({ id, cents }) => (cents === 0 ? [] : [[id, cents]])));
+const figuresOf = ({ rows }) => {
+    const figures = new Map();
+    rows.forEach(({ id, cents }) => figures.set(id, (figures.get(id) ?? 0) + cents));
+    return new Map([...figures].filter(([, cents]) => cents !== 0));
+};
 
 /** Changes a ledger at random, settles it now and then, and hands each settling to `check`. */
 const eachSettling = (seed, check) => {
@@ -68,20 +88,20 @@ const eachSettling = (seed, check) => {
     const book = new Book();
     const ids = { expenses: [], transfers: [] };
     book.transfer(
-        openingDebtDraft(book.ledger, { id: random.id(), debtorId: "B", amountCents: 4372, note: "" }, "2027-01-01")
+        openingDebtDraft({ id: random.id(), debtorId: "B", amountCents: 4372, note: "", date: "2027-01-01" })
     );
     for (let round = 0, day = "2027-01-01"; round < 8; round++) {
         for (let step = 0; step < 8; step++) {
             book.changeAtRandom(random, ids, "2027-01-01");
         }
         day = addDays(day, random.pick([0, random.int(1, 15)]));
-        const listed = transfersSince(book.ledger, day, book.today);
+        const listed = transfersSince(book.ledger, day);
         const ticks = new Map(listed.filter(() => random.chance(0.4)).map(({ id }) => [id, random.chance(0.5)]));
         const otherPayment = random.chance(0.5)
             ? { paidCents: random.pick([0, random.int(1, 9999)]), rest: random.pick(["waive", "carry"]) }
             : undefined;
         const before = book.ledger;
-        const preview = previewSettling(before, day, { today: book.today, ticks });
+        const preview = previewSettling(before, day, { ticks });
         const outcome = settlingOutcome(preview, otherPayment);
         if (!outcome.changesNothing) {
             const request = {
@@ -98,7 +118,6 @@ const eachSettling = (seed, check) => {
                 outcome,
                 writes,
                 settlement: writes.at(-1).record,
-                today: book.today,
             });
             if (random.chance(0.25)) {
                 book.write(planUnsettling(book.ledger, request.settlementId));
@@ -118,10 +137,14 @@ describe.each(Array.from({ length: 60 }, (_, seed) => seed))("random settlements
                 carriedCents
             );
             expect(linesSum(preview)).toBe(preview.totalCents);
+            expect([ownTotal(preview, "A"), 0 - ownTotal(preview, "B")]).toEqual([
+                preview.totalCents,
+                preview.totalCents,
+            ]);
 
             expect(exactSum(after)).toBe(outcome.balanceCents);
             expect(standing(after)).toMatchObject({ balance: { settlement }, late: [], obstacle: null });
-            expect(paymentOf(after, settlement)).toEqual(outcome.payment);
+            expect(paymentOf(after, settlement)).toEqual(toldPayment(outcome.payment, preview.transfers));
             expect([
                 exactSum(after, ({ date }) => date <= settlement.asOfDate),
                 sumOf(currentBaseline(after).values(), (cents) => cents),
@@ -158,14 +181,64 @@ describe.each(Array.from({ length: 60 }, (_, seed) => seed))("random settlements
         });
     });
 
-    it("never lead further from even by default because of a payment that is recorded", () => {
-        eachSettling(seed, ({ before, settlement: { asOfDate }, today }) => {
-            const preview = previewSettling(before, asOfDate, { today });
-            const { balanceCents, overshoots } = settlingOutcome(preview);
-            const isUnpaid = (entry) => !preview.paidSince.some(({ transfer }) => transfer === entry);
-            const laterExpenses = exactSum(before, (entry) => entry.date > asOfDate && isUnpaid(entry));
-            const wouldAnyway = Math.abs(laterExpenses) > Math.abs(exactSum(before, isUnpaid));
-            expect(Math.abs(balanceCents) > Math.abs(exactSum(before)) && !wouldAnyway && !overshoots).toBe(false);
+    it("never leave the two further from even by default because of a transfer, without a question", () => {
+        const random = seededRandom(seed);
+        const leadsFromEven = (ledger, asOfDate) => {
+            const preview = previewSettling(ledger, asOfDate);
+            const after = exactSum(ledger) - preview.totalCents;
+            return { leads: Math.abs(after) > Math.abs(exactSum(ledger)), asks: preview.doubt !== null };
+        };
+        eachSettling(seed, ({ before, settlement: { asOfDate } }) => {
+            // As if no transfer had been recorded, edited or deleted since the last settlement.
+            const baseline = currentBaseline(before);
+            const unpaid = withRecords(
+                before,
+                allRows(before.transfers).flatMap(({ id, opening }) => {
+                    const cents = baseline.get(id) ?? 0;
+                    const fields = { amountCents: Math.abs(cents), fromId: cents > 0 ? "A" : "B", date: "2026-01-01" };
+                    return opening ? [] : aTransfer({ ...fields, id, deleted: cents === 0 });
+                })
+            );
+            const oneMore = Array.from({ length: 20 }, () => {
+                const fields = { amountCents: random.int(1, 40_000), date: addDays(asOfDate, random.int(-40, 400)) };
+                return withRecords(unpaid, [aTransfer({ ...fields, fromId: random.pick(["A", "B"]) })]);
+            });
+            const withoutAny = leadsFromEven(unpaid, asOfDate);
+            expect(withoutAny.asks).toBe(false);
+            for (const ledger of [before, ...oneMore]) {
+                const { leads, asks } = leadsFromEven(ledger, asOfDate);
+                expect(leads && !withoutAny.leads && !asks).toBe(false);
+                expect(asks && !leads).toBe(false);
+            }
+        });
+    });
+
+    it("have statements that equal their previews until one of their entries changes", () => {
+        const recorded = [];
+        const check = (ledger) => {
+            for (const { settlement, preview, entries } of recorded) {
+                const statement = statementOf(ledger, settlement);
+                const isUntouched = entries.every((entry) => findEntry(ledger, entry.id) === entry);
+                expect(linesOf(statement)).toEqual(linesOf(isUntouched ? preview : statement));
+                expect([linesSum(statement), ownTotal(statement, "A")]).toEqual([
+                    preview.totalCents,
+                    preview.totalCents,
+                ]);
+            }
+        };
+        eachSettling(seed, ({ before, after, preview, settlement }) => {
+            check(before);
+            const shown = [...entriesWithin(before, preview.period), ...preview.transfers, ...lateChangesOf(before)];
+            recorded.push({ settlement, preview, entries: shown.map(({ id }) => findEntry(after, id)) });
+            // With entries that were made earlier on the other phone, and arrive only now.
+            const fields = { date: settlement.asOfDate };
+            check(
+                withRecords(after, [
+                    anExpense(fields),
+                    anExpense({ ...fields, shareASnapshot: 100 }),
+                    aTransfer(fields),
+                ])
+            );
         });
     });
 

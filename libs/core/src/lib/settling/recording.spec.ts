@@ -59,8 +59,8 @@ describe("settling", () => {
         const book = new Book();
         book.spend({ amountCents: 10_000, date: "2027-05-20" });
         book.spend({ amountCents: 3000, date: "2027-06-02" });
-        book.transfer({ amountCents: 100, date: "2027-06-03" });
-        expect(previewSettling(book.ledger, "2027-05-31")).toMatchObject({
+        const { id } = book.transfer({ amountCents: 100, date: "2027-06-03" });
+        expect(previewSettling(book.ledger, "2027-05-31", { ticks: new Map([[id, false]]) })).toMatchObject({
             totalCents: 5000,
             laterCents: 1400,
             laterCount: 2,

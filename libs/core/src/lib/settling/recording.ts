@@ -1,4 +1,4 @@
-import { LIMITS, type Day, type Settlement, type Timestamp, type Transfer } from "@couple-expenses/types";
+import { LIMITS, type Day, type Entry, type Settlement, type Timestamp, type Transfer } from "@couple-expenses/types";
 import { currentBaseline } from "../balance/baseline";
 import { settlementStatus } from "../balance/currentSettlement";
 import { effectUpTo, lateChangesOf } from "../balance/lateChanges";
@@ -52,27 +52,23 @@ const agreedPreview = (ledger: Ledger, request: SettlingRequest, today: Day): Se
     if (asOfDate < from || asOfDate > to) {
         throw new RuleBroken("settlingDateNotAllowed");
     }
-    const ticks = new Map(transfersSince(ledger, asOfDate, today).map(({ id }) => [id, tickedIds.includes(id)]));
-    const preview = previewSettling(ledger, asOfDate, { today, ticks });
+    const ticks = new Map(transfersSince(ledger, asOfDate).map(({ id }) => [id, tickedIds.includes(id)]));
+    const preview = previewSettling(ledger, asOfDate, { ticks });
     if (preview.totalCents !== expectedCents || tickedIds.some((id) => !ticks.has(id))) {
         throw new RuleBroken("figureChanged");
     }
     return preview;
 };
 
-/** The present effect of each entry up to that day, where it differs from the current baseline. */
-const uncovered = (ledger: Ledger, period: Period): Map<string, number> => {
+/** The present effect of each entry that Settle up showed, and of any other that differs from the current baseline. */
+const coveredBy = (ledger: Ledger, period: Period, ticked: readonly Transfer[]): Map<string, number> => {
     const baseline = currentBaseline(ledger);
+    const effectIn = (entry: Entry): number => effectUpTo(ledger, entry, period.to);
     const late = lateChangesOf(ledger).flatMap(({ id }) => findEntry(ledger, id) ?? []);
-    const covered = new Map<string, number>();
-    // With every transfer, so that a replaced one leaves the baseline for an older app too, which follows no pointer.
-    for (const entry of [...late, ...entriesWithin(ledger, period), ...allRows(ledger.transfers)]) {
-        const cents = effectUpTo(ledger, entry, period.to);
-        if (cents !== (baseline.get(entry.id) ?? 0)) {
-            covered.set(entry.id, cents);
-        }
-    }
-    return covered;
+    // A spare copy of a payment leaves the baseline as the one that stands for it comes in, or the two would add up.
+    const differing = allRows(ledger.transfers).filter((one) => effectIn(one) !== (baseline.get(one.id) ?? 0));
+    const entries = [...late, ...entriesWithin(ledger, period), ...ticked, ...differing];
+    return new Map(entries.map((entry) => [entry.id, effectIn(entry)]));
 };
 
 /** It has the waived part too, so that the sum of all effects stays the balance. None if it would have nothing. */
@@ -116,7 +112,7 @@ export const planSettling = (ledger: Ledger, request: SettlingRequest, now: Time
     const writes = withSeenTransfers(ledger.transfers, [...moved, ...paying]).map((transfer) =>
         transfer.id === transferId ? transferWrite(transfer) : indirectWrite(transfer)
     );
-    const covered = uncovered(withRecords(ledger, writes), preview.period);
+    const covered = coveredBy(withRecords(ledger, writes), preview.period, moved);
     if (covered.size - paying.length > LIMITS.entriesPerSettlement) {
         throw new RuleBroken("tooManyToSettle");
     }
@@ -130,6 +126,7 @@ export const planSettling = (ledger: Ledger, request: SettlingRequest, now: Time
         previousId: current?.id ?? null,
         seq: (current?.seq ?? 0) + 1,
         covered: Object.fromEntries(covered),
+        coversPeriod: true,
         createdAt: now,
         updatedAt: now,
         deleted: false,

@@ -1,14 +1,17 @@
 import { Book } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
-import { settleAsOffered } from "../../test/settling";
+import { DECEMBER, january, settleAsOffered } from "../../test/settling";
+import { lateChangesOf } from "../balance/lateChanges";
+import { entriesWithin } from "../ledger/ledger";
+import { ALL_TIME } from "../values/days";
 import { onlyFor } from "../values/splits";
 import { statementOf } from "./statement";
 
 const rowsOf = (book, settlement) =>
-    statementOf(book.ledger, settlement).rows.map(({ id, cents, carried, since }) => [
+    statementOf(book.ledger, settlement).rows.map(({ id, cents, late, since }) => [
         id,
         cents,
-        carried?.kind,
+        late?.kind,
         since && [since.kind, since.wasCents, since.nowCents],
     ]);
 
@@ -37,7 +40,7 @@ it("names what was changed, moved or deleted since with both figures, and leaves
     });
 });
 
-it("lists carried changes one by one, beside what was left over and what was paid since", () => {
+it("lists late changes one by one, beside what was left over and what was paid since", () => {
     const book = new Book();
     const [changed, deleted] = [1, 2].map((day) => book.spend({ date: `2027-03-0${day}` }));
     settleAsOffered(book, "2027-03-31", { otherPayment: { paidCents: 3500, rest: "carry" } });
@@ -56,9 +59,54 @@ it("lists carried changes one by one, beside what was left over and what was pai
     ]);
     expect(statementOf(book.ledger, settlement)).toMatchObject({
         leftOverCents: 500,
-        carriedCents: 200,
-        transfers: { count: 1, netCents: -400 },
+        lateCents: 200,
+        transfers: [{ id: paid.id }],
         changedSinceCents: 0,
         totalCents: 300,
+    });
+});
+
+it.each([0, 4000])("has an entry that was moved into its period, beside %i more, as Settle up showed it", (cents) => {
+    const book = january(0);
+    const [{ id }] = entriesWithin(book.ledger, ALL_TIME);
+    settleAsOffered(book, DECEMBER);
+    book.spend({ id, amountCents: 10_000, date: "2027-01-02" });
+    if (cents > 0) {
+        book.spend({ amountCents: cents, date: "2027-01-01" });
+    }
+    const settlement = settleAsOffered(book, book.today);
+    expect(statementOf(book.ledger, settlement)).toMatchObject({
+        categories: [{ paid: { A: 10_000 + cents } }],
+        lateCents: -5000,
+        totalCents: cents / 2,
+    });
+    expect(rowsOf(book, settlement).slice(0, 2)).toEqual([
+        [id, -5000, "moved", null],
+        [id, 5000, undefined, null],
+    ]);
+});
+
+it("keeps an expense that was only the payer's, and calls it changed once it is shared", () => {
+    const book = new Book();
+    const [shared, deleted] = [2, 1].map((day) => book.spend({ ownSplit: onlyFor("A"), date: `2027-03-0${day}` }));
+    const settlement = settleAsOffered(book, "2027-03-31");
+    book.spend({ ...shared, ownSplit: null });
+    book.remove(deleted.id);
+    expect(lateChangesOf(book.ledger)).toMatchObject([{ id: shared.id, kind: "changed" }]);
+    expect(rowsOf(book, settlement)).toEqual([
+        [shared.id, 0, undefined, ["changed", 0, 2000]],
+        [deleted.id, 0, undefined, ["deleted", 0, 0]],
+    ]);
+});
+
+it("finds the payer's own expenses by their day for a settlement of 0.2.0, which does not list them", () => {
+    const book = january(0);
+    const own = book.spend({ ownSplit: onlyFor("A"), date: "2026-12-01" });
+    const { coversPeriod: _, covered, ...fields } = settleAsOffered(book, DECEMBER);
+    const stored = { ...fields, covered: Object.fromEntries(Object.entries(covered).filter(([id]) => id !== own.id)) };
+    book.write([{ type: "settlements", record: stored }]);
+    expect(statementOf(book.ledger, stored)).toMatchObject({
+        rows: [{ cents: 5000 }, { id: own.id }],
+        totalCents: 5000,
     });
 });

@@ -1,17 +1,18 @@
-import type { Entry, Settlement } from "@couple-expenses/types";
+import type { Day, Entry, Settlement } from "@couple-expenses/types";
 import { periodAfter } from "../balance/balance";
 import { buildBaseline } from "../balance/baseline";
 import { leftOverBy, previousSettlement } from "../balance/currentSettlement";
 import { entryLinesOf, type Explanation } from "../balance/explanation";
 import { effectUpTo, lateChange, type LateChange } from "../balance/lateChanges";
-import { followReplacements } from "../balance/replacements";
-import { entriesWithin, findEntry, newestFirst, type Ledger } from "../ledger/ledger";
+import { lastPaidFirst } from "../balance/paid";
+import { followReplacements, replacementsIn } from "../balance/replacements";
+import { entriesWithin, findEntry, type Ledger } from "../ledger/ledger";
 import { sumOf } from "../values/collections";
 import { monthOf, type Period } from "../values/days";
 import { effectOf } from "../values/effects";
 import { paymentOf, type Payment } from "./payment";
 
-/** One entry, as a settlement took it in. */
+/** One entry, as a settlement took it in. One that had been moved into its period has a row for each side of that. */
 export interface StatementRow {
     id: string;
     /** As it is now. There is none if it has not reached this phone. */
@@ -19,72 +20,95 @@ export interface StatementRow {
     /** What it added to the settlement's figure. */
     cents: number;
     /** Set if it was a late change to an earlier settlement. */
-    carried: LateChange | null;
+    late: LateChange | null;
     /** Set if it no longer counts for what was settled. */
     since: LateChange | null;
 }
 
 /**
- * What a settlement settled. Whatever has happened since, its lines and `changedSinceCents` add up to its figure, and
- * so do its rows and `leftOverCents`.
+ * What a settlement settled, in the lines that Settle up showed. Whatever has happened since, they add up to its figure,
+ * and so do its rows and `leftOverCents`.
  */
 export interface Statement extends Explanation {
-    /** What was settled for the period's entries that have been changed or deleted since. */
-    changedSinceCents: number;
-    /** Those changed since come first, then the carried ones. */
+    /** Those changed since come first, then the late changes. */
     rows: StatementRow[];
     payment: Payment;
 }
 
-const coveredRows = (ledger: Ledger, settlement: Settlement, period: Period): StatementRow[] => {
+/** An entry's figure in the baseline before a settlement, if it was in it, and in the settlement's own. */
+interface Step {
+    id: string;
+    entry: Entry | undefined;
+    was: number | undefined;
+    settled: number;
+    isTicked: boolean;
+}
+
+const stepsOf = (ledger: Ledger, settlement: Settlement): Step[] => {
+    const { covered, ticked = [], transferId } = settlement;
     const baseline = buildBaseline(ledger.settlements, previousSettlement(ledger, settlement));
     const settledBefore = followReplacements(ledger.transfers, baseline);
-    const steps = Object.entries(settlement.covered)
-        .filter(([id]) => id !== settlement.transferId)
+    const tickedIds = new Set(ticked.map((id) => replacementsIn(ledger.transfers).get(id) ?? id));
+    const deltas = Object.entries(covered)
+        .filter(([id]) => id !== transferId)
         .map(([id, cents]) => [id, cents - (baseline.get(id) ?? 0)] as const);
-    return [...followReplacements(ledger.transfers, new Map(steps))]
-        .filter(([, cents]) => cents !== 0)
-        .map(([id, cents]) => {
-            const entry = findEntry(ledger, id);
-            const wasCents = settledBefore.get(id) ?? 0;
-            const settledCents = wasCents + cents;
-            const nowCents = entry === undefined ? 0 : effectUpTo(ledger, entry, period.to);
-            const isCarried = wasCents !== 0 || (entry !== undefined && entry.date < period.from);
-            return {
-                id,
-                entry,
-                cents,
-                carried: isCarried ? lateChange(id, entry, [wasCents, settledCents], period.to) : null,
-                since: nowCents === settledCents ? null : lateChange(id, entry, [settledCents, nowCents], period.to),
-            };
-        });
+    return Array.from(followReplacements(ledger.transfers, new Map(deltas)), ([id, delta]) => {
+        const was = settledBefore.get(id);
+        return { id, entry: findEntry(ledger, id), was, settled: (was ?? 0) + delta, isTicked: tickedIds.has(id) };
+    });
 };
 
-/** An expense that was wholly the payer's own is in no settlement's list, but belongs in its period's spending. */
-const ownExpenseRows = (ledger: Ledger, { covered, createdAt }: Settlement, period: Period): StatementRow[] =>
-    entriesWithin(ledger, period)
+/** Settlements of 0.1.0 and 0.2.0 do not list the expenses of their period that had no effect. */
+const unlistedSteps = (ledger: Ledger, { covered, coversPeriod, createdAt }: Settlement, period: Period): Step[] =>
+    (coversPeriod ? [] : entriesWithin(ledger, period))
         .filter((entry) => effectOf(entry) === 0 && !(entry.id in covered) && entry.createdAt <= createdAt)
-        .map((entry) => ({ id: entry.id, entry, cents: 0, carried: null, since: null }));
+        .map((entry) => ({ id: entry.id, entry, was: undefined, settled: 0, isTicked: false }));
 
-const rankOf = ({ since, carried }: StatementRow): number => (since ? 0 : carried ? 1 : 2);
+const isLiveUpTo = (entry: Entry | undefined, day: Day): boolean => entry?.deleted === false && entry.date <= day;
+
+/** Whether it was settled as one of the period's entries. Otherwise it was only a late change. */
+const isOfPeriod = ({ entry, was, settled, isTicked }: Step, { from, to }: Period): boolean => {
+    if (isTicked || entry === undefined) {
+        return isTicked || !was || was === settled;
+    }
+    return entry.date >= from && (settled !== 0 || !was || (isLiveUpTo(entry, to) && effectOf(entry) === 0));
+};
+
+const rowsOf = (ledger: Ledger, step: Step, period: Period): StatementRow[] => {
+    const { id, entry, was, settled } = step;
+    const nowCents = entry === undefined ? 0 : effectUpTo(ledger, entry, period.to);
+    const sinceFrom = (cents: number | undefined): LateChange => lateChange(id, entry, [cents, nowCents], period.to);
+    if (isOfPeriod(step, period)) {
+        const isAsSettled = nowCents === settled && isLiveUpTo(entry, period.to);
+        const own = { id, entry, cents: settled, late: null, since: isAsSettled ? null : sinceFrom(settled) };
+        const moved: LateChange = { ...lateChange(id, entry, [was, 0], period.to), kind: "moved" };
+        return was ? [{ id, entry, cents: moved.deltaCents, late: moved, since: null }, own] : [own];
+    }
+    const late = lateChange(id, entry, [was, settled], period.to);
+    const since = nowCents === settled ? null : sinceFrom(settled || undefined);
+    return late.deltaCents === 0 ? [] : [{ id, entry, cents: late.deltaCents, late, since }];
+};
+
+const rankOf = ({ since, late }: StatementRow): number => (since ? 0 : late ? 1 : 2);
 
 const inReadingOrder = (first: StatementRow, second: StatementRow): number =>
     rankOf(first) - rankOf(second) ||
     (first.entry && second.entry
-        ? newestFirst(first.entry, second.entry)
+        ? lastPaidFirst(first.entry, second.entry)
         : Number(!first.entry) - Number(!second.entry));
 
 export const statementOf = (ledger: Ledger, settlement: Settlement): Statement => {
     const previous = previousSettlement(ledger, settlement);
     const period = periodAfter(previous, settlement.asOfDate);
-    const rows = [...coveredRows(ledger, settlement, period), ...ownExpenseRows(ledger, settlement, period)];
-    const entries = rows.flatMap(({ entry, carried, since }) => (entry && !carried && !since ? entry : []));
+    const steps = [...stepsOf(ledger, settlement), ...unlistedSteps(ledger, settlement, period)];
+    const rows = steps.flatMap((step) => rowsOf(ledger, step, period));
+    const entries = rows.flatMap(({ entry, late, since }) => (entry && !late && !since ? entry : []));
     return {
         ...entryLinesOf(ledger, [{ month: monthOf(period.to), entries }]),
         period,
         leftOverCents: leftOverBy(previous),
-        carriedCents: sumOf(rows, ({ carried, cents }) => (carried ? cents : 0)),
-        changedSinceCents: sumOf(rows, ({ carried, since, cents }) => (since && !carried ? cents : 0)),
+        lateCents: sumOf(rows, ({ late, cents }) => (late ? cents : 0)),
+        changedSinceCents: sumOf(rows, ({ late, since, cents }) => (since && !late ? cents : 0)),
         totalCents: settlement.balanceCentsBefore,
         rows: rows.sort(inReadingOrder),
         payment: paymentOf(ledger, settlement),

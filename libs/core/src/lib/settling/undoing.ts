@@ -31,7 +31,7 @@ export const releasedTransfers = (after: Ledger, removed: readonly Settlement[])
     const released = removed.flatMap((settlement) => {
         // The other phone's settlement may have ticked the same transfers.
         const isSucceeded = current?.id !== settlement.previousId;
-        return movedBy(after, settlement).filter(({ id }) => !(isSucceeded && stillSettled.has(id)));
+        return movedBy(after, settlement).filter(({ id }) => !(isSucceeded && stillSettled.get(id)));
     });
     return [...new Set(released)].map(movedBack);
 };

@@ -44,7 +44,7 @@ const answer = (phone, timesPaid) =>
     phone.run(answerPaymentQuestion(answerFrom(askedPayments(phone.ledger), timesPaid)));
 
 const settleAsOffered = (phone, asOfDate, { ticks, otherPayment } = {}) => {
-    const terms = agreedTermsOf(previewSettling(phone.ledger, asOfDate, { today: TODAY, ticks }), otherPayment);
+    const terms = agreedTermsOf(previewSettling(phone.ledger, asOfDate, { ticks }), otherPayment);
     return phone.run(settle({ ...terms, settlementId: nextId(), transferId: nextId() }));
 };
 
@@ -174,15 +174,12 @@ it.each(Array.from({ length: 150 }, (_, seed) => seed))(
             phone.run(saveTransfer(aPayment({ amountCents: random.pick([1000, 2000]), date: someDay() })));
         const settleSomehow = async (phone) => {
             const asOfDate = laterDay(someDay(), settlingDays(phone.ledger, TODAY).from);
-            const listed = transfersSince(phone.ledger, asOfDate, TODAY);
+            const listed = transfersSince(phone.ledger, asOfDate);
             const ticks = new Map(listed.filter(() => random.chance(0.3)).map(({ id }) => [id, random.chance(0.5)]));
             const otherPayment = random.chance(0.4)
                 ? { paidCents: random.pick([0, 1000, 4500]), rest: random.pick(["waive", "carry"]) }
                 : undefined;
-            const promised = settlingOutcome(
-                previewSettling(phone.ledger, asOfDate, { today: TODAY, ticks }),
-                otherPayment
-            );
+            const promised = settlingOutcome(previewSettling(phone.ledger, asOfDate, { ticks }), otherPayment);
             const { cents, ledger } = phone;
             const isRefused = promised.changesNothing || settlingObstacle(ledger) !== null;
             const wasKilled = await killedDuring(phone, someWrites(), () =>

@@ -69,13 +69,14 @@ export const common = {
         body: "This is dated {{day}}, and counts in the balance at once.",
     },
     day: { today: "Today", yesterday: "Yesterday" },
-    period: { upTo: "Everything up to {{to}}", range: "{{from}} to {{to}}", only: "What was left up to {{to}}" },
+    period: { upTo: "Everything up to {{to}}", range: "{{from}} to {{to}}", only: "From before, up to {{to}}" },
     balance: {
         owes: "{{debtor}} owes {{creditor}} {{amount}}",
         even: "You're even",
         pays: "{{debtor}} pays {{creditor}} {{amount}}",
         paid: "{{debtor}} paid {{creditor}} {{amount}}",
         afterwards: "Afterwards: {{sentence}}",
+        debtorOwes: "{{debtor}} owes {{amount}}",
         inFavour: "{{amount}} in {{creditor}}’s favour",
     },
     discard: {
@@ -86,6 +87,7 @@ export const common = {
     },
     invalid: {
         amount: "Enter an amount between 0.01 and 1,000,000",
+        amountOrZero: "Enter an amount between 0 and 1,000,000",
         unclearMark:
             "Three digits follow the mark, so it could mean thousands or cents. Leave the mark out, or give two decimals.",
         required: "Enter a name",

@@ -5,7 +5,7 @@ export const failures = {
         crashHint:
             "What you had saved is still on this phone. If this keeps happening, export your ledger and update the app.",
         rule: {
-            questionOpen: "First answer the question on Home about payments that may have been recorded twice.",
+            questionOpen: "First answer the question on Home about what may have been recorded twice.",
             settlementWaiting:
                 "A settlement from the other phone is still syncing. Settling can go on once it is here.",
             entriesMissing:

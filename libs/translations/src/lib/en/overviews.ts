@@ -58,6 +58,7 @@ export const overviews = {
         total: "Spent together",
         paid: "Paid",
         share: "Share",
+        sent: "{{from}} sent {{to}} {{amount}}",
         byCategory: "By category",
         percent: "{{percent}}%",
         moreBack: "More came back than was spent",

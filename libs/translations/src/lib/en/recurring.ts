@@ -35,16 +35,14 @@ export const recurring = {
         deleteTitle: "Delete this recurring expense?",
         deleteBody: "It stops repeating. Expenses that are already entered stay.",
         due: {
-            notice_one: "1 more recurring expense is due, and not in the balance yet. Tap to add it.",
-            notice_other: "{{count}} more recurring expenses are due, and not in the balance yet. Tap to add them.",
+            notice_one: "1 more recurring expense is due. Tap to add it to the balance.",
+            notice_other: "{{count}} more recurring expenses are due. Tap to add them to the balance.",
             added_one: "Added 1 recurring expense",
             added_other: "Added {{count}} recurring expenses",
         },
         early: {
-            notice_one:
-                "A recurring expense was added ahead of time, for {{day}}. Was the clock wrong? Tap to take it back.",
-            notice_other:
-                "{{count}} recurring expenses were added ahead of time, up to {{day}}. Was the clock wrong? Tap to take them back.",
+            notice_one: "A recurring expense was added ahead of time, for {{day}}. Take it back?",
+            notice_other: "{{count}} recurring expenses were added ahead of time, up to {{day}}.",
             title: "Take back what was added early?",
             body: "Each is added again when it falls due. This phone says that today is {{today}}. If that is wrong, correct its clock instead.",
             takeBack: "Take back",

@@ -1,24 +1,26 @@
 import { selectHasAccount } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useEffect, useState } from "react";
-import type React from "react";
 import { useAsk } from "../../components/ui/Dialog";
-import { Notice } from "../../components/ui/Notice";
 import { logFailure } from "../../failures";
 import { useAppSelector } from "../../hooks/store";
 import { needsStorageAdvice, noteStorageAdviceRead, onNewRelease, reloadApp } from "../../platform/installation";
+import type { Line } from "./HomeLine";
 
-const NewRelease: React.FC = () => {
+export const useReleaseLine = (): Line | null => {
     const [isReady, setReady] = useState(false);
     useEffect(() => onNewRelease(setReady), []);
-    return isReady && <Notice icon="download" message={t("release.ready")} onPress={reloadApp} />;
+    return isReady
+        ? { testID: "new-release", needs: "answer", icon: "download", message: t("release.ready"), onPress: reloadApp }
+        : null;
 };
 
 /** Stays until it has been opened, and then never returns. */
-const StorageAdvice: React.FC = () => {
+export const useStorageAdviceLine = (): Line | null => {
     const ask = useAsk();
+    const hasAccount = useAppSelector(selectHasAccount);
     const [isNeeded, setNeeded] = useState(false);
-    useEffect(() => void needsStorageAdvice().then(setNeeded, logFailure), []);
+    useEffect(() => void (hasAccount || needsStorageAdvice().then(setNeeded, logFailure)), [hasAccount]);
 
     const advise = async (): Promise<void> => {
         await ask({
@@ -30,15 +32,7 @@ const StorageAdvice: React.FC = () => {
         setNeeded(false);
         noteStorageAdviceRead();
     };
-    return isNeeded && <Notice message={t("keepSafe.notice")} onPress={() => void advise().catch(logFailure)} />;
-};
-
-export const AppNotices: React.FC = () => {
-    const hasAccount = useAppSelector(selectHasAccount);
-    return (
-        <>
-            <NewRelease />
-            {!hasAccount && <StorageAdvice />}
-        </>
-    );
+    return isNeeded && !hasAccount
+        ? { testID: "storage-advice", needs: "answer", icon: "info", message: t("keepSafe.notice"), onPress: advise }
+        : null;
 };
