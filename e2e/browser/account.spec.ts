@@ -7,13 +7,6 @@ const newEmail = () => `${nextId()}+us@example.org`;
 const passwordBox = (phone, name = "Password") => phone.page.getByLabel(name, { exact: true });
 const isWrite = (route) => route.request().method() !== "GET";
 
-/** Chromium lets no route see the requests of a page that its service worker took over after loading. */
-const intercept = async ({ page }, ...route) => {
-    await page.evaluate(() => navigator.serviceWorker.ready);
-    await page.route(...route);
-    await page.reload();
-};
-
 browserSuite("the account", ({ url, open, onboarded, couple }) => {
     it("is made with Enter at a typed address, and its invitation brings the partner in", async () => {
         const email = newEmail();
@@ -60,7 +53,7 @@ browserSuite("the account", ({ url, open, onboarded, couple }) => {
     it("says that a ledger is still arriving", async () => {
         const [alex, sam, email] = [await open(), await open(), newEmail()];
         await alex.restore([...coupleRecords(), anExpense()]);
-        await intercept(alex, "**/records/expenses/*", (route) => route.abort());
+        await alex.page.route("**/records/expenses/*", (route) => route.abort());
         await alex.tap(/^Sync status/);
         await alex.enterAccount("Sign up", email);
         await alex.tap("Upload local data");
@@ -93,7 +86,7 @@ browserSuite("the account", ({ url, open, onboarded, couple }) => {
 
     it("says how many entries are unsent before signing out, and sends them once the proxy lets them through", async () => {
         const { alex, sam } = await couple();
-        await intercept(alex, /\/records/, (route) =>
+        await alex.page.route(/\/records/, (route) =>
             isWrite(route) ? route.fulfill({ status: 404, body: "<h1>Not Found</h1>" }) : route.continue()
         );
         await alex.addExpense({ amount: "10", merchant: "Bakery" });
@@ -108,7 +101,7 @@ browserSuite("the account", ({ url, open, onboarded, couple }) => {
     it("cannot seem to cancel a slow deletion", async () => {
         const { alex } = await couple();
         const held = [];
-        await intercept(alex, "**/account", (route) => held.push(route));
+        await alex.page.route("**/account", (route) => held.push(route));
         await alex.tap(/^Sync status/, "Delete account and online data");
         await passwordBox(alex).fill(PASSWORD);
         await alex.tap("Delete");
@@ -123,7 +116,7 @@ browserSuite("the account", ({ url, open, onboarded, couple }) => {
     it("is not Synced while a poll hangs, and recovers by itself", async () => {
         const { alex, sam } = await couple();
         let isHanging = false;
-        await intercept(alex, "**/records?*", (route) => isHanging || route.continue());
+        await alex.page.route("**/records?*", (route) => isHanging || route.continue());
         await expect(alex.status("Synced")).toBeVisible();
         isHanging = true;
         await sam.addExpense({ amount: "10" });

@@ -138,7 +138,7 @@ browserSuite("the couple's data", ({ url, open, onboarded, couple }) => {
     });
 
     it("opens and works with no network", async () => {
-        const phone = await onboarded();
+        const phone = await onboarded({ serviceWorkers: "allow" });
         await phone.page.evaluate(() => navigator.serviceWorker.ready);
         await phone.setOffline(true);
         await phone.page.reload();

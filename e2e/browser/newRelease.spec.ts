@@ -1,7 +1,7 @@
 import { cpSync, readdirSync, readFileSync, rmSync, symlinkSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 import { afterEach, beforeEach, describe, it } from "vitest";
-import { expect, lacksChromium, launchBrowser, Phone, ROOT, scratchFolder, startServer } from "../support";
+import { expect, lacksChromium, launchLeanBrowser, Phone, ROOT, scratchFolder, startServer } from "../support";
 
 const READY = /A new version is ready/;
 
@@ -37,7 +37,7 @@ describe.skipIf(lacksChromium())("a new release", () => {
             cpSync(join(ROOT, name), join(folder, name), { recursive: true });
         }
         symlinkSync(join(ROOT, "node_modules"), join(folder, "node_modules"));
-        [browser] = await Promise.all([launchBrowser(), serve("0")]);
+        [browser] = await Promise.all([launchLeanBrowser(), serve("0")]);
     });
     afterEach(async () => {
         await Promise.all([browser.close(), server.stop()]);

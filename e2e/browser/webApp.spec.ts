@@ -7,6 +7,7 @@ const back = ({ page }) => page.evaluate(() => history.back());
 const isAt = ({ page }, path) => expect(page).toHaveURL((url) => url.pathname + url.search === path);
 const heading = ({ page }, name) => page.getByRole("heading", { name, exact: true });
 const keptOffline = ({ page }) => page.waitForFunction(() => navigator.serviceWorker.controller !== null);
+const WITH_WORKER = { serviceWorkers: "allow" };
 const ADVICE = /may clear your ledger/;
 
 it("Home's script is at most 450 KB gzipped, and all that Home never uses is in one other", () => {
@@ -24,7 +25,7 @@ it("Home's script is at most 450 KB gzipped, and all that Home never uses is in 
 
 browserSuite("the web app", ({ url, open, onboarded }) => {
     it("can be installed, with icons of the sizes that it states", async () => {
-        const { page } = await open();
+        const { page } = await open(WITH_WORKER);
         const devtools = await page.context().newCDPSession(page);
         const { errors, data } = await devtools.send("Page.getAppManifest");
         const { installabilityErrors } = await devtools.send("Page.getInstallabilityErrors");
@@ -91,7 +92,7 @@ browserSuite("the web app", ({ url, open, onboarded }) => {
     });
 
     it("a reload keeps the screen and those beneath it, offline too, and no address holds spending", async () => {
-        const phone = await onboarded();
+        const phone = await onboarded(WITH_WORKER);
         const visited = [];
         phone.page.on("framenavigated", (frame) => visited.push(frame.url().replace(url(), "")));
         await phone.addExpense({ amount: "40", merchant: "Corner Market" });
@@ -116,7 +117,7 @@ browserSuite("the web app", ({ url, open, onboarded }) => {
     });
 
     it("every address opens by itself, and one that leads nowhere opens Home", async () => {
-        const phone = await onboarded();
+        const phone = await onboarded(WITH_WORKER);
         await keptOffline(phone);
         const pages = "history stats balance settle settlements late-changes categories repeats settings sync changes";
         const sheets = "expense transfer category repeat split opening-debt names";

@@ -2,56 +2,39 @@ import { readFileSync } from "node:fs";
 import { ledgerOf, writeExport } from "@couple-expenses/core";
 import { LONG_AGO } from "@couple-expenses/testing";
 import type { TypedRecord } from "@couple-expenses/types";
-import {
-    expect as baseExpect,
-    type Browser,
-    type BrowserContextOptions,
-    type Locator,
-    type Page,
-} from "@playwright/test";
+import { expect as baseExpect, type Browser, type BrowserContextOptions, type Locator } from "@playwright/test";
+import { fillStorage, type Stored } from "./browserStorage";
+import { Controls } from "./controls";
 import { keepServerClockWith } from "./serverClock";
 
 export const expect = baseExpect.configure({ timeout: 15_000 });
 
 export const PASSWORD = "correct horse battery";
 
-// Chromium and the app each log a failed request, which some tests cause on purpose; and Paper asks for the native
-// animation driver on the web too.
-const HARMLESS = /^(Failed to load resource|ApiFailure|Animated: `useNativeDriver`)/;
-
 export interface PhoneOptions extends BrowserContextOptions {
     /** The phone's clock starts here, and runs on. */
     now?: string;
+    /** What its storage holds when the app first starts. */
+    stored?: Stored;
 }
 
 export interface TypedExpense {
-    amount: string;
+    amount?: string;
     payer?: string;
     merchant?: string;
     category?: string;
-    split?: string;
+    /** The name of a choice, such as "Only Alex"; or Alex's percent of a custom split. */
+    split?: string | number;
     date?: string;
     note?: string;
 }
 
-/** The app in its own browser profile at phone size, driven as a person would: by role and by the words on screen. */
-export class Phone {
-    /** Whatever the page wrote to the console as a warning or an error. */
-    readonly complaints: string[] = [];
-    readonly requests: string[] = [];
-
-    constructor(readonly page: Page) {
-        page.setDefaultTimeout(20_000);
-        page.on("pageerror", (error) => this.complaints.push(String(error.stack)));
-        page.on("console", (message) => {
-            if (["warning", "error"].includes(message.type()) && !HARMLESS.test(message.text())) {
-                this.complaints.push(message.text());
-            }
-        });
-        page.context().on("request", (request) => this.requests.push(request.url()));
-    }
-
-    static async open(browser: Browser, url: string, { now, ...options }: PhoneOptions = {}): Promise<Phone> {
+/**
+ * The app in its own browser profile at phone size. Its steps are what tests share of the screens, so that one which
+ * changes is mended here.
+ */
+export class Phone extends Controls {
+    static async open(browser: Browser, url: string, { now, stored, ...options }: PhoneOptions = {}): Promise<Phone> {
         const context = await browser.newContext({
             viewport: { width: 390, height: 844 },
             locale: "en-US",
@@ -59,11 +42,13 @@ export class Phone {
             ...options,
         });
         await keepServerClockWith(context);
-        const phone = new Phone(await context.newPage());
         if (now !== undefined) {
             await context.clock.install({ time: now });
         }
+        const phone = new Phone(await context.newPage(), now !== undefined);
+        const filling = stored && (await phone.page.addInitScript(fillStorage, stored));
         await phone.page.goto(url);
+        await filling?.dispose();
         return phone;
     }
 
@@ -71,69 +56,27 @@ export class Phone {
         return this.page.getByTestId("balance-sentence");
     }
 
-    get dialog(): Locator {
-        return this.page.getByRole("dialog");
-    }
-
     /** The entry rows of the screen in front. */
     get rows(): Locator {
         return this.page.getByRole("button").and(this.page.getByTestId("entry-row"));
     }
 
-    button(name: string | RegExp): Locator {
-        return this.page.getByRole("button", { name, exact: true });
+    /** The expense sheet's line of category, split and date. */
+    get facts(): Locator {
+        return this.page.getByTestId("expense-facts");
     }
 
-    field(name: string): Locator {
-        return this.page
-            .getByRole("textbox", { name, exact: true })
-            .or(this.page.getByRole("searchbox", { name, exact: true }));
-    }
-
-    option(name: string | RegExp): Locator {
-        return this.page.getByRole("radio", { name, exact: true });
-    }
-
-    text(text: string | RegExp): Locator {
-        return this.page.getByText(text).filter({ visible: true }).last();
+    /** Home's line about late changes. */
+    get lateChanges(): Locator {
+        return this.page.getByTestId("late-changes");
     }
 
     status(words: string): Locator {
         return this.button(`Sync status: ${words}`);
     }
 
-    /** Until the next tap would not count as the second of a double one. */
-    async pause(): Promise<void> {
-        await this.page.waitForFunction(() => document.querySelector("[data-testid=tap-shield]") === null);
-    }
-
-    async tap(...names: (string | RegExp)[]): Promise<void> {
-        for (const name of names) {
-            await this.pause();
-            await this.button(name).last().click();
-        }
-    }
-
-    async countTaps(steps: () => Promise<void>): Promise<number> {
-        const counter = await this.page.evaluateHandle(() => {
-            const seen = { taps: 0 };
-            document.addEventListener("pointerdown", () => seen.taps++, true);
-            return seen;
-        });
-        await steps();
-        return counter.evaluate(({ taps }) => taps);
-    }
-
-    async type(values: Record<string, string | undefined>): Promise<void> {
-        for (const [name, value] of Object.entries(values)) {
-            if (value !== undefined) {
-                await this.field(name).fill(value);
-            }
-        }
-    }
-
     async tab(name: "Home" | "History" | "Stats"): Promise<void> {
-        await this.page.getByRole("tab", { name }).click();
+        await this.tap(this.page.getByRole("tab", { name }));
     }
 
     async onboard(me = "Alex", names = ["Alex", "Sam"]): Promise<void> {
@@ -156,16 +99,30 @@ export class Phone {
         await expect(this.sentence).toBeVisible();
     }
 
-    /** Opens the sheet and fills it in. */
-    async typeExpense({ amount, payer, merchant, category, split, date, note }: TypedExpense): Promise<void> {
-        await this.tap("Add expense");
+    /** In the sheet that is open. */
+    async fillExpense({ amount, payer, merchant, category, split, date, note }: TypedExpense): Promise<void> {
         await this.type({ Amount: amount, Merchant: merchant, Date: date, Note: note });
-        for (const choice of [payer, category, split]) {
-            if (choice !== undefined) {
-                await this.pause();
-                await this.option(choice).click();
-            }
+        await this.choose(...[payer, category].filter((name) => name !== undefined));
+        if (split !== undefined) {
+            await this.chooseSplit(split);
         }
+    }
+
+    async chooseSplit(split: string | number): Promise<void> {
+        await this.choose(typeof split === "string" ? split : "Custom");
+        if (typeof split === "number") {
+            await this.type({ "Alex’s percent": String(split) });
+        }
+    }
+
+    async openPersonalItems(): Promise<void> {
+        await this.tap(this.checkbox("Personal items"));
+    }
+
+    /** Opens the sheet and fills it in. */
+    async typeExpense(expense: TypedExpense): Promise<void> {
+        await this.tap("Add expense");
+        await this.fillExpense(expense);
     }
 
     async save(): Promise<void> {
@@ -181,7 +138,7 @@ export class Phone {
     async addTransfer(amount: string, from: string, date?: string): Promise<void> {
         await this.tap("Transfer");
         await this.type({ Amount: amount, Date: date });
-        await this.option(from).click();
+        await this.choose(from);
         await this.save();
     }
 
@@ -192,12 +149,29 @@ export class Phone {
         await this.tap("Back", "Back");
     }
 
-    async settle(date?: string): Promise<void> {
+    /** Up to its figure. */
+    async openSettleUp(date?: string): Promise<void> {
         await this.tap("Settle up");
         await this.type({ "Settle as of": date });
         await expect(this.text("Checking for new entries")).toHaveCount(0);
-        await this.tap(/^(Record settling transfer and start fresh|Start fresh)$/);
+    }
+
+    /** Settle up's main button. */
+    get settleButton(): Locator {
+        return this.button(/^(Record settling transfer and start fresh|Start fresh)$/);
+    }
+
+    async settle(date?: string): Promise<void> {
+        await this.openSettleUp(date);
+        await this.tap(this.settleButton);
         await expect(this.button("Add expense")).toBeVisible();
+    }
+
+    /** From Home, back to Home. */
+    async switchOn(setting: "Location" | "Notifications"): Promise<void> {
+        await this.tap("Settings", this.switch(setting));
+        await expect(this.switch(setting)).toBeChecked();
+        await this.tap("Back");
     }
 
     async download(): Promise<string> {
@@ -237,12 +211,15 @@ export class Phone {
     }
 
     async setOffline(offline: boolean): Promise<void> {
+        if (offline) {
+            // Without a service worker, the other screens would be missing.
+            await expect.poll(() => this.loaded.some((url) => url.includes("/later-"))).toBe(true);
+        }
         await this.page.context().setOffline(offline);
     }
 
-    async setClock(time: string): Promise<void> {
-        await this.page.clock.setSystemTime(time);
-        // The app looks at the clock once a second.
-        await this.page.clock.runFor(1000);
+    /** Starts a sync round now, where the next poll would be up to two seconds away. */
+    async poll(): Promise<void> {
+        await this.page.evaluate(() => window.dispatchEvent(new Event("online")));
     }
 }
