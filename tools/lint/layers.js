@@ -13,6 +13,7 @@ const LAYERS = {
         "balance",
         "entries",
         "recurring",
+        "inheritance",
         "settling",
         "reports",
         "changes",

@@ -3,6 +3,7 @@ import { version } from "../../../package.json";
 import { announcementOf } from "./announce";
 import { logFailure } from "./failures";
 import { backendAt } from "./later/backend";
+import { loadLater } from "./later/load";
 import { lifecycle } from "./platform/lifecycle";
 import { locator } from "./platform/locator";
 import { notifier } from "./platform/notifier";
@@ -20,6 +21,7 @@ export const store: AppStore = createAppStore({
     push: localPushGateway,
     appVersion: version,
     connect: backendAt,
+    checkRecords: async (changes) => (await loadLater()).checkRecords(changes),
     now: () => new Date(),
     newId,
     report: logFailure,

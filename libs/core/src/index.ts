@@ -1,8 +1,7 @@
 // What the rest of the workspace may use. Anything else is core's own.
 
 export { debtOf, partnerOf, signedFor, type Debt } from "./lib/values/cents";
-export { getOrAdd, sumOf, toggled, withOptional } from "./lib/values/collections";
-export { mergeEdit, withFieldsOf } from "./lib/values/concurrentEdits";
+export { getOrAdd, isSameValue, sumOf, toggled, withOptional } from "./lib/values/collections";
 export {
     addDays,
     addMonths,
@@ -55,18 +54,10 @@ export { periodAnchors, readDay, TYPABLE_DAYS, type DayAnchor, type DayReading }
 export { hundredthsOf, readPercent, readRatio } from "./lib/values/typedSplits";
 
 export { addDigests, ledgerDigest, recordDigest } from "./lib/ledger/digest";
+export { isLapsed } from "./lib/ledger/fields";
 export { formatOf, highestFormatAmong, LEDGER_FORMAT } from "./lib/ledger/formats";
 export { defaultCategoryIdFor, instanceIdFor, merchantIdFor } from "./lib/ledger/ids";
-export {
-    editTimestamp,
-    EPOCH,
-    justAfter,
-    lastEditorOf,
-    stamped,
-    supersedes,
-    type Author,
-    type PlannedWrite,
-} from "./lib/ledger/lastWrite";
+export { EPOCH, justAfter, lastEditorOf, supersedes, type Author, type PlannedWrite } from "./lib/ledger/lastWrite";
 export {
     allRecords,
     EMPTY_LEDGER,
@@ -78,7 +69,11 @@ export {
     typed,
     withRecords,
     type Ledger,
+    type Revision,
 } from "./lib/ledger/ledger";
+export { mergedVersion } from "./lib/ledger/merging";
+export { mergeEdit, withFieldsOf } from "./lib/ledger/openForms";
+export { stamped, wasEditedBetween } from "./lib/ledger/stamps";
 export { allRows, EMPTY_TABLE, findRow, shardOf, withRows } from "./lib/ledger/table";
 export { spentIn, type Totals } from "./lib/ledger/totals";
 
@@ -87,10 +82,12 @@ export {
     categoriesOnOffer,
     categoryFor,
     categoryIdFor,
+    commonestCategory,
     commonestSplit,
     DEFAULT_CATEGORIES,
     defaultCategories,
     defaultKeyOf,
+    haveSameSplits,
     isCategoryInUse,
     isCategoryNameTaken,
     listedCategories,
@@ -99,6 +96,7 @@ export {
     type CategoryDraft,
     type DefaultCategoryKey,
 } from "./lib/catalog/categories";
+export { splitOn, splitPeriodsOf, type SplitPeriod } from "./lib/catalog/datedSplits";
 export {
     categoryChoiceFor,
     findMerchant,
@@ -122,23 +120,19 @@ export { lastPaidFirst, paidCentsOf, paidDayOf } from "./lib/balance/paid";
 
 export { planDeleted } from "./lib/entries/deletion";
 export { copyDraftOf, draftOf, returnDraftOf, type ExpenseDraft } from "./lib/entries/expenseDrafts";
-export {
-    expenseFrom,
-    forecastExpense,
-    planExpense,
-    planExpenseWrite,
-    presetSplitFor,
-    splitAtRisk,
-    type ExpenseForecast,
-} from "./lib/entries/expenses";
+export { expenseFrom, keepingSplit, planExpense, presetSplitFor, splitAtRisk } from "./lib/entries/expenses";
 export { lookalikesOf } from "./lib/entries/lookalikes";
-export { returnsOf } from "./lib/entries/returns";
 export {
-    planSplitChange,
-    planSplitChangeUndone,
-    previewSplitChange,
-    type SplitChange,
-} from "./lib/entries/splitChange";
+    isPartOfMixed,
+    leftOf,
+    purchaseOf,
+    returnableThings,
+    returnDoubtsOf,
+    returnsOf,
+    type Amounts,
+    type ReturnDoubt,
+    type ReturnedThing,
+} from "./lib/entries/returns";
 export {
     openingDebtDay,
     openingDebtDraft,
@@ -149,12 +143,11 @@ export {
     transferLookalikesOf,
     type TransferDraft,
 } from "./lib/entries/transfers";
-export { planExpenseUndone, planTransferUndone } from "./lib/entries/undoing";
+export { planUndo } from "./lib/entries/undoing";
 
-export { countDue, isDue, planCatchUp, planInstances } from "./lib/recurring/catchUp";
+export { countDue, mayHaveNewDueDates, planCatchUp, planInstances } from "./lib/recurring/catchUp";
 export { earlyInstances, planTakingBack } from "./lib/recurring/earlyInstances";
-export { isUntouchedInstance, planFollowing } from "./lib/recurring/following";
-export { planRequestedInstance } from "./lib/recurring/instanceRoute";
+export { isUntouchedInstance, planRequestedInstance } from "./lib/recurring/instanceRoute";
 export { dueDateOf } from "./lib/recurring/instances";
 export { endsBefore, type Schedule } from "./lib/recurring/schedule";
 export {
@@ -162,8 +155,21 @@ export {
     forecastTemplate,
     listedTemplates,
     planTemplate,
+    planTemplateDeletion,
+    templateDraftOf,
     type TemplateDraft,
 } from "./lib/recurring/templates";
+
+export { consequenceOfEdit, forecastExpense, type ExpenseForecast } from "./lib/inheritance/forecasts";
+export { planInheritance } from "./lib/inheritance/pass";
+export {
+    hasExpenses,
+    planSplitChange,
+    previewSplitChange,
+    THE_START,
+    type SplitChange,
+    type SplitChangePreview,
+} from "./lib/inheritance/splitChange";
 
 export { answerFrom, askedPayments, planAnswer, transfersInQuestion, type AskedPayment } from "./lib/settling/answers";
 export { tickAll, transfersSince, type PaidSince, type Ticks } from "./lib/settling/paidSince";
@@ -198,7 +204,8 @@ export {
 } from "./lib/reports/stats";
 export { isDivider, timelineOf, type TimelineRow } from "./lib/reports/timeline";
 
-export { differingFacts, type Facts } from "./lib/changes/facts";
+export type { Origin } from "./lib/changes/authors";
+export { differingFacts, type Facts, type NamedFacts } from "./lib/changes/facts";
 export { verbOf, type ChangeLine, type RecordLine, type SplitLine } from "./lib/changes/lines";
 export {
     centsOfLines,
@@ -210,7 +217,8 @@ export {
     wholeLog,
     type ChangeLog,
 } from "./lib/changes/log";
-export { linesFor, type Origin, type Revision } from "./lib/changes/writing";
+export { lostPurchaseIn } from "./lib/changes/lostPurchases";
+export { linesFor } from "./lib/changes/writing";
 
 export { writeEntriesCsv } from "./lib/files/csvFile";
 export { UnreadableExport, writeExport } from "./lib/files/exportFile";

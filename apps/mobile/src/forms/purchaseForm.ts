@@ -1,18 +1,18 @@
-import { categoryChoiceFor, namesIn, type CategoryChoice, type Ledger } from "@couple-expenses/core";
+import { categoryChoiceFor, namesIn, type CategoryChoice, type Ledger, type Payer } from "@couple-expenses/core";
 import { selectProfile } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
-import { personIdSchema, type PersonId } from "@couple-expenses/types";
 import * as z from "zod";
 import { useAppSelector, useLedger } from "../hooks/store";
 import { categoryName } from "../wording/entries";
 import { money } from "../wording/money";
+import { payerName } from "../wording/payers";
 import { amountField, merchantField, typedAmountText } from "./schemas";
 import type { FieldWords } from "./useFollowedRecord";
 
 /** The fields that an expense and a recurring one share. */
 export const purchaseShape = {
     amountCents: amountField,
-    payerId: personIdSchema,
+    payerId: z.enum(["A", "B", "both"]),
     merchantName: merchantField,
     /** Empty until the user chooses, so that the merchant can suggest one. Null if the user has to choose. */
     categoryId: z
@@ -23,7 +23,7 @@ export const purchaseShape = {
 
 export type TypedPurchase = z.input<z.ZodObject<typeof purchaseShape>>;
 
-export const blankPurchase = (payerId: PersonId): TypedPurchase => ({
+export const blankPurchase = (payerId: Payer): TypedPurchase => ({
     amountCents: "",
     payerId,
     merchantName: "",
@@ -44,7 +44,7 @@ export const typedPurchase = ({
 
 export const describePurchase = (ledger: Ledger, typed: TypedPurchase): FieldWords<TypedPurchase> => ({
     amountCents: [t("field.amount"), typedAmountText(typed.amountCents)],
-    payerId: [t("field.payer"), namesIn(ledger.persons)[typed.payerId]],
+    payerId: [t("field.payer"), payerName(namesIn(ledger.persons), typed.payerId)],
     merchantName: [t("field.merchant"), typed.merchantName],
     categoryId: [t("field.category"), categoryName(ledger, typed.categoryId ?? "")],
 });

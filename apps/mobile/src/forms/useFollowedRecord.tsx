@@ -37,6 +37,7 @@ export const useFollowedRecord = <Typed extends FieldValues, Values>(
     const meId = useMeId();
     const opened = useRef(stored);
     const isDeleted = edited?.records.some(({ record }) => record.deleted) === true;
+    const type = edited?.records[0]?.type ?? "expenses";
     const [wasDeleted] = useState(isDeleted);
 
     const rebase = (base: Typed, values: Typed): void => {
@@ -46,7 +47,7 @@ export const useFollowedRecord = <Typed extends FieldValues, Values>(
     };
 
     const follow = useEffectEvent(() => {
-        const { merged, clashes } = mergeEdit(opened.current, getValues(), stored);
+        const { merged, clashes } = mergeEdit(type, opened.current, getValues(), stored);
         // A field that both changed keeps its old base, and so stays a clash until the user has been asked.
         rebase(withFieldsOf(stored, opened.current, clashes), merged);
     });
@@ -75,7 +76,7 @@ export const useFollowedRecord = <Typed extends FieldValues, Values>(
         ) {
             return false;
         }
-        const { merged, clashes } = mergeEdit(opened.current, getValues(), stored);
+        const { merged, clashes } = mergeEdit(type, opened.current, getValues(), stored);
         if (clashes.length === 0) {
             return true;
         }

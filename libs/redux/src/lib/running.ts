@@ -1,14 +1,15 @@
 import type { Unsubscribe } from "@couple-expenses/types";
+import { refreshToday, selectLatestDueDay } from "./device/clock";
 import { createDueExpenses, tidyOncePerDay } from "./ledger/upkeep";
-import { selectIsSignedIn, selectProfile } from "./state/selectors";
 import { retryRefusedAfterUpdate } from "./session/account";
+import { selectIsSignedIn, selectProfile } from "./state/selectors";
 import type { Thunk } from "./state/state";
+import { connectionDoubted } from "./state/syncSlice";
+import { inherit } from "./storage/inheriting";
 import { checkStorage } from "./storage/mending";
 import { readStorage } from "./storage/reading";
 import { inTurn } from "./storage/turns";
-import { refreshToday, selectLatestDueDay } from "./device/clock";
 import { syncNow } from "./sync/rounds";
-import { connectionDoubted } from "./state/syncSlice";
 
 const POLL_MS = 2000;
 const LONGEST_BACKOFF_MS = 8000;
@@ -21,6 +22,7 @@ export const openStorage =
     async (dispatch, _getState, { report }) => {
         dispatch(refreshToday());
         await dispatch(inTurn(readStorage()));
+        await dispatch(inTurn(inherit())).catch(report);
         await dispatch(retryRefusedAfterUpdate()).catch(report);
     };
 

@@ -1,7 +1,8 @@
+import { EMPTY_LEDGER } from "@couple-expenses/core";
 import { configureStore, type Store, type ThunkDispatch, type UnknownAction } from "@reduxjs/toolkit";
+import { freshPace } from "./state/pace";
 import type { Services } from "./state/services";
 import { rootReducer, type AppState, type Context } from "./state/state";
-import { freshPace } from "./state/pace";
 
 export type AppDispatch = ThunkDispatch<AppState, Context, UnknownAction>;
 export type AppStore = Omit<Store<AppState>, "dispatch"> & { dispatch: AppDispatch };
@@ -11,6 +12,7 @@ export const createAppStore = (services: Services): AppStore => {
         ...services,
         turns: { storage: Promise.resolve(), sync: Promise.resolve(), nextSync: null },
         pace: freshPace(),
+        lastPass: { ledger: EMPTY_LEDGER },
     };
     return configureStore({
         reducer: rootReducer,

@@ -3,6 +3,11 @@ import {
     balanceOf,
     explainBalance,
     findEntry,
+    findRecord,
+    planInheritance,
+    stamped,
+    typed,
+    type PlannedWrite,
     ledgerOf,
     planDeleted,
     planExpense,
@@ -31,13 +36,25 @@ export class Book {
         return balanceOf(this.ledger).balanceCents;
     }
 
+    /** Stores them as they are, and then whatever follows. */
     write(changes: readonly TypedRecord[]): void {
-        this.ledger = withRecords(this.ledger, changes);
+        const written = withRecords(this.ledger, changes);
+        this.ledger = withRecords(written, planInheritance(written, { since: this.ledger }));
+    }
+
+    /** Stores them as a person's edit. */
+    edit(changes: readonly PlannedWrite[]): void {
+        const author = { meId: "A", now: this.now } as const;
+        this.write(
+            changes.map((one) =>
+                typed(one.type, stamped(one, findRecord(this.ledger, one.type, one.record.id), author))
+            )
+        );
     }
 
     spend(fields: Partial<ExpenseDraft> = {}): ExpenseDraft {
         const draft = aDraft(fields);
-        this.write(planExpense(this.ledger, draft, { meId: "A", now: this.now }));
+        this.edit(planExpense(this.ledger, draft, { meId: "A", now: this.now }));
         return draft;
     }
 
@@ -56,7 +73,7 @@ export class Book {
 
     remove(id: string): void {
         const entry = findEntry(this.ledger, id);
-        this.write(entry ? planDeleted(this.ledger, entry, true) : []);
+        this.edit(entry ? planDeleted(this.ledger, entry, true) : []);
     }
 
     settle(asOfDate = this.today): TypedRecord[] {
@@ -81,7 +98,12 @@ export class Book {
             this.transfer({ ...fields, fromId: person });
         } else {
             const sharing = anySharing(random, fields.amountCents);
-            this.spend({ ...fields, ...sharing, payerId: person, categoryId: random.pick([GROCERIES, RENT, LEISURE]) });
+            this.spend({
+                ...fields,
+                ...sharing,
+                payerId: person,
+                categoryId: random.pick([GROCERIES, RENT, LEISURE]),
+            });
         }
     }
 }

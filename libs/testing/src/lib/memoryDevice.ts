@@ -1,11 +1,13 @@
-import type {
-    Backend,
-    Expense,
-    KeyValueStore,
-    Lifecycle,
-    Locator,
-    PushGateway,
-    SecretStore,
+import {
+    checkRecords,
+    type Backend,
+    type Expense,
+    type KeyValueStore,
+    type Lifecycle,
+    type Locator,
+    type PushGateway,
+    type SecretStore,
+    type TypedRecord,
 } from "@couple-expenses/types";
 import { nextId } from "./records";
 
@@ -50,6 +52,7 @@ export interface MemoryDevice {
     announced: Expense[];
     reported: unknown[];
     connect(): Backend;
+    checkRecords(changes: readonly TypedRecord[]): Promise<void>;
     now(): Date;
     newId(): string;
     report(error: unknown): void;
@@ -77,6 +80,7 @@ export const memoryDevice = (backend: Backend, start: Date): MemoryDevice => {
         locator: { requestPermission: async () => true, read: async () => null },
         push: { register: async () => "token", notifyPartner: async () => {} },
         connect: () => backend,
+        checkRecords: async (changes) => checkRecords(changes),
         now: () => new Date(clock.ms++),
         newId: nextId,
         announce: async (expenses) => void announced.push(...expenses),

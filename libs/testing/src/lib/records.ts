@@ -1,6 +1,8 @@
 import {
     defaultCategories,
     defaultCategoryIdFor,
+    templateDraftOf,
+    type TemplateDraft,
     EMPTY_LEDGER,
     onlyFor,
     percentSplit,
@@ -96,6 +98,7 @@ export const aDraft = (fields: Partial<ExpenseDraft> = {}): ExpenseDraft => ({
     merchantName: "",
     categoryId: GROCERIES,
     ownSplit: null,
+    ownPaid: null,
     onlyACents: 0,
     onlyBCents: 0,
     refund: false,
@@ -105,6 +108,18 @@ export const aDraft = (fields: Partial<ExpenseDraft> = {}): ExpenseDraft => ({
     position: null,
     ...fields,
 });
+
+export const aTemplateDraft = (fields: Partial<TemplateDraft> = {}): TemplateDraft => ({
+    ...templateDraftOf(EMPTY_LEDGER, aTemplate().record),
+    ...fields,
+});
+
+/** One of the two, or both: as their category is split, or in a ratio of their own. */
+export const anyPayer = (random: Random): Pick<ExpenseDraft, "payerId" | "ownPaid"> => {
+    const payerId = random.pick(["A", "B", "A", "B", "both"] as const);
+    const isUneven = payerId === "both" && random.chance(0.4);
+    return { payerId, ownPaid: isUneven ? ratioSplit(random.int(0, 9), random.int(1, 9)) : null };
+};
 
 type Sharing = Pick<ExpenseDraft, "ownSplit" | "onlyACents" | "onlyBCents" | "refund">;
 

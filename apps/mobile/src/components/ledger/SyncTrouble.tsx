@@ -17,7 +17,7 @@ const stuckName = (state: AppState): string | null => {
     if (entry !== undefined) {
         return inOneLine(entryTitle(ledger, entry), entryAmount(entry), shortDay(entry.date));
     }
-    return settlement ? t("changes.subject.settlement", { day: shortDay(settlement.asOfDate) }) : t("sync.otherRecord");
+    return settlement ? t("changes.aSettlement", { day: shortDay(settlement.asOfDate) }) : t("sync.otherRecord");
 };
 
 export const useSyncTrouble = (): { problem: AppState["sync"]["problem"]; stuck: string | null } => ({

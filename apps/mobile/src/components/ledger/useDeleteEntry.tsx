@@ -1,5 +1,5 @@
-import { consequenceOf, isExpense, planDeleted } from "@couple-expenses/core";
-import { deleteEntry, setEntryDeleted } from "@couple-expenses/redux";
+import { consequenceOfEdit, isExpense, planDeleted } from "@couple-expenses/core";
+import { setEntryDeleted } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
 import { useAppDispatch, useLedger } from "../../hooks/store";
@@ -30,13 +30,11 @@ const useSetDeleted = (deleted: boolean): EntryAction => {
         const { question, done } = wordsFor(entry, deleted);
         const confirmed = await ask({
             title: question,
-            body: <ConsequenceNote consequence={consequenceOf(ledger, planDeleted(ledger, entry, deleted))} />,
+            body: <ConsequenceNote consequence={consequenceOfEdit(ledger, planDeleted(ledger, entry, deleted))} />,
             answers: [{ label: t(deleted ? "action.delete" : "changes.restore"), value: true, destructive: deleted }],
         });
         if (confirmed) {
-            const undo = deleted
-                ? await dispatch(deleteEntry(entry.id))
-                : await dispatch(setEntryDeleted(entry.id, false)).then(() => setEntryDeleted(entry.id, true));
+            const undo = await dispatch(setEntryDeleted(entry.id, deleted));
             toast(done, () => dispatch(undo));
         }
         return confirmed === true;

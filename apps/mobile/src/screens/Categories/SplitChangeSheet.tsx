@@ -9,10 +9,12 @@ import {
     planSplitChange,
     previewSplitChange,
     toggled,
+    type Split,
     type SplitChange,
 } from "@couple-expenses/core";
 import { changeSplit } from "@couple-expenses/redux";
 import { inOneLine, t } from "@couple-expenses/translations";
+import type { Day } from "@couple-expenses/types";
 import type React from "react";
 import { useWatch } from "react-hook-form";
 import { StyleSheet } from "react-native";
@@ -34,30 +36,34 @@ import { useAppDispatch, useLedger, useNames, useToday } from "../../hooks/store
 import { favourPhrase } from "../../wording/balance";
 import { splitText } from "../../wording/splits";
 
-const schema = z
-    .object({
-        split: splitField,
-        categoryIds: z.array(z.string()).min(1, t("splitChange.noCategory")),
-        when: z.enum(["fromNow", "fromDate"]),
-        from: z.custom<TypedDay>(),
-    })
-    .transform(({ when, from, ...fields }, context): SplitChange => {
-        const { data = null, error } = when === "fromDate" ? dayField.safeParse(from) : {};
-        if (error !== undefined) {
-            context.addIssue({ code: "custom", path: ["from"], message: error.issues[0]?.message });
-        }
-        return { ...fields, from: data };
-    });
+const schemaOn = (today: Day) =>
+    z
+        .object({
+            split: splitField,
+            categoryIds: z.array(z.string()).min(1, t("splitChange.noCategory")),
+            when: z.enum(["fromNow", "fromDate"]),
+            from: z.custom<TypedDay>(),
+        })
+        .transform(({ when, from, ...fields }, context): SplitChange & { split: Split } => {
+            const { data = today, error } = when === "fromDate" ? dayField.safeParse(from) : {};
+            if (error !== undefined) {
+                context.addIssue({ code: "custom", path: ["from"], message: error.issues[0]?.message });
+            }
+            return { ...fields, from: data };
+        });
 
 const Forecast: React.FC<{ change: SplitChange }> = ({ change }) => {
     const ledger = useLedger();
     const names = useNames();
-    const { count, cents, settledCount, settledCents } = previewSplitChange(ledger, change);
+    const {
+        expenses: { length: count },
+        cents,
+        settledCount,
+        settledCents,
+    } = previewSplitChange(ledger, change);
     const favour = (shift: number): string => favourPhrase(names, shift) ?? t("splitChange.cancelsOut");
     if (count === 0) {
-        return (
-            <Text kind="hint">{t(change.from === null ? "splitChange.nothingEarlier" : "splitChange.noneChange")}</Text>
-        );
+        return <Text kind="hint">{t("splitChange.noneChange")}</Text>;
     }
     return (
         <>
@@ -78,6 +84,7 @@ export const SplitChangeSheet: React.FC = () => {
     const toast = useToast();
     const ledger = useLedger();
     const today = useToday();
+    const schema = schemaOn(today);
     const usual = commonestSplit(ledger);
     const categories = listedCategories(ledger);
     const { control, setValue, submit, failure, formState } = useSheetForm(schema, {
@@ -96,7 +103,7 @@ export const SplitChangeSheet: React.FC = () => {
             shouldValidate: formState.isSubmitted,
         });
 
-    const save = async (values: SplitChange): Promise<void> => {
+    const save = async (values: SplitChange & { split: Split }): Promise<void> => {
         if (planSplitChange(ledger, values).length === 0) {
             return toast(t("splitChange.same", { split: splitText(values.split) }));
         }

@@ -1,4 +1,4 @@
-import { findEntry, findRecord, type ChangeLine, type Ledger } from "@couple-expenses/core";
+import { findEntry, findRecord, isExpense, purchaseOf, type ChangeLine, type Ledger } from "@couple-expenses/core";
 import { dayAndTime, inOneLine, t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
 import { useNavigation } from "@react-navigation/native";
@@ -30,10 +30,10 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore }
     const entry = record && findEntry(ledger, record.id);
 
     const opener = (): (() => void) | undefined => {
-        if (line.type === "split") {
+        if (line.type === "split" || line.type === "categories") {
             return () => navigation.navigate("Categories");
         }
-        if (record === undefined || record.deleted) {
+        if (record === undefined || record.deleted || line.type === "persons") {
             return undefined;
         }
         const { id } = record;
@@ -42,6 +42,7 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore }
             : () => navigation.navigate(entry ? "EntryDetail" : "Statement", { id });
     };
     const open = opener();
+    const goesWithPurchase = entry && isExpense(entry) && purchaseOf(ledger, entry)?.deleted;
     const Container = open ? Touchable : View;
 
     return (
@@ -53,7 +54,7 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore }
             {line.by === null ? (
                 <Badge icon="recurring" size={32} />
             ) : (
-                <PersonBadge id={line.by} name={names[line.by]} size={32} />
+                <PersonBadge id={line.by} name={(line.names ?? names)[line.by]} size={32} />
             )}
             <Fill>
                 <Text>{lineText(ledger, line, today)}</Text>
@@ -64,7 +65,7 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore }
                         effectText(names, line.cents)
                     )}
                 </Text>
-                {entry?.deleted && line.type !== "split" && line.after.deleted && (
+                {entry?.deleted && line.type !== "split" && line.after.deleted && !goesWithPurchase && (
                     <Row style={styles.restore}>
                         <Button kind="text" icon="undo" label={t("changes.restore")} onPress={() => onRestore(entry)} />
                     </Row>

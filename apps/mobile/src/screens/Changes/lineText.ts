@@ -1,12 +1,16 @@
 import {
     differingFacts,
     EVEN_SPLIT,
+    findRow,
     merchantNameOf,
     namesIn,
+    paidCentsOf,
+    THE_START,
     verbOf,
     type ChangeLine,
     type Facts,
     type Ledger,
+    type NamedFacts,
     type Names,
     type RecordLine,
     type Split,
@@ -15,8 +19,8 @@ import {
 import { inOneLine, shortDay, t } from "@couple-expenses/translations";
 import type { Day } from "@couple-expenses/types";
 import { favourPhrase } from "../../wording/balance";
-import { categoryName, purchaseTitle } from "../../wording/entries";
 import { money } from "../../wording/money";
+import { payerName } from "../../wording/payers";
 import { splitText } from "../../wording/splits";
 
 const LONGEST_NOTE = 40;
@@ -28,9 +32,22 @@ const noteText = (note = ""): string =>
               note: [...note].length > LONGEST_NOTE ? `${[...note].slice(0, LONGEST_NOTE).join("")}…` : note,
           });
 
+/** What a line is read with. The names are those of its moment. */
+interface Reading {
+    ledger: Ledger;
+    names: Names;
+    today: Day;
+}
+
+/** For a line that kept no name. It follows no merge, which came later. */
+const ownNameOf = (ledger: Ledger, categoryId: string): string =>
+    findRow(ledger.categories, categoryId)?.name ?? t("entry.unknownCategory");
+
+const merchantIn = (ledger: Ledger, { merchantName, merchantId = null }: NamedFacts): string =>
+    merchantName ?? merchantNameOf(ledger, merchantId);
+
 /** One fact's value in words. */
-const factText = (ledger: Ledger, facts: Facts, key: keyof Facts, today: Day): string => {
-    const names = namesIn(ledger.persons);
+const factText = ({ ledger, names, today }: Reading, facts: NamedFacts, key: keyof Facts): string => {
     switch (key) {
         case "amountCents":
         case "onlyACents":
@@ -42,15 +59,19 @@ const factText = (ledger: Ledger, facts: Facts, key: keyof Facts, today: Day): s
         case "endDate":
             return facts[key] ? shortDay(facts[key], today) : t("changes.none");
         case "payerId":
-            return names[facts.payerId ?? "A"];
+            return payerName(names, facts.payerId ?? "A");
         case "merchantId":
-            return merchantNameOf(ledger, facts.merchantId ?? null) || t("changes.none");
+            return merchantIn(ledger, facts) || t("changes.none");
         case "categoryId":
-            return categoryName(ledger, facts.categoryId ?? "");
+            return facts.categoryName ?? ownNameOf(ledger, facts.categoryId ?? "");
         case "note":
             return noteText(facts.note);
         case "split":
             return splitText(facts.split ?? EVEN_SPLIT, names);
+        case "paid":
+            return facts.paid ? splitText(facts.paid) : t("changes.none");
+        case "name":
+            return facts.name ?? "";
         case "frequency":
             return t(`recurring.${facts.frequency ?? "monthly"}`);
         case "dayOfMonth":
@@ -63,64 +84,76 @@ const factText = (ledger: Ledger, facts: Facts, key: keyof Facts, today: Day): s
     }
 };
 
-const subjectOf = (ledger: Ledger, { type, after }: RecordLine, today: Day): string => {
-    const purchase = (): string =>
-        purchaseTitle(ledger, { merchantId: after.merchantId ?? null, categoryId: after.categoryId ?? "" });
-    switch (type) {
-        case "transfers":
-            return after.opening
-                ? t("changes.subject.opening")
-                : t("changes.subject.transfer", { name: factText(ledger, after, "payerId", today) });
-        case "settlements":
-            return t("changes.subject.settlement", { day: factText(ledger, after, "date", today) });
-        case "recurring":
-            return t("changes.subject.template", { title: purchase() });
-        default:
-            return after.refund ? t("changes.subject.refund", { title: purchase() }) : purchase();
+const sentenceOf = (reading: Reading, line: RecordLine, name: string): string => {
+    const { type, after } = line;
+    const say = (
+        subject: "expense" | "refund" | "transfer" | "opening" | "settlement" | "template",
+        title: string
+    ): string => t(`changes.${subject}.${verbOf(line)}`, { name, title });
+    if (type === "transfers") {
+        return say(after.opening ? "opening" : "transfer", factText(reading, after, "payerId"));
     }
+    if (type === "settlements") {
+        return say("settlement", factText(reading, after, "date"));
+    }
+    const title = merchantIn(reading.ledger, after) || factText(reading, after, "categoryId");
+    return say(type === "recurring" ? "template" : after.refund ? "refund" : "expense", title);
 };
 
-const detailOf = (ledger: Ledger, line: RecordLine, today: Day): string => {
-    const { before, after, type } = line;
-    const names = namesIn(ledger.persons);
-    const keys = before === null ? [] : differingFacts(before, after).filter((key) => key !== "deleted");
+const detailOf = (reading: Reading, { before, after, type }: RecordLine): string => {
+    // Who paid how much comes and goes with "both".
+    const isShown = (key: keyof Facts): boolean =>
+        key !== "deleted" && (key !== "paid" || before?.payerId === after.payerId);
+    const keys = before === null ? [] : differingFacts(before, after).filter(isShown);
     if (before !== null && keys.length > 0 && !after.deleted) {
         const step = (key: keyof Facts): string =>
-            t("changes.step", { from: factText(ledger, before, key, today), to: factText(ledger, after, key, today) });
-        return keys.map((key) => t(`changes.fact.${key}`, { step: step(key), ...names })).join(", ");
+            t("changes.step", { from: factText(reading, before, key), to: factText(reading, after, key) });
+        return keys.map((key) => t(`changes.fact.${key}`, { step: step(key), ...reading.names })).join(", ");
     }
     // What was deleted is shown as this phone knew it.
     const shown = after.deleted && before !== null ? before : after;
-    const amount = money.amount(Math.abs(shown.amountCents ?? 0) - (shown.waivedCents ?? 0));
-    return inOneLine(amount, type !== "settlements" && shown.date && shortDay(shown.date, today));
+    const amount = money.amount(paidCentsOf({ ...shown, amountCents: Math.abs(shown.amountCents ?? 0) }));
+    return inOneLine(amount, type !== "settlements" && shown.date && shortDay(shown.date, reading.today));
 };
 
-const splitLineText = (
-    ledger: Ledger,
-    { categoryIds, expenseCount, before, after }: SplitLine
-): { subject: string; detail: string } => {
-    const names = namesIn(ledger.persons);
-    const expenses = expenseCount > 0 ? [t("changes.expenseCount", { count: expenseCount })] : [];
-    const what = [...categoryIds.map((id) => categoryName(ledger, id)), ...expenses].join(", ");
+const splitLineText = ({ ledger, names, today }: Reading, line: SplitLine, name: string): string => {
+    const { categoryIds, categoryNames = [], from, expenseCount: count, before, after } = line;
     const words = (split: Split | null): string => (split ? splitText(split, names) : t("changes.various"));
-    return {
-        subject: t("changes.subject.split", { what }),
-        detail: t("changes.step", { from: words(before), to: words(after) }),
-    };
+    const step = t("changes.step", { from: words(before), to: words(after) });
+    if (categoryIds.length === 0) {
+        return t("changes.withDetail", { sentence: t("changes.expensesSplit", { name, count }), detail: step });
+    }
+    const categories = categoryIds.map((id, index) => categoryNames[index] ?? ownNameOf(ledger, id)).join(", ");
+    return t("changes.withDetail", {
+        sentence:
+            from === undefined || from === THE_START
+                ? t("changes.split", { name, categories })
+                : t("changes.splitFrom", { name, categories, day: shortDay(from, today) }),
+        detail: inOneLine(step, count > 0 && t("changes.expenseCount", { count })),
+    });
 };
 
 /** Such as "Sam changed Furniture shop: €129.00 → €29.00". */
 export const lineText = (ledger: Ledger, line: ChangeLine, today: Day): string => {
-    const name = line.by === null ? t("changes.byApp") : namesIn(ledger.persons)[line.by];
-    if (line.type === "split") {
-        return t("changes.line.changed", { name, ...splitLineText(ledger, line) });
+    const reading = { ledger, names: line.names ?? namesIn(ledger.persons), today };
+    const name = line.by === null ? t("changes.byApp") : reading.names[line.by];
+    switch (line.type) {
+        case "split":
+            return splitLineText(reading, line, name);
+        case "categories":
+            return t("changes.merged", {
+                name,
+                category: line.after.name ?? "",
+                target: factText(reading, line.after, "categoryId"),
+            });
+        case "persons":
+            return t("changes.renamed", { name, before: line.before?.name ?? "", after: line.after.name ?? "" });
+        default:
+            return t("changes.withDetail", {
+                sentence: sentenceOf(reading, line, name),
+                detail: detailOf(reading, line),
+            });
     }
-    const verb = line.type === "settlements" && line.after.deleted ? "undone" : verbOf(line);
-    return t(`changes.line.${verb}`, {
-        name,
-        subject: subjectOf(ledger, line, today),
-        detail: detailOf(ledger, line, today),
-    });
 };
 
 export const effectText = (names: Names, cents: number): string => favourPhrase(names, cents) ?? t("changes.noEffect");

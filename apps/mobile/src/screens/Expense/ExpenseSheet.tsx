@@ -100,10 +100,17 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) =
         ...values,
         id,
         returnOf,
+        ownPaid: origin?.ownPaid ?? null,
         categoryId: chooseCategory(values).categoryId,
         position: location.position,
     });
-    const preset = presetSplitFor(ledger, { id, returnOf, refund: typed.refund, categoryId: category.categoryId });
+    const preset = presetSplitFor(ledger, {
+        id,
+        returnOf,
+        refund: typed.refund,
+        categoryId: category.categoryId,
+        date: chosen.date ?? today,
+    });
     const values = expenseSchema.safeParse({ ...typed, merchantName: "", note: "" }).data;
     const forecast = values
         ? forecastExpense(

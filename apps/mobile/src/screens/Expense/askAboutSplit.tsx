@@ -1,9 +1,9 @@
 import {
-    consequenceOf,
+    consequenceOfEdit,
     expenseFrom,
     expenseSplit,
     namesIn,
-    planExpenseWrite,
+    keepingSplit,
     splitAtRisk,
     type Author,
     type ExpenseDraft,
@@ -28,7 +28,7 @@ export const askAboutSplit = async (
     }
     const outcomeOf = (value: ExpenseDraft): { value: ExpenseDraft; ratio: string; sentence: string } => {
         const record = expenseFrom(ledger, value, author);
-        const { balanceCents } = consequenceOf(ledger, planExpenseWrite(ledger, record));
+        const { balanceCents } = consequenceOfEdit(ledger, [{ type: "expenses", record }]);
         return {
             value,
             ratio: splitText(expenseSplit(record)),
@@ -36,7 +36,7 @@ export const askAboutSplit = async (
         };
     };
     const use = outcomeOf(draft);
-    const keep = outcomeOf({ ...draft, ownSplit: standing });
+    const keep = outcomeOf(keepingSplit(draft, standing));
     return ask({
         title: t(draft.returnOf === null ? "resplit.title" : "resplit.returnTitle"),
         body: (

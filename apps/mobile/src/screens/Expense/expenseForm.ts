@@ -1,4 +1,12 @@
-import { namesIn, onlyFor, soleBearerOf, type ExpenseDraft, type Ledger, type Split } from "@couple-expenses/core";
+import {
+    namesIn,
+    onlyFor,
+    soleBearerOf,
+    type ExpenseDraft,
+    type Ledger,
+    type Payer,
+    type Split,
+} from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type { Day, PersonId } from "@couple-expenses/types";
 import * as z from "zod";
@@ -57,7 +65,7 @@ export const chosenIn = ({ ownSplit, date }: TypedExpense): { ownSplit?: Split |
     date: dayField.safeParse(date).data,
 });
 
-export const blankExpense = (payerId: PersonId, date: Day): TypedExpense => ({
+export const blankExpense = (payerId: Payer, date: Day): TypedExpense => ({
     ...blankPurchase(payerId),
     refund: false,
     ownSplit: "usual",

@@ -1,5 +1,5 @@
 import { flaggedPairs, type FlaggedPair } from "@couple-expenses/core";
-import { dismissFlag, restoreFlag } from "@couple-expenses/redux";
+import { dismissFlag } from "@couple-expenses/redux";
 import { shortDay, t } from "@couple-expenses/translations";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
@@ -25,8 +25,8 @@ const Pair: React.FC<FlaggedPair> = ({ flag, expenses }) => {
     const toast = useToast();
     const { run, failure } = useAction();
     const dismiss = async (): Promise<void> => {
-        await dispatch(dismissFlag(flag));
-        toast(t("duplicates.dismissed"), () => dispatch(restoreFlag(flag)));
+        const undo = await dispatch(dismissFlag(flag));
+        toast(t("duplicates.dismissed"), () => dispatch(undo));
     };
     return (
         <View testID="duplicate-pair">

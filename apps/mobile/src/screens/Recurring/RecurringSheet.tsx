@@ -64,6 +64,7 @@ export const RecurringSheet: React.FC<ScreenProps<"RecurringSheet">> = ({ route 
         }
     );
     const typed = useWatch({ control }) as TypedTemplate;
+    const paidParts = stored?.paidParts ?? null;
     const chooseCategory = useCategoryChooser();
     const category = chooseCategory(typed);
     const chosen = categoryFor(ledger, category.categoryId);
@@ -71,7 +72,7 @@ export const RecurringSheet: React.FC<ScreenProps<"RecurringSheet">> = ({ route 
 
     const remove = async (): Promise<boolean> => {
         const answers = [{ label: t("action.delete"), value: true, destructive: true }];
-        const count = backlogOf(ledger, id, dueDay)?.instances.length ?? 0;
+        const count = backlogOf(ledger, id, dueDay).length;
         const body = [t("recurring.deleteBody"), ...(count > 0 ? [t("recurring.backlog", { count })] : [])].join(" ");
         const confirmed = await ask({ title: t("recurring.deleteTitle"), body, answers });
         if (confirmed) {
@@ -93,13 +94,17 @@ export const RecurringSheet: React.FC<ScreenProps<"RecurringSheet">> = ({ route 
                             })}
                         </Text>
                     )}
-                    {preview && <TemplatePreview draft={{ ...preview, id, categoryId: category.categoryId }} />}
+                    {preview && (
+                        <TemplatePreview draft={{ ...preview, id, paidParts, categoryId: category.categoryId }} />
+                    )}
                 </>
             }
             failure={failure}
             onSave={() =>
                 submit((values, basis) =>
-                    dispatch(saveTemplate({ ...values, id, categoryId: chooseCategory(values).categoryId }, basis))
+                    dispatch(
+                        saveTemplate({ ...values, id, paidParts, categoryId: chooseCategory(values).categoryId }, basis)
+                    )
                 )
             }
         >

@@ -1,4 +1,4 @@
-import { dayOfMonthOf, merchantNameOf, type Ledger } from "@couple-expenses/core";
+import { dayOfMonthOf, templateDraftOf, type Ledger } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type { Day, PersonId, RecurringTemplate } from "@couple-expenses/types";
 import * as z from "zod";
@@ -39,7 +39,7 @@ export const blankTemplate = (payerId: PersonId, today: Day): TypedTemplate => (
 });
 
 export const typedTemplate = (ledger: Ledger, template: RecurringTemplate): TypedTemplate => ({
-    ...typedPurchase({ ...template, merchantName: merchantNameOf(ledger, template.merchantId) }),
+    ...typedPurchase(templateDraftOf(ledger, template)),
     frequency: template.frequency,
     // Left empty, the day moves with the start date.
     dayOfMonth: template.dayOfMonth === dayOfMonthOf(template.startDate) ? "" : String(template.dayOfMonth),

@@ -1,14 +1,15 @@
 import type { Category, Timestamp, TypedRecord } from "@couple-expenses/types";
 import { defaultCategoryIdFor } from "../ledger/ids";
-import type { Ledger } from "../ledger/ledger";
+import { typed, type Ledger } from "../ledger/ledger";
 import { allRows, findRow, type Table } from "../ledger/table";
 import { pageTotals } from "../ledger/totals";
-import { compareText } from "../values/collections";
+import { compareText, isSameValue, withOptional } from "../values/collections";
 import { memoByRef } from "../values/memo";
 import { RuleBroken } from "../values/ruleBroken";
-import { categorySplit, EVEN_SPLIT, isSameSplit, withCategorySplit, type Split } from "../values/splits";
+import { categorySplit, EVEN_SPLIT, withCategorySplit, type Split } from "../values/splits";
 import { foldText } from "../values/text";
-import { followMerges } from "./merges";
+import { splitPeriodsOf } from "./datedSplits";
+import { mergePaths } from "./merges";
 
 export const DEFAULT_CATEGORIES = [
     { key: "groceries", color: "#3b7d4f" },
@@ -42,14 +43,9 @@ const rankOf = (id: string): number => DEFAULT_RANKS.get(id) ?? DEFAULT_CATEGORI
 /** Which of the five that the app starts with this is, whatever its name is now. */
 export const defaultKeyOf = (id: string): DefaultCategoryKey | undefined => DEFAULT_CATEGORIES[rankOf(id)]?.key;
 
-const resolved = memoByRef((table: Table<Category>): ReadonlyMap<string, Category | undefined> => {
-    const find = (id: string): Category | undefined => findRow(table, id);
-    return new Map(allRows(table).map(({ id }) => [id, followMerges(find, id)]));
-});
-
 /** The category that stands for this id after merges. Undefined if it has not arrived yet. */
 export const categoryFor = (ledger: Pick<Ledger, "categories">, id: string): Category | undefined =>
-    resolved(ledger.categories).get(id);
+    mergePaths(ledger.categories).get(id)?.at(-1);
 
 export const categoryIdFor = (ledger: Pick<Ledger, "categories">, id: string): string =>
     categoryFor(ledger, id)?.id ?? id;
@@ -66,7 +62,7 @@ export const isCategoryInUse = (ledger: Ledger, id: string): boolean => {
 
 const unmerged = memoByRef((table: Table<Category>): Category[] =>
     allRows(table)
-        .filter((category) => resolved(table).get(category.id) === category)
+        .filter((category) => categoryFor({ categories: table }, category.id) === category)
         .sort(
             (first, second) =>
                 rankOf(first.id) - rankOf(second.id) ||
@@ -101,14 +97,24 @@ export const startingCategory = (ledger: Ledger, lastUsedId: string | null): Cat
 export const isCategoryNameTaken = (ledger: Ledger, name: string, ownId: string): boolean =>
     listedCategories(ledger).some((category) => category.id !== ownId && foldText(category.name) === foldText(name));
 
-/** The split that most active categories have; on a tie, the one listed first. */
+export const haveSameSplits = (first: Category, second: Category): boolean =>
+    isSameValue(splitPeriodsOf(first), splitPeriodsOf(second));
+
+/** One with the splits that most active categories have, dated ones included; on a tie, the one listed first. */
+export const commonestCategory = (ledger: Ledger): Category | undefined => {
+    const active = activeCategories(ledger);
+    const countOf = (category: Category): number => active.filter((other) => haveSameSplits(category, other)).length;
+    return active.reduce((best, next) => (best && countOf(best) >= countOf(next) ? best : next), active[0]);
+};
+
+/** What that one has before any dated split. */
 export const commonestSplit = (ledger: Ledger): Split => {
-    const splits = activeCategories(ledger).map(categorySplit);
-    const countOf = (split: Split): number => splits.filter((other) => isSameSplit(split, other)).length;
-    return splits.reduce((best, split) => (countOf(split) > countOf(best) ? split : best), splits[0] ?? EVEN_SPLIT);
+    const category = commonestCategory(ledger);
+    return category ? categorySplit(category) : EVEN_SPLIT;
 };
 
 export interface CategoryDraft extends Pick<Category, "id" | "name" | "color" | "icon" | "archived"> {
+    /** What holds before the first dated split, or always if there is none. */
     split: Split;
 }
 
@@ -120,14 +126,21 @@ const planKeepingOne = (ledger: Ledger, record: Category): TypedRecord[] => {
     return [{ type: "categories", record }];
 };
 
+/** A new one starts with the dated splits that most have. */
 export const planCategory = (ledger: Ledger, { split, ...fields }: CategoryDraft, now: Timestamp): TypedRecord[] => {
     const stored = findRow(ledger.categories, fields.id);
     // One that the partner has merged away meanwhile stands alone again, unless it stays archived.
     const mergedInto = (fields.archived && stored?.mergedInto) || null;
-    return planKeepingOne(
-        ledger,
-        withCategorySplit({ ...stored, ...fields, mergedInto, updatedAt: now, deleted: false }, split)
+    const record = withOptional(
+        withCategorySplit({ ...stored, ...fields, mergedInto, updatedAt: now, deleted: false }, split),
+        { datedSplits: (stored ?? commonestCategory(ledger))?.datedSplits }
     );
+    // A deleted one comes back with any of its expenses, so it hands them on to the one that takes its name.
+    const namesakes = unmerged(ledger.categories)
+        .filter((other) => foldText(other.name) === foldText(record.name) && !listedCategories(ledger).includes(other))
+        .filter(({ id }) => id !== record.id)
+        .map((other) => typed("categories", { ...other, mergedInto: record.id, archived: true }));
+    return [...planKeepingOne(ledger, record), ...namesakes];
 };
 
 /** Deletes it, or merges it into another. A merge touches no expense: readers follow the pointer. */

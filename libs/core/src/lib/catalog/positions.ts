@@ -1,6 +1,6 @@
 import type { Merchant, Position, TypedRecord } from "@couple-expenses/types";
-import { justAfter } from "../ledger/lastWrite";
 import { typed, type Ledger, type MonthPage } from "../ledger/ledger";
+import { nudged } from "../ledger/stamps";
 import { allRows } from "../ledger/table";
 import { getOrAdd, sumOf } from "../values/collections";
 import { isExpense } from "../values/effects";
@@ -70,14 +70,13 @@ export const nearestMerchant = (ledger: Ledger, here: Position): Merchant | unde
         .sort((first, second) => first.metres - second.metres || second.merchant.useCount - first.merchant.useCount)[0]
         ?.merchant;
 
-/** Positions that nothing bears out any more: an older app, or the partner's write at the same time, can leave one. */
-export const planPositionCleanup = (ledger: Ledger): TypedRecord[] =>
-    [
-        ...allRows(ledger.expenses)
-            .filter(({ deleted, lat }) => deleted && lat !== null)
-            .map((expense) => typed("expenses", withPosition(expense, null))),
-        ...allRows(ledger.merchants).flatMap((merchant) => {
-            const moved = merchant.lat === null ? merchant : relocated(ledger, merchant);
-            return moved === merchant ? [] : typed("merchants", moved);
-        }),
-    ].map(({ type, record }) => typed(type, { ...record, updatedAt: justAfter(record.updatedAt) }));
+/** Positions that nothing bears out any more: release 0.1.0 stored such, and two edits at one time can leave one. */
+export const planPositionCleanup = (ledger: Ledger): TypedRecord[] => [
+    ...allRows(ledger.expenses)
+        .filter(({ deleted, lat }) => deleted && lat !== null)
+        .map((expense) => typed("expenses", nudged("expenses", expense, withPosition(expense, null)))),
+    ...allRows(ledger.merchants).flatMap((merchant) => {
+        const moved = merchant.lat === null ? merchant : relocated(ledger, merchant);
+        return moved === merchant ? [] : typed("merchants", nudged("merchants", merchant, moved));
+    }),
+];

@@ -1,6 +1,7 @@
-import type { PersonId, RecordType, Timestamp } from "@couple-expenses/types";
+import type { Day, PersonId, RecordType, Timestamp } from "@couple-expenses/types";
+import type { Names } from "../catalog/people";
 import { isSameSplit, type Split } from "../values/splits";
-import type { Facts } from "./facts";
+import type { NamedFacts } from "./facts";
 
 interface Line {
     /** Its place in the list: this phone's clock in ms, made to rise. The parts of a split line share one. */
@@ -8,6 +9,8 @@ interface Line {
     at: Timestamp;
     /** Null if the app did it by itself. */
     by: PersonId | null;
+    /** What the two were called before it. Lines that release 0.2.0 stored have none. */
+    names?: Names;
     /** What it added to the balance. */
     cents: number;
     /** Home tells of it until the list is opened. */
@@ -18,8 +21,8 @@ export interface RecordLine extends Line {
     type: RecordType;
     id: string;
     /** Null if it was new to this phone. */
-    before: Facts | null;
-    after: Facts;
+    before: NamedFacts | null;
+    after: NamedFacts;
 }
 
 /** Changes of only the split that were made or arrived together. It counts the expenses, and does not list them. */
@@ -27,8 +30,12 @@ export interface SplitLine extends Line {
     type: "split";
     /** The categories whose own split changed. */
     categoryIds: readonly string[];
+    /** What those were called at that moment. */
+    categoryNames?: readonly string[];
+    /** The day from which they changed. None for a split without a day. */
+    from?: Day;
     expenseCount: number;
-    /** Null where they were not all the same. */
+    /** The categories', or else the expenses'. Null where they were not all the same. */
     before: Split | null;
     after: Split | null;
 }
@@ -50,14 +57,19 @@ export const verbOf = ({ before, after }: RecordLine): ChangeVerb => {
 const common = (first: Split | null, second: Split | null): Split | null =>
     first && second && isSameSplit(first, second) ? first : null;
 
-const joined = (first: SplitLine, second: SplitLine): SplitLine => ({
-    ...first,
-    cents: first.cents + second.cents,
-    categoryIds: [...first.categoryIds, ...second.categoryIds],
-    expenseCount: first.expenseCount + second.expenseCount,
-    before: common(first.before, second.before),
-    after: common(first.after, second.after),
-});
+const joined = (first: SplitLine, second: SplitLine): SplitLine => {
+    const ofCategories = [first, second].filter(({ categoryIds }) => categoryIds.length > 0);
+    const [one = first, other = one] = ofCategories.length > 0 ? ofCategories : [first, second];
+    return {
+        ...one,
+        cents: first.cents + second.cents,
+        categoryIds: [...first.categoryIds, ...second.categoryIds],
+        categoryNames: [...(first.categoryNames ?? []), ...(second.categoryNames ?? [])],
+        expenseCount: first.expenseCount + second.expenseCount,
+        before: common(one.before, other.before),
+        after: common(one.after, other.after),
+    };
+};
 
 /** Newest first, with the parts of each split line joined. */
 export const joinedLines = (lines: readonly ChangeLine[]): ChangeLine[] => {

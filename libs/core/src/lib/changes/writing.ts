@@ -1,29 +1,27 @@
-import type { Entry, LedgerRecord, PersonId, RecordType, Transfer } from "@couple-expenses/types";
+import type { Category, Entry, Expense, LedgerRecord, PersonId, RecordType, Transfer } from "@couple-expenses/types";
 import { paymentQuestionsIn } from "../balance/doubledPayments";
-import { EPOCH, justAfter, lastEditorOf, type Author } from "../ledger/lastWrite";
-import { recentEntries, typed, withRecords, type Ledger } from "../ledger/ledger";
+import { namesIn } from "../catalog/people";
+import { isLapsed } from "../ledger/fields";
+import { recentEntries, typed, withRecords, type Ledger, type Revision } from "../ledger/ledger";
 import { findRow, withRows, type Table } from "../ledger/table";
 import { partnerOf } from "../values/cents";
 import { compareText, getOrAdd, sumOf } from "../values/collections";
-import { effectOf } from "../values/effects";
-import { differingFacts, factsOf } from "./facts";
-import { joinedLines, verbOf, type ChangeLine, type RecordLine, type SplitLine } from "./lines";
+import { addDays } from "../values/days";
+import { effectOf, isExpense } from "../values/effects";
+import { authorshipOf, type Occasion } from "./authors";
+import { differingFacts, factsOf, type NamedFacts } from "./facts";
+import { joinedLines, verbOf, type ChangeLine, type SplitLine } from "./lines";
+import { asSplitLine, isOnlySplit, splitStepOf } from "./splitLines";
 
-/** One stored record, and the version that takes its place. */
-export interface Revision {
-    type: RecordType;
-    before: LedgerRecord | undefined;
-    after: LedgerRecord;
-}
-
-/** Whether this phone's user made the write, the app did by itself, or it came from the server. */
-export type Origin = "person" | "app" | "server";
-
-interface Occasion extends Author {
-    origin: Origin;
+interface Place extends Occasion {
     /** The order of the first line. */
     firstOrder: number;
+    /** The newest line, if it is an unseen change of split. The expenses that follow that change join it. */
+    openSplit?: SplitLine;
 }
+
+/** An entry that is dated more days than this before it was entered is easily missed. */
+const BACKDATED_DAYS = 3;
 
 const isOfEntry = ({ type }: { type: RecordType }): boolean => type === "expenses" || type === "transfers";
 
@@ -52,76 +50,95 @@ const centsOfRevisions = (ledger: Ledger, groups: readonly (readonly Revision[])
     });
 };
 
-const authorOf = ({ after }: Revision, { origin, meId }: Occasion): PersonId | null => {
-    if (origin === "server" && after.updatedAt > justAfter(EPOCH, 1000)) {
-        // An older app does not say who it was.
-        return lastEditorOf(after) ?? partnerOf(meId);
+/** A category has a line of this kind only for a merge, and a person only for a new name. */
+const isWorthALine = (type: RecordType, before: NamedFacts | null, after: NamedFacts): boolean => {
+    if (before === null) {
+        return !after.deleted && type !== "categories" && type !== "persons";
     }
-    return origin === "app" ? null : lastEditorOf(after);
+    if (type === "categories") {
+        return after.categoryId !== undefined && after.categoryId !== before.categoryId;
+    }
+    return !(before.deleted && after.deleted) && differingFacts(before, after).length > 0;
 };
 
-/** An indirect write gains only 1 ms, so its own time says nothing. */
-const timeOf = ({ before, after }: Revision, by: PersonId | null, { origin, now }: Occasion): string =>
-    origin === "server" && by !== null && after.updatedAt > justAfter(before?.updatedAt ?? EPOCH, 1000)
-        ? after.updatedAt
-        : now;
+const isBackdated = ({ date, createdAt }: Entry): boolean => date < addDays(createdAt.slice(0, 10), -BACKDATED_DAYS);
 
-const lineOf = (revision: Revision, cents: number, occasion: Occasion): RecordLine | null => {
-    const { type } = revision;
-    const before = revision.before ? factsOf(typed(type, revision.before)) : null;
-    const after = factsOf(typed(type, revision.after));
-    if (after === null || (before === null && type === "categories")) {
-        return null;
+interface DraftLine {
+    line: ChangeLine;
+    isInherited: boolean;
+    record: LedgerRecord;
+}
+
+const draftLinesOf = (
+    [earlier, ledger]: readonly [Ledger, Ledger],
+    revision: Revision,
+    cents: number,
+    occasion: Occasion
+): DraftLine[] => {
+    const { type, before: stored, after: record } = revision;
+    const after = factsOf(ledger, typed(type, record));
+    if (after === null) {
+        return [];
     }
-    const staysGone = after.deleted && (before?.deleted ?? true);
-    if (cents === 0 && (staysGone || (before !== null && differingFacts(before, after).length === 0))) {
-        return null;
+    // An instance that lapsed was never wanted, so it is new when it falls due.
+    const wasLapsed = type === "expenses" && stored && isLapsed(stored as Expense) && (stored as Expense).recurringId;
+    const before = stored && !wasLapsed ? factsOf(earlier, typed(type, stored)) : null;
+    const { isInherited, ...authorship } = authorshipOf(ledger, revision, occasion);
+    const common = { order: 0, ...authorship, names: namesIn(earlier.persons), cents };
+    const step = type === "categories" && stored ? splitStepOf(stored as Category, record as Category) : null;
+    const lines: ChangeLine[] = step ? [{ type: "split", ...common, ...step }] : [];
+    if (cents !== 0 || isWorthALine(type, before, after)) {
+        lines.push({ type, id: record.id, ...common, before, after });
     }
-    const by = authorOf(revision, occasion);
-    return { type, id: revision.after.id, order: 0, at: timeOf(revision, by, occasion), by, cents, before, after };
+    return lines.map((line) => ({ line, isInherited, record }));
 };
 
-const isOnlySplit = ({ before, after }: RecordLine): boolean =>
-    before !== null && String(differingFacts(before, after)) === "split";
-
-const asSplitLine = ({ type, id, before, after, ...line }: RecordLine): SplitLine => ({
-    ...line,
-    type: "split",
-    categoryIds: type === "categories" ? [id] : [],
-    expenseCount: type === "categories" ? 0 : 1,
-    before: before?.split ?? null,
-    after: after.split ?? null,
-});
-
-const idsInRecent = (ledger: Ledger, revisions: readonly Revision[]): ReadonlySet<string> => {
-    const written = revisions.map(({ type, after }) => typed(type, after));
-    return new Set(recentEntries(withRecords(ledger, written)).map(({ id }) => id));
+/** Whether Home tells of it. An entry that Home shows, on the day that one would look for it, is no news. */
+const isNews = ({ line, isInherited, record }: DraftLine, { origin, meId }: Occasion, recent: Entry[]): boolean => {
+    if (isInherited) {
+        return line.by === partnerOf(meId);
+    }
+    if (origin !== "server" || line.type === "split" || verbOf(line) !== "added") {
+        return origin === "server";
+    }
+    const entry = record as Entry;
+    const isSettling = !isExpense(entry) && entry.settlementId !== null;
+    return line.by !== null && isOfEntry(line) && (!recent.includes(entry) || (isBackdated(entry) && !isSettling));
 };
 
 /** The lines for one write to the ledger, in the groups in which its records are stored. */
-export const linesFor = (
-    ledger: Ledger,
-    groups: readonly (readonly Revision[])[],
-    occasion: Occasion
-): ChangeLine[][] => {
-    const cents = centsOfRevisions(ledger, groups);
-    const grouped = groups.map((group, index) =>
-        group.flatMap((revision, place) => lineOf(revision, cents[index]?.[place] ?? 0, occasion) ?? [])
+export const linesFor = (earlier: Ledger, groups: readonly (readonly Revision[])[], place: Place): ChangeLine[][] => {
+    const cents = centsOfRevisions(earlier, groups);
+    // A person's save needs only the names, which saves paging its month twice.
+    const written = groups.flat().filter((revision) => place.origin === "server" || !isOfEntry(revision));
+    const ledger = withRecords(
+        earlier,
+        written.map(({ type, after }) => typed(type, after))
     );
-    const lines = grouped.flat().sort((first, second) => compareText(first.at, second.at));
-    const resplit = lines.filter(isOnlySplit);
-    // One expense alone keeps a line that names it.
-    const together = new Set(resplit.length > 1 || resplit[0]?.type === "categories" ? resplit : []);
-    const shownOnHome = occasion.origin === "server" && lines.length > 0 ? idsInRecent(ledger, groups.flat()) : null;
+    const grouped = groups.map((group, index) =>
+        group.flatMap((revision, at) => draftLinesOf([earlier, ledger], revision, cents[index]?.[at] ?? 0, place))
+    );
+    const drafts = grouped.flat().sort((first, second) => compareText(first.line.at, second.line.at));
+    const resplit = new Set(drafts.filter(({ line }) => line.type === "split" || isOnlySplit(line)));
+    const hasCategory = [...resplit].some(({ line }) => line.type === "split");
+    const joins = ({ line, isInherited }: DraftLine): boolean =>
+        isInherited && !hasCategory && resplit.size === drafts.length && line.by === place.openSplit?.by;
+
+    const recent = recentEntries(ledger);
     const splitOrders = new Map<PersonId | null, number>();
-    let order = occasion.firstOrder;
-    for (const line of lines) {
-        line.order = together.has(line) ? getOrAdd(splitOrders, line.by, () => order++) : order++;
-        const isInView =
-            verbOf(line) === "added" && (line.by === null || !isOfEntry(line) || shownOnHome?.has(line.id));
-        if (occasion.origin === "server" && !isInView) {
+    let order = place.firstOrder;
+    // Changes of split come last, so that what follows from them can join them.
+    for (const draft of [...drafts.filter((one) => !resplit.has(one)), ...resplit]) {
+        // One expense alone keeps a line that names it.
+        if (draft.line.type !== "split" && resplit.has(draft) && (resplit.size > 1 || joins(draft))) {
+            draft.line = asSplitLine(draft.line);
+        }
+        const { line } = draft;
+        const joinedOrder = joins(draft) ? place.openSplit?.order : undefined;
+        line.order = joinedOrder ?? (line.type === "split" ? getOrAdd(splitOrders, line.by, () => order++) : order++);
+        if (isNews(draft, place, recent)) {
             line.isNews = true;
         }
     }
-    return grouped.map((group) => joinedLines(group.map((line) => (together.has(line) ? asSplitLine(line) : line))));
+    return grouped.map((group) => joinedLines(group.map(({ line }) => line)));
 };

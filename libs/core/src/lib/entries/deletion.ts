@@ -1,6 +1,7 @@
 import type { Entry } from "@couple-expenses/types";
 import type { PlannedWrite } from "../ledger/lastWrite";
 import type { Ledger } from "../ledger/ledger";
+import { withOptional } from "../values/collections";
 import { isExpense } from "../values/effects";
 import { planExpenseWrite } from "./expenses";
 import { planTransferWrite } from "./transfers";
@@ -8,5 +9,5 @@ import { planTransferWrite } from "./transfers";
 /** Deletes an entry, or brings it back. */
 export const planDeleted = (ledger: Ledger, entry: Entry, deleted: boolean): PlannedWrite[] =>
     isExpense(entry)
-        ? planExpenseWrite(ledger, { ...entry, deleted })
+        ? planExpenseWrite(ledger, withOptional({ ...entry, deleted }, { lapsed: null }))
         : planTransferWrite(ledger, { ...entry, deleted });

@@ -1,16 +1,20 @@
-import type { Day, Expense, PersonId, Position } from "@couple-expenses/types";
+import type { Day, Expense, Position } from "@couple-expenses/types";
 import { activeCategories, categoryIdFor } from "../catalog/categories";
 import { merchantNameOf } from "../catalog/merchants";
 import { positionIn } from "../catalog/positions";
 import type { Ledger } from "../ledger/ledger";
 import { laterDay } from "../values/days";
 import { personalCentsOf } from "../values/effects";
-import { expenseSplit, type Split } from "../values/splits";
+import { paidSplit, payerOf, type Payer } from "../values/payers";
+import { expenseSplit, ratioSplit, type Split } from "../values/splits";
+import { leftOf } from "./returns";
 
 export interface ExpenseDraft {
     id: string;
     amountCents: number;
-    payerId: PersonId;
+    payerId: Payer;
+    /** Who paid how much, if both did. Null takes the usual split. */
+    ownPaid: Split | null;
     merchantName: string;
     categoryId: string;
     /** Null takes the usual one. */
@@ -27,7 +31,8 @@ export interface ExpenseDraft {
 export const draftOf = (ledger: Ledger, expense: Expense): ExpenseDraft => ({
     id: expense.id,
     amountCents: expense.amountCents,
-    payerId: expense.payerId,
+    payerId: payerOf(expense),
+    ownPaid: expense.joint && expense.ownPaid ? ratioSplit(...paidSplit(expense)) : null,
     merchantName: merchantNameOf(ledger, expense.merchantId),
     categoryId: categoryIdFor(ledger, expense.categoryId),
     ownSplit: expense.ownSplit ? expenseSplit(expense) : null,
@@ -47,11 +52,13 @@ export const copyDraftOf = (ledger: Ledger, expense: Expense, id: string, today:
     return { ...draft, id, categoryId: isOnOffer ? draft.categoryId : "", returnOf: null, date: today, position: null };
 };
 
-/** The whole purchase, back to the one who paid it. */
+/** What is left of the purchase, back to the one who paid it. */
 export const returnDraftOf = (ledger: Ledger, purchase: Expense, id: string, today: Day): ExpenseDraft => ({
     ...draftOf(ledger, purchase),
+    ...leftOf(ledger, purchase),
     id,
     ownSplit: null,
+    ownPaid: null,
     refund: true,
     returnOf: purchase.id,
     date: laterDay(today, purchase.date),

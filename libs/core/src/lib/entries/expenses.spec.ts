@@ -9,10 +9,11 @@ import {
     planCategoryRemoval,
     startingCategory,
 } from "../catalog/categories";
+import { forecastExpense } from "../inheritance/forecasts";
 import { findEntry } from "../ledger/ledger";
 import { EVEN_SPLIT, percentSplit } from "../values/splits";
 import { copyDraftOf, draftOf } from "./expenseDrafts";
-import { forecastExpense, presetSplitFor, splitAtRisk } from "./expenses";
+import { presetSplitFor, splitAtRisk } from "./expenses";
 import { lookalikesOf } from "./lookalikes";
 
 const AUTHOR = { meId: "A", now: LONG_AGO };

@@ -1,49 +1,60 @@
 import type { Expense, Merchant, TypedRecord } from "@couple-expenses/types";
-import { consequenceOf, type Consequence } from "../balance/consequence";
 import { categoryFor, categoryIdFor } from "../catalog/categories";
+import { splitOn } from "../catalog/datedSplits";
 import { chooseMerchant, planMerchant } from "../catalog/merchants";
 import { relocated, withPosition } from "../catalog/positions";
 import type { Author, PlannedWrite } from "../ledger/lastWrite";
 import { withRecords, type Ledger } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
 import { withOptional } from "../values/collections";
-import { effectAt, effectOf } from "../values/effects";
+import { effectOf } from "../values/effects";
+import { payerFields } from "../values/payers";
 import { RuleBroken } from "../values/ruleBroken";
-import { categorySplit, EVEN_SPLIT, expenseSplit, isSameSplit, withExpenseSplit, type Split } from "../values/splits";
+import {
+    categorySplit,
+    EVEN_SPLIT,
+    expenseSplit,
+    isSameSplit,
+    lowestTerms,
+    withExpenseSplit,
+    type Split,
+} from "../values/splits";
+import { usualSplitIn } from "../values/usualSplit";
 import type { ExpenseDraft } from "./expenseDrafts";
-import { planSnapshots, returnsOf } from "./returns";
+import { withInheritedSplit } from "./inheritedSplit";
+import { purchaseOf } from "./returns";
 
-type SplitSource = Pick<ExpenseDraft, "categoryId" | "refund" | "returnOf">;
+type SplitSource = Pick<ExpenseDraft, "categoryId" | "refund" | "returnOf" | "date">;
 
-/** The category's split; for a return its purchase's, so that the two cancel. Undefined until that has arrived. */
-const usualSplitFor = (ledger: Ledger, { categoryId, refund, returnOf }: SplitSource): Split | undefined => {
-    const purchase = refund && returnOf !== null ? findRow(ledger.expenses, returnOf) : undefined;
-    const category = categoryFor(ledger, categoryId);
-    return purchase ? expenseSplit(purchase) : category && categorySplit(category);
+/** The category's split on its day; for a return its purchase's, so that the two cancel. Undefined until that has arrived. */
+const usualSplitFor = (ledger: Ledger, draft: SplitSource): Split | undefined => {
+    const category = categoryFor(ledger, draft.categoryId);
+    const purchase = purchaseOf(ledger, draft);
+    return category && (purchase ? expenseSplit(purchase) : splitOn(category, draft.date));
 };
 
-/** The split that an edited expense has, as long as the user chooses no other category or split. */
-const standingSplitFor = (
-    ledger: Ledger,
-    draft: Pick<ExpenseDraft, "id" | "categoryId" | "ownSplit">
-): Split | null => {
+/** The snapshot that an edited expense has, as long as the user chooses nothing that brings another split. */
+const standingSplitFor = (ledger: Ledger, draft: SplitSource & Pick<ExpenseDraft, "id">): Split | null => {
     const stored = findRow(ledger.expenses, draft.id);
+    const category = categoryFor(ledger, draft.categoryId);
     const choseNothing =
         stored !== undefined &&
-        !stored.ownSplit &&
-        draft.ownSplit === null &&
-        categoryIdFor(ledger, stored.categoryId) === categoryIdFor(ledger, draft.categoryId);
-    return choseNothing ? expenseSplit(stored) : null;
+        category?.id === categoryIdFor(ledger, stored.categoryId) &&
+        purchaseOf(ledger, draft) === undefined &&
+        isSameSplit(splitOn(category, stored.date), splitOn(category, draft.date));
+    return (choseNothing && usualSplitIn(stored)) || null;
 };
 
 /** The expense that saving the draft would store. Every save takes a new snapshot of the split. */
 export const expenseFrom = (ledger: Ledger, draft: ExpenseDraft, { meId, now }: Author): Expense => {
-    const { id, amountCents, payerId, categoryId, date, note, onlyACents, onlyBCents, refund } = draft;
+    const { id, amountCents, date, note, onlyACents, onlyBCents, refund } = draft;
     const stored = findRow(ledger.expenses, id);
-    const usualSplit = usualSplitFor(ledger, draft);
-    if (usualSplit === undefined) {
+    const category = categoryFor(ledger, draft.categoryId);
+    if (category === undefined) {
         throw new RuleBroken("categoryMissing");
     }
+    const { payerId, joint } = payerFields(draft.payerId);
+    const ownPaid = joint ? draft.ownPaid : null;
     const fields: Omit<Expense, "shareASnapshot"> = {
         id,
         currency: "EUR",
@@ -54,7 +65,7 @@ export const expenseFrom = (ledger: Ledger, draft: ExpenseDraft, { meId, now }: 
         amountCents,
         payerId,
         merchantId: chooseMerchant(ledger, draft.merchantName, stored?.merchantId ?? null, now).merchantId,
-        categoryId,
+        categoryId: category.id,
         date,
         note,
         lat: draft.position?.lat ?? null,
@@ -63,8 +74,23 @@ export const expenseFrom = (ledger: Ledger, draft: ExpenseDraft, { meId, now }: 
         updatedAt: now,
         deleted: false,
     };
-    const optional = { onlyACents, onlyBCents, refund, returnOf: refund ? draft.returnOf : null };
-    return withOptional(withExpenseSplit(fields, draft.ownSplit ?? usualSplit), optional);
+    const snapshot = withOptional(withExpenseSplit(fields, draft.ownSplit ?? categorySplit(category)), {
+        onlyACents,
+        onlyBCents,
+        refund,
+        returnOf: refund ? draft.returnOf : null,
+        joint,
+        ownPaid: ownPaid !== null,
+        paidParts: joint ? lowestTerms(ownPaid ?? categorySplit(category)) : null,
+        undatedParts: null,
+        lapsed: null,
+    });
+    const purchase = purchaseOf(ledger, draft);
+    const expense = withInheritedSplit(ledger, snapshot, purchase);
+    // An edit that only follows a merge would count as choosing a category, and beat the partner's choice.
+    const unmoved = stored &&
+        categoryIdFor(ledger, stored.categoryId) === category.id && { ...expense, categoryId: stored.categoryId };
+    return unmoved && withInheritedSplit(ledger, unmoved, purchase) === unmoved ? unmoved : expense;
 };
 
 /** The merchants whose position changes with this write, among them `own` in any case. */
@@ -79,7 +105,7 @@ const planMerchants = (ledger: Ledger, expense: Expense, own: Merchant | null): 
 };
 
 /**
- * An expense with all that follows from it. The merchant comes first, so that no stored expense points to a merchant
+ * An expense with its merchants. The merchant comes first, so that no stored expense points to a merchant
  * that is not. A deleted expense stays on the server, so its position is taken out.
  */
 export const planExpenseWrite = (
@@ -87,14 +113,15 @@ export const planExpenseWrite = (
     expense: Expense,
     merchant: Merchant | null = findRow(ledger.merchants, expense.merchantId ?? "") ?? null
 ): PlannedWrite[] => {
-    const stored = findRow(ledger.expenses, expense.id);
+    if (!expense.deleted && purchaseOf(ledger, expense)?.deleted) {
+        throw new RuleBroken("purchaseDeleted");
+    }
     const record = expense.deleted ? withPosition(expense, null) : expense;
-    const split = expenseSplit(record);
-    const isResplit = stored !== undefined && !isSameSplit(expenseSplit(stored), split);
+    // An instance that a person has brought back stays, even on a day that its template has lost.
+    const isKept = record.recurringId !== null && !record.deleted && findRow(ledger.expenses, record.id)?.deleted;
     return [
         ...planMerchants(ledger, record, merchant),
-        { type: "expenses", record },
-        ...planSnapshots(isResplit ? returnsOf(ledger, record.id) : [], split),
+        { type: "expenses", record, ...(isKept && { sets: ["kept"] }) },
     ];
 };
 
@@ -111,26 +138,19 @@ export const planExpense = (ledger: Ledger, draft: ExpenseDraft, author: Author)
     return planExpenseWrite(ledger, expense, used);
 };
 
+/** The draft, with what it would inherit made its own. */
+export const keepingSplit = (draft: ExpenseDraft, split: Split): ExpenseDraft => ({
+    ...draft,
+    ownSplit: draft.ownSplit ?? split,
+    ownPaid: draft.payerId === "both" ? (draft.ownPaid ?? split) : null,
+});
+
 /** The split to offer keeping, if saving would move money only because the usual split has changed since. */
 export const splitAtRisk = (ledger: Ledger, draft: ExpenseDraft, author: Author): Split | null => {
     const standing = standingSplitFor(ledger, draft);
-    const expense = expenseFrom(ledger, draft, author);
-    return standing !== null && effectAt(expense, standing) !== effectOf(expense) ? standing : null;
-};
-
-export interface ExpenseForecast {
-    expense: Expense;
-    consequence: Consequence;
-}
-
-/** What the draft would be and do, before Save asks about a new snapshot. Null until its category has arrived. */
-export const forecastExpense = (ledger: Ledger, draft: ExpenseDraft, author: Author): ExpenseForecast | null => {
-    if (usualSplitFor(ledger, draft) === undefined) {
-        return null;
-    }
-    const saved = expenseFrom(ledger, draft, author);
-    const expense = withExpenseSplit(saved, standingSplitFor(ledger, draft) ?? expenseSplit(saved));
-    return { expense, consequence: consequenceOf(ledger, planExpenseWrite(ledger, expense, null)) };
+    const isKeepable = standing !== null && (draft.ownSplit !== null || !findRow(ledger.expenses, draft.id)?.ownSplit);
+    const effectOfDraft = (one: ExpenseDraft): number => effectOf(expenseFrom(ledger, one, author));
+    return isKeepable && effectOfDraft(keepingSplit(draft, standing)) !== effectOfDraft(draft) ? standing : null;
 };
 
 /** What an expense without a split of its own stands at in its form, and where that comes from. */
@@ -139,9 +159,9 @@ export const presetSplitFor = (
     draft: SplitSource & Pick<ExpenseDraft, "id">
 ): { split: Split; source: "category" | "purchase" | "standing" } => {
     const usual = usualSplitFor(ledger, draft) ?? EVEN_SPLIT;
-    const standing = standingSplitFor(ledger, { ...draft, ownSplit: null });
+    const standing = findRow(ledger.expenses, draft.id)?.ownSplit ? null : standingSplitFor(ledger, draft);
     if (standing !== null && !isSameSplit(standing, usual)) {
         return { split: standing, source: "standing" };
     }
-    return { split: usual, source: draft.refund && draft.returnOf !== null ? "purchase" : "category" };
+    return { split: usual, source: purchaseOf(ledger, draft) ? "purchase" : "category" };
 };

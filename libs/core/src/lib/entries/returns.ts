@@ -1,24 +1,154 @@
-import type { Expense } from "@couple-expenses/types";
-import type { PlannedWrite } from "../ledger/lastWrite";
-import type { Ledger, MonthPage } from "../ledger/ledger";
-import { isExpense } from "../values/effects";
+import type { Day, Expense, PersonId } from "@couple-expenses/types";
+import { PERSON_IDS } from "../catalog/people";
+import { isLapsed } from "../ledger/fields";
+import { newestFirst, type Ledger } from "../ledger/ledger";
+import { stampsOf } from "../ledger/stamps";
+import { findRow, type Shard } from "../ledger/table";
+import { getOrAdd, sumOf } from "../values/collections";
+import { personalCentsOf } from "../values/effects";
 import { memoByRef } from "../values/memo";
-import { expenseSplit, isSameSplit, withExpenseSplit, type Split } from "../values/splits";
+import { payerOf } from "../values/payers";
 
-const pageReturns = memoByRef(({ entries }: MonthPage): readonly Expense[] =>
-    entries.filter(isExpense).filter(({ returnOf }) => returnOf !== undefined)
-);
+export interface Amounts {
+    amountCents: number;
+    onlyACents: number;
+    onlyBCents: number;
+}
 
-export const liveReturns = (ledger: Ledger): Expense[] => ledger.months.flatMap(pageReturns);
+const shardReturns = memoByRef((shard: Shard<Expense>): ReadonlyMap<string, readonly Expense[]> => {
+    const returns = new Map<string, Expense[]>();
+    shard.forEach((expense) => {
+        if (expense.refund && expense.returnOf !== undefined) {
+            getOrAdd(returns, expense.returnOf, () => []).push(expense);
+        }
+    });
+    return returns;
+});
 
+/** Every return of one of these purchases, deleted ones too. */
+export const returnsAmong = ({ expenses }: Ledger, purchaseIds: ReadonlySet<string>): Expense[] => {
+    const found: Expense[] = [];
+    for (const shard of expenses) {
+        const returns = shardReturns(shard);
+        for (const id of returns.size < purchaseIds.size ? returns.keys() : purchaseIds) {
+            found.push(...((purchaseIds.has(id) && returns.get(id)) || []));
+        }
+    }
+    return found;
+};
+
+export const liveReturns = ({ expenses }: Ledger): Expense[] =>
+    expenses.flatMap((shard) => [...shardReturns(shard).values()].flat()).filter(({ deleted }) => !deleted);
+
+/** The live ones, newest first. */
 export const returnsOf = (ledger: Ledger, purchaseId: string): Expense[] =>
-    liveReturns(ledger).filter(({ returnOf }) => returnOf === purchaseId);
+    returnsAmong(ledger, new Set([purchaseId]))
+        .filter(({ deleted }) => !deleted)
+        .sort(newestFirst);
 
-/** Whether it follows the usual split, and has another than this one. */
-export const needsSnapshot = (expense: Expense, split: Split): boolean =>
-    !expense.ownSplit && !isSameSplit(expenseSplit(expense), split);
+/** Release 0.2.0 deleted a purchase without its returns, and without a stamp. Those stay, as plain money back. */
+export const hasTiedReturns = (purchase: Expense): boolean =>
+    !purchase.refund && (!purchase.deleted || isLapsed(purchase) || "deleted" in stampsOf(purchase));
 
-export const planSnapshots = (expenses: readonly Expense[], split: Split): PlannedWrite[] =>
-    expenses
-        .filter((expense) => needsSnapshot(expense, split))
-        .map((expense) => ({ type: "expenses", record: withExpenseSplit(expense, split), indirect: true }));
+/** The purchase that a return goes with, deleted or not. */
+export const purchaseOf = (
+    ledger: Ledger,
+    { refund, returnOf }: { refund?: boolean; returnOf?: string | null }
+): Expense | undefined => {
+    const purchase = refund && returnOf ? findRow(ledger.expenses, returnOf) : undefined;
+    return purchase && hasTiedReturns(purchase) ? purchase : undefined;
+};
+
+export const amountsIn = (expenses: readonly Expense[]): Amounts => ({
+    amountCents: sumOf(expenses, ({ amountCents }) => amountCents),
+    onlyACents: sumOf(expenses, (expense) => personalCentsOf("A", expense)),
+    onlyBCents: sumOf(expenses, (expense) => personalCentsOf("B", expense)),
+});
+
+const returnedBeside = (ledger: Ledger, purchaseId: string, returnId?: string): Amounts =>
+    amountsIn(returnsOf(ledger, purchaseId).filter(({ id }) => id !== returnId));
+
+/** What has not come back yet, leaving out the return that is being edited. */
+export const leftOf = (ledger: Ledger, purchase: Expense, returnId?: string): Amounts => {
+    const [bought, returned] = [amountsIn([purchase]), returnedBeside(ledger, purchase.id, returnId)];
+    const left = (key: keyof Amounts, most: number): number => Math.max(0, Math.min(bought[key] - returned[key], most));
+    const amountCents = left("amountCents", Infinity);
+    const onlyACents = left("onlyACents", amountCents);
+    return { amountCents, onlyACents, onlyBCents: left("onlyBCents", amountCents - onlyACents) };
+};
+
+/** Whose thing came back. */
+export interface ReturnedThing extends Amounts {
+    whose: PersonId | "shared";
+}
+
+const sharedIn = ({ amountCents, onlyACents, onlyBCents }: Amounts): number => amountCents - onlyACents - onlyBCents;
+
+/** Whether to ask whose thing came back: only a part does, and personal items are left. */
+export const isPartOfMixed = (left: Amounts, amountCents: number): boolean =>
+    amountCents < left.amountCents && sharedIn(left) < left.amountCents;
+
+/** The answers to that question. Each is offered only if that much of it is left. */
+export const returnableThings = (left: Amounts, amountCents: number): ReturnedThing[] => {
+    const none = { amountCents, onlyACents: 0, onlyBCents: 0 };
+    return [
+        ...(amountCents <= sharedIn(left) ? [{ ...none, whose: "shared" as const }] : []),
+        ...PERSON_IDS.filter((id) => amountCents <= left[`only${id}Cents`]).map((id) =>
+            Object.assign({ ...none, whose: id }, { [`only${id}Cents`]: amountCents })
+        ),
+    ];
+};
+
+/** What Save asks about, for a return or for a purchase that has some. */
+export type ReturnDoubt =
+    | { doubt: "moreThanLeft"; boughtCents: number; returnedCents: number; leftCents: number }
+    | { doubt: "moreThanLeftOfItsKind"; whose: ReturnedThing["whose"]; leftCents: number }
+    | { doubt: "beforePurchase"; boughtOn: Day }
+    | { doubt: "lessThanReturned"; returnedCents: number }
+    | { doubt: "otherPayer"; returnedCents: number };
+
+const KINDS: readonly [whose: ReturnedThing["whose"], centsIn: (amounts: Amounts) => number][] = [
+    ["shared", sharedIn],
+    ["A", ({ onlyACents }) => onlyACents],
+    ["B", ({ onlyBCents }) => onlyBCents],
+];
+
+const doubtsAboutReturn = (ledger: Ledger, refund: Expense, purchase: Expense): ReturnDoubt[] => {
+    const [own, left] = [amountsIn([refund]), leftOf(ledger, purchase, refund.id)];
+    const early: ReturnDoubt[] =
+        refund.date < purchase.date ? [{ doubt: "beforePurchase", boughtOn: purchase.date }] : [];
+    if (own.amountCents > left.amountCents) {
+        const returnedCents = returnedBeside(ledger, purchase.id, refund.id).amountCents;
+        const boughtCents = purchase.amountCents;
+        return [{ doubt: "moreThanLeft", boughtCents, returnedCents, leftCents: left.amountCents }, ...early];
+    }
+    const [whose, centsIn] = KINDS.find(([, of]) => of(own) > of(left)) ?? [];
+    return whose && centsIn ? [{ doubt: "moreThanLeftOfItsKind", whose, leftCents: centsIn(left) }, ...early] : early;
+};
+
+const doubtsAbout = (ledger: Ledger, expense: Expense): ReturnDoubt[] => {
+    const purchase = purchaseOf(ledger, expense);
+    if (purchase !== undefined) {
+        return doubtsAboutReturn(ledger, expense, purchase);
+    }
+    const [bought, returned] = [amountsIn([expense]), returnedBeside(ledger, expense.id)];
+    const returnedCents = returned.amountCents;
+    const stored = findRow(ledger.expenses, expense.id) ?? expense;
+    const isLess = KINDS.some(([, of]) => of(bought) < of(returned)) || (returnedCents > 0 && expense.refund === true);
+    return [
+        ...(isLess ? [{ doubt: "lessThanReturned" as const, returnedCents }] : []),
+        ...(returnedCents > 0 && payerOf(stored) !== payerOf(expense)
+            ? [{ doubt: "otherPayer" as const, returnedCents }]
+            : []),
+    ];
+};
+
+/** An edit is asked only about what it makes doubtful, or makes worse. */
+export const returnDoubtsOf = (ledger: Ledger, expense: Expense): ReturnDoubt[] => {
+    const stored = findRow(ledger.expenses, expense.id);
+    const isKnown = ({ doubt }: ReturnDoubt): boolean =>
+        stored?.deleted === false &&
+        (doubt === "beforePurchase" || stored.amountCents === expense.amountCents) &&
+        doubtsAbout(ledger, stored).some((known) => known.doubt === doubt);
+    return doubtsAbout(ledger, expense).filter((doubt) => !isKnown(doubt));
+};

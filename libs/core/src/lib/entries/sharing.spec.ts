@@ -16,9 +16,10 @@ import { describe, expect, it } from "vitest";
 import { balanceOf } from "../balance/balance";
 import { explainBalance } from "../balance/explanation";
 import { categoryFor, commonestSplit } from "../catalog/categories";
+import { planSplitChange, previewSplitChange, THE_START } from "../inheritance/splitChange";
 import { formatOf } from "../ledger/formats";
 import { allRecords, findEntry } from "../ledger/ledger";
-import { buildInstance } from "../recurring/schedule";
+import { buildInstance } from "../recurring/instances";
 import { spendingWithin } from "../reports/stats";
 import { partnerOf } from "../values/cents";
 import { sumOf } from "../values/collections";
@@ -28,17 +29,15 @@ import { EVEN_SPLIT, percentSplit, ratioSplit } from "../values/splits";
 import { readRatio } from "../values/typedSplits";
 import { returnDraftOf } from "./expenseDrafts";
 import { lookalikesOf } from "./lookalikes";
-import { planSplitChange, planSplitChangeUndone, previewSplitChange } from "./splitChange";
+import { planUndo } from "./undoing";
 
 const spent = (book, period = ALL_TIME) => spendingWithin(book.ledger, period).totalCents;
 const stored = (book, { id }) => findEntry(book.ledger, id);
 const returnWhole = (book, purchase, fields = {}) =>
     book.spend({ ...returnDraftOf(book.ledger, stored(book, purchase), nextId(), book.today), ...fields });
-const raise = (book, from, split = percentSplit(60)) => {
-    const change = { split, categoryIds: [GROCERIES], from };
-    book.write(planSplitChange(book.ledger, change));
-    return change;
-};
+const raise = (book, from, split = percentSplit(60), categoryIds = [GROCERIES]) =>
+    book.edit(planSplitChange(book.ledger, { split, categoryIds, from }));
+const unstamped = ({ updatedAt: _at, updatedBy: _by, editedAt: _edited, fieldsAt: _fields, ...rest }) => rest;
 const GROCERY_RUN = { amountCents: 8430, ownSplit: percentSplit(60), onlyBCents: 1290 };
 
 describe("exact splits", () => {
@@ -51,30 +50,30 @@ describe("exact splits", () => {
 
     it("come from two incomes, and reach a category's recurring expenses", () => {
         const book = new Book();
-        raise(book, null, readRatio("3,200", "2100", ",").split);
+        raise(book, THE_START, readRatio("3,200", "2100", ",").split);
         expect(categoryFor(book.ledger, GROCERIES)).toMatchObject({ parts: [32, 21], shareA: 60 });
         const { record } = aTemplate({ amountCents: 125_000, payerId: "B", categoryId: GROCERIES });
-        expect(effectOf(buildInstance(record, categoryFor(book.ledger, GROCERIES), "2027-01-01"))).toBe(-75_472);
+        expect(effectOf(buildInstance(book.ledger, record, "2027-01-01"))).toBe(-75_472);
         book.spend({ amountCents: 125_000, payerId: "B" });
         expect(book.cents).toBe(-75_472);
     });
 
     it("leave no trace where they are a whole percent, or are no longer used", () => {
         const book = new Book();
-        const plain = Object.keys(stored(book, book.spend())).sort();
+        const plain = Object.keys(unstamped(stored(book, book.spend()))).sort();
         const draft = book.spend({ ownSplit: ratioSplit(2, 1), onlyACents: 1, onlyBCents: 1, refund: true });
         book.spend({ ...draft, ownSplit: ratioSplit(3, 2), onlyACents: 0, onlyBCents: 0, refund: false });
         expect(stored(book, draft).shareASnapshot).toBe(60);
-        expect(Object.keys(stored(book, draft)).sort()).toEqual(plain);
-        expect(plain).toEqual(Object.keys(anExpense().record).sort());
+        expect(Object.keys(unstamped(stored(book, draft))).sort()).toEqual(plain);
+        expect(plain).toEqual(Object.keys(unstamped(anExpense().record)).sort());
         expect(allRecords(book.ledger).map(formatOf)).not.toContain(2);
     });
 
     it("start a new category as most are", () => {
         const book = new Book();
-        book.write(planSplitChange(book.ledger, { split: [2, 1], categoryIds: [GROCERIES, RENT], from: null }));
+        raise(book, THE_START, [2, 1], [GROCERIES, RENT]);
         expect(commonestSplit(book.ledger)).toEqual([50, 50]);
-        book.write(planSplitChange(book.ledger, { split: [2, 1], categoryIds: [LEISURE], from: null }));
+        raise(book, THE_START, [2, 1], [LEISURE]);
         expect(commonestSplit(book.ledger)).toEqual([2, 1]);
     });
 });
@@ -145,7 +144,14 @@ describe("a split changed from a date", () => {
             categoryIds: [GROCERIES],
             from: "2026-09-01",
         });
-        expect(preview).toEqual({ count: 2, cents: -1100, settledCount: 1, settledCents: -1000 });
+        expect({ ...preview, expenses: preview.expenses.length }).toEqual({
+            expenses: 2,
+            cents: -1100,
+            settledCount: 1,
+            settledCents: -1000,
+            ownCount: 1,
+            replaced: [],
+        });
         raise(book, "2026-09-01");
         expect(balanceOf(book.ledger)).toMatchObject({ balanceCents: before - 1100, carriedCents: -1000 });
     });
@@ -154,13 +160,14 @@ describe("a split changed from a date", () => {
         const book = new Book();
         const [noted, resplit, untouched] = [1, 2, 3].map(() => book.spend({ amountCents: 10_000 }));
         const before = book.ledger;
-        const change = raise(book, "2027-01-01", [2, 1]);
+        raise(book, "2027-01-01", [2, 1]);
+        const after = categoryFor(book.ledger, GROCERIES);
         book.spend({ ...noted, note: "wine" });
         book.spend({ ...resplit, ownSplit: [70, 30] });
-        book.write(planSplitChangeUndone(book.ledger, before, change));
-        expect(stored(book, untouched)).toEqual(findEntry(before, untouched.id));
+        book.edit(planUndo(book.ledger, [{ type: "categories", before: categoryFor(before, GROCERIES), after }]));
+        expect(unstamped(stored(book, untouched))).toEqual(unstamped(findEntry(before, untouched.id)));
         expect([stored(book, noted).note, book.cents]).toEqual(["wine", 5000 + 3000 + 5000]);
-        expect(categoryFor(book.ledger, GROCERIES)).toEqual(categoryFor(before, GROCERIES));
+        expect(unstamped(categoryFor(book.ledger, GROCERIES))).toEqual(unstamped(categoryFor(before, GROCERIES)));
     });
 });
 

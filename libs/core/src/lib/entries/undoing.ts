@@ -1,32 +1,62 @@
-import type { Entry } from "@couple-expenses/types";
+import type { Expense, LedgerRecord, Transfer } from "@couple-expenses/types";
+import { differingFields, withFieldsFrom, withSnapshotFrom } from "../ledger/fields";
 import type { PlannedWrite } from "../ledger/lastWrite";
-import type { Ledger } from "../ledger/ledger";
-import { findRow, type Table } from "../ledger/table";
+import { findRecord, typed, withRecords, type Ledger, type Revision } from "../ledger/ledger";
+import { isSameValue, withOptional } from "../values/collections";
 import { RuleBroken } from "../values/ruleBroken";
+import { undatedSplitIn } from "../values/usualSplit";
 import { planExpenseWrite } from "./expenses";
+import { returnsAmong } from "./returns";
 import { planTransferWrite } from "./transfers";
 
-/** The entry, as long as it is still the version that `saved` has. Undoing a later one would lose that change. */
-const unchangedSince = <Row extends Entry>(present: Table<Row>, saved: Table<Row>, id: string): Row => {
-    const entry = findRow(present, id);
-    if (entry === undefined || entry.updatedAt !== findRow(saved, id)?.updatedAt) {
+/** The record as it is now, without what the revision did to it. Null if that was nothing that a person would notice. */
+const undone = (ledger: Ledger, { type, before, after }: Revision): LedgerRecord | null => {
+    const present = findRecord(ledger, type, after.id);
+    // A merchant that nothing uses is not offered, so a new one can stay.
+    if (type === "merchants" && (before === undefined || differingFields(type, before, after).length === 0)) {
+        return null;
+    }
+    const fields = before && differingFields(type, before, after);
+    if (
+        present === undefined ||
+        differingFields(type, after, present).some((field) => fields?.includes(field) ?? true)
+    ) {
         throw new RuleBroken("changedSinceSaved");
     }
-    return entry;
+    if (before === undefined || fields === undefined) {
+        return withOptional({ ...present, deleted: true }, { importId: null });
+    }
+    const record = withFieldsFrom(type, present, before, fields);
+    if (type !== "expenses") {
+        return record;
+    }
+    const [former, saved, latest] = [before, after, present] as [Expense, Expense, Expense];
+    const hasNewSnapshot = !isSameValue(undatedSplitIn(saved), undatedSplitIn(latest));
+    return withSnapshotFrom(ledger.categories, record as Expense, hasNewSnapshot ? [latest, former] : [former, latest]);
 };
 
-/** The expense and its merchant's spelling as `before` had them. One that it lacked is deleted. */
-export const planExpenseUndone = (id: string, ledger: Ledger, before: Ledger, after: Ledger): PlannedWrite[] => {
-    const expense = unchangedSince(ledger.expenses, after.expenses, id);
-    const former = findRow(before.expenses, id) ?? { ...expense, deleted: true };
-    const [merchant, was] = [ledger, before].map(({ merchants }) => findRow(merchants, former.merchantId ?? ""));
-    return merchant && was && merchant.name !== was.name
-        ? planExpenseWrite(ledger, former, { ...merchant, name: was.name, normalizedName: was.normalizedName })
-        : planExpenseWrite(ledger, former);
-};
-
-/** The transfer as `before` had it. One that it lacked is deleted. */
-export const planTransferUndone = (id: string, ledger: Ledger, before: Ledger, after: Ledger): PlannedWrite[] => {
-    const transfer = unchangedSince(ledger.transfers, after.transfers, id);
-    return planTransferWrite(ledger, findRow(before.transfers, id) ?? { ...transfer, deleted: true });
+/**
+ * Takes back what one edit wrote, field by field. It is refused if that would lose a later change. What was inherited
+ * from the edit is worked out again afterwards.
+ */
+export const planUndo = (ledger: Ledger, revisions: readonly Revision[]): PlannedWrite[] => {
+    const addedIds = new Set(revisions.flatMap(({ before, after }) => (before ? [] : after.id)));
+    if (returnsAmong(ledger, addedIds).some(({ id, deleted }) => !deleted && !addedIds.has(id))) {
+        throw new RuleBroken("changedSinceSaved");
+    }
+    const writes = revisions.flatMap((revision) => {
+        const record = undone(ledger, revision);
+        return record === null ? [] : typed(revision.type, record);
+    });
+    const others = writes.filter(({ type }) => type !== "expenses" && type !== "transfers");
+    const withOthers = withRecords(ledger, others);
+    return [
+        ...others,
+        ...writes.flatMap(({ type, record }) => {
+            if (type === "expenses") {
+                return planExpenseWrite(withOthers, record);
+            }
+            return type === "transfers" ? planTransferWrite(withOthers, record as Transfer) : [];
+        }),
+    ];
 };

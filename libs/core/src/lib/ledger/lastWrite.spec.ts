@@ -1,10 +1,11 @@
 import { anExpense } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
-import { justAfter, lastEditorOf, stamped, supersedes } from "./lastWrite";
+import { justAfter, lastEditorOf, supersedes } from "./lastWrite";
+import { stamped } from "./stamps";
 
 const AUTHOR = { meId: "B", now: "2027-03-05T12:00:00.000Z" };
 
-it("names who made a write, until an older app writes over it", () => {
+it("names who made a write, until a script writes over it", () => {
     const change = anExpense();
     const record = stamped(change, change.record, AUTHOR);
     expect([record.updatedAt, lastEditorOf(record)]).toEqual([AUTHOR.now, "B"]);

@@ -1,11 +1,17 @@
-import type { LedgerRecord, PersonId, RecordType, Timestamp, TypedRecord } from "@couple-expenses/types";
+import type { LedgerRecord, PersonId, Timestamp, TypedRecord } from "@couple-expenses/types";
 import { LAST_DAY } from "../values/days";
 
 /** The `updatedAt` of what the app creates by itself, so that it never beats a person's edit. */
 export const EPOCH: Timestamp = "1970-01-01T00:00:00.000Z";
 
+/** Each write that the app makes by itself adds 1 ms. An edit leaps past any number of those that it has not seen. */
+export const EDIT_LEAP_MS = 1000;
+
 /** No edit could be stamped later than the last day of 9999, so a stamp from that day counts as the earliest. */
-const comparable = (timestamp: Timestamp): Timestamp => (timestamp.startsWith(LAST_DAY) ? EPOCH : timestamp);
+export const comparable = (timestamp: Timestamp): Timestamp => (timestamp.startsWith(LAST_DAY) ? EPOCH : timestamp);
+
+/** Whether it is more than the epoch and the few ms that the app has added since. */
+export const isPersonsStamp = (timestamp: Timestamp): boolean => timestamp >= "1971";
 
 /** The later write wins. On a tie the stored one stays. */
 export const supersedes = (
@@ -16,32 +22,13 @@ export const supersedes = (
 export const justAfter = (timestamp: Timestamp, ms = 1): Timestamp =>
     new Date(Date.parse(comparable(timestamp)) + ms).toISOString();
 
-/**
- * The `updatedAt` of a person's edit: later than the version it replaces, even on a slow clock. A template gains 1 ms
- * each time it falls due, so an edit to one leaps further, or the partner's catch-up could undo it.
- */
-export const editTimestamp = (type: RecordType, now: Timestamp, previous: LedgerRecord | undefined): Timestamp => {
-    const earliest = previous === undefined ? now : justAfter(previous.updatedAt, type === "recurring" ? 1000 : 1);
+/** The `updatedAt` of a person's edit: later than the version it replaces, even on a slow clock. */
+export const editTimestamp = (now: Timestamp, previous: LedgerRecord | undefined): Timestamp => {
+    const earliest = previous === undefined ? now : justAfter(previous.updatedAt, EDIT_LEAP_MS);
     return now > earliest ? now : earliest;
 };
 
-/**
- * A record to store. An indirect one was changed by a person who did not open it, as by a split applied from a date.
- * It gains only 1 ms, so that it never beats the partner's edit of that record.
- */
-export type PlannedWrite = TypedRecord & { indirect?: true };
-
-/** The version that a person's write stores, over the one that is stored now. */
-export const stamped = (
-    { type, record, indirect }: PlannedWrite,
-    stored: LedgerRecord | undefined,
-    { meId, now }: Author
-): LedgerRecord => {
-    const updatedAt = indirect && stored ? justAfter(stored.updatedAt) : editTimestamp(type, now, stored);
-    return { ...record, updatedAt, updatedBy: meId, editedAt: updatedAt };
-};
-
-/** Who last changed it. Null if that was an older app, or the app by itself. */
+/** Who last changed it. Null if that was a script, release 0.1.0, or only ever the app. */
 export const lastEditorOf = ({ updatedAt, updatedBy, editedAt }: LedgerRecord): PersonId | null =>
     (editedAt === updatedAt && updatedBy) || null;
 
@@ -49,3 +36,11 @@ export interface Author {
     meId: PersonId;
     now: Timestamp;
 }
+
+/** A record to store. */
+export type PlannedWrite = TypedRecord & {
+    /** A person caused it without opening the record, as by ticking a transfer. It never beats the partner's edit. */
+    indirect?: true;
+    /** Fields that the person has decided on, even if they stay as they are. */
+    sets?: readonly string[];
+};

@@ -24,6 +24,15 @@ export interface Ledger extends Tables {
     readonly months: readonly MonthPage[];
 }
 
+/** One stored record, and the version that takes its place. */
+export interface Revision {
+    type: RecordType;
+    before: LedgerRecord | undefined;
+    after: LedgerRecord;
+    /** The server's version, if `after` is that one merged with this phone's. */
+    arrived?: LedgerRecord;
+}
+
 export const EMPTY_LEDGER: Ledger = {
     ...(Object.fromEntries(RECORD_TYPES.map((type) => [type, EMPTY_TABLE])) as Record<RecordType, Table<never>>),
     months: [],

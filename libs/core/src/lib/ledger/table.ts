@@ -41,3 +41,15 @@ export const allRows = memoByRef(<Row>(table: Table<Row>): readonly Row[] => {
     }
     return rows;
 });
+
+/** The rows that an earlier table lacks or has otherwise. It looks only into the shards that differ. */
+export const rowsChangedSince = <Row>(table: Table<Row>, earlier: Table<Row>): Row[] => {
+    const rows: Row[] = [];
+    table.forEach((shard, index) => {
+        const former = earlier[index];
+        if (shard !== former) {
+            shard.forEach((row, id) => row === former?.get(id) || rows.push(row));
+        }
+    });
+    return rows;
+};

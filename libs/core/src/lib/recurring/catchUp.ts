@@ -1,60 +1,79 @@
 import type { Day, Expense, RecurringTemplate, TypedRecord } from "@couple-expenses/types";
-import { categoryFor } from "../catalog/categories";
+import { isLapsed } from "../ledger/fields";
 import { justAfter } from "../ledger/lastWrite";
 import type { Ledger } from "../ledger/ledger";
-import { allRows, findRow } from "../ledger/table";
-import { sumOf } from "../values/collections";
+import { nudged } from "../ledger/stamps";
+import { allRows, findRow, rowsChangedSince } from "../ledger/table";
+import { sumOf, withOptional } from "../values/collections";
 import { memoByRefs } from "../values/memo";
-import { isTakenBack } from "./instances";
-import { advancePast, buildInstance, endsBefore } from "./schedule";
+import { withTermsOfItsDay } from "./corrections";
+import { courseOf, dateAfterAll, dueDatesOf } from "./course";
+import { buildInstance, instancesOf } from "./instances";
 
 export const MOST_PER_CATCH_UP = 24;
-
-export const isDue = (template: RecurringTemplate, today: Day): boolean =>
-    template.active && !template.deleted && template.nextDue <= today && !endsBefore(template, template.nextDue);
 
 export interface CatchUp {
     /** Those that do not exist yet, oldest first. */
     instances: Expense[];
-    /** With `nextDue` moved past them. */
-    template: RecurringTemplate;
+    /** The first date that is still not created then. */
+    nextDue: Day;
 }
 
-/** Nothing if it exists, even deleted, unless it was taken back. */
-const unlessMade = (ledger: Ledger, instance: Expense): Expense[] => {
+/** The version that brings the instance about, over whatever is stored under its id. */
+const made = (ledger: Ledger, instance: Expense): Expense => {
     const stored = findRow(ledger.expenses, instance.id);
     if (stored === undefined) {
-        return [instance];
+        return instance;
     }
-    return isTakenBack(stored) ? [{ ...instance, updatedAt: justAfter(stored.updatedAt) }] : [];
+    // Release 0.2.0 cut an instance that was taken back loose from its template.
+    if (stored.recurringId === null) {
+        return { ...instance, updatedAt: justAfter(stored.updatedAt) };
+    }
+    return nudged(
+        "expenses",
+        stored,
+        withTermsOfItsDay(ledger, withOptional({ ...stored, deleted: false }, { lapsed: null }))
+    );
 };
 
-/** Goes through a template's due dates up to `today`, or the first `most` of them. It waits for its category to arrive. */
-export const catchUpOf = (ledger: Ledger, stored: RecurringTemplate, today: Day, most = Infinity): CatchUp => {
-    const category = categoryFor(ledger, stored.categoryId);
+/**
+ * Goes through a template's due dates up to `today`, or the first `most` of them that have no instance. One that a
+ * person has deleted counts as had. It waits for its category to arrive.
+ */
+export const catchUpOf = (ledger: Ledger, template: RecurringTemplate, today: Day, most = Infinity): CatchUp => {
+    const course = courseOf(template);
+    const stored = instancesOf(ledger, template.id);
     const instances: Expense[] = [];
-    let template = stored;
-    if (category !== undefined) {
-        for (let count = 0; count < most && isDue(template, today); count++) {
-            instances.push(...unlessMade(ledger, buildInstance(template, category, template.nextDue)));
-            template = advancePast(template, template.nextDue);
+    for (const nextDue of dueDatesOf(course)) {
+        const known = stored.get(nextDue);
+        if (known === undefined || isLapsed(known)) {
+            const instance = nextDue <= today && instances.length < most && buildInstance(ledger, template, nextDue);
+            if (!instance) {
+                return { instances, nextDue };
+            }
+            instances.push(made(ledger, instance));
         }
     }
-    return { instances, template };
+    return { instances, nextDue: dateAfterAll(course) };
 };
 
 export const planInstances = (instances: readonly Expense[]): TypedRecord[] =>
     instances.map((record) => ({ type: "expenses", record }));
 
+export const withNextDue = (template: RecurringTemplate, nextDue: Day): TypedRecord => ({
+    type: "recurring",
+    record: nudged("recurring", template, { ...template, nextDue }),
+});
+
 /** One catch-up. Instances come before their template, so a crash in between skips no date. */
 export const planCatchUp = (ledger: Ledger, today: Day, most = MOST_PER_CATCH_UP): TypedRecord[] => {
     const instances: TypedRecord[] = [];
     const templates: TypedRecord[] = [];
-    for (const stored of allRows(ledger.recurring)) {
-        const made = catchUpOf(ledger, stored, today, most);
-        if (made.template !== stored) {
-            instances.push(...planInstances(made.instances));
-            templates.push({ type: "recurring", record: made.template });
+    for (const template of allRows(ledger.recurring)) {
+        const { instances: added, nextDue } = catchUpOf(ledger, template, today, most);
+        instances.push(...planInstances(added));
+        if (nextDue !== template.nextDue) {
+            templates.push(withNextDue(template, nextDue));
         }
     }
     return [...instances, ...templates];
@@ -64,3 +83,10 @@ export const planCatchUp = (ledger: Ledger, today: Day, most = MOST_PER_CATCH_UP
 export const countDue = memoByRefs((ledger: Ledger, today: Day): number =>
     sumOf(allRows(ledger.recurring), (template) => catchUpOf(ledger, template, today).instances.length)
 );
+
+/** Two phones' edits together can give a date that neither has made, or one that the other has let lapse. */
+export const mayHaveNewDueDates = (ledger: Ledger, earlier: Ledger): boolean =>
+    rowsChangedSince(ledger.recurring, earlier.recurring).some(({ id, history = [] }) => {
+        const known = findRow(earlier.recurring, id);
+        return known !== undefined && history.length !== (known.history?.length ?? 0);
+    }) || rowsChangedSince(ledger.expenses, earlier.expenses).some((row) => row.recurringId !== null && isLapsed(row));

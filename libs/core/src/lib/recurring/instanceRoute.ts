@@ -1,23 +1,47 @@
-import { refusal, type Category, type Day, type RecurringTemplate, type TypedRecord } from "@couple-expenses/types";
+import {
+    refusal,
+    type Category,
+    type Day,
+    type Expense,
+    type RecurringTemplate,
+    type TypedRecord,
+} from "@couple-expenses/types";
 import { categoryFor } from "../catalog/categories";
-import { EMPTY_TABLE, withRows } from "../ledger/table";
-import { advancePast, buildInstance, isDueDate } from "./schedule";
+import { differingFields } from "../ledger/fields";
+import { EPOCH } from "../ledger/lastWrite";
+import type { Ledger } from "../ledger/ledger";
+import { EMPTY_TABLE, findRow, withRows } from "../ledger/table";
+import { isSameValue } from "../values/collections";
+import { addDays } from "../values/days";
+import { undatedSplitIn, usualSplitIn } from "../values/usualSplit";
+import { withNextDue } from "./catchUp";
+import { courseOf, dateAfterAll, dueDatesOf } from "./course";
+import { buildInstance } from "./instances";
 
-/** What the recurring route writes for an instance that does not exist yet. */
+/** What the recurring route writes for an instance that does not exist yet: that first, then its template. */
 export const planRequestedInstance = (
     template: RecurringTemplate | undefined,
     categories: readonly Category[],
     dueDate: Day
-): [instance: TypedRecord, template: TypedRecord] => {
-    const category = template && categoryFor({ categories: withRows(EMPTY_TABLE, categories) }, template.categoryId);
-    if (template === undefined || template.deleted || category === undefined) {
-        throw refusal("no_such_template");
+): TypedRecord[] => {
+    const ledger = { categories: withRows(EMPTY_TABLE, categories) };
+    const record = template && buildInstance(ledger, template, dueDate);
+    if (template === undefined || record === undefined) {
+        const isThere = template?.deleted === false && categoryFor(ledger, template.categoryId) !== undefined;
+        throw refusal(isThere ? "not_a_due_date" : "no_such_template");
     }
-    if (!isDueDate(template, dueDate)) {
-        throw refusal("not_a_due_date");
-    }
-    return [
-        { type: "expenses", record: buildInstance(template, category, dueDate) },
-        { type: "recurring", record: advancePast(template, dueDate) },
-    ];
+    const course = courseOf(template);
+    const [nextDue = dateAfterAll(course)] = dueDatesOf(course, addDays(dueDate, 1));
+    return [{ type: "expenses", record }, ...(template.nextDue > dueDate ? [] : [withNextDue(template, nextDue)])];
+};
+
+/** Whether the server would build this very expense from the template, so that it can go by the recurring route. */
+export const isUntouchedInstance = (ledger: Ledger, expense: Expense): boolean => {
+    const template = expense.updatedAt === EPOCH ? findRow(ledger.recurring, expense.recurringId ?? "") : undefined;
+    const built = template && buildInstance(ledger, template, expense.date);
+    return (
+        built !== undefined &&
+        differingFields("expenses", built, expense).length === 0 &&
+        [usualSplitIn, undatedSplitIn].every((splitIn) => isSameValue(splitIn(built), splitIn(expense)))
+    );
 };

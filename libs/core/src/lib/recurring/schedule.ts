@@ -1,8 +1,15 @@
-import type { Category, Day, Expense, RecurringTemplate } from "@couple-expenses/types";
-import { instanceIdFor } from "../ledger/ids";
-import { EPOCH, justAfter } from "../ledger/lastWrite";
-import { addDays, addMonths, dayInMonth, dayNumber, laterDay, monthOf, monthPeriod, type Period } from "../values/days";
-import { categorySplit, withExpenseSplit } from "../values/splits";
+import type { Day, RecurringTemplate } from "@couple-expenses/types";
+import {
+    addDays,
+    addMonths,
+    dayInMonth,
+    dayNumber,
+    earlierDay,
+    laterDay,
+    monthOf,
+    monthPeriod,
+    type Period,
+} from "../values/days";
 
 export type Frequency = RecurringTemplate["frequency"];
 export type Schedule = Pick<RecurringTemplate, "frequency" | "dayOfMonth" | "startDate" | "endDate">;
@@ -35,36 +42,22 @@ export const cycleAround = (frequency: Frequency, day: Day): Period => {
     return frequency === "monthly" ? monthPeriod(monthOf(day)) : { from: `${year}-01-01`, to: `${year}-12-31` };
 };
 
-/** Built the same on both phones and the server. `category` is the template's, after following merges. */
-export const buildInstance = (template: RecurringTemplate, category: Category, dueDate: Day): Expense =>
-    withExpenseSplit(
-        {
-            id: instanceIdFor(template.id, dueDate),
-            updatedAt: EPOCH,
-            deleted: false,
-            amountCents: template.amountCents,
-            currency: "EUR",
-            payerId: template.payerId,
-            merchantId: template.merchantId,
-            categoryId: category.id,
-            date: dueDate,
-            note: "",
-            lat: null,
-            lng: null,
-            ownSplit: false,
-            recurringId: template.id,
-            createdBy: template.payerId,
-            createdAt: `${dueDate}T00:00:00.000Z`,
-        },
-        categorySplit(category)
-    );
+/** The schedule's dates within the period, oldest first. */
+export const dueDatesWithin = function* (schedule: Schedule, { from, to }: Period): Generator<Day> {
+    const last = earlierDay(to, schedule.endDate ?? to);
+    for (let due = dueOnOrAfter(schedule, from); due >= from && due <= last; due = dueOnOrAfter(schedule, from)) {
+        yield due;
+        if (due === last) {
+            return;
+        }
+        from = addDays(due, 1);
+    }
+};
 
-/** The template with `nextDue` moved past `dueDate`. It gains only 1 ms, so a person's edit still beats it. */
-export const advancePast = (template: RecurringTemplate, dueDate: Day): RecurringTemplate =>
-    template.nextDue > dueDate
-        ? template
-        : {
-              ...template,
-              nextDue: dueOnOrAfter(template, addDays(dueDate, 1)),
-              updatedAt: justAfter(template.updatedAt),
-          };
+const LONGEST_GAP_DAYS: Readonly<Record<Frequency, number>> = { weekly: 7, monthly: 31, yearly: 366 };
+
+export const lastDueWithin = (schedule: Schedule, { from, to }: Period): Day | undefined => {
+    const last = earlierDay(to, schedule.endDate ?? to);
+    const earliest = laterDay(from, addDays(last, -LONGEST_GAP_DAYS[schedule.frequency]));
+    return [...dueDatesWithin(schedule, { from: earliest, to: last })].at(-1);
+};

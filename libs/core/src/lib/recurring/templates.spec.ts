@@ -2,11 +2,12 @@ import { aTemplate, Book, nextId } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { entriesWithin } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
+import { planFlags } from "../reports/duplicates";
 import { ALL_TIME } from "../values/days";
 import { countDue, planCatchUp, planInstances } from "./catchUp";
 import { earlyInstances, planTakingBack } from "./earlyInstances";
-import { isUntouchedInstance } from "./following";
-import { backlogOf, forecastTemplate, planTemplate } from "./templates";
+import { isUntouchedInstance } from "./instanceRoute";
+import { backlogOf, forecastTemplate, planTemplate, templateDraftOf } from "./templates";
 
 const withTemplate = (fields) => {
     const book = new Book();
@@ -24,9 +25,9 @@ const withTemplate = (fields) => {
             return instances().map(({ date }) => date);
         },
         edit: (changes) => {
-            const draft = { ...template(), merchantName: "", ...changes };
-            book.write(planInstances(backlogOf(book.ledger, draft.id, book.today, draft.endDate).instances));
-            book.write(planTemplate(book.ledger, draft, book.now, book.today));
+            const draft = { ...templateDraftOf(book.ledger, template()), ...changes };
+            book.write(planInstances(backlogOf(book.ledger, draft.id, book.today, draft.endDate)));
+            book.edit(planTemplate(book.ledger, draft, book.now, book.today));
         },
     };
 };
@@ -76,7 +77,6 @@ describe("editing a template", () => {
         openOn("2027-06-20");
         expect(isUntouchedInstance(book.ledger, instances()[0])).toBe(true);
         edit({ amountCents: 95_000 });
-        expect(isUntouchedInstance(book.ledger, instances()[0])).toBe(false);
         openOn("2027-07-01");
         expect(instances().map(({ amountCents }) => amountCents / 100)).toEqual([900, 900, 900, 900, 900, 900, 950]);
     });
@@ -106,7 +106,7 @@ describe("editing a template", () => {
         expect(openOn("2027-06-02")).toEqual(["2027-01-01", "2027-06-02"]);
     });
 
-    it.each([{ endDate: null }, { endDate: "2027-12-31" }, { endDate: null, startDate: "2027-02-01" }])(
+    it.each([{ endDate: null }, { endDate: "2027-12-31" }])(
         "restarts one that ended in April from now on: %j",
         (changes) => {
             const { openOn, edit } = withTemplate({ startDate: "2027-03-01", endDate: "2027-04-30" });
@@ -117,21 +117,56 @@ describe("editing a template", () => {
     );
 
     it.each([
-        [{}, { startDate: "2026-12-01" }, ["2027-01-01", "2027-06-01"]],
-        [
-            { dayOfMonth: 15, startDate: "2027-01-15" },
-            { startDate: "2027-02-05", dayOfMonth: 5 },
-            ["2027-01-15", "2027-06-05"],
-        ],
-        [{ active: false }, { startDate: "2027-02-01" }, ["2027-06-01"]],
-    ])("does not fill a pause when the start changes after it: %j, %j", (fields, changes, dates) => {
+        [{}, { startDate: "2026-12-01" }, ["01-01", "02-01", "03-01", "04-01"]],
+        [{}, { startDate: "2027-03-05", dayOfMonth: 5 }, ["01-01", "03-05", "04-05"]],
+        [{ active: false }, { startDate: "2027-03-01" }, ["03-01", "04-01"]],
+    ])("runs from a new start, after the last live instance: %j, %j", (fields, changes, dates) => {
         const { openOn, edit } = withTemplate(fields);
         openOn("2027-01-20");
         edit({ active: false });
-        openOn("2027-05-10");
-        edit({ active: true });
+        openOn("2027-04-10");
+        edit({ active: true, ...changes });
+        expect(openOn("2027-04-10").map((date) => date.slice(5))).toEqual(dates);
+    });
+
+    it.each([
+        [{ startDate: "2026-09-02", dayOfMonth: 2 }, { frequency: "yearly", startDate: "2027-02-02" }, "2027-02-02"],
+        [{ startDate: "2026-02-02", dayOfMonth: 2 }, { frequency: "yearly" }, "2027-02-02"],
+        [
+            { frequency: "weekly", startDate: "2026-12-07" },
+            { frequency: "monthly", startDate: "2027-01-15", dayOfMonth: 15 },
+            "2027-01-15",
+        ],
+        [{ frequency: "weekly", startDate: "2026-12-07" }, { frequency: "monthly", dayOfMonth: 15 }, "2027-01-15"],
+    ])("charges a new frequency first on the day that was typed: %j, %j", (fields, changes, first) => {
+        const { book, openOn, edit, template } = withTemplate(fields);
+        const before = openOn("2027-01-06");
         edit(changes);
-        expect(openOn("2027-06-10")).toEqual(dates);
+        expect([template().nextDue, openOn("2027-02-03")]).toEqual([first, [...before, first]]);
+        expect(planFlags(book.ledger)).toEqual([]);
+    });
+
+    it.each([
+        [{ startDate: "2026-08-06" }, ["08-06", "09-06", "10-06", "11-06", "12-06", "01-06"]],
+        [{ startDate: "2027-01-31", dayOfMonth: 31 }, ["01-31"]],
+    ])("runs from a corrected start once the first instance is deleted: %j", (changes, dates) => {
+        const { book, openOn, edit, instances } = withTemplate({ startDate: "2027-01-06", dayOfMonth: 6 });
+        openOn("2027-01-06");
+        book.remove(instances()[0].id);
+        edit(changes);
+        expect(openOn("2027-01-31").map((date) => date.slice(5))).toEqual(dates);
+    });
+
+    it("leaves the instances alone once a script has changed the template", () => {
+        const { book, openOn, edit, template, instances } = withTemplate({});
+        openOn("2027-01-10");
+        edit({ amountCents: 95_000 });
+        openOn("2027-02-10");
+        book.write([{ type: "recurring", record: { ...template(), amountCents: 100_000, updatedAt: book.now } }]);
+        openOn("2027-03-10");
+        edit({ amountCents: 110_000 });
+        openOn("2027-04-10");
+        expect(instances().map(({ amountCents }) => amountCents / 100)).toEqual([900, 950, 1000, 1100]);
     });
 
     it("takes a corrected start as it is, as long as nothing has fallen due", () => {
@@ -156,7 +191,7 @@ describe("with 53 due and 24 added", () => {
 
     it("forecasts that an edit adds them first, at the old price", () => {
         const { book, template } = behind();
-        const draft = { ...template(), merchantName: "", amountCents: 2 };
+        const draft = { ...templateDraftOf(book.ledger, template()), amountCents: 2 };
         expect(forecastTemplate(book.ledger, draft, book.today)).toMatchObject({
             nextDue: "2027-06-11",
             backlogCount: 29,
@@ -191,7 +226,7 @@ describe("after a clock that was a year ahead", () => {
             .slice(3, 3 + deleted)
             .forEach(({ id }) => book.remove(id));
         expect(earlyInstances(book.ledger, book.today)).toHaveLength(12);
-        book.write(planTakingBack(book.ledger, book.today));
+        book.edit(planTakingBack(book.ledger, book.today, book.now));
         expect([earlyInstances(book.ledger, book.today), openOn("2027-03-31").length]).toEqual([[], 3]);
         expect(openOn("2027-04-01").at(-1)).toBe("2027-04-01");
         book.remove(instances().at(-1).id);
@@ -201,7 +236,7 @@ describe("after a clock that was a year ahead", () => {
     it("keeps one that was given an earlier date, and does not add it again", () => {
         const { book, openOn, instances } = afterJump();
         book.write([{ type: "expenses", record: { ...instances()[3], date: "2027-03-10" } }]);
-        book.write(planTakingBack(book.ledger, book.today));
+        book.edit(planTakingBack(book.ledger, book.today, book.now));
         expect(openOn("2027-05-01").slice(3)).toEqual(["2027-03-10", "2027-05-01"]);
     });
 

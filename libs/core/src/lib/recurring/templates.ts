@@ -1,104 +1,132 @@
-import type { Day, RecurringTemplate, Timestamp, TypedRecord } from "@couple-expenses/types";
+import type { Day, Expense, RecurringTemplate, TemplateEdit, Timestamp } from "@couple-expenses/types";
 import { consequenceOf, type Consequence } from "../balance/consequence";
-import { chooseMerchant, planMerchant } from "../catalog/merchants";
-import { EPOCH } from "../ledger/lastWrite";
-import type { Ledger } from "../ledger/ledger";
+import { categoryIdFor } from "../catalog/categories";
+import { chooseMerchant, merchantNameOf, planMerchant } from "../catalog/merchants";
+import { isLapsed } from "../ledger/fields";
+import { EPOCH, type PlannedWrite } from "../ledger/lastWrite";
+import { withRecords, type Ledger } from "../ledger/ledger";
 import { allRows, findRow } from "../ledger/table";
-import { compareText } from "../values/collections";
-import { addDays, earlierDay, FIRST_DAY, laterDay } from "../values/days";
-import { catchUpOf, MOST_PER_CATCH_UP, planInstances, type CatchUp } from "./catchUp";
-import { allInstances, dueDateOf } from "./instances";
-import { cycleAround, dueOnOrAfter, endsBefore, type Frequency, type Schedule } from "./schedule";
+import { compareText, withOptional } from "../values/collections";
+import { earlierDay, FIRST_DAY, laterDay } from "../values/days";
+import { payerFields, payerOf, type Payer } from "../values/payers";
+import { lowestTerms, ratioSplit, type Split } from "../values/splits";
+import { catchUpOf, MOST_PER_CATCH_UP, planInstances } from "./catchUp";
+import { courseOf, termsOn } from "./course";
+import { withEditNoted } from "./history";
+import { dueDateOf, instancesOf } from "./instances";
+import { dueOnOrAfter, type Schedule } from "./schedule";
 
-export interface TemplateDraft extends Schedule, Pick<RecurringTemplate, "id" | "amountCents" | "payerId" | "active"> {
+export interface TemplateDraft extends Schedule, Pick<RecurringTemplate, "id" | "amountCents" | "active"> {
+    payerId: Payer;
+    /** Who pays how much, if both do. Null takes the category's split. */
+    paidParts: Split | null;
     categoryId: string;
     merchantName: string;
 }
+
+export const templateDraftOf = (ledger: Ledger, template: RecurringTemplate): TemplateDraft => ({
+    id: template.id,
+    amountCents: template.amountCents,
+    payerId: payerOf(template),
+    paidParts: template.joint && template.paidParts ? ratioSplit(...template.paidParts) : null,
+    merchantName: merchantNameOf(ledger, template.merchantId),
+    categoryId: categoryIdFor(ledger, template.categoryId),
+    frequency: template.frequency,
+    dayOfMonth: template.dayOfMonth,
+    startDate: template.startDate,
+    endDate: template.endDate,
+    active: template.active,
+});
 
 export const listedTemplates = (ledger: Ledger): RecurringTemplate[] =>
     allRows(ledger.recurring)
         .filter(({ deleted }) => !deleted)
         .sort((first, second) => compareText(first.nextDue, second.nextDue) || compareText(first.id, second.id));
 
-/**
- * What a template still owes on its stored terms. It is added before any change, which would drop or reprice it. Only
- * a new end date says that the rest was never wanted.
- */
-export const backlogOf = (
-    ledger: Ledger,
-    id: string,
-    today: Day,
-    newEndDate: Day | null = null
-): CatchUp | undefined => {
+/** What a template still owes on its stored terms. Only a new end date says that the rest was never wanted. */
+export const backlogOf = (ledger: Ledger, id: string, today: Day, endDate: Day | null = null): Expense[] => {
     const stored = findRow(ledger.recurring, id);
-    return stored && catchUpOf(ledger, stored, earlierDay(today, newEndDate ?? today));
+    const last = endDate === null || endDate === stored?.endDate ? today : earlierDay(today, endDate);
+    return stored ? catchUpOf(ledger, stored, last).instances : [];
 };
 
-const dayAfterCycle = (frequency: Frequency, day: Day): Day => addDays(cycleAround(frequency, day).to, 1);
+const lastDueAmong = (instances: readonly Expense[]): Day => instances.map(dueDateOf).reduce(laterDay, FIRST_DAY);
 
-const isSameSchedule = (first: Schedule, second: Schedule): boolean =>
-    first.frequency === second.frequency &&
-    first.dayOfMonth === second.dayOfMonth &&
-    first.startDate === second.startDate;
-
-/** After an edit no period gets a second instance, none is skipped, and a gap is not filled in. */
-const nextDueFor = (ledger: Ledger, draft: TemplateDraft, today: Day): Day => {
-    const backlog = backlogOf(ledger, draft.id, today, draft.endDate);
-    if (backlog === undefined) {
-        return dueOnOrAfter(draft, draft.startDate);
+/** An edit leaves every instance that is there alone, even one that a clock which was ahead has made. */
+const daysOfEdit = (
+    ledger: Ledger,
+    [stored, edited]: readonly [RecurringTemplate, RecurringTemplate],
+    today: Day
+): Pick<TemplateEdit, "day" | "lastDue"> => {
+    const backlog = backlogOf(ledger, stored.id, today, edited.endDate);
+    const had = [...instancesOf(ledger, stored.id).values(), ...backlog].filter((instance) => !isLapsed(instance));
+    const lastLive = lastDueAmong(had.filter(({ deleted }) => !deleted));
+    const day = laterDay(today, lastLive);
+    if (edited.startDate !== stored.startDate) {
+        return { day, lastDue: lastLive };
     }
-    const stored = backlog.template;
-    // Deleted instances count: their period has had its turn.
-    const lastDue = allInstances(ledger.expenses)
-        .filter(({ recurringId }) => recurringId === draft.id)
-        .concat(backlog.instances)
-        .map(dueDateOf)
-        .sort(compareText)
-        .at(-1);
-    const unserved = lastDue === undefined ? FIRST_DAY : dayAfterCycle(draft.frequency, lastDue);
-    const dueFrom = (earliest: Day): Day => dueOnOrAfter(draft, laterDay(unserved, earliest));
-
-    const hadStopped = !stored.active || stored.deleted || endsBefore(stored, stored.nextDue);
-    if (hadStopped) {
-        return dueFrom(today);
-    }
-    if (isSameSchedule(draft, stored)) {
-        return stored.nextDue;
-    }
-    const hasNotBegun = lastDue === undefined && stored.nextDue === dueOnOrAfter(stored, stored.startDate);
-    if (hasNotBegun) {
-        return dueFrom(draft.startDate);
-    }
-    // Only a run without a gap is owed the present period, though its new day may have passed.
-    const isUnbroken =
-        lastDue !== undefined &&
-        dayAfterCycle(stored.frequency, lastDue) === cycleAround(stored.frequency, stored.nextDue).from;
-    return dueFrom(isUnbroken ? cycleAround(draft.frequency, today).from : today);
+    const dropsBacklog = backlog.length < backlogOf(ledger, stored.id, today).length;
+    return dropsBacklog ? { day, lastDue: lastDueAmong(had) } : { day };
 };
 
-const templateFrom = (ledger: Ledger, draft: TemplateDraft, now: Timestamp, today: Day): RecurringTemplate => {
-    const { merchantName, ...fields } = draft;
-    const stored = findRow(ledger.recurring, draft.id);
-    return {
-        ...stored,
-        ...fields,
-        merchantId: chooseMerchant(ledger, merchantName, stored?.merchantId ?? null, now).merchantId,
-        nextDue: nextDueFor(ledger, draft, today),
-        updatedAt: now,
-        deleted: false,
-    };
+/** The template's write, after those of the deleted instances that a new start brings back. */
+const planEdit = (
+    ledger: Ledger,
+    versions: readonly [RecurringTemplate, RecurringTemplate],
+    now: Timestamp,
+    today: Day
+): PlannedWrite[] => {
+    const [stored, edited] = versions;
+    const days = daysOfEdit(ledger, versions, today);
+    const noted = withEditNoted(ledger, versions, now, days);
+    const dueAgain = [...instancesOf(ledger, stored.id)]
+        .filter(
+            ([due, instance]) => due > (days.lastDue ?? due) && !isLapsed(instance) && termsOn(courseOf(noted), due)
+        )
+        .map(([, instance]) => Object.assign({}, instance, { lapsed: true }));
+    const writes = planInstances(edited.startDate === stored.startDate ? [] : dueAgain);
+    const { nextDue } = catchUpOf(withRecords(ledger, writes), noted, FIRST_DAY);
+    return [...writes, { type: "recurring", record: { ...noted, nextDue } }];
 };
 
-/** The template's backlog must be stored first. */
-export const planTemplate = (ledger: Ledger, draft: TemplateDraft, now: Timestamp, today: Day): TypedRecord[] => {
-    const storedMerchantId = findRow(ledger.recurring, draft.id)?.merchantId ?? null;
+export const planTemplate = (ledger: Ledger, draft: TemplateDraft, now: Timestamp, today: Day): PlannedWrite[] => {
+    const { id, amountCents, frequency, dayOfMonth, startDate, endDate, active } = draft;
+    const stored = findRow(ledger.recurring, id);
+    const { merchant, merchantId } = chooseMerchant(ledger, draft.merchantName, stored?.merchantId ?? null, now);
+    const { payerId, joint } = payerFields(draft.payerId);
+    const keepsCategory = stored !== undefined && categoryIdFor(ledger, stored.categoryId) === draft.categoryId;
+    const record = withOptional<RecurringTemplate>(
+        {
+            ...stored,
+            id,
+            amountCents,
+            payerId,
+            merchantId,
+            categoryId: (keepsCategory ? stored : draft).categoryId,
+            frequency,
+            dayOfMonth,
+            startDate,
+            endDate,
+            nextDue: dueOnOrAfter(draft, startDate),
+            active,
+            updatedAt: now,
+            deleted: false,
+        },
+        { joint, paidParts: joint && draft.paidParts ? lowestTerms(draft.paidParts) : null }
+    );
     return [
-        ...planMerchant(ledger, chooseMerchant(ledger, draft.merchantName, storedMerchantId, now).merchant),
-        { type: "recurring", record: templateFrom(ledger, draft, now, today) },
+        ...planMerchant(ledger, merchant),
+        ...(stored ? planEdit(ledger, [stored, record], now, today) : [{ type: "recurring" as const, record }]),
     ];
 };
 
+export const planTemplateDeletion = (ledger: Ledger, id: string, now: Timestamp, today: Day): PlannedWrite[] => {
+    const stored = findRow(ledger.recurring, id);
+    return stored?.deleted === false ? planEdit(ledger, [stored, { ...stored, deleted: true }], now, today) : [];
+};
+
 export interface TemplateForecast {
+    /** The first date on its new terms that is not created yet. */
     nextDue: Day;
     /** How many that were due before the edit are added first, as they were. */
     backlogCount: number;
@@ -111,16 +139,16 @@ export interface TemplateForecast {
 
 /** What saving the draft would do. */
 export const forecastTemplate = (ledger: Ledger, draft: TemplateDraft, today: Day): TemplateForecast => {
-    const backlog = backlogOf(ledger, draft.id, today, draft.endDate)?.instances ?? [];
-    const template = templateFrom(ledger, draft, EPOCH, today);
-    const due = catchUpOf(ledger, template, today).instances;
-    const added = due.slice(0, MOST_PER_CATCH_UP);
-    const changes = planInstances([...backlog, ...added]);
+    const backlog = planInstances(backlogOf(ledger, draft.id, today, draft.endDate));
+    const after = withRecords(ledger, [...planTemplate(ledger, draft, EPOCH, today), ...backlog]);
+    const template = findRow(after.recurring, draft.id) as RecurringTemplate;
+    const due = catchUpOf(after, template, today).instances;
+    const added = planInstances(due.slice(0, MOST_PER_CATCH_UP));
     return {
-        nextDue: template.nextDue,
+        nextDue: catchUpOf(after, template, FIRST_DAY).nextDue,
         backlogCount: backlog.length,
         addedCount: added.length,
         leftCount: due.length - added.length,
-        consequence: changes.length === 0 ? null : consequenceOf(ledger, changes),
+        consequence: backlog.length + added.length === 0 ? null : consequenceOf(ledger, [...backlog, ...added]),
     };
 };

@@ -1,15 +1,15 @@
 import type { Expense, RecurringTemplate } from "@couple-expenses/types";
-import { EPOCH } from "../ledger/lastWrite";
 import type { Ledger } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
+import { courseOf, termsOn } from "../recurring/course";
 import { allInstances, dueDateOf } from "../recurring/instances";
 import { cycleAround } from "../recurring/schedule";
 import { compareText, getOrAdd } from "../values/collections";
-import { localDay } from "../values/days";
+import { addDays } from "../values/days";
 import { memoByRef } from "../values/memo";
 
-// A phone that has not heard of an edit goes on by the old schedule, and so can give a period a second instance. But a
-// template that was weekly also has several in a month, all of them real: those fell due before it was edited.
+// A phone that has not heard of an edit goes on by the old schedule. Such an instance lapses, unless a person has edited
+// it: then its period has two.
 
 const templateOf = (ledger: Ledger, { recurringId }: Expense): RecurringTemplate | undefined =>
     findRow(ledger.recurring, recurringId ?? "");
@@ -32,15 +32,20 @@ const byCycle = memoByRef((ledger: Ledger): ReadonlyMap<string | null, readonly 
     return cycles;
 });
 
-const fellDueSinceEdit = (ledger: Ledger, instance: Expense): boolean =>
-    dueDateOf(instance) > localDay(new Date(templateOf(ledger, instance)?.updatedAt ?? EPOCH));
+/** On a day that is not its template's. Of a template without a history, only the present schedule is known. */
+const isStray = (ledger: Ledger, instance: Expense): boolean => {
+    const template = templateOf(ledger, instance) as RecurringTemplate;
+    const course = courseOf(template);
+    const knownSince = course.editedSince ?? addDays(template.updatedAt.slice(0, 10), 1);
+    return dueDateOf(instance) >= knownSince && termsOn(course, dueDateOf(instance)) === undefined;
+};
 
-/** Each instance that came to a period which already had one, with the one before it. */
+/** Each two that follow each other in one period, and of which one is a stray. */
 export const doubledInstances = (ledger: Ledger): [Expense, Expense][] =>
     [...byCycle(ledger).values()].flatMap((instances) =>
         instances.flatMap((instance, index): [Expense, Expense][] => {
             const previous = instances[index - 1];
-            return previous !== undefined && fellDueSinceEdit(ledger, instance) ? [[previous, instance]] : [];
+            return previous && (isStray(ledger, previous) || isStray(ledger, instance)) ? [[previous, instance]] : [];
         })
     );
 
@@ -50,6 +55,6 @@ export const isStillDoubled = (ledger: Ledger, first: Expense, second: Expense):
     return (
         key !== null &&
         key === cycleKey(ledger, second) &&
-        (byCycle(ledger).get(key)?.length === 2 || [first, second].some((one) => fellDueSinceEdit(ledger, one)))
+        (byCycle(ledger).get(key)?.length === 2 || [first, second].some((one) => isStray(ledger, one)))
     );
 };

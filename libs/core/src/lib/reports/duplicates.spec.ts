@@ -1,12 +1,12 @@
-import { anExpense, aTemplate, Book, LEISURE, nextId, RENT, seededRandom } from "@couple-expenses/testing";
+import { anExpense, aTemplate, Book, LEISURE, nextId, seededRandom } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
-import { categoryFor } from "../catalog/categories";
 import { lookalikesOf } from "../entries/lookalikes";
 import { ledgerOf } from "../ledger/ledger";
+import { stamped } from "../ledger/stamps";
 import { findRow } from "../ledger/table";
 import { planCatchUp } from "../recurring/catchUp";
-import { buildInstance } from "../recurring/schedule";
-import { planTemplate } from "../recurring/templates";
+import { buildInstance } from "../recurring/instances";
+import { planTemplate, templateDraftOf } from "../recurring/templates";
 import { addDays } from "../values/days";
 import { flaggedPairs, planFlags } from "./duplicates";
 
@@ -81,7 +81,11 @@ it("flags two instances of one template in one period, however unlike", () => {
     const template = aTemplate();
     const instance = (date, amountCents) => ({
         type: "expenses",
-        record: buildInstance({ ...template.record, amountCents }, categoryFor(book.ledger, RENT), date),
+        record: buildInstance(
+            book.ledger,
+            { ...template.record, amountCents, dayOfMonth: Number(date.slice(8)) },
+            date
+        ),
     });
     book.write([template, instance("2027-02-01", 900), instance("2027-03-01", 900), instance("2027-03-20", 950)]);
     book.write(planFlags(book.ledger));
@@ -100,7 +104,7 @@ const withEditedTemplate = (fields, editedOn, changes) => {
         book.write(
             planTemplate(
                 book.ledger,
-                { ...stored, merchantName: "", ...more },
+                { ...templateDraftOf(book.ledger, stored), ...more },
                 `${book.today}T10:00:00.000Z`,
                 book.today
             )
@@ -120,11 +124,20 @@ it.each([
     expect(planFlags(book.ledger)).toEqual([]);
 });
 
-it("flags the second rent from a phone that had not heard of an edit, and a later edit leaves the flag", () => {
+it("flags a second rent that was edited on a phone which had not heard of the new day, and a later edit leaves the flag", () => {
     const { book, before, edit } = withEditedTemplate({ dayOfMonth: 25 }, "2027-06-20", { dayOfMonth: 5 });
     book.today = "2027-06-30";
     book.write(planCatchUp(book.ledger, book.today));
-    book.write(planCatchUp(before, book.today).filter(({ type }) => type === "expenses"));
+    const [{ record: stray }] = planCatchUp(before, book.today);
+    book.write([
+        {
+            type: "expenses",
+            record: stamped({ type: "expenses", record: { ...stray, note: "paid" } }, stray, {
+                meId: "B",
+                now: book.now,
+            }),
+        },
+    ]);
     book.write(planFlags(book.ledger));
     edit({ amountCents: 95_000 });
     expect(flaggedPairs(book.ledger)).toMatchObject([{ expenses: [{ date: "2027-06-25" }, { date: "2027-06-05" }] }]);

@@ -9,6 +9,7 @@ import { dayNumber } from "../values/days";
 import { isExpense } from "../values/effects";
 import { memoByRef, memoByRefs } from "../values/memo";
 import { doubledInstances, isStillDoubled } from "./doubledInstances";
+import { areStillTooMuch, doubledReturns } from "./doubledReturns";
 
 /** Pairs grow with the square of a run of lookalikes. Each is still flagged, against this many of the nearest. */
 const MOST_FLAGS_EACH = 5;
@@ -81,14 +82,15 @@ const missingFlags = memoByRefs((pairs: readonly Pair[], flags: Table<DuplicateF
 export const planFlags = (ledger: Ledger): TypedRecord[] =>
     ledger.months
         .map((page, index) => pairsFrom(page, ledger.months[index + 1], ledger.categories))
-        .concat([doubledInstances(ledger)])
+        .concat([doubledInstances(ledger), doubledReturns(ledger)])
         .flatMap((pairs) => missingFlags(pairs, ledger.duplicateFlags));
 
 const isStillSuspect = (ledger: Ledger, first: Expense, second: Expense): boolean =>
     !first.deleted &&
     !second.deleted &&
     ((isAlike(ledger, first, second) && daysApart(first, second) <= LOOKALIKE_DAYS) ||
-        isStillDoubled(ledger, first, second));
+        isStillDoubled(ledger, first, second) ||
+        areStillTooMuch(ledger, first, second));
 
 /** Flags that are not dismissed and that still hold, newest first. */
 export const flaggedPairs = memoByRef((ledger: Ledger): readonly FlaggedPair[] =>

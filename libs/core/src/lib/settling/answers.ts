@@ -100,7 +100,9 @@ export const planAnswer = (ledger: Ledger, happened: ReadonlyMap<string, boolean
     const written = [...new Map(latest.map((transfer) => [transfer.id, transfer])).values()];
     return [
         ...withSeenTransfers(ledger.transfers, written, []).map((transfer) =>
-            happened.has(transfer.id) ? transferWrite(transfer) : indirectWrite(transfer)
+            happened.has(transfer.id)
+                ? Object.assign(transferWrite(transfer), { sets: ["deleted"] })
+                : indirectWrite(transfer)
         ),
         ...removals,
     ];

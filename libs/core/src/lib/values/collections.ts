@@ -18,16 +18,30 @@ export const sumOf = <Item>(items: Iterable<Item>, valueOf: (item: Item) => numb
 /** By code unit, so that every phone agrees whatever its locale. */
 export const compareText = (first: string, second: string): number => (first < second ? -1 : first > second ? 1 : 0);
 
+/** Stores the field only if it holds something. */
+export const setOptional = <Row extends object, Key extends keyof Row>(
+    row: Row,
+    key: Key,
+    value: Row[Key] | null | undefined
+): void => {
+    if (value) {
+        row[key] = value;
+    } else if (key in row) {
+        delete row[key];
+    }
+};
+
 /** The record with these fields, each stored only if it holds something. */
 export const withOptional = <Row extends object>(row: Row, fields: { [Key in keyof Row]?: Row[Key] | null }): Row => {
-    const copy: Row = { ...row, ...fields };
+    const copy: Row = { ...row };
     for (const key in fields) {
-        if (!fields[key]) {
-            delete copy[key];
-        }
+        setOptional(copy, key, fields[key]);
     }
     return copy;
 };
+
+export const isSameValue = (first: unknown, second: unknown): boolean =>
+    first === second || JSON.stringify(first) === JSON.stringify(second);
 
 /** With the item if it was not among them, and without it if it was. */
 export const toggled = <Item>(items: readonly Item[], item: Item): Item[] =>

@@ -7,6 +7,8 @@ export type Rule =
     | "tooManyToSettle"
     | "notCurrentSettlement"
     | "settlingTransferLocked"
+    | "purchaseDeleted"
+    | "tooManyLateChanges"
     | "categoryMissing"
     | "categoryInUse"
     | "lastCategory"

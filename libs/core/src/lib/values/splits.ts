@@ -34,7 +34,7 @@ export const nearestPercent = (split: Split): number => portionOf("A", 100, spli
 
 export const isSameSplit = (first: Split, second: Split): boolean => first[0] * second[1] === first[1] * second[0];
 
-const isWholePercent = ([partA, partB]: Split): boolean => (100 * partA) % (partA + partB) === 0;
+export const isWholePercent = ([partA, partB]: Split): boolean => (100 * partA) % (partA + partB) === 0;
 
 const commonDivisor = (first: number, second: number): number =>
     second === 0 ? first : commonDivisor(second, first % second);
@@ -55,7 +55,7 @@ export const categorySplit = ({ parts, shareA }: Category): Split => parts ?? pe
 export const expenseSplit = ({ parts, shareASnapshot }: Pick<Expense, "parts" | "shareASnapshot">): Split =>
     parts ?? percentSplit(shareASnapshot);
 
-/** `parts` is stored only where it matters, as it keeps an older app from syncing. */
+/** `parts` is stored only where it matters, as it raises the record's format. */
 const withParts = <Row extends { parts?: Split }>(row: Row, split: Split): Row => {
     const copy: Row = { ...row, parts: split };
     if (isWholePercent(split)) {

@@ -3,7 +3,6 @@ import {
     planCategoryRemoval,
     planNames,
     planSplitChange,
-    planSplitChangeUndone,
     type CategoryDraft,
     type Names,
     type SplitChange,
@@ -20,8 +19,6 @@ export const saveCategory = (draft: CategoryDraft, basis?: Basis): Thunk =>
 export const removeCategory = (id: string, mergeInto: string | null): Thunk =>
     edit((ledger) => planCategoryRemoval(ledger, id, mergeInto));
 
+/** Resolves to what undoes it. */
 export const changeSplit = (change: SplitChange): Thunk<Promise<Thunk>> =>
-    undoableEdit(
-        (ledger) => planSplitChange(ledger, change),
-        (ledger, before) => planSplitChangeUndone(ledger, before, change)
-    );
+    undoableEdit((ledger) => planSplitChange(ledger, change));

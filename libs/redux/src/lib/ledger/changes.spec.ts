@@ -1,27 +1,22 @@
 import { inBatches } from "@couple-expenses/api";
 import { addDays, allRecords, allRows, centsOfLines, sumOf } from "@couple-expenses/core";
-import { aDraft, anExpense, couple, GROCERIES, nextId } from "@couple-expenses/testing";
+import { aDraft, anExpense, couple, GROCERIES, LEISURE, nextId } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
-import {
-    answerPaymentQuestion,
-    changeSplit,
-    createAppStore,
-    markChangesSeen,
-    openStorage,
-    restoreLedger,
-    saveExpense,
-    saveTransfer,
-    selectChanges,
-    selectNews,
-    setEntryDeleted,
-} from "../../index";
 import { CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
+import { openStorage } from "../running";
+import { selectChanges } from "../state/selectors";
+import { createAppStore } from "../store";
+import { changeSplit, removeCategory, saveNames } from "./catalogEdits";
+import { markChangesSeen, selectLostPurchase, selectNews } from "./changes";
+import { saveExpense, setEntryDeleted } from "./expenseEdits";
+import { answerPaymentQuestion, saveTransfer } from "./settlingEdits";
+import { restoreLedger } from "./setup";
 
 const linesOf = (phone) => selectChanges(phone.state).lines;
 
 const sharedExpense = async (fields) => {
     const phones = await syncedCouple();
-    const draft = aDraft(fields);
+    const draft = aDraft({ date: "2027-05-10", ...fields });
     await phones.alex.run(saveExpense(draft));
     await syncAll(phones.alex, phones.sam);
     return { ...phones, draft };
@@ -65,7 +60,7 @@ describe("the partner's change", () => {
 
     it("shows on both phones if each deleted one half of a duplicate pair", async () => {
         const { alex, sam, draft } = await sharedExpense();
-        const twin = aDraft();
+        const twin = aDraft({ date: draft.date });
         await sam.run(saveExpense(twin));
         await syncAll(sam, alex);
         await Promise.all([alex.run(setEntryDeleted(draft.id, true)), sam.run(setEntryDeleted(twin.id, true))]);
@@ -74,15 +69,63 @@ describe("the partner's change", () => {
             [{ id: twin.id, cents: -2000, after: { deleted: true } }],
             [{ id: draft.id, cents: -2000, after: { deleted: true } }],
         ]);
+
+        const lost = [alex, sam].map(({ state }) => selectLostPurchase(state));
+        await Promise.all([alex, sam].map((phone, index) => phone.run(setEntryDeleted(lost[index].id, false))));
+        await syncAll(alex, sam);
+        expect([alex.cents, sam.cents, selectLostPurchase(alex.state)]).toEqual([2000, 2000, null]);
+    });
+
+    it("counts every entry that is backdated, also those that Recent shows", async () => {
+        const { alex, sam } = await syncedCouple();
+        for (let day = 1; day <= 7; day++) {
+            await sam.run(saveExpense(aDraft({ date: `2027-04-0${day}`, amountCents: 200 * day })));
+        }
+        await syncAll(sam, alex);
+        expect(selectNews(alex.state)).toMatchObject({ count: 7, cents: 2800 });
+    });
+
+    it("names a merge and a new name, and older lines keep the names that they had", async () => {
+        const { alex, sam } = await sharedExpense({ categoryId: LEISURE });
+        await alex.run(removeCategory(LEISURE, GROCERIES));
+        await syncAll(alex, sam);
+        await alex.run(saveNames({ A: "Alexandra", B: "Sam" }));
+        await syncAll(alex, sam);
+        expect(linesOf(sam)).toMatchObject([
+            { type: "persons", by: "A", before: { name: "Alex" }, after: { name: "Alexandra" }, isNews: true },
+            { type: "categories", after: { name: "Leisure", categoryName: "Groceries" }, isNews: true },
+            { type: "expenses", names: { A: "Alex" }, after: { categoryName: "Leisure" } },
+        ]);
+    });
+
+    it("is one line for a dated split, with its day and what the partner had entered meanwhile", async () => {
+        const { alex, sam } = await sharedExpense({ amountCents: 10_000 });
+        sam.offline = true;
+        await sam.run(saveExpense(aDraft({ amountCents: 20_000, date: "2027-05-10" })));
+        await alex.run(changeSplit({ split: [70, 30], categoryIds: [GROCERIES], from: "2027-05-01" }));
+        await alex.sync();
+        sam.offline = false;
+        await sam.sync();
+        expect(selectNews(sam.state).lines).toMatchObject([
+            {
+                type: "split",
+                by: "A",
+                from: "2027-05-01",
+                before: [50, 50],
+                after: [70, 30],
+                expenseCount: 2,
+                cents: -6000,
+            },
+        ]);
     });
 
     it("is news if it adds an entry that Recent does not show", async () => {
         const { alex, sam } = await syncedCouple();
         for (let count = 0; count < 11; count++) {
-            await alex.run(saveExpense(aDraft({ date: addDays("2027-05-01", count) })));
+            await alex.run(saveExpense(aDraft({ date: addDays("2027-05-08", count) })));
             await syncAll(alex, sam);
         }
-        const old = aDraft({ date: "2027-01-01" });
+        const old = aDraft({ date: "2027-05-07" });
         await alex.run(saveExpense(old));
         await syncAll(alex, sam);
         expect(selectNews(sam.state).lines).toMatchObject([{ id: old.id }]);
@@ -164,8 +207,11 @@ it.each([1, 7, 40])("has the lines of just the records that were stored, if kill
         phone.run(changeSplit({ split: [60, 40], categoryIds: [GROCERIES], from: "2027-01-01" }))
     ).rejects.toMatchObject({ reason: "partial" });
     await phone.restart();
-    expect(phone.cents).toBeLessThan(before);
     expect(centsOfLines(linesOf(phone))).toBe(phone.cents - before);
+    phone.device.storage.writesLeft = Infinity;
+    await phone.restart();
+    expect(linesOf(phone)).toMatchObject([{ expenseCount: 200, cents: -80_000 }]);
+    expect(phone.cents).toBe(before - 80_000);
 });
 
 it("loses no line between two tabs", async () => {

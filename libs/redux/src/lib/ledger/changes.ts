@@ -1,6 +1,7 @@
-import { memoByRefs, newsIn, type ChangeLog } from "@couple-expenses/core";
+import { lostPurchaseIn, memoByRefs, newsIn, type ChangeLog } from "@couple-expenses/core";
+import type { Expense } from "@couple-expenses/types";
 import { setProfile } from "../device/settings";
-import { selectChanges, selectChangesSeen } from "../state/selectors";
+import { selectChanges, selectChangesSeen, selectLedger } from "../state/selectors";
 import type { AppState, Thunk } from "../state/state";
 
 const newsSince = memoByRefs((logs: ReadonlyMap<string, ChangeLog>, seen: number) => newsIn([...logs.values()], seen));
@@ -14,3 +15,7 @@ export const markChangesSeen = (): Thunk => async (dispatch, getState) => {
         await dispatch(setProfile({ changesSeen }));
     }
 };
+
+/** A purchase that is gone because each partner deleted one of its two copies, until the list is opened. */
+export const selectLostPurchase = (state: AppState): Expense | null =>
+    lostPurchaseIn(selectLedger(state), selectNews(state).lines, () => selectChanges(state).lines);

@@ -1,19 +1,22 @@
 import {
-    EMPTY_LEDGER,
     findRecord,
+    planUndo,
     RuleBroken,
     type Author,
     type Ledger,
     type PlannedWrite,
+    type Revision,
 } from "@couple-expenses/core";
 import type { Day, TypedRecord } from "@couple-expenses/types";
+import { refreshToday } from "../device/clock";
 import { selectLedger, selectMeId } from "../state/selectors";
 import type { Thunk } from "../state/state";
+import { inherit } from "../storage/inheriting";
 import type { Write } from "../storage/rewriting";
-import { inTurn } from "../storage/turns";
+import { inTurn, type TurnWork } from "../storage/turns";
 import { commit } from "../storage/writing";
+import { StorageFailure } from "../stored/profile";
 import { syncNow } from "../sync/rounds";
-import { refreshToday } from "../device/clock";
 
 type Plan = (ledger: Ledger, moment: Author & { today: Day }) => PlannedWrite[];
 
@@ -25,52 +28,39 @@ interface EditOptions extends Pick<Write, "profile"> {
     basis?: Basis;
 }
 
-/** Loaded at the first edit, which keeps zod out of Home's script. */
-let checking: Promise<typeof import("./checking")> | undefined;
-
-/** A person's change: planned against the ledger as it is when its turn comes, stored, then sent at once. */
-export const edit =
-    (plan: Plan, { profile, basis = [] }: EditOptions = {}): Thunk =>
-    async (dispatch, getState, { now }) => {
-        await dispatch(
-            inTurn(async (dispatchInTurn) => {
-                const { checkRecords } = await (checking ??= import("./checking"));
-                const moment = {
-                    meId: selectMeId(getState()),
-                    now: now().toISOString(),
-                    today: dispatch(refreshToday()),
-                };
-                const ledger = selectLedger(getState());
-                if (
-                    basis.some(
-                        ({ type, record }) => findRecord(ledger, type, record.id)?.updatedAt !== record.updatedAt
-                    )
-                ) {
-                    throw new RuleBroken("changedMeanwhile");
-                }
-                const changes = plan(ledger, moment);
-                checkRecords(changes);
-                return dispatchInTurn(commit({ operation: "edit", changes, profile }));
-            })
-        );
-        void dispatch(syncNow());
+const commitEdit =
+    (plan: Plan, { profile, basis = [] }: EditOptions): TurnWork<Revision[]> =>
+    async (dispatch, getState, { now, checkRecords }) => {
+        // Nothing is planned on top of a change that a full disk has left half done.
+        await dispatch(inherit());
+        const moment = { meId: selectMeId(getState()), now: now().toISOString(), today: dispatch(refreshToday()) };
+        const ledger = selectLedger(getState());
+        if (basis.some(({ type, record }) => findRecord(ledger, type, record.id)?.updatedAt !== record.updatedAt)) {
+            throw new RuleBroken("changedMeanwhile");
+        }
+        const changes = plan(ledger, moment);
+        await checkRecords(changes);
+        const revisions = await dispatch(commit({ operation: "edit", changes, profile, now: moment.now }));
+        await dispatch(inherit()).catch((cause: unknown) => {
+            throw new StorageFailure("partial", { cause });
+        });
+        return revisions;
     };
 
-/** An edit that resolves to what undoes it. `planUndo` gets the ledger as it is then, and as the edit found and left it. */
+/**
+ * A person's change: planned against the ledger as it is when its turn comes, stored with what follows from it, then
+ * sent at once. Resolves to what undoes it.
+ */
 export const undoableEdit =
-    (
-        plan: Plan,
-        planUndo: (ledger: Ledger, before: Ledger, after: Ledger) => PlannedWrite[],
-        options?: EditOptions
-    ): Thunk<Promise<Thunk>> =>
-    async (dispatch, getState) => {
-        let before = EMPTY_LEDGER;
-        await dispatch(
-            edit((ledger, moment) => {
-                before = ledger;
-                return plan(ledger, moment);
-            }, options)
-        );
-        const after = selectLedger(getState());
-        return edit((ledger) => planUndo(ledger, before, after));
+    (plan: Plan, options: EditOptions = {}): Thunk<Promise<Thunk>> =>
+    async (dispatch) => {
+        const revisions = await dispatch(inTurn(commitEdit(plan, options)));
+        void dispatch(syncNow());
+        return edit((ledger) => planUndo(ledger, revisions));
     };
+
+/** The same, where no undo is offered. */
+export const edit =
+    (plan: Plan, options?: EditOptions): Thunk =>
+    async (dispatch) =>
+        void (await dispatch(undoableEdit(plan, options)));

@@ -1,9 +1,12 @@
-import { draftOf, findEntry, findMerchant } from "@couple-expenses/core";
-import { aDraft, GROCERIES } from "@couple-expenses/testing";
-import { expect, it } from "vitest";
+import { draftOf, findEntry, findMerchant, flaggedPairs } from "@couple-expenses/core";
+import { aDraft, GROCERIES, nextId } from "@couple-expenses/testing";
+import { describe, expect, it } from "vitest";
 import { syncAll, syncedCouple, TestPhone } from "../../test/phones";
 import { changeSplit } from "./catalogEdits";
-import { deleteEntry, saveExpense } from "./expenseEdits";
+import { saveExpense, setEntryDeleted } from "./expenseEdits";
+import { dismissFlag } from "./flagEdits";
+import { saveTransfer } from "./settlingEdits";
+import { flagDuplicates } from "./upkeep";
 
 it("undoes a save: a new expense is deleted, and an edited one is as it was", async () => {
     const phone = await new TestPhone().onboard();
@@ -30,7 +33,7 @@ it("neither undoes nor saves over what the partner has just changed", async () =
     expect(alex.cents).toBe(20_000);
 });
 
-it("lets the partner's earlier edit outlast a split applied from a date, and its undoing", async () => {
+it("keeps the partner's earlier edit through a split from a date, and its undoing", async () => {
     const { alex, sam } = await syncedCouple();
     const [edited, other] = [aDraft({ amountCents: 10_000 }), aDraft({ amountCents: 10_000 })];
     await alex.run(saveExpense(edited));
@@ -43,7 +46,7 @@ it("lets the partner's earlier edit outlast a split applied from a date, and its
     const undo = await alex.run(changeSplit({ split: [60, 40], categoryIds: [GROCERIES], from: "2027-01-01" }));
     [alex.offline, sam.offline] = [false, false];
     await syncAll(alex, sam);
-    expect([alex.cents, sam.cents]).toEqual([14_000, 14_000]);
+    expect([alex.cents, sam.cents]).toEqual([12_000, 12_000]);
     await alex.run(undo);
     await syncAll(alex, sam);
     expect([alex.cents, sam.cents]).toEqual([15_000, 15_000]);
@@ -54,7 +57,67 @@ it("gives back a spelling, and a deleted expense's position", async () => {
     const draft = aDraft({ merchantName: "Lidl", position: { lat: 48, lng: 11 } });
     await phone.run(saveExpense(draft));
     await phone.run(await phone.run(saveExpense({ ...draft, merchantName: "LIDL" })));
-    await phone.run(await phone.run(deleteEntry(draft.id)));
+    await phone.run(await phone.run(setEntryDeleted(draft.id, true)));
     expect(draftOf(phone.ledger, findEntry(phone.ledger, draft.id))).toEqual(draft);
     expect(findMerchant(phone.ledger, "lidl")).toMatchObject({ name: "Lidl", lat: 48 });
+});
+
+describe("one undo", () => {
+    const shared = async (fields) => {
+        const phones = await syncedCouple();
+        const draft = aDraft(fields);
+        await phones.alex.run(saveExpense(draft));
+        await syncAll(phones.alex, phones.sam);
+        const samDoes = async (thunk) => {
+            await syncAll(phones.alex, phones.sam);
+            await phones.sam.run(thunk);
+            await syncAll(phones.sam, phones.alex);
+        };
+        return { ...phones, draft, samDoes };
+    };
+
+    it("takes back only its own fields", async () => {
+        const { alex, draft, samDoes } = await shared();
+        const undo = await alex.run(saveExpense({ ...draft, amountCents: 9000 }));
+        await samDoes(saveExpense({ ...draft, amountCents: 9000, note: "lamp" }));
+        await alex.run(undo);
+        expect(findEntry(alex.ledger, draft.id)).toMatchObject({ amountCents: 4000, note: "lamp" });
+    });
+
+    it("does not delete a purchase that has been returned since", async () => {
+        const { alex, samDoes } = await shared();
+        const purchase = aDraft();
+        const undo = await alex.run(saveExpense(purchase));
+        await samDoes(saveExpense(aDraft({ refund: true, returnOf: purchase.id })));
+        await expect(alex.run(undo)).rejects.toThrow("changedSinceSaved");
+    });
+
+    it("does not toggle a transfer that the partner has restored", async () => {
+        const { alex, samDoes } = await shared();
+        const id = nextId();
+        await alex.run(saveTransfer({ id, fromId: "B", amountCents: 2000, date: "2027-05-01", note: "" }));
+        const undo = await alex.run(setEntryDeleted(id, true));
+        await samDoes(setEntryDeleted(id, false));
+        await expect(alex.run(undo)).rejects.toThrow("changedSinceSaved");
+        expect(alex.cents).toBe(0);
+    });
+
+    it("does not take back a split that has been replaced", async () => {
+        const { alex, samDoes } = await shared();
+        const change = { categoryIds: [GROCERIES], from: "2027-01-01" };
+        const undo = await alex.run(changeSplit({ ...change, split: [60, 40] }));
+        await samDoes(changeSplit({ ...change, split: [70, 30] }));
+        await expect(alex.run(undo)).rejects.toThrow("changedSinceSaved");
+        expect(alex.cents).toBe(1200);
+    });
+
+    it("brings back a dismissed pair", async () => {
+        const { alex } = await shared();
+        await alex.run(saveExpense(aDraft()));
+        await alex.run(flagDuplicates());
+        const undo = await alex.run(dismissFlag(flaggedPairs(alex.ledger)[0].flag));
+        expect(flaggedPairs(alex.ledger)).toEqual([]);
+        await alex.run(undo);
+        expect(flaggedPairs(alex.ledger)).toHaveLength(1);
+    });
 });

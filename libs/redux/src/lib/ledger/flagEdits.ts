@@ -1,10 +1,7 @@
 import type { DuplicateFlag } from "@couple-expenses/types";
 import type { Thunk } from "../state/state";
-import { edit } from "./edit";
+import { undoableEdit } from "./edit";
 
-const setDismissed = (flag: DuplicateFlag, dismissed: boolean): Thunk =>
-    edit(() => [{ type: "duplicateFlags", record: { ...flag, dismissed } }]);
-
-export const dismissFlag = (flag: DuplicateFlag): Thunk => setDismissed(flag, true);
-
-export const restoreFlag = (flag: DuplicateFlag): Thunk => setDismissed(flag, false);
+/** Resolves to what undoes it. */
+export const dismissFlag = (flag: DuplicateFlag): Thunk<Promise<Thunk>> =>
+    undoableEdit(() => [{ type: "duplicateFlags", record: { ...flag, dismissed: true } }]);

@@ -3,7 +3,6 @@ import {
     planDroppingWaiting,
     planSettling,
     planTransfer,
-    planTransferUndone,
     planUnsettling,
     type SettlingRequest,
     type TransferDraft,
@@ -17,11 +16,7 @@ import { edit, undoableEdit, type Basis } from "./edit";
 import { catchUpFully } from "./upkeep";
 
 export const saveTransfer = (draft: TransferDraft, basis?: Basis): Thunk<Promise<Thunk>> =>
-    undoableEdit(
-        (ledger, { now }) => planTransfer(ledger, draft, now),
-        (...ledgers) => planTransferUndone(draft.id, ...ledgers),
-        { basis }
-    );
+    undoableEdit((ledger, { now }) => planTransfer(ledger, draft, now), { basis });
 
 const SYNC_BEFORE_SETTLING_MS = 5000;
 

@@ -7,9 +7,10 @@ import {
     type Names,
 } from "@couple-expenses/core";
 import type { PersonId, TypedRecord } from "@couple-expenses/types";
-import { selectAccount, selectIsSignedIn, selectLedger, selectMeId } from "../state/selectors";
 import { leaveAccount } from "../session/account";
+import { selectAccount, selectIsSignedIn, selectLedger, selectMeId } from "../state/selectors";
 import type { Thunk } from "../state/state";
+import { inherit } from "../storage/inheriting";
 import { replaceLedger } from "../storage/replacing";
 import { inTurn } from "../storage/turns";
 
@@ -23,6 +24,7 @@ export const restoreLedger =
         const last = selectAccount(getState());
         const account = last && { ...last, cursor: null, session: "ended" as const };
         await dispatch(inTurn(replaceLedger(records, { meId, account, isRestored: true })));
+        await dispatch(inTurn(inherit()));
     };
 
 export const startLedger =

@@ -1,21 +1,12 @@
-import {
-    allRows,
-    countDue,
-    earlierDay,
-    isDue,
-    planCatchUp,
-    planFlags,
-    planPositionCleanup,
-    type Ledger,
-} from "@couple-expenses/core";
+import { countDue, earlierDay, planCatchUp, planFlags, planPositionCleanup, type Ledger } from "@couple-expenses/core";
 import type { Day, TypedRecord } from "@couple-expenses/types";
-import { caughtUp } from "../state/deviceSlice";
+import { refreshDueDay, refreshToday, selectLatestDueDay } from "../device/clock";
 import { setProfile } from "../device/settings";
+import { caughtUp } from "../state/deviceSlice";
 import { selectLedger, selectProfile, selectToday } from "../state/selectors";
 import type { AppState, Thunk } from "../state/state";
+import { commitGenerated, inherit } from "../storage/inheriting";
 import { inTurn } from "../storage/turns";
-import { commit } from "../storage/writing";
-import { refreshDueDay, refreshToday, selectLatestDueDay } from "../device/clock";
 import { syncNow, syncWithin } from "../sync/rounds";
 
 type Plan = (ledger: Ledger, dueDay: Day) => TypedRecord[];
@@ -23,11 +14,9 @@ type Plan = (ledger: Ledger, dueDay: Day) => TypedRecord[];
 /** Stores a change that the app makes by itself. Resolves to whether there was any. */
 export const storeGenerated = (plan: Plan): Thunk<Promise<boolean>> =>
     inTurn(async (dispatch, getState) => {
-        const changes = plan(selectLedger(getState()), dispatch(refreshDueDay()));
-        if (changes.length > 0) {
-            await dispatch(commit({ operation: "generate", changes }));
-        }
-        return changes.length > 0;
+        const hasChanged = await dispatch(commitGenerated(plan(selectLedger(getState()), dispatch(refreshDueDay()))));
+        await dispatch(inherit());
+        return hasChanged;
     });
 
 const generate =
@@ -66,12 +55,10 @@ const SYNC_BEFORE_CATCH_UP_MS = 3000;
 /** Syncs first if anything is due: the partner may have changed or stopped that template, or the clock may be wrong. */
 export const createDueExpenses = (): Thunk => async (dispatch, getState) => {
     const today = dispatch(refreshToday());
-    if (allRows(selectLedger(getState()).recurring).some((template) => isDue(template, today))) {
+    if (countDue(selectLedger(getState()), today) > 0) {
         await dispatch(syncWithin(SYNC_BEFORE_CATCH_UP_MS));
-        await dispatch(catchUp());
-    } else {
-        dispatch(noteCatchUp());
     }
+    await dispatch(catchUp());
 };
 
 export const tidyOncePerDay = (): Thunk => async (dispatch, getState) => {

@@ -7,16 +7,16 @@ import {
     type Credentials,
     type RecordType,
 } from "@couple-expenses/types";
+import { endSession, readToken, revokeToken } from "../device/token";
 import { selectAccount, selectProfile } from "../state/selectors";
 import type { AppState, Thunk } from "../state/state";
-import { withAccount } from "../stored/profile";
-import { typeOfShard } from "../stored/shards";
 import { inTurn, type TurnWork } from "../storage/turns";
 import { commit } from "../storage/writing";
+import { withAccount } from "../stored/profile";
+import { typeOfShard } from "../stored/shards";
 import { marked } from "../sync/queue";
 import { syncNow } from "../sync/rounds";
 import type { Candidate } from "./signIn";
-import { endSession, readToken, revokeToken } from "../device/token";
 
 const DELETION_RETRY_DELAYS_MS = [500, 1500];
 
@@ -56,7 +56,7 @@ export const changePassword =
 const requeueRefused =
     (): TurnWork =>
     async (dispatch, getState, { appVersion }) => {
-        const changes = RECORD_TYPES.flatMap((type) => marked(getState(), type, ["refused"]));
+        const changes = RECORD_TYPES.flatMap((type) => marked(getState(), type, "refused"));
         await dispatch(commit({ operation: "requeue", changes, profile: (stored) => ({ ...stored, appVersion }) }));
     };
 

@@ -1,28 +1,17 @@
 import { createFakeBackend } from "@couple-expenses/api/fake";
-import { allRecords, DAY_MS, findRow } from "@couple-expenses/core";
+import { allRecords, DAY_MS, findRow, THE_START } from "@couple-expenses/core";
 import { aDraft, anExpense, capitalized, couple, GROCERIES } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
-import {
-    changePassword,
-    changeSplit,
-    choosePerson,
-    destroyCandidate,
-    inspectAccount,
-    leaveAccount,
-    proceedWith,
-    restoreLedger,
-    resumeWith,
-    saveExpense,
-    selectAccount,
-    selectHasAccount,
-    selectNames,
-    selectProfile,
-    selectUnsent,
-    soleWriterOf,
-    startLedger,
-    uploadTo,
-} from "../../index";
 import { countDownloads, CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
+import { choosePerson } from "../device/settings";
+import { changeSplit } from "../ledger/catalogEdits";
+import { saveExpense } from "../ledger/expenseEdits";
+import { restoreLedger, startLedger } from "../ledger/setup";
+import { selectAccount, selectHasAccount, selectNames, selectProfile } from "../state/selectors";
+import { changePassword, destroyCandidate, leaveAccount, selectUnsent } from "./account";
+import { proceedWith, uploadTo } from "./joining";
+import { inspectAccount, resumeWith } from "./signIn";
+import { soleWriterOf } from "./standing";
 
 const OTHER = { email: "other@example.org", password: "another password" };
 
@@ -61,7 +50,7 @@ describe("an account that the partner without entries made first", () => {
     const uploadOver = async (samsNames, samsId) => {
         const backend = createFakeBackend();
         const alex = await new TestPhone(backend).onboard();
-        await alex.run(changeSplit({ split: [60, 40], categoryIds: [GROCERIES], from: null }));
+        await alex.run(changeSplit({ split: [60, 40], categoryIds: [GROCERIES], from: THE_START }));
         await alex.run(saveExpense(aDraft()));
         const sam = await new TestPhone(backend).restart();
         sam.device.clock.ms += DAY_MS;

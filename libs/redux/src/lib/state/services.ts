@@ -6,6 +6,7 @@ import type {
     Locator,
     PushGateway,
     SecretStore,
+    TypedRecord,
 } from "@couple-expenses/types";
 
 /** Everything outside the store. The app injects the device's, and tests their own. */
@@ -18,6 +19,8 @@ export interface Services {
     /** The release that is running. */
     appVersion: string;
     connect(address: string): Backend;
+    /** Rejects what the server or a restore would refuse. It takes zod, which a start does not wait for. */
+    checkRecords(changes: readonly TypedRecord[]): Promise<void>;
     now(): Date;
     newId(): string;
     /** Notes the cause of a failure that no screen is waiting for. */

@@ -9,7 +9,7 @@ import {
 } from "@couple-expenses/core";
 import { selectChangesSeen, selectLedger } from "../state/selectors";
 import type { AppState } from "../state/state";
-import type { StoredShard } from "../stored/shards";
+import { shardNameOf, type StoredShard } from "../stored/shards";
 
 /** Adds the lines for each shard's revisions to its log, and folds those that have dropped off the end of the list. */
 export const addLines = (
@@ -22,9 +22,13 @@ export const addLines = (
     }
     const logs = [...state.ledger.logs.values()];
     const seen = selectChangesSeen(state);
-    const firstOrder = Math.max(Date.parse(occasion.now), newestOrderIn(logs) + 1, seen + 1);
+    const newest = newestOrderIn(logs);
+    const firstOrder = Math.max(Date.parse(occasion.now), newest + 1, seen + 1);
+    const ofCategories = state.ledger.logs.get(shardNameOf("categories", ""))?.lines[0];
+    const openSplit =
+        ofCategories?.type === "split" && ofCategories.order === newest && newest > seen ? ofCategories : undefined;
     const groups = written.map(({ revisions }) => revisions);
-    const added = linesFor(selectLedger(state), groups, { ...occasion, firstOrder });
+    const added = linesFor(selectLedger(state), groups, { ...occasion, firstOrder, openSplit });
     const oldestKept = oldestOrderKept([...logs, { lines: added.flat() }]);
     written.forEach(({ shard }, index) => {
         const lines = [...(added[index] ?? []), ...shard.log.lines];

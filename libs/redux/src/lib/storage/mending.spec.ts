@@ -1,7 +1,9 @@
 import { aDraft } from "@couple-expenses/testing";
 import { afterEach, describe, expect, it, vi } from "vitest";
-import { keepRunning, saveExpense, selectChanges, selectProfile } from "../../index";
 import { syncAll, syncedCouple, TestPhone } from "../../test/phones";
+import { saveExpense } from "../ledger/expenseEdits";
+import { keepRunning } from "../running";
+import { selectChanges, selectProfile } from "../state/selectors";
 
 const lossOn = (phone) => selectProfile(phone.state).loss;
 const loseShard = ({ device: { storage } }) =>
@@ -101,5 +103,5 @@ it("raises storage 1 before it writes any record to it", async () => {
     expect([(await phone.restart()).cents, JSON.parse(values.get("profile")).version]).toEqual([2000, 1]);
     phone.device.storage.writesLeft = 1;
     await expect(phone.run(saveExpense(aDraft({ refund: true })))).rejects.toMatchObject({ reason: "failed" });
-    expect(JSON.parse(values.get("profile"))).toMatchObject({ version: 2, loss: null });
+    expect(JSON.parse(values.get("profile"))).toMatchObject({ version: 3, loss: null });
 });

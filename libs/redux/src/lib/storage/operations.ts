@@ -1,22 +1,36 @@
-import { stamped, supersedes, type Author, type Origin, type PlannedWrite } from "@couple-expenses/core";
-import type { LedgerRecord } from "@couple-expenses/types";
+import {
+    isSameValue,
+    mergedVersion,
+    stamped,
+    supersedes,
+    type Author,
+    type Ledger,
+    type Origin,
+    type PlannedWrite,
+} from "@couple-expenses/core";
+import type { LedgerRecord, TypedRecord } from "@couple-expenses/types";
 import type { Mark, StoredShard } from "../stored/shards";
 
 /**
  * - edit: a person's change
  * - generate: what the app made by itself
- * - follow: a fresh instance takes on a change to its template that has arrived
  * - receive: the server's copy, pulled or in answer to a write
  * - refuse: the server would not take this version
  * - requeue: send it again
  */
-export type Operation = "edit" | "generate" | "follow" | "receive" | "refuse" | "requeue";
+export type Operation = "edit" | "generate" | "receive" | "refuse" | "requeue";
+
+export interface Circumstances {
+    author: Author;
+    /** With those that are being written. */
+    categories: Ledger["categories"];
+}
 
 export const originOf = (operation: Operation): Origin => {
     if (operation === "edit") {
         return "person";
     }
-    return operation === "receive" || operation === "follow" ? "server" : "app";
+    return operation === "receive" ? "server" : "app";
 };
 
 const put = (shard: StoredShard, record: LedgerRecord, mark: Mark): true => {
@@ -28,22 +42,26 @@ const put = (shard: StoredShard, record: LedgerRecord, mark: Mark): true => {
 /** Whatever the order of their fields. */
 const isSameRecord = (first: LedgerRecord, second: LedgerRecord): boolean => {
     const keys = Object.keys(first) as (keyof LedgerRecord)[];
-    return (
-        keys.length === Object.keys(second).length &&
-        keys.every((key) => first[key] === second[key] || JSON.stringify(first[key]) === JSON.stringify(second[key]))
-    );
+    return keys.length === Object.keys(second).length && keys.every((key) => isSameValue(first[key], second[key]));
 };
 
-/** A later version of our own keeps its mark. On a tie the server's copy wins. */
-const receive = (shard: StoredShard, record: LedgerRecord, stored: LedgerRecord | undefined): boolean => {
-    if (stored !== undefined && supersedes(stored, record)) {
-        return false;
+/** The two merge, pending or not. A result that the server lacks is queued, and a later version of our own keeps its mark. */
+const receive = (
+    shard: StoredShard,
+    { type, record }: TypedRecord,
+    stored: LedgerRecord | undefined,
+    categories: Ledger["categories"]
+): boolean => {
+    if (stored !== undefined && isSameRecord(stored, record)) {
+        return shard.marks.delete(record.id);
     }
-    const isHeld = stored !== undefined && isSameRecord(stored, record);
-    if (!isHeld) {
-        shard.records.set(record.id, record);
+    const merged = stored === undefined ? record : mergedVersion(categories, type, stored, record);
+    if (merged !== record) {
+        return merged !== stored && put(shard, merged, "pending");
     }
-    return shard.marks.delete(record.id) || !isHeld;
+    shard.records.set(record.id, record);
+    shard.marks.delete(record.id);
+    return true;
 };
 
 /** Decides against what is stored, not what is in memory, since another tab may have written. False if nothing changed. */
@@ -51,7 +69,7 @@ export const applyOperation = (
     shard: StoredShard,
     operation: Operation,
     change: PlannedWrite,
-    author: Author
+    { author, categories }: Circumstances
 ): boolean => {
     const { record } = change;
     const stored = shard.records.get(record.id);
@@ -59,14 +77,12 @@ export const applyOperation = (
         case "edit":
             return put(shard, stamped(change, stored, author), "pending");
         case "generate":
-            return supersedes(record, stored) && put(shard, record, stored === undefined ? "fresh" : "pending");
-        case "follow":
-            return shard.marks.get(record.id) === "fresh" && put(shard, record, "fresh");
+            return supersedes(record, stored) && put(shard, record, "pending");
         case "requeue":
             return put(shard, stored ?? record, "pending");
         case "refuse":
             return stored?.updatedAt === record.updatedAt && put(shard, stored, "refused");
         case "receive":
-            return receive(shard, record, stored);
+            return receive(shard, change, stored, categories);
     }
 };

@@ -1,17 +1,19 @@
-import type { Author, PlannedWrite, Revision } from "@couple-expenses/core";
+import { withRecords, type PlannedWrite, type Revision } from "@couple-expenses/core";
 import type { RecordType, Timestamp } from "@couple-expenses/types";
-import { selectProfile } from "../state/selectors";
+import { selectLedger, selectProfile } from "../state/selectors";
 import type { AppState } from "../state/state";
-import { addLines } from "./changeLines";
-import { NeedsMending } from "./mending";
-import { applyOperation, originOf, type Operation } from "./operations";
 import { parseProfile, PROFILE_KEY, STORAGE_VERSION, StorageFailure, type Profile } from "../stored/profile";
 import { parseShard, serializeShard, type StoredShard } from "../stored/shards";
+import { addLines } from "./changeLines";
+import { NeedsMending } from "./mending";
+import { applyOperation, originOf, type Circumstances, type Operation } from "./operations";
 
 export interface Write {
     operation: Operation;
     /** Stored in this order, shard by shard. */
     changes: readonly PlannedWrite[];
+    /** The moment that the changes were planned for. */
+    now?: Timestamp;
     /** Stored last. It is told which records the write has replaced. */
     profile?: (stored: Profile, revisions: readonly Revision[]) => Profile;
     /** The write is refused as outdated unless this holds for the stored profile. */
@@ -39,16 +41,26 @@ export interface Outcome {
     values: Map<string, string>;
 }
 
-const rewriteShard = (group: Group, text: string | undefined, operation: Operation, author: Author): Rewritten => {
+const rewriteShard = (
+    group: Group,
+    text: string | undefined,
+    operation: Operation,
+    circumstances: Circumstances
+): Rewritten => {
     const shard = parseShard(text);
     const revisions: Revision[] = [];
     let isChanged = false;
     for (const change of group.own) {
         const before = shard.records.get(change.record.id);
-        isChanged = applyOperation(shard, operation, change, author) || isChanged;
+        isChanged = applyOperation(shard, operation, change, circumstances) || isChanged;
         const after = shard.records.get(change.record.id);
         if (after !== undefined && after !== before) {
-            revisions.push({ type: group.type, before, after });
+            revisions.push({
+                type: group.type,
+                before,
+                after,
+                ...(operation === "receive" && { arrived: change.record }),
+            });
         }
     }
     return { ...group, shard, isChanged, isNew: isChanged && text === undefined, revisions };
@@ -72,8 +84,12 @@ export const rewrite = (
         throw new NeedsMending();
     }
     const author = { meId: stored.meId, now };
+    const { categories } = withRecords(
+        selectLedger(state),
+        groups.find(({ type }) => type === "categories")?.own ?? []
+    );
     const shards = groups
-        .map((group, index) => rewriteShard(group, texts[index], write.operation, author))
+        .map((group, index) => rewriteShard(group, texts[index], write.operation, { author, categories }))
         .filter(({ shard }) => shard.records.size > 0);
     const changed = shards.filter(({ isChanged }) => isChanged);
     addLines(state, changed, { ...author, origin: originOf(write.operation) });

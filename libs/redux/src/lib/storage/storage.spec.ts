@@ -1,16 +1,13 @@
 import { allRecords, balanceOf, findEntry } from "@couple-expenses/core";
 import { aDraft, anExpense, couple } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
-import {
-    createAppStore,
-    openStorage,
-    restoreLedger,
-    saveExpense,
-    selectIsDamaged,
-    setDamageAside,
-    undoSettlement,
-} from "../../index";
 import { TestPhone } from "../../test/phones";
+import { saveExpense } from "../ledger/expenseEdits";
+import { undoSettlement } from "../ledger/settlingEdits";
+import { restoreLedger, setDamageAside } from "../ledger/setup";
+import { openStorage } from "../running";
+import { selectIsDamaged } from "../state/selectors";
+import { createAppStore } from "../store";
 import { shardNameOf } from "../stored/shards";
 
 const keyOf = (phone, id) => `ledger/${phone.state.device.profile.ledgerId}/${shardNameOf("expenses", id)}`;
@@ -60,7 +57,7 @@ describe("saving", () => {
         const first = findEntry(phone.ledger, draft.id).updatedAt;
         phone.device.clock.ms -= 864e5;
         await phone.run(saveExpense({ ...draft, note: "later" }));
-        expect(Date.parse(findEntry(phone.ledger, draft.id).updatedAt)).toBe(Date.parse(first) + 1);
+        expect(Date.parse(findEntry(phone.ledger, draft.id).updatedAt)).toBe(Date.parse(first) + 1000);
     });
 
     it("from two tabs that hear nothing of each other loses no entry", async () => {
@@ -139,7 +136,7 @@ describe("stored data that cannot be read", () => {
     });
 
     it.each([
-        ['{"version":3}', "newer"],
+        ['{"version":4}', "newer"],
         ["{broken", "damaged"],
     ])("is refused untouched if the profile is %s", async (profile, reason) => {
         const phone = await new TestPhone().onboard();

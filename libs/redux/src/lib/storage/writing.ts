@@ -4,11 +4,11 @@ import { profileRead } from "../state/deviceSlice";
 import { shardsChanged } from "../state/ledgerSlice";
 import { selectLedger, selectProfile } from "../state/selectors";
 import type { AppState } from "../state/state";
-import { mendStorage, NeedsMending } from "./mending";
 import { asStorageFailure, PROFILE_KEY, StorageFailure, type Profile } from "../stored/profile";
+import { groupByShard, keyPrefixOf } from "../stored/shards";
+import { mendStorage, NeedsMending } from "./mending";
 import { readStorage } from "./reading";
 import { rewrite, type Outcome, type Rewritten, type Write } from "./rewriting";
-import { groupByShard, keyPrefixOf } from "../stored/shards";
 import type { TurnWork } from "./turns";
 
 /** Memory takes what this write replaced, and whatever another tab has put in the shard meanwhile. */
@@ -53,7 +53,7 @@ const attempt =
         let outcome: Outcome | undefined;
         try {
             await storage.update([PROFILE_KEY, ...keys], (texts) => {
-                outcome = rewrite(state, write, groups, now().toISOString(), texts);
+                outcome = rewrite(state, write, groups, write.now ?? now().toISOString(), texts);
                 return outcome.values;
             });
         } catch (cause) {
@@ -65,7 +65,7 @@ const attempt =
             // What a save notes in the profile is only a convenience.
             if (extent === "allRecords" && write.operation === "edit") {
                 report(asStorageFailure(cause));
-                return [];
+                return outcome?.shards.flatMap(({ revisions }) => revisions) ?? [];
             }
             throw extent === "nothing" ? asStorageFailure(cause) : new StorageFailure("partial", { cause });
         }

@@ -4,10 +4,9 @@ import { parseStored, StorageFailure } from "./profile";
 
 /**
  * - pending: the server may not have this version
- * - fresh: the same, for what the app has made by itself and no server has ever confirmed
  * - refused: the server would not take it
  */
-export type Mark = "pending" | "fresh" | "refused";
+export type Mark = "pending" | "refused";
 
 /** One stored value. A record, its mark and its lines share it, so nothing needs two keys to be written together. */
 export interface StoredShard {
@@ -60,7 +59,9 @@ export const parseShard = (text: string | undefined): StoredShard => {
         }
         shard.records.set(record.id, record);
     }
-    return { ...shard, marks: new Map(Object.entries(marks as Record<string, Mark>)), log: log as ChangeLog };
+    // Storage 2 has a third mark, "fresh", which is pending too.
+    Object.entries(marks).forEach(([id, mark]) => shard.marks.set(id, mark === "refused" ? mark : "pending"));
+    return { ...shard, log: log as ChangeLog };
 };
 
 export const serializeShard = ({ records, marks, log }: StoredShard): string =>

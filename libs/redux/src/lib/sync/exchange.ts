@@ -1,12 +1,14 @@
-import { ledgerDigest } from "@couple-expenses/core";
+import { ledgerDigest, mayHaveNewDueDates, planCatchUp, type Ledger } from "@couple-expenses/core";
 import { LIMITS, type RecordPage } from "@couple-expenses/types";
+import { refreshDueDay } from "../device/clock";
 import { selectAccount, selectIsDamaged, selectLedger, selectMarkCount } from "../state/selectors";
 import type { AppState, Thunk } from "../state/state";
+import { connectionDoubted, sendingBegan, type SyncProblem } from "../state/syncSlice";
+import { commitGenerated, inherit } from "../storage/inheriting";
 import { inTurn } from "../storage/turns";
 import type { Link } from "./link";
 import { fetchPages, pullChanges, takeEverything, takePage } from "./pull";
 import { pushQueue } from "./push";
-import { connectionDoubted, sendingBegan, type SyncProblem } from "../state/syncSlice";
 
 const ROUNDS_BETWEEN_HEALS = 8;
 const MOST_ROUNDS_BETWEEN_HEALS = 450;
@@ -26,16 +28,35 @@ const skipOwnUpload =
         }
     };
 
+/** Pulls, and then stores what follows from all that has arrived since the round began with `earlier`. */
+const pullAndFollow =
+    (link: Link, earlier: Ledger): Thunk<Promise<RecordPage>> =>
+    async (dispatch, getState, { lastPass }) => {
+        const page = await dispatch(pullChanges(link));
+        if (selectLedger(getState()) !== lastPass.ledger) {
+            await dispatch(
+                inTurn(async (dispatchInTurn) => {
+                    const ledger = selectLedger(getState());
+                    if (mayHaveNewDueDates(ledger, earlier)) {
+                        await dispatchInTurn(commitGenerated(planCatchUp(ledger, dispatch(refreshDueDay()))));
+                    }
+                    await dispatchInTurn(inherit());
+                })
+            );
+        }
+        return page;
+    };
+
 /** It pulls before it sends: the page shows a server that is too old, and may change what is to be sent. */
 const exchange =
-    (link: Link): Thunk<Promise<RecordPage>> =>
+    (link: Link, earlier: Ledger): Thunk<Promise<RecordPage>> =>
     async (dispatch, getState) => {
         const hasQueue = (): boolean => selectMarkCount(getState(), "pending") > 0;
         // Also if the pull shows that all of it has arrived: the digests have yet to be compared.
         if (hasQueue()) {
             dispatch(sendingBegan());
         }
-        const page = await dispatch(pullChanges(link));
+        const page = await dispatch(pullAndFollow(link, earlier));
         if (!hasQueue() && !selectAccount(getState())?.isFilling) {
             return page;
         }
@@ -45,15 +66,16 @@ const exchange =
         if (isLarge) {
             await dispatch(skipOwnUpload(link));
         }
-        return dispatch(pullChanges(link));
+        return dispatch(pullAndFollow(link, earlier));
     };
 
 /** Resolves to null if phone and server hold the same records, as far as the queue allows. */
 export const reconcile =
     (link: Link): Thunk<Promise<SyncProblem | null>> =>
     async (dispatch, getState, { pace }) => {
+        const earlier = selectLedger(getState());
         const attempt = async (): Promise<SyncProblem | null> => {
-            const page = await dispatch(exchange(link));
+            const page = await dispatch(exchange(link, earlier));
             return differsFrom(getState(), page) ? "differs" : null;
         };
         let problem = await attempt();

@@ -1,4 +1,4 @@
-import { lastEditorOf, partnerOf, type Names, type Revision } from "@couple-expenses/core";
+import { lastEditorOf, partnerOf, wasEditedBetween, type Names, type Revision } from "@couple-expenses/core";
 import type { Person } from "@couple-expenses/types";
 import type { Profile } from "../stored/profile";
 
@@ -23,7 +23,12 @@ export const doubtAfter = (
     if (personDoubt === "answered" || account?.cursor === null) {
         return personDoubt;
     }
-    const editors = new Set(revisions.map(({ after }) => lastEditorOf(after)));
+    // What the other phone has only worked out keeps its last editor, who may be this phone's user.
+    const editors = new Set(
+        revisions.flatMap(({ before, after, arrived = after }) =>
+            before === undefined || wasEditedBetween(before, arrived) ? [lastEditorOf(arrived)] : []
+        )
+    );
     if (editors.has(partnerOf(meId))) {
         return null;
     }

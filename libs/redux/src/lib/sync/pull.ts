@@ -1,14 +1,13 @@
-import { allRecords, namesAmong, planFollowing, supersedes, type Revision } from "@couple-expenses/core";
+import { allRecords, namesAmong, supersedes, type Revision } from "@couple-expenses/core";
 import type { Backend, Expense, RecordPage } from "@couple-expenses/types";
+import { compareClocks } from "../device/clock";
 import { selectAccount, selectLedger, selectMark, selectNames, selectProfile } from "../state/selectors";
 import type { Thunk } from "../state/state";
-import { withAccount, type Profile } from "../stored/profile";
+import { downloadProgressed } from "../state/syncSlice";
 import { inTurn, type TurnWork } from "../storage/turns";
-import { compareClocks } from "../device/clock";
+import { withAccount, type Profile } from "../stored/profile";
 import { commitFor, type Link } from "./link";
 import { doubtAfter } from "./personDoubt";
-import { marked } from "./queue";
-import { downloadProgressed } from "../state/syncSlice";
 
 /** A page touches nearly every shard, so several pages are stored together. */
 const RECORDS_PER_COMMIT = 30_000;
@@ -53,12 +52,6 @@ export const takePage =
     (link: Link, since: number | null, page: RecordPage): TurnWork<Revision[]> =>
     async (dispatch, getState) => {
         const { records, cursor } = page;
-        const unsent = marked(getState(), "expenses", ["fresh"]).map(({ record }) => record as Expense);
-        // Before the page, since only its arrival tells the partner's change from one made here.
-        const followers = unsent.length > 0 ? planFollowing(selectLedger(getState()), unsent, records) : [];
-        if (followers.length > 0) {
-            await dispatch(commitFor(link, { operation: "follow", changes: followers }));
-        }
         const names = selectNames(getState());
         const profile = (stored: Profile, revisions: readonly Revision[]): Profile => ({
             // The cursor may have been reset meanwhile, to fetch everything again.

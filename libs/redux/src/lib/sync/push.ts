@@ -1,5 +1,5 @@
 import { isUntouchedInstance, typed } from "@couple-expenses/core";
-import { ApiFailure, RECORD_TYPES, type Expense, type RecordType, type TypedRecord } from "@couple-expenses/types";
+import { ApiFailure, RECORD_TYPES, type Expense, type TypedRecord } from "@couple-expenses/types";
 import { selectAccount, selectIsUnsynced, selectLedger } from "../state/selectors";
 import type { AppState, Thunk } from "../state/state";
 import { withAccount } from "../stored/profile";
@@ -32,9 +32,6 @@ const sendInstance =
         }
     };
 
-// Expenses go before templates: a partner who gets a changed template then already has the instances from before it.
-const ORDER: readonly RecordType[] = [...RECORD_TYPES.filter((type) => type !== "recurring"), "recurring"];
-
 export const pushQueue =
     (link: Link): Thunk =>
     async (dispatch, getState, { pace }) => {
@@ -43,7 +40,7 @@ export const pushQueue =
         const instances: Expense[] = [];
         const troubled: TypedRecord[] = [];
 
-        for (const type of ORDER.filter((candidate) => candidate !== "persons" || !isFilling)) {
+        for (const type of RECORD_TYPES.filter((candidate) => candidate !== "persons" || !isFilling)) {
             const ordinary: TypedRecord[] = [];
             for (const change of queued(getState(), type)) {
                 if (failuresOf(change) > 0) {

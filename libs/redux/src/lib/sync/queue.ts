@@ -5,11 +5,11 @@ import type { AppState } from "../state/state";
 import { typeOfShard, type Mark } from "../stored/shards";
 
 /** Shard by shard, so that storing a batch's answer rewrites few of them. */
-export const marked = (state: AppState, type: RecordType, wanted: readonly Mark[]): TypedRecord[] => {
+export const marked = (state: AppState, type: RecordType, wanted: Mark): TypedRecord[] => {
     const records: TypedRecord[] = [];
     state.ledger.outbox.forEach((marks, name) => {
         for (const [id, mark] of typeOfShard(name) === type ? marks : []) {
-            const record = wanted.includes(mark) ? findRecord(selectLedger(state), type, id) : undefined;
+            const record = mark === wanted ? findRecord(selectLedger(state), type, id) : undefined;
             if (record !== undefined) {
                 records.push(typed(type, record));
             }
@@ -18,4 +18,4 @@ export const marked = (state: AppState, type: RecordType, wanted: readonly Mark[
     return records;
 };
 
-export const queued = (state: AppState, type: RecordType): TypedRecord[] => marked(state, type, ["pending", "fresh"]);
+export const queued = (state: AppState, type: RecordType): TypedRecord[] => marked(state, type, "pending");

@@ -1,5 +1,6 @@
 export const entries = {
     entry: {
+        both: "Both",
         paidBy: "{{name}} paid",
         receivedBy: "{{name}} got back",
         fromTo: "{{from}} → {{to}}",

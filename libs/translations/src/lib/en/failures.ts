@@ -15,6 +15,8 @@ export const failures = {
             tooManyToSettle: "One settlement can hold 30,000 entries. Settle an earlier date first.",
             notCurrentSettlement: "Only the latest settlement can be undone, and this is no longer it.",
             settlingTransferLocked: "This transfer belongs to a settlement. Undo the settlement to remove it.",
+            purchaseDeleted: "Its purchase has been deleted. Restore that in Changes, and its returns come back too.",
+            tooManyLateChanges: "That would change more than 30,000 settled entries. Choose a later day.",
             categoryMissing: "This category has not reached this phone yet. Choose another.",
             categoryInUse: "This category is in use. Merge it into another instead.",
             changedMeanwhile:

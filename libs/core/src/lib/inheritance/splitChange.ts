@@ -1,0 +1,115 @@
+import { LIMITS, type Category, type Day, type Expense } from "@couple-expenses/types";
+import { isInSettledPeriod, lateChangesOf } from "../balance/lateChanges";
+import { categoryFor, categoryIdFor } from "../catalog/categories";
+import { keepingDatedSplits, splitPeriodsOf, withDatedSplit, type SplitPeriod } from "../catalog/datedSplits";
+import { purchaseOf } from "../entries/returns";
+import { differingFields } from "../ledger/fields";
+import type { PlannedWrite } from "../ledger/lastWrite";
+import { entriesWithin, newestFirst, type Ledger } from "../ledger/ledger";
+import { pageTotals } from "../ledger/totals";
+import { sumOf } from "../values/collections";
+import { LAST_DAY } from "../values/days";
+import { effectOf, isExpense } from "../values/effects";
+import { RuleBroken } from "../values/ruleBroken";
+import { expenseSplit, isSameSplit, withCategorySplit, type Split } from "../values/splits";
+import { TYPABLE_DAYS } from "../values/typedDays";
+import { followersOf } from "./forecasts";
+
+/** "From the start": no expense can be dated earlier. */
+export const THE_START: Day = TYPABLE_DAYS.from;
+
+export interface SplitChange {
+    /** Null takes back the split that holds from that day. The one before it then goes on. */
+    split: Split | null;
+    categoryIds: readonly string[];
+    from: Day;
+}
+
+export interface SplitChangePreview {
+    /** The expenses that take another split, as they are now, newest first. */
+    expenses: Expense[];
+    /** What that adds to the balance. */
+    cents: number;
+    /** Those of them in the settled period, which become late changes. */
+    settledCount: number;
+    settledCents: number;
+    /** How many from that day on stay at another split, because it is their own. */
+    ownCount: number;
+    /** The dated splits that the new one replaces, oldest first and each once. */
+    replaced: SplitPeriod[];
+}
+
+export const hasExpenses = (ledger: Ledger): boolean => ledger.months.some((page) => pageTotals(page).size > 0);
+
+const categoriesIn = (ledger: Ledger, { categoryIds }: SplitChange): Category[] => [
+    ...new Set(categoryIds.flatMap((id) => categoryFor(ledger, id) ?? [])),
+];
+
+const changed = (ledger: Ledger, category: Category, { split, from }: SplitChange): Category => {
+    if (split === null) {
+        return keepingDatedSplits(category, (day) => day !== from);
+    }
+    // A couple who are only setting up need no history.
+    return from === THE_START && !hasExpenses(ledger)
+        ? withCategorySplit(
+              keepingDatedSplits(category, () => false),
+              split
+          )
+        : withDatedSplit(category, from, split);
+};
+
+const writesFor = (ledger: Ledger, change: SplitChange): PlannedWrite[] =>
+    categoriesIn(ledger, change).flatMap((category) => {
+        const record = changed(ledger, category, change);
+        return differingFields("categories", category, record).length === 0 ? [] : { type: "categories", record };
+    });
+
+const shiftOf = ([stored, right]: [Expense, Expense]): number => effectOf(right) - effectOf(stored);
+
+const ownCountFor = (ledger: Ledger, change: SplitChange, split: Split): number => {
+    const ids = new Set(categoriesIn(ledger, change).map(({ id }) => id));
+    return entriesWithin(ledger, { from: change.from, to: LAST_DAY }).filter(
+        (entry) =>
+            isExpense(entry) &&
+            entry.ownSplit &&
+            !isSameSplit(expenseSplit(entry), split) &&
+            ids.has(categoryIdFor(ledger, entry.categoryId)) &&
+            purchaseOf(ledger, entry) === undefined
+    ).length;
+};
+
+const replacedBy = (ledger: Ledger, change: SplitChange, split: Split): SplitPeriod[] => {
+    const periods = categoriesIn(ledger, change)
+        .flatMap(splitPeriodsOf)
+        .filter((period) => period.from !== null && period.from >= change.from && !isSameSplit(period.split, split));
+    return [...new Map(periods.map((period) => [`${period.from} ${period.split}`, period]))]
+        .sort(([first], [second]) => (first < second ? -1 : 1))
+        .map(([, period]) => period);
+};
+
+export const previewSplitChange = (ledger: Ledger, change: SplitChange): SplitChangePreview => {
+    const followers = followersOf(ledger, writesFor(ledger, change));
+    const settled = followers.filter(([{ date }]) => isInSettledPeriod(ledger, date));
+    return {
+        expenses: followers.map(([stored]) => stored).sort(newestFirst),
+        cents: sumOf(followers, shiftOf),
+        settledCount: settled.length,
+        settledCents: sumOf(settled, shiftOf),
+        ownCount: change.split ? ownCountFor(ledger, change, change.split) : 0,
+        replaced: change.split ? replacedBy(ledger, change, change.split) : [],
+    };
+};
+
+/** Only the categories are written, and the expenses follow. Nothing, if they have it already. */
+export const planSplitChange = (ledger: Ledger, change: SplitChange): PlannedWrite[] => {
+    const writes = writesFor(ledger, change);
+    const settled = isInSettledPeriod(ledger, change.from)
+        ? followersOf(ledger, writes).filter((pair) => shiftOf(pair) !== 0 && isInSettledPeriod(ledger, pair[0].date))
+        : [];
+    // They could never be settled, as one settlement has to take in all of them.
+    const lateIds = new Set([...lateChangesOf(ledger), ...settled.map(([stored]) => stored)].map(({ id }) => id));
+    if (lateIds.size > Math.max(LIMITS.entriesPerSettlement, lateChangesOf(ledger).length)) {
+        throw new RuleBroken("tooManyLateChanges");
+    }
+    return writes;
+};

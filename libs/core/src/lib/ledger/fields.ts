@@ -1,0 +1,112 @@
+import type { Category, Expense, LedgerRecord, RecordByType, RecordType } from "@couple-expenses/types";
+import { isSameValue, withOptional } from "../values/collections";
+import { categorySplit } from "../values/splits";
+import { inheritingOnly, undatedSplitIn, usualSplitIn, withInherited } from "../values/usualSplit";
+import { findRow, type Table } from "./table";
+
+/**
+ * What a person can change in each record. Keys that only make sense together are one field: it is merged, undone and
+ * followed by an open form as a whole. The names are stored in `fieldsAt`, so they cannot change.
+ */
+export const FIELDS: { [T in RecordType]: Readonly<Record<string, readonly (keyof RecordByType[T])[]>> } = {
+    persons: { name: ["name"] },
+    categories: {
+        name: ["name"],
+        color: ["color"],
+        icon: ["icon"],
+        split: ["shareA", "parts"],
+        datedSplits: ["datedSplits"],
+        archived: ["archived", "mergedInto"],
+        deleted: ["deleted", "importId"],
+    },
+    merchants: { name: ["name", "normalizedName"] },
+    recurring: {
+        amount: ["amountCents"],
+        payer: ["payerId", "joint", "paidParts"],
+        merchant: ["merchantId"],
+        category: ["categoryId"],
+        schedule: ["frequency", "dayOfMonth", "startDate"],
+        end: ["endDate"],
+        active: ["active"],
+        deleted: ["deleted"],
+    },
+    expenses: {
+        amount: ["amountCents", "onlyACents", "onlyBCents", "refund", "returnOf"],
+        payer: ["payerId", "joint", "ownPaid", "paidParts"],
+        split: ["ownSplit", "shareASnapshot", "parts"],
+        merchant: ["merchantId"],
+        category: ["categoryId"],
+        date: ["date"],
+        note: ["note"],
+        position: ["lat", "lng"],
+        deleted: ["deleted", "lapsed", "importId"],
+    },
+    transfers: {
+        payment: ["fromId", "toId", "amountCents", "date", "settlementId", "opening", "paidOn", "waivedCents"],
+        note: ["note"],
+        deleted: ["deleted", "replacedBy", "importId"],
+    },
+    settlements: { deleted: ["deleted"] },
+    duplicateFlags: { dismissed: ["dismissed"] },
+};
+
+type Keys = Record<string, unknown>;
+
+export const keysOfField = (type: RecordType, field: string): readonly string[] => FIELDS[type][field] ?? [];
+
+/** The app deleted it, and no person has. */
+export const isLapsed = ({ deleted, lapsed }: Expense): boolean => deleted && lapsed === true;
+
+/** Without what it has inherited, which is nobody's edit. */
+const chosenIn = (expense: Expense): Keys => ({
+    ...expense,
+    ...(!expense.ownSplit && { shareASnapshot: null, parts: null }),
+    ...(!expense.ownPaid && { paidParts: null }),
+    deleted: expense.deleted && !expense.lapsed,
+    lapsed: null,
+});
+
+/** A key that is absent, 0 or false says the same. */
+export const differingFields = (type: RecordType, first: LedgerRecord, second: LedgerRecord): string[] => {
+    const [one, other] = [first, second].map((record) =>
+        type === "expenses" ? chosenIn(record as Expense) : (record as Keys)
+    ) as [Keys, Keys];
+    return Object.keys(FIELDS[type]).filter((field) =>
+        keysOfField(type, field).some((key) => !isSameValue(one[key] || null, other[key] || null))
+    );
+};
+
+/** With the snapshot of the first version that has one of its category, or else with a new one. */
+export const withSnapshotFrom = (
+    categories: Table<Category>,
+    expense: Expense,
+    versions: readonly Expense[]
+): Expense => {
+    const source = versions.find((version) => version.categoryId === expense.categoryId && usualSplitIn(version));
+    const category = findRow(categories, expense.categoryId);
+    const split = source ? usualSplitIn(source) : category && categorySplit(category);
+    return split
+        ? withInherited(
+              withOptional(expense, { undatedParts: null }),
+              inheritingOnly(split, source && undatedSplitIn(source))
+          )
+        : expense;
+};
+
+/** The target, with these fields as the source has them. */
+export const withFieldsFrom = <Row extends LedgerRecord>(
+    type: RecordType,
+    target: Row,
+    source: Row,
+    fields: readonly string[]
+): Row => {
+    const copy: Keys = { ...target };
+    for (const key of fields.flatMap((field) => keysOfField(type, field))) {
+        if (key in source) {
+            copy[key] = (source as Keys)[key];
+        } else {
+            delete copy[key];
+        }
+    }
+    return copy as Row;
+};
