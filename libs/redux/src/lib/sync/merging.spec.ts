@@ -1,0 +1,209 @@
+import { categoryFor, draftOf, findEntry, percentSplit, returnDraftOf, splitOn } from "@couple-expenses/core";
+import { aDraft, GROCERIES, LEISURE, nextId, RENT } from "@couple-expenses/testing";
+import { describe, expect, it } from "vitest";
+import { CREDENTIALS, syncAll, syncedCouple } from "../../test/phones";
+import { changeSplit, removeCategory, saveCategory } from "../ledger/catalogEdits";
+import { selectNews } from "../ledger/changes";
+import { saveExpense, setEntryDeleted } from "../ledger/expenseEdits";
+
+/** Both have Alex's expense, and Sam's phone is then offline. */
+const apart = async (fields = {}) => {
+    const { backend, alex, sam } = await syncedCouple();
+    const draft = aDraft({ date: "2027-05-10", ...fields });
+    await alex.run(saveExpense(draft));
+    await syncAll(alex, sam);
+    sam.offline = true;
+    const later = async (phone, thunk) => {
+        alex.device.clock.ms = sam.device.clock.ms = Math.max(alex.device.clock.ms, sam.device.clock.ms) + 60_000;
+        const result = await phone.run(thunk);
+        await phone.sync();
+        return result;
+    };
+    const stored = (phone) => findEntry(phone.ledger, draft.id);
+    return {
+        backend,
+        alex,
+        sam,
+        draft,
+        later,
+        edit: (phone, changes) => later(phone, saveExpense({ ...draftOf(phone.ledger, stored(phone)), ...changes })),
+        meet: async () => {
+            alex.offline = sam.offline = false;
+            await syncAll(sam, alex);
+            expect([stored(sam), sam.cents, sam.status, alex.status]).toEqual([
+                stored(alex),
+                alex.cents,
+                "synced",
+                "synced",
+            ]);
+            return stored(alex);
+        },
+    };
+};
+
+describe("two edits of one expense", () => {
+    it("keep a correction and a note, and each phone names the other's", async () => {
+        const { alex, sam, edit, meet } = await apart();
+        await edit(alex, { amountCents: 40_000 });
+        await edit(sam, { note: "lamp" });
+        expect(await meet()).toMatchObject({ amountCents: 40_000, note: "lamp" });
+        expect([alex, sam].map(({ state }) => selectNews(state).lines)).toMatchObject([
+            [{ by: "B", cents: 0 }],
+            [{ by: "A", cents: 18_000 }],
+        ]);
+    });
+
+    it("revive nothing, and Restore has the note", async () => {
+        const { alex, sam, draft, later, edit, meet } = await apart();
+        await later(alex, setEntryDeleted(draft.id, true));
+        await edit(sam, { note: "lamp" });
+        expect((await meet()).deleted).toBe(true);
+        await later(alex, setEntryDeleted(draft.id, false));
+        expect(await meet()).toMatchObject({ deleted: false, note: "lamp" });
+    });
+
+    it("give Restore the corrected amount", async () => {
+        const { alex, sam, draft, later, edit, meet } = await apart({ amountCents: 4100 });
+        await edit(alex, { amountCents: 40_000 });
+        await later(sam, setEntryDeleted(draft.id, true));
+        expect((await meet()).deleted).toBe(true);
+        await later(sam, setEntryDeleted(draft.id, false));
+        expect([(await meet()).amountCents, alex.cents]).toEqual([40_000, 20_000]);
+    });
+
+    it("give the later amount, and say so to the one who lost", async () => {
+        const { alex, sam, edit, meet } = await apart();
+        await edit(alex, { amountCents: 40_000 });
+        await edit(sam, { amountCents: 4500 });
+        expect((await meet()).amountCents).toBe(4500);
+        expect(selectNews(alex.state).lines).toMatchObject([
+            { by: "B", before: { amountCents: 40_000 }, after: { amountCents: 4500 } },
+        ]);
+    });
+
+    it.each(["alex", "sam"])("both stay if both pull and then both send, %s first", async (first) => {
+        const phones = await apart();
+        const { alex, sam, edit, meet } = phones;
+        alex.offline = true;
+        await edit(alex, { amountCents: 40_000 });
+        await edit(sam, { note: "lamp" });
+        alex.offline = sam.offline = false;
+        await Promise.all([phones[first].sync(), alex.sync(), sam.sync()]);
+        expect(await meet()).toMatchObject({ amountCents: 40_000, note: "lamp" });
+    });
+
+    it("bring no position back", async () => {
+        const { alex, sam, edit, meet } = await apart({ position: { lat: 48, lng: 11 } });
+        await edit(alex, { position: null });
+        await edit(sam, { note: "lamp" });
+        expect(await meet()).toMatchObject({ lat: null, lng: null, note: "lamp" });
+    });
+
+    it("never leave personal items past the amount", async () => {
+        const { alex, sam, edit, meet } = await apart();
+        await edit(alex, { onlyBCents: 3000 });
+        await edit(sam, { amountCents: 400 });
+        expect([(await meet()).onlyBCents, alex.cents]).toEqual([undefined, 200]);
+    });
+
+    it("give the split of the category that wins", async () => {
+        const { alex, sam, later, edit, meet } = await apart({ ownSplit: [90, 10] });
+        await later(sam, saveCategory({ ...categoryFor(sam.ledger, RENT), split: [60, 40] }));
+        await edit(sam, { categoryId: RENT });
+        await edit(alex, { ownSplit: null });
+        expect(await meet()).toMatchObject({ categoryId: RENT, ownSplit: false, shareASnapshot: 60 });
+    });
+
+    it("take a script's version as a change of every field", async () => {
+        const { backend, alex, sam, draft, edit, meet } = await apart();
+        await edit(alex, { note: "lamp" });
+        await edit(sam, { amountCents: 100 });
+        const record = {
+            ...findEntry(alex.ledger, draft.id),
+            amountCents: 7700,
+            updatedAt: "2027-05-11T00:00:00.000Z",
+        };
+        await backend.put((await backend.signIn(CREDENTIALS)).token, { type: "expenses", record });
+        expect(await meet()).toEqual(record);
+    });
+});
+
+it("takes a return away with a purchase that the partner deletes later", async () => {
+    const { alex, sam, draft, later, meet } = await apart({ amountCents: 10_000 });
+    await later(sam, saveExpense(aDraft({ amountCents: 3000, refund: true, returnOf: draft.id })));
+    await later(alex, setEntryDeleted(draft.id, true));
+    await meet();
+    expect(alex.cents).toBe(0);
+});
+
+it("keeps a category merged whose split the partner changes later", async () => {
+    const { alex, sam, later, meet } = await apart();
+    await later(alex, removeCategory(LEISURE, GROCERIES));
+    await later(sam, saveCategory({ ...categoryFor(sam.ledger, LEISURE), split: [60, 40] }));
+    await meet();
+    expect(categoryFor(sam.ledger, LEISURE).id).toBe(GROCERIES);
+});
+
+describe("a dated split", () => {
+    const from = (day, percent) => changeSplit({ split: percentSplit(percent), categoryIds: [GROCERIES], from: day });
+
+    it("reaches what the partner entered offline", async () => {
+        const { alex, sam, later, meet } = await apart({ amountCents: 1, ownSplit: [100, 0] });
+        await later(sam, saveExpense(aDraft({ amountCents: 20_000, date: "2027-05-10" })));
+        await later(alex, from("2027-05-01", 80));
+        await meet();
+        expect(alex.cents).toBe(4000);
+    });
+
+    it.each([
+        ["2026-12-01", 3000],
+        ["2027-01-01", 5000],
+    ])("that both set is the later one's, from %s", async (day, cents) => {
+        const { alex, sam, later, meet } = await apart({ amountCents: 10_000, date: "2026-12-15" });
+        await later(alex, from("2026-12-01", 60));
+        await later(sam, from(day, 70));
+        await meet();
+        expect([alex.cents, splitOn(categoryFor(alex.ledger, GROCERIES), day)]).toEqual([cents, [70, 30]]);
+    });
+
+    it("reaches a return that was recorded meanwhile", async () => {
+        const { alex, sam, draft, later, meet } = await apart({ amountCents: 60_000 });
+        await later(
+            sam,
+            saveExpense(returnDraftOf(sam.ledger, findEntry(sam.ledger, draft.id), nextId(), "2027-05-10"))
+        );
+        await later(alex, from("2027-01-01", 70));
+        await meet();
+        expect(alex.cents).toBe(0);
+    });
+
+    it("is undone for what the partner entered under it", async () => {
+        const { alex, sam, later, meet } = await apart();
+        const undo = await later(alex, from("2027-01-01", 70));
+        await meet();
+        sam.offline = true;
+        await later(sam, saveExpense(aDraft({ amountCents: 10_000 })));
+        await later(alex, undo);
+        await meet();
+        expect(alex.cents).toBe(7000);
+    });
+
+    it("moves no money through a merge, even of what the partner entered meanwhile", async () => {
+        const { alex, sam, later, meet } = await apart({ categoryId: LEISURE });
+        await later(sam, saveExpense(aDraft({ amountCents: 10_000, categoryId: LEISURE })));
+        await later(alex, from("2027-01-01", 70));
+        await later(alex, removeCategory(LEISURE, GROCERIES));
+        await meet();
+        expect(alex.cents).toBe(7000);
+    });
+
+    it("that the server refuses is not followed for what arrives", async () => {
+        const { backend, alex, sam, later } = await apart({ ownSplit: [100, 0] });
+        backend.switches.fail = (_route, sent) => (sent?.type === "categories" ? 422 : null);
+        await later(alex, from("2027-01-01", 70));
+        sam.offline = false;
+        await later(sam, saveExpense(aDraft({ amountCents: 10_000 })));
+        await syncAll(alex, sam);
+        expect([alex.cents, sam.cents, alex.status]).toEqual([5000, 5000, "refused"]);
+    });
+});
