@@ -1,5 +1,6 @@
 import { allRecords } from "@couple-expenses/core";
-import { anExpense, couple, LEISURE, seededLedger } from "@couple-expenses/testing";
+import { removeCategory } from "@couple-expenses/redux";
+import { anExpense, couple, GROCERIES, LEISURE, seededLedger } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { enlargeText, expect, showcase, SHOWCASE_NOW } from "../support";
 import { browserSuite } from "../support/suite";
@@ -12,7 +13,7 @@ const TWO_PAIRS = [
     ...twice({ amountCents: 222, merchantName: "Florist" }),
 ];
 
-browserSuite("finding and summing up", ({ open, onboarded }) => {
+browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
     const withShowcase = async (tab, extras, options) => {
         const phone = await open({ now: SHOWCASE_NOW, ...options });
         await phone.restore(showcase({ A: "Alex", B: "Sam" }, extras));
@@ -136,6 +137,22 @@ browserSuite("finding and summing up", ({ open, onboarded }) => {
         await expect(phone.text("2 results")).toBeVisible();
         await phone.tap("Clear");
         await expect(active).toHaveCount(0);
+    });
+
+    it("follows what the partner does meanwhile, and reads a period without years as the last one", async () => {
+        const june = { date: "2026-06-01", amountCents: 2000 };
+        const expenses = [june, { ...june, amountCents: 1000, categoryId: LEISURE }];
+        const { alex, sam } = await withPartner({ now: "2027-01-06T12:00:00+01:00", expenses });
+        await alex.tab("History");
+        await alex.tap("Filters", alex.checkbox("Leisure"));
+        await alex.type({ "From date": "1 Mar", "To date": "31 Dec" });
+        await expect(alex.text("1 result · €10.00 spent")).toBeVisible();
+
+        await sam.run(() => removeCategory(LEISURE, GROCERIES));
+        await expect(alex.text("2 results · €30.00 spent")).toBeVisible();
+        await expect(alex.checkbox("Groceries")).toBeChecked();
+        await sam.spend(june);
+        await expect(alex.option("Possible duplicates (1)")).toBeVisible();
     });
 
     it("dismisses one pair at a double tap, and brings it back with Undo", async () => {

@@ -6,14 +6,15 @@ import { shielded } from "../../components/ui/TapShield";
 import { useLedger, useNames, useToday } from "../../hooks/store";
 import { categoryName } from "../../wording/entries";
 import { money } from "../../wording/money";
-import type { SearchForm, TypedSearch } from "./searchForm";
+import { chosenCategoryIds, type SearchForm, type TypedSearch } from "./searchForm";
 
 /** What narrows the list while the panel is closed. A tap takes one off. */
 export const ActiveFilters: React.FC<{ form: SearchForm; criteria: Criteria }> = ({ form, criteria }) => {
     const ledger = useLedger();
     const names = useNames();
     const today = useToday();
-    const { kind, payerId, categoryIds = [], leastCents, mostCents, from, to } = criteria;
+    const { kind, payerId, leastCents, mostCents, from, to } = criteria;
+    const categoryIds = chosenCategoryIds(ledger, criteria.categoryIds ?? []);
 
     const chip = (label: string, name: keyof TypedSearch, without: string | string[] = ""): React.ReactElement => (
         <Chip

@@ -10,10 +10,12 @@ import { ChoiceField } from "../../forms/ChoiceField";
 import { PeriodFields } from "../../forms/PeriodFields";
 import { TextField } from "../../forms/TextField";
 import { useLedger, useNames } from "../../hooks/store";
-import type { TypedSearch } from "./searchForm";
+import { chosenCategoryIds, type TypedSearch } from "./searchForm";
 
 export const Filters: React.FC<{ control: Control<TypedSearch, unknown, unknown> }> = ({ control }) => {
-    const { value: chosen, onChange } = useController({ control, name: "categoryIds" }).field;
+    const ledger = useLedger();
+    const { value, onChange } = useController({ control, name: "categoryIds" }).field;
+    const chosen = chosenCategoryIds(ledger, value);
     return (
         <Card padded>
             <ChoiceField
@@ -34,7 +36,7 @@ export const Filters: React.FC<{ control: Control<TypedSearch, unknown, unknown>
             />
             <Choice
                 label={t("history.categories")}
-                options={categoryOptions(listedCategories(useLedger()))}
+                options={categoryOptions(listedCategories(ledger))}
                 value={chosen}
                 onChange={(id) => onChange(toggled(chosen, id))}
             />

@@ -1,8 +1,8 @@
-import { flaggedPairs } from "@couple-expenses/core";
+import { flaggedPairs, planFlags } from "@couple-expenses/core";
 import { flagDuplicates } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
-import { useFocusEffect, useNavigation } from "@react-navigation/native";
-import { useCallback, useState } from "react";
+import { useIsFocused, useNavigation } from "@react-navigation/native";
+import { useEffect, useState } from "react";
 import type React from "react";
 import { Button } from "../../components/ui/Button";
 import { Choice } from "../../components/ui/Choice";
@@ -22,20 +22,23 @@ export const HistoryScreen: React.FC = () => {
     const dispatch = useAppDispatch();
     const toast = useToast();
     const [view, setView] = useState<keyof typeof VIEWS>("list");
-    const count = flaggedPairs(useLedger()).length;
+    const isFocused = useIsFocused();
+    const ledger = useLedger();
+    const count = flaggedPairs(ledger).length;
     const form = useSearchForm();
     const View = VIEWS[view];
 
-    useFocusEffect(
-        useCallback(() => {
-            // Once the list has been drawn.
-            const timer = setTimeout(
-                () => dispatch(flagDuplicates()).catch((error: unknown) => toast(reportFailure(error))),
-                50
-            );
-            return () => clearTimeout(timer);
-        }, [dispatch, toast])
-    );
+    // Also for what arrives while the list is open. A pass looks only at the months that have changed.
+    useEffect(() => {
+        const flag = (): void => {
+            if (planFlags(ledger).length > 0) {
+                dispatch(flagDuplicates()).catch((error: unknown) => toast(reportFailure(error)));
+            }
+        };
+        // Once the list has been drawn.
+        const timer = isFocused ? setTimeout(flag, 50) : undefined;
+        return () => clearTimeout(timer);
+    }, [dispatch, toast, isFocused, ledger]);
 
     const switcher = (
         <Choice

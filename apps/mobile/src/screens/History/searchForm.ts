@@ -1,3 +1,4 @@
+import { categoryIdFor, type Ledger } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import { zodResolver } from "@hookform/resolvers/zod";
 import { useForm, type UseFormReturn } from "react-hook-form";
@@ -37,6 +38,11 @@ export const NO_SEARCH: TypedSearch = {
     from: "",
     to: "",
 };
+
+/** One that has been merged since it was chosen now stands for the other. */
+export const chosenCategoryIds = (ledger: Ledger, ids: readonly string[]): string[] => [
+    ...new Set(ids.map((id) => categoryIdFor(ledger, id))),
+];
 
 export type SearchForm = UseFormReturn<TypedSearch, unknown, z.output<typeof searchSchema>>;
 

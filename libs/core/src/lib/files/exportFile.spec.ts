@@ -73,6 +73,8 @@ it.each([
     [altered((file) => (file.version = 1.5)), { cause: "foreign" }],
     [altered((file) => delete file.transfers), { cause: "listMissing", list: "transfers" }],
     [altered((file) => file.persons.pop()), { cause: "noPeople" }],
+    [altered((file) => (file.persons[1].name = "ALEX")), { cause: "sameNames" }],
+    [altered((file) => (file.categories = [])), { cause: "noCategory" }],
     [altered((file) => file.expenses.push(file.expenses[0])), { cause: "idTwice", place: 3 }],
     [
         altered((file) => (file.expenses[1].amountCents = 1.5)),

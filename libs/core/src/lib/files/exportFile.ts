@@ -19,7 +19,7 @@ export type FieldFault = "missing" | "date" | "datetime" | "guid" | "range" | "i
 export type ExportProblem =
     | { cause: "tooLarge" | "notJson" | "foreign" }
     | { cause: "newer"; version: number }
-    | { cause: "noPeople" }
+    | { cause: "noPeople" | "sameNames" | "noCategory" }
     | { cause: "listMissing"; list: RecordType }
     | { cause: "idTwice"; list: RecordType; place: number }
     | { cause: "badField"; list: RecordType; place: number; field: string; fault: FieldFault };

@@ -3,6 +3,7 @@ import { LIMITS, recordSchemas, type PickedFile, type RecordType, type TypedReco
 import { namesAmong, type Names } from "../catalog/people";
 import { LEDGER_FORMAT } from "../ledger/formats";
 import { typed } from "../ledger/ledger";
+import { foldText } from "../values/text";
 import { SECTIONS, UnreadableExport, type FieldFault } from "./exportFile";
 
 const parseFile = (text: string): Record<string, unknown> => {
@@ -41,6 +42,12 @@ const readSection = (type: RecordType, rows: unknown, ids: Set<string>): TypedRe
     });
 };
 
+/** No form saves that. Two phones that each rename one person can arrive at it, though not at one moment. */
+const hasOneNameTwice = (records: readonly TypedRecord[]): boolean => {
+    const people = records.flatMap(({ type, record }) => (type === "persons" ? record : []));
+    return new Set(people.map(({ name, updatedAt }) => updatedAt + foldText(name))).size === 1;
+};
+
 /** All of the file's records, or an UnreadableExport. */
 export const readExport = async (picked: PickedFile): Promise<{ records: TypedRecord[]; names: Names }> => {
     if (picked.bytes > LIMITS.restoreBytes) {
@@ -59,6 +66,12 @@ export const readExport = async (picked: PickedFile): Promise<{ records: TypedRe
     const names = namesAmong(records);
     if (names === null) {
         throw new UnreadableExport({ cause: "noPeople" });
+    }
+    if (hasOneNameTwice(records)) {
+        throw new UnreadableExport({ cause: "sameNames" });
+    }
+    if (!records.some(({ type }) => type === "categories")) {
+        throw new UnreadableExport({ cause: "noCategory" });
     }
     return { records, names };
 };

@@ -36,7 +36,9 @@ it("totals spending and transfers apart, and follows merges", () => {
     expect(search(book.ledger, {})).toMatchObject({ expenseCents: 600, transferCents: 400 });
     const merged = Object.assign(new Book(), { ledger: book.ledger });
     merged.write(planCategoryRemoval(merged.ledger, LEISURE, GROCERIES));
-    expect(search(merged.ledger, { categoryIds: [GROCERIES] }).expenseCents).toBe(300);
+    expect([GROCERIES, LEISURE].map((id) => search(merged.ledger, { categoryIds: [id] }).expenseCents)).toEqual([
+        300, 300,
+    ]);
 });
 
 describe("with every kind of entry", () => {
@@ -75,6 +77,9 @@ describe("with every kind of entry", () => {
         ["pen", []],
         ["lidl wine", [9]],
         ["wine  LIDL groceries 23.40", [9]],
+        ["lidl, wine", [9]],
+        ["lidl,23,40;wine", [9]],
+        ["“wine” (lidl).", [9]],
         ["lidl rent", []],
         ["23.40", [9]],
         ["€23,4", [9]],

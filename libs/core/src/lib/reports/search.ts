@@ -9,8 +9,7 @@ import { FIRST_DAY, LAST_DAY, type Period } from "../values/days";
 import { isExpense, spentOn } from "../values/effects";
 import { memoByRef } from "../values/memo";
 import { foldText } from "../values/text";
-import { idNumberOf, IdSet } from "./idNumbers";
-import { readSearchWords, type SearchWord, type SearchWording } from "./searchWords";
+import { idsOf, readSearchWords, type SearchWord, type SearchWording } from "./searchWords";
 
 /** An entry must meet all that are given. */
 export interface Criteria extends Partial<Period> {
@@ -41,8 +40,8 @@ interface Row {
     /** What it adds to the total of spending, or of transfers. */
     totalCents: number;
     payerId: PersonId;
-    categoryNumber: number;
-    merchantNumber: number;
+    categoryId: string | null;
+    merchantId: string | null;
     foldedNote: string;
 }
 
@@ -52,8 +51,8 @@ const expenseRow = (entry: Expense): Row => ({
     cents: entry.amountCents,
     totalCents: spentOn(entry),
     payerId: entry.payerId,
-    categoryNumber: idNumberOf(entry.categoryId),
-    merchantNumber: idNumberOf(entry.merchantId),
+    categoryId: entry.categoryId,
+    merchantId: entry.merchantId,
     foldedNote: entry.note && foldText(entry.note),
 });
 
@@ -63,8 +62,8 @@ const transferRow = (entry: Transfer): Row => ({
     cents: paidCentsOf(entry),
     totalCents: entry.opening ? 0 : paidCentsOf(entry),
     payerId: entry.fromId,
-    categoryNumber: idNumberOf(null),
-    merchantNumber: idNumberOf(null),
+    categoryId: null,
+    merchantId: null,
     foldedNote: foldText(entry.note),
 });
 
@@ -99,8 +98,8 @@ const hasWord = (
 ): boolean =>
     (kinds.length > 0 && kinds.includes(row.expenseKind ?? transferKindOf(ledger, row.entry as Transfer))) ||
     (cents !== null && row.cents >= cents.least && row.cents <= cents.most) ||
-    categories.has(row.categoryNumber) ||
-    merchants.has(row.merchantNumber) ||
+    categories.has(row.categoryId) ||
+    merchants.has(row.merchantId) ||
     (mayBeInNote && row.foldedNote.includes(folded));
 
 /** Both are in the order of `lastPaidFirst`, and there are few of the second. */
@@ -124,10 +123,12 @@ const NO_WORDING: SearchWording = { kindNames: {}, groupingMark: "," };
 export const search = (ledger: Ledger, criteria: Criteria, wording = NO_WORDING): SearchResult => {
     const { categoryIds = [], payerId, leastCents = 0, mostCents = Infinity, kind, ids } = criteria;
     const words = readSearchWords(ledger, criteria.text ?? "", wording);
-    const categories = new IdSet([
-        ...categoryIds.map((id) => ({ id })),
-        ...allRows(ledger.categories).filter(({ id }) => categoryIds.includes(categoryIdFor(ledger, id))),
-    ]);
+    const standingIds = categoryIds.map((id) => categoryIdFor(ledger, id));
+    // One that has not arrived is in no table, but its expenses may be.
+    const categories = idsOf(
+        allRows(ledger.categories).filter(({ id }) => standingIds.includes(categoryIdFor(ledger, id)))
+    );
+    standingIds.forEach((id) => categories.add(id));
     const period = { from: criteria.from ?? FIRST_DAY, to: criteria.to ?? LAST_DAY };
 
     const result: SearchResult = { entries: [], expenseCents: 0, transferCents: 0 };
@@ -138,7 +139,7 @@ export const search = (ledger: Ledger, criteria: Criteria, wording = NO_WORDING)
             (kind === undefined || (row.expenseKind === null) === (kind === "transfer")) &&
             (ids === undefined || ids.includes(row.entry.id)) &&
             (payerId === undefined || row.payerId === payerId) &&
-            (categoryIds.length === 0 || categories.has(row.categoryNumber));
+            (categoryIds.length === 0 || categories.has(row.categoryId));
         for (let index = 0; isMatch && index < words.length; index++) {
             isMatch = hasWord(ledger, row, words[index] as SearchWord, mayBeInNote?.[index] ?? true);
         }

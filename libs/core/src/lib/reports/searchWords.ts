@@ -5,7 +5,6 @@ import type { Ledger } from "../ledger/ledger";
 import { allRows } from "../ledger/table";
 import { foldText, plainNumerals } from "../values/text";
 import { isSum, readAmount } from "../values/typedAmounts";
-import { IdSet } from "./idNumbers";
 
 export type EntryKind = "expense" | "refund" | TransferKind;
 
@@ -18,12 +17,15 @@ export interface SearchWording {
 /** One word of a query, with all that it stands for. */
 export interface SearchWord {
     folded: string;
-    merchants: IdSet;
-    categories: IdSet;
+    merchants: ReadonlySet<string | null>;
+    categories: ReadonlySet<string | null>;
     kinds: readonly EntryKind[];
     /** Null for a word that is no amount. */
     cents: { least: number; most: number } | null;
 }
+
+/** It can be asked for the null of an entry that has no merchant or category. */
+export const idsOf = (rows: readonly { id: string }[]): Set<string | null> => new Set(rows.map(({ id }) => id));
 
 /** An amount stands for all that begin like it: 23 and 23.4 both find 23.40. */
 const centsMeantBy = (word: string, groupingMark: string): SearchWord["cents"] | null => {
@@ -36,17 +38,23 @@ const centsMeantBy = (word: string, groupingMark: string): SearchWord["cents"] |
     return { least: reading.cents, most: reading.cents + 10 ** (2 - decimals) - 1 };
 };
 
-/** An amount may hold spaces, as "1 180,00 €" does. */
+/** A comma parts words too, except between digits. */
+const WORD = /(?:\d,\d|[^ ,;])+/g;
+const MARKS_AROUND = /^["“„(]+|["”“).:!?]+$/g;
+
+/** An amount may hold spaces, as "1 180,00 €" does. A word that is all marks is looked for as it is. */
 const wordsIn = (text: string, groupingMark: string): string[] =>
     centsMeantBy(text, groupingMark) === null
-        ? [...new Set(text.split(" "))].filter((word) => word !== "" && word !== "€")
+        ? [...new Set(text.match(WORD)?.map((word) => word.replace(MARKS_AROUND, "") || word))].filter(
+              (word) => word !== "€"
+          )
         : [text];
 
 export const readSearchWords = (ledger: Ledger, text: string, wording: SearchWording): SearchWord[] =>
     wordsIn(foldText(text), wording.groupingMark).map((folded) => ({
         folded,
-        merchants: new IdSet(allRows(ledger.merchants).filter((merchant) => foldedName(merchant).includes(folded))),
-        categories: new IdSet(
+        merchants: idsOf(allRows(ledger.merchants).filter((merchant) => foldedName(merchant).includes(folded))),
+        categories: idsOf(
             allRows(ledger.categories).filter(({ id }) =>
                 foldText(categoryFor(ledger, id)?.name ?? "").includes(folded)
             )

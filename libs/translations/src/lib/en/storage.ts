@@ -22,6 +22,8 @@ export const storage = {
         foreign: "This file is not a Couple Expenses export.",
         newer: "This export is from a newer version of the app (format {{version}}). Update the app, then try again.",
         noPeople: "This export is damaged: it does not hold both people.",
+        sameNames: "This export gives both people the same name, so nobody could tell who owes whom.",
+        noCategory: "This export is damaged: it holds no category, and every expense needs one.",
         listMissing: "This export is damaged: the list “{{list}}” is missing.",
         idTwice: "This export is damaged: {{list}}, record {{place}} has the id of an earlier one.",
         badField: "This export is damaged: {{list}}, record {{place}}, {{field}} {{fault}}.",
