@@ -1,3 +1,4 @@
+import { nextId, RENT } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect } from "../support";
 import { browserSuite } from "../support/suite";
@@ -5,35 +6,36 @@ import { browserSuite } from "../support/suite";
 const changeRows = ({ page }) => page.getByTestId("change-row");
 const newsLine = ({ page }) => page.getByTestId("changes-line");
 
-browserSuite("Changes", ({ couple, onboarded }) => {
+browserSuite("Changes", ({ onboarded, withPartner }) => {
     it("tells of the partner's correction on Home until the list is opened, and opens its entry", async () => {
-        const { alex, sam } = await couple();
-        await alex.addExpense({ amount: "129", merchant: "Furniture shop" });
-        await sam.rows.first().click();
-        await expect(newsLine(sam)).toHaveCount(0);
-        await sam.tap("Edit");
-        await sam.type({ Amount: "29" });
-        await sam.save();
+        const id = nextId();
+        const { alex, sam } = await withPartner({
+            expenses: [{ id, amountCents: 12_900, merchantName: "Furniture shop" }],
+        });
+        await sam.spend({ amountCents: 200, merchantName: "Kiosk" });
+        await expect(alex.rows).toHaveCount(2);
+        await expect(newsLine(alex)).toHaveCount(0);
+        await sam.editExpense(id, { amountCents: 2900 });
 
         await expect(newsLine(alex)).toContainText(/^Sam changed .*you owe €50.00$/);
         await alex.page.reload();
-        await newsLine(alex).click();
+        await alex.tap(newsLine(alex));
         await expect(changeRows(alex)).toHaveText([
             /Sam changed Furniture shop: €129.00 → €29.00New · 10 Mar, 12:\d\d · €50.00 in Sam’s favour/,
+            /Sam added Kiosk/,
             /Alex added Furniture shop: €129.00 · 10 Mar.*€64.50 in Alex’s favour/,
         ]);
-        await changeRows(alex).first().click();
+        await alex.tap(changeRows(alex).first());
         await expect(alex.text("Last changed by")).toBeVisible();
         await alex.tap("Back", "Back");
         await alex.page.reload();
-        await expect(alex.rows).toHaveCount(1);
+        await expect(alex.rows).toHaveCount(2);
         await expect(newsLine(alex)).toHaveCount(0);
     });
 
     it("restores a deleted entry from its line, after a preview", async () => {
-        const phone = await onboarded();
-        await phone.addExpense({ amount: "40", merchant: "Bakery" });
-        await phone.rows.first().click();
+        const phone = await onboarded({ expenses: [{ merchantName: "Bakery" }] });
+        await phone.tap(phone.rows.first());
         await phone.tap("Delete", "Delete");
         await expect(phone.sentence).toHaveText("You're even");
         await phone.page.reload();
@@ -50,10 +52,10 @@ browserSuite("Changes", ({ couple, onboarded }) => {
     });
 
     it("has a line for a category's split", async () => {
-        const { alex, sam } = await couple();
-        await alex.setSplit("Rent", 60);
-        await expect(newsLine(sam)).toContainText(/^Alex changed the split of Rent: 50\/50 → 60\/40$/);
-        await newsLine(sam).click();
-        await expect(changeRows(sam)).toHaveText([/Alex changed the split of Rent: 50\/50 → 60\/40/]);
+        const { alex, sam } = await withPartner();
+        await sam.setSplit(RENT, 60);
+        await expect(newsLine(alex)).toContainText(/^Sam changed the split of Rent: 50\/50 → 60\/40$/);
+        await alex.tap(newsLine(alex));
+        await expect(changeRows(alex)).toHaveText([/Sam changed the split of Rent: 50\/50 → 60\/40/]);
     });
 });

@@ -6,18 +6,14 @@ import { browserSuite } from "../support/suite";
 
 const WEEKLY = { frequency: "weekly", amountCents: 200, startDate: "2026-03-11" };
 
-browserSuite("recurring expenses", ({ open, onboarded }) => {
-    const withTemplate = async (fields) => {
-        const phone = await open();
-        await phone.restore([...couple(), aTemplate(fields)]);
-        return phone;
-    };
+browserSuite("recurring expenses", ({ onboarded }) => {
+    const withTemplate = (fields, options) => onboarded({ records: [...couple(), aTemplate(fields)], ...options });
 
     it("creates, changes, pauses and deletes a recurring expense", async () => {
         const phone = await onboarded();
         await phone.tap("Settings", "Recurring", "Add recurring expense");
         await phone.type({ Amount: "900", Merchant: "Landlord", "Start date": "31 Jan 2027" });
-        await phone.option("Rent").click();
+        await phone.choose("Rent");
         await expect(phone.text("Saving adds 2 expenses")).toBeVisible();
         await phone.save();
         await expect(phone.button(/^Landlord/)).toContainText("Next due 31 March");
@@ -27,18 +23,17 @@ browserSuite("recurring expenses", ({ open, onboarded }) => {
         await phone.setClock("2027-03-31T08:00:00+02:00");
         await expect(phone.button(/^Landlord/)).toContainText("Next due 30 April");
         await phone.tap(/^Landlord/);
-        await phone.page.getByRole("switch", { name: "Active" }).click();
+        await phone.tap(phone.switch("Active"));
         await phone.save();
         await expect(phone.button(/^Landlord/)).toContainText("Paused");
         await phone.tap(/^Landlord/, "Delete", "Delete", "Back", "Back");
         await expect(phone.rows).toHaveText([/€950.00.*31 Mar/, /€900.00.*28 Feb/, /€900.00.*31 Jan/]);
-        await phone.rows.first().click();
+        await phone.tap(phone.rows.first());
         await expect(phone.text("Monthly: Landlord (deleted)")).toBeVisible();
     });
 
     it("catches up 24 at a time, but fully before Settle up shows its figure", async () => {
-        const phone = await open();
-        await phone.restore([...couple(), aTemplate({ amountCents: 200, startDate: "2022-04-01" })]);
+        const phone = await withTemplate({ amountCents: 200, startDate: "2022-04-01" });
         await expect(phone.sentence).toHaveText("Sam owes Alex €24.00");
         await phone.tap("Settle up");
         await expect(phone.text(/Sam pays Alex/)).toHaveText("Sam pays Alex €60.00");
@@ -76,25 +71,26 @@ browserSuite("recurring expenses", ({ open, onboarded }) => {
     });
 
     it("moves a yearly one's day with its start", async () => {
-        const phone = await open({ now: "2027-01-06T12:00:00+01:00" });
-        await phone.restore([...couple(), aTemplate({ frequency: "yearly", dayOfMonth: 10, startDate: "2027-03-10" })]);
+        const phone = await withTemplate(
+            { frequency: "yearly", dayOfMonth: 10, startDate: "2027-03-10" },
+            { now: "2027-01-06T12:00:00+01:00" }
+        );
         await phone.tap("Settings", "Recurring", /^Rent/);
         await phone.type({ "Start date": "20 June 2027" });
         await phone.save();
-        await expect(phone.button(/^Rent/)).toHaveText(/Next due 20 June$/);
+        await expect(phone.button(/^Rent/)).toHaveText(/Next due 20 June 2027$/);
     });
 
     it("shows the split that its expenses will take", async () => {
-        const phone = await open();
-        await phone.restore(
-            couple().map(({ type, record }) => ({
+        const phone = await onboarded({
+            records: couple().map(({ type, record }) => ({
                 type,
                 record: record.id === RENT ? withCategorySplit(record, [2, 1]) : record,
-            }))
-        );
+            })),
+        });
         await phone.tap("Settings", "Recurring", "Add recurring expense");
         await phone.type({ Amount: "900" });
-        await phone.option("Rent").click();
+        await phone.choose("Rent");
         await expect(phone.page.getByTestId("recurring-split")).toContainText("2:1");
         await phone.save();
         await phone.tap("Back", "Back");

@@ -1,26 +1,20 @@
 import { addDays } from "@couple-expenses/core";
-import { anExpense, couple, RENT } from "@couple-expenses/testing";
+import { anExpense, couple, GROCERIES, RENT } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect } from "../support";
 import { browserSuite } from "../support/suite";
 
-const facts = (phone) => phone.page.getByTestId("expense-facts");
-const tick = async (phone, name) => {
-    await phone.pause();
-    await phone.page.getByRole("checkbox", { name }).click();
-};
-
-browserSuite("who bears what", ({ open, onboarded }) => {
+browserSuite("who bears what", ({ onboarded }) => {
     it("sets a split by income from an empty Home, and shows it the same way everywhere", async () => {
         const phone = await onboarded();
         await phone.tap("Set how you split");
-        await phone.option("Incomes").click();
+        await phone.choose("Incomes");
         await phone.type({ "Alex’s income": "3,200", "Sam’s income": "2100" });
         await expect(phone.text("Alex ≈60.38% · Sam ≈39.62%")).toBeVisible();
         await phone.save();
         await phone.typeExpense({ amount: "1250", payer: "Sam", category: "Rent" });
         await expect(phone.option("Usual ≈60.38/39.62")).toBeChecked();
-        await phone.option("Custom").click();
+        await phone.chooseSplit("Custom");
         await expect(phone.field("Alex’s percent")).toHaveValue("60.38");
         await phone.save();
         await expect(phone.sentence).toHaveText("Alex owes Sam €754.72");
@@ -33,19 +27,18 @@ browserSuite("who bears what", ({ open, onboarded }) => {
     });
 
     it("backdates a raise over 40 expenses in eight taps, and undoes it in one", async () => {
-        const phone = await open();
         const expenses = Array.from({ length: 41 }, (_, index) =>
             anExpense({ amountCents: 1000 + 100 * index, date: addDays("2027-01-19", index) })
         );
-        await phone.restore([...couple(), ...expenses]);
+        const phone = await onboarded({ records: [...couple(), ...expenses] });
         const taps = await phone.countTaps(async () => {
             await phone.tap("Settings", "Categories", "Change our split");
-            await phone.option("Incomes").click();
+            await phone.choose("Incomes");
             await phone.page.keyboard.type("3000");
-            await phone.field("Sam’s income").click();
+            await phone.tap(phone.field("Sam’s income"));
             await phone.page.keyboard.type("2000");
-            await phone.option("From a date").click();
-            await phone.field("From").click();
+            await phone.choose("From a date");
+            await phone.tap(phone.field("From"));
             await phone.type({ From: "20 Jan" });
             await expect(phone.page.getByTestId("split-change-forecast")).toHaveText(
                 "40 expenses change: €122.00 in Sam’s favour. None of that is settled yet."
@@ -62,10 +55,9 @@ browserSuite("who bears what", ({ open, onboarded }) => {
     });
 
     it("takes personal items as a sum, refuses too many, and returns the purchase whole", async () => {
-        const phone = await onboarded();
-        await phone.setSplit("Groceries", 60);
+        const phone = await onboarded({ earlier: (alex) => alex.setSplit(GROCERIES, 60) });
         await phone.typeExpense({ amount: "84.30", merchant: "Lidl" });
-        await tick(phone, "Personal items");
+        await phone.openPersonalItems();
         await phone.type({ "Of which only for Alex": "80", "Of which only for Sam": "4,99" });
         await phone.tap("Plus");
         await expect(phone.field("Of which only for Sam")).toBeFocused();
@@ -83,7 +75,7 @@ browserSuite("who bears what", ({ open, onboarded }) => {
         await phone.save();
         await expect(phone.sentence).toHaveText("You're even");
         await expect(phone.rows.first()).toHaveText(/−€84.30Alex got back · 10 Maryou owe €41.46$/);
-        await phone.rows.last().click();
+        await phone.tap(phone.rows.last());
         await expect(phone.text(/^Returns$/)).toBeVisible();
     });
 
@@ -95,9 +87,8 @@ browserSuite("who bears what", ({ open, onboarded }) => {
             /^Enter an amount between 0.01 and 1,000,000.*Money back/
         );
         await phone.type({ Amount: "30" });
-        await phone.pause();
-        await phone.page.getByRole("switch", { name: "Money back" }).click();
-        await expect(facts(phone)).toHaveText("Money back · Groceries · 50/50 · Today");
+        await phone.tap(phone.switch("Money back"));
+        await expect(phone.facts).toHaveText("Money back · Groceries · 50/50 · Today");
         await phone.save();
         await expect(phone.sentence).toHaveText("Alex owes Sam €15.00");
     });
@@ -114,11 +105,12 @@ browserSuite("who bears what", ({ open, onboarded }) => {
     });
 
     it("shows an old expense at the split that it has", async () => {
-        const phone = await open();
-        await phone.restore([
-            ...couple(),
-            anExpense({ amountCents: 100_000, payerId: "B", categoryId: RENT, shareASnapshot: 60 }),
-        ]);
+        const phone = await onboarded({
+            records: [
+                ...couple(),
+                anExpense({ amountCents: 100_000, payerId: "B", categoryId: RENT, shareASnapshot: 60 }),
+            ],
+        });
         await phone.tap(/^Rent/, "Edit");
         await expect(phone.option("As entered 60/40")).toBeChecked();
         await expect(phone.text("Afterwards: Alex owes Sam €600.00")).toBeVisible();

@@ -195,11 +195,12 @@ export class Phone extends Controls {
 
     /** From Home, with a ledger, back to Home. */
     async signUp(email: string): Promise<void> {
-        await this.button("Transfer").waitFor();
-        const hasEntries = (await this.rows.count()) > 0;
         await this.tap(/^Sync status/);
         await this.enterAccount("Sign up", email);
-        await this.tap(...(hasEntries ? ["Upload local data"] : []), "Done");
+        // An empty ledger goes up unasked.
+        const upload = this.button("Upload local data");
+        await upload.or(this.button("Done")).waitFor();
+        await this.tap(...((await upload.isVisible()) ? [upload] : []), "Done");
         await expect(this.status("Synced")).toBeVisible();
     }
 
