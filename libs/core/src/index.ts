@@ -105,7 +105,7 @@ export {
     suggestMerchants,
     type CategoryChoice,
 } from "./lib/catalog/merchants";
-export { namesAmong, namesIn, PERSON_IDS, planNames, type Names } from "./lib/catalog/people";
+export { movesAName, namesAmong, namesIn, PERSON_IDS, planNames, type Names } from "./lib/catalog/people";
 export { nearestMerchant, planPositionCleanup, positionIn } from "./lib/catalog/positions";
 
 export { balanceOf, type Balance } from "./lib/balance/balance";

@@ -1,20 +1,54 @@
-import { allRows, typed } from "@couple-expenses/core";
-import { saveNames } from "@couple-expenses/redux";
+import { allRows, movesAName, partnerOf, typed, type Names } from "@couple-expenses/core";
+import { saveNames, selectBalance } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import type React from "react";
+import { useAsk } from "../../components/ui/Dialog";
 import { Sheet } from "../../components/ui/Sheet";
+import { Text } from "../../components/ui/Text";
 import { NameFields, namesSchema } from "../../forms/NameFields";
 import { useSheetForm } from "../../forms/useSheetForm";
-import { useAppDispatch, useLedger, useNames } from "../../hooks/store";
+import { useAppDispatch, useAppSelector, useLedger, useMeId, useNames } from "../../hooks/store";
+import { balanceSentence } from "../../wording/balance";
 
 export const NamesSheet: React.FC = () => {
     const dispatch = useAppDispatch();
+    const ask = useAsk();
+    const names = useNames();
+    const meId = useMeId();
+    const { balanceCents } = useAppSelector(selectBalance);
     const { persons } = useLedger();
-    const { control, submit, failure } = useSheetForm(namesSchema, useNames(), {
+    const { control, submit, failure } = useSheetForm(namesSchema, names, {
         records: allRows(persons).map((record) => typed("persons", record)),
         describe: ({ A, B }) => ({ A: [t("onboarding.firstName"), A], B: [t("onboarding.secondName"), B] }),
     });
-    const save = (): void => submit((names, basis) => dispatch(saveNames(names, basis)));
+
+    const askAboutSwap = async (next: Names): Promise<boolean> =>
+        (await ask({
+            title: t("swap.title"),
+            body: (
+                <>
+                    <Text>
+                        {t("swap.body", {
+                            from: names[meId],
+                            to: next[meId],
+                            otherFrom: names[partnerOf(meId)],
+                            otherTo: next[partnerOf(meId)],
+                        })}
+                    </Text>
+                    <Text kind="hint">{t("swap.now", { sentence: balanceSentence(names, balanceCents) })}</Text>
+                    <Text kind="label">
+                        {t("balance.afterwards", { sentence: balanceSentence(next, balanceCents) })}
+                    </Text>
+                </>
+            ),
+            answers: [{ label: t("swap.confirm"), value: true, destructive: true }],
+        })) === true;
+
+    const save = (): void =>
+        submit(
+            async (next, basis) =>
+                (!movesAName(names, next) || (await askAboutSwap(next))) && dispatch(saveNames(next, basis))
+        );
     return (
         <Sheet short title={t("settings.names")} failure={failure} onSave={save}>
             <NameFields control={control} onSubmit={save} />

@@ -71,10 +71,15 @@ const unmerged = memoByRef((table: Table<Category>): Category[] =>
         )
 );
 
-/** The five defaults first, then by name. A deleted one is back if the other phone has used it meanwhile. */
-export const listedCategories = memoByRef((ledger: Ledger): readonly Category[] =>
-    unmerged(ledger.categories).filter((category) => !category.deleted || isCategoryInUse(ledger, category.id))
-);
+/**
+ * The five defaults first, then by name. A deleted one is back if the other phone has used it meanwhile, and the first
+ * is if two phones have deleted all of them between them.
+ */
+export const listedCategories = memoByRef((ledger: Ledger): readonly Category[] => {
+    const all = unmerged(ledger.categories);
+    const listed = all.filter((category) => !category.deleted || isCategoryInUse(ledger, category.id));
+    return listed.length > 0 ? listed : all.slice(0, 1);
+});
 
 /** Those on offer for a new expense. Two phones can archive all of them between them; then all are on offer. */
 export const activeCategories = memoByRef((ledger: Ledger): readonly Category[] => {

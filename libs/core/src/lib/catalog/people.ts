@@ -2,6 +2,7 @@ import type { Person, PersonId, Timestamp, TypedRecord } from "@couple-expenses/
 import { ledgerOf, type Ledger } from "../ledger/ledger";
 import { findRow, type Table } from "../ledger/table";
 import { memoByRef } from "../values/memo";
+import { foldText } from "../values/text";
 
 export type Names = Readonly<Record<PersonId, string>>;
 
@@ -14,10 +15,15 @@ export const planNames = (ledger: Ledger, names: Names, now: Timestamp): TypedRe
         return stored?.name === record.name ? [] : [{ type: "persons", record }];
     });
 
-export const namesIn = memoByRef((persons: Table<Person>): Names => ({
-    A: findRow(persons, "A")?.name ?? "A",
-    B: findRow(persons, "B")?.name ?? "B",
-}));
+/** Two phones that each rename one person can arrive at one name. A number then tells the two apart. */
+export const namesIn = memoByRef((persons: Table<Person>): Names => {
+    const [A = "A", B = "B"] = PERSON_IDS.map((id) => findRow(persons, id)?.name);
+    return foldText(A) === foldText(B) ? { A: `${A} 1`, B: `${B} 2` } : { A, B };
+});
+
+/** Whether one person takes the other's name. Entries do not follow it, so every debt then reads the other way. */
+export const movesAName = (before: Names, after: Names): boolean =>
+    foldText(after.A) === foldText(before.B) || foldText(after.B) === foldText(before.A);
 
 /** Null unless the records hold both people. */
 export const namesAmong = (records: readonly TypedRecord[]): Names | null => {

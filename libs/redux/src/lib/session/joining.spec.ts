@@ -1,10 +1,18 @@
 import { createFakeBackend } from "@couple-expenses/api/fake";
-import { allRecords, DAY_MS, findRow, THE_START } from "@couple-expenses/core";
-import { aDraft, anExpense, capitalized, couple, GROCERIES } from "@couple-expenses/testing";
+import {
+    activeCategories,
+    allRecords,
+    DAY_MS,
+    findRow,
+    readExport,
+    THE_START,
+    writeExport,
+} from "@couple-expenses/core";
+import { aDraft, anExpense, capitalized, couple, GROCERIES, LONG_AGO } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { countDownloads, CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
 import { choosePerson } from "../device/settings";
-import { changeSplit } from "../ledger/catalogEdits";
+import { changeSplit, removeCategory, saveNames } from "../ledger/catalogEdits";
 import { saveExpense } from "../ledger/expenseEdits";
 import { restoreLedger, startLedger } from "../ledger/setup";
 import { selectAccount, selectHasAccount, selectNames, selectProfile } from "../state/selectors";
@@ -141,6 +149,28 @@ it("goes back to an export for good, with never more than one account on the ser
     await sam.run(resumeWith((await proceed(sam, "signIn")).candidate));
     await syncAll(sam, alex);
     expect([alex.cents, alex.status, sam.cents, sam.status]).toEqual([2000, "synced", 2000, "synced"]);
+});
+
+it("restores what two phones have made between them: one name for both, and every category deleted", async () => {
+    const { alex, sam } = await syncedCouple();
+    const [first, ...others] = activeCategories(alex.ledger);
+    alex.offline = sam.offline = true;
+    sam.device.clock.ms += 1000;
+    await alex.run(saveNames({ A: "Kim", B: "Sam" }));
+    await sam.run(saveNames({ A: "Alex", B: "Kim" }));
+    await alex.run(removeCategory(first.id, null));
+    await Promise.all(others.map(({ id }) => sam.run(removeCategory(id, null))));
+    alex.offline = sam.offline = false;
+    await syncAll(alex, sam);
+
+    const text = writeExport(alex.ledger, LONG_AGO);
+    await sam.run(restoreLedger((await readExport({ bytes: text.length, text: async () => text })).records, "B"));
+    for (const { state, ledger } of [alex, sam]) {
+        expect([selectNames(state), activeCategories(ledger).map(({ id }) => id)]).toEqual([
+            { A: "Kim 1", B: "Kim 2" },
+            [GROCERIES],
+        ]);
+    }
 });
 
 describe("two phones that are the same person", () => {

@@ -10,6 +10,12 @@ export const setup = {
         whichOne: "Which one are you on this phone?",
         whichOneHint: "New expenses start with you as the payer. You can change this in Settings.",
     },
+    swap: {
+        title: "Swap who is who?",
+        body: "All that {{from}} has paid becomes {{to}}’s, and all that {{otherFrom}} has paid becomes {{otherTo}}’s. This phone is then {{to}}.",
+        now: "Now: {{sentence}}",
+        confirm: "Swap",
+    },
     settings: {
         title: "Settings",
         people: "The two of you",
