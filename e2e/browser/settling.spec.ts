@@ -6,8 +6,7 @@ const RECORD = "Record settling transfer and start fresh";
 
 browserSuite("settling up", ({ onboarded }) => {
     it("acceptance 4: restarts the balance once, however often it is tapped, and History keeps everything", async () => {
-        const phone = await onboarded();
-        await phone.addExpense({ amount: "77.77", merchant: "Corner Market" });
+        const phone = await onboarded({ expenses: [{ amountCents: 7777, merchantName: "Corner Market" }] });
         await phone.tap("Settle up");
         await expect(phone.text("Sam pays Alex €38.89")).toBeVisible();
         await phone.button(RECORD).evaluate((button) => [button.click(), button.click()]);
@@ -16,7 +15,8 @@ browserSuite("settling up", ({ onboarded }) => {
         await phone.tab("History");
         await expect(phone.rows).toHaveText([/^Settling transfer€38.89.*Settled/, /^Corner Market.*Settled/]);
         await expect(phone.button("Settled up to 10 March")).toHaveCount(1);
-        await phone.rows.first().click();
+        await phone.tap(phone.rows.first());
+        await expect(phone.button("Open its settlement")).toBeVisible();
         await expect(phone.button("Edit")).toHaveCount(0);
         await phone.tap("Back");
 
@@ -29,33 +29,33 @@ browserSuite("settling up", ({ onboarded }) => {
     });
 
     it("counts the dinner after a noon settlement, and settles it too", async () => {
-        const phone = await onboarded();
-        await phone.addExpense({ amount: "40" });
-        await phone.settle();
+        const phone = await onboarded({ expenses: [{}], earlier: (alex) => alex.settle() });
         await phone.typeExpense({ amount: "30", payer: "Sam", merchant: "Pizzeria" });
         await expect(phone.text("A late change, as you have settled up to 10 March: you owe €15.00.")).toBeVisible();
         await phone.save();
         await expect(phone.sentence).toHaveText("Alex owes Sam €15.00");
-        const line = phone.page.getByTestId("late-changes");
-        await expect(line).toHaveText("1 late changeyou owe €15.00");
-        await line.click();
+        await expect(phone.lateChanges).toHaveText("1 late changeyou owe €15.00");
+        await phone.tap(phone.lateChanges);
         await expect(phone.button(/^Pizzeria/)).toContainText("you owe €15.00Added late");
         await phone.tap("Settle these too");
         await expect(phone.text("Alex pays Sam €15.00")).toBeVisible();
         await phone.tap(RECORD);
         await expect(phone.sentence).toHaveText("You're even");
-        await expect(line).toHaveCount(0);
+        await expect(phone.lateChanges).toHaveCount(0);
     });
 
     it("settles as of an earlier day, and says what stays open and which days are barred", async () => {
-        const phone = await onboarded({ now: "2027-06-05T12:00:00+02:00" });
-        await phone.addExpense({ amount: "100", date: "20 May 2027" });
-        await phone.addExpense({ amount: "30", date: "2 June 2027" });
-        await phone.addTransfer("5", "Sam", "3 June 2027");
-        await phone.tap("Settle up");
-        await phone.option("End of last month").click();
+        const phone = await onboarded({
+            now: "2027-06-05T12:00:00+02:00",
+            expenses: [
+                { amountCents: 10_000, date: "2027-05-20" },
+                { amountCents: 3000, date: "2027-06-02" },
+            ],
+            earlier: (alex) => alex.transfer({ amountCents: 500, date: "2027-06-03" }),
+        });
+        await phone.tap("Settle up", phone.option("End of last month"));
         await expect(phone.text("Sam pays Alex €45.00")).toBeVisible();
-        await phone.page.getByRole("checkbox", { name: /^Sam paid Alex €5.00/ }).click();
+        await phone.tap(phone.checkbox(/^Sam paid Alex €5.00/));
         await expect(phone.text("Sam pays Alex €50.00")).toBeVisible();
         await expect(phone.text("Afterwards: Sam owes Alex €10.002 later entries stay open")).toBeVisible();
         await phone.tap(RECORD);
@@ -73,44 +73,48 @@ browserSuite("settling up", ({ onboarded }) => {
         await expect(phone.button(RECORD)).toBeDisabled();
     });
 
-    it("can be undone, at once or from its statement", async () => {
-        const phone = await onboarded();
-        await phone.addExpense({ amount: "110" });
+    it("can be undone, at once or from its statement, and warns before an undone transfer is restored", async () => {
+        const phone = await onboarded({ expenses: [{ amountCents: 11_000 }] });
         await phone.settle();
         await phone.tap("Undo");
         await expect(phone.sentence).toHaveText("Sam owes Alex €55.00");
 
         await phone.settle();
-        await phone.tap("Settle up", "Past settlements", "Settled up to 10 March");
+        await phone.tab("History");
+        await phone.tap("Changes", "Restore");
+        await expect(phone.dialog).toContainText(/Already recorded\?.*Settling transfer€55.00/);
+        await phone.tap("Cancel", "Back", "Settled up to 10 March");
+        await expect(phone.page.getByTestId("own-sum")).toHaveText(/So you were owed€55.00$/);
         await expect(phone.text("Sam paid Alex €55.00")).toBeVisible();
-        await expect(phone.page.getByTestId("own-sum").last()).toHaveText(/So you were owed€55.00$/);
-        await expect(phone.rows).toHaveText([/€110.00/]);
+        await expect(phone.page.getByTestId("entry-row").last()).toHaveText(/€110.00.*you get €55.00/);
         await phone.tap("Undo settlement");
         await expect(phone.dialog).toContainText("Afterwards: Sam owes Alex €55.00");
-        await phone.dialog.getByRole("button", { name: "Undo" }).click();
+        await phone.tap(phone.dialog.getByRole("button", { name: "Undo" }));
         await expect(phone.sentence).toHaveText("Sam owes Alex €55.00");
         await expect(phone.rows).toHaveCount(1);
         await expect(phone.text("Not settled yet")).toBeVisible();
     });
 
-    it("takes a part payment without restarting anything, and duplicates it for today", async () => {
-        const phone = await onboarded();
-        await phone.addExpense({ amount: "624.80", date: "1 Feb 2027" });
-        await phone.addTransfer("300", "Sam", "10 Feb 2027");
+    it("is not started by a part payment, which can be duplicated for today and shows in Stats", async () => {
+        const phone = await onboarded({
+            expenses: [{ amountCents: 62_480, date: "2027-02-01" }],
+            earlier: (alex) => alex.transfer({ amountCents: 30_000, date: "2027-02-10" }),
+        });
         await expect(phone.sentence).toHaveText("Sam owes Alex €12.40");
         await expect(phone.text("Not settled yet")).toBeVisible();
         await phone.tap(/^Transfer.*€300.00/, "Duplicate for today");
         await phone.save();
         await expect(phone.rows.first()).toHaveText("Transfer€300.00Sam → Alex · 10 Mar");
         await phone.tab("Stats");
-        await phone.option("Last month").click();
+        await phone.choose("Last month");
         await expect(phone.page.getByTestId("transferred")).toHaveText("Sam sent Alex €300.00");
     });
 
     it("warns before a settled entry is re-dated or deleted, and counts a copy of it today", async () => {
-        const phone = await onboarded();
-        await phone.addExpense({ amount: "60", merchant: "Garage", date: "1 Mar 2027" });
-        await phone.settle("5 Mar 2027");
+        const phone = await onboarded({
+            expenses: [{ amountCents: 6000, merchantName: "Garage", date: "2027-03-01" }],
+            earlier: (alex) => alex.settle("2027-03-05"),
+        });
         await phone.tap(/^Garage/, "Edit");
         await expect(phone.text("What was settled stays the same")).toBeVisible();
         await phone.type({ Date: "6 Mar 2027" });
@@ -123,8 +127,8 @@ browserSuite("settling up", ({ onboarded }) => {
         await expect(phone.dialog).toContainText(/A late change.*: you owe €30.00/);
         await phone.tap("Delete");
         await expect(phone.sentence).toHaveText("You're even");
-        await expect(phone.page.getByTestId("late-changes")).not.toContainText("€");
-        await phone.page.getByTestId("late-changes").click();
+        await expect(phone.lateChanges).not.toContainText("€");
+        await phone.tap(phone.lateChanges);
         await expect(phone.text(/^Deleted since$/)).toBeVisible();
     });
 });

@@ -22,14 +22,14 @@ browserSuite("the manual on settling", ({ onboarded }) => {
             ([amount]) => phone.addTransfer(amount, "Sam"),
             async ([ticked, left]) => {
                 await openSeptember();
-                await expect(phone.page.getByRole("checkbox", { name: ticked })).toBeChecked();
+                await expect(phone.checkbox(ticked)).toBeChecked();
                 await expect(phone.text(`Sam pays Alex ${left}`)).toBeVisible();
                 await phone.tap("Back");
             },
             async () => {
                 await openSeptember();
                 await phone.type({ "Amount paid": "0" });
-                await phone.option("Call it even").click();
+                await phone.choose("Call it even");
                 await phone.tap("Start fresh");
             },
             ([amount]) => phone.addExpense({ amount, category: "Groceries", payer: "Sam", date: "28 Sep" }),
@@ -40,6 +40,6 @@ browserSuite("the manual on settling", ({ onboarded }) => {
             await steps[index](event.match(/€[\d,]+\.\d\d/g));
             await expect(phone.sentence).toHaveText(sentence);
         }
-        await expect(phone.page.getByTestId("late-changes")).toContainText("you owe €15.00");
+        await expect(phone.lateChanges).toContainText("you owe €15.00");
     });
 });

@@ -13,7 +13,11 @@ import {
     lateChangesOf,
     ledgerOf,
     merchantIdFor,
+    ownSumOf,
     readExport,
+    settlementStatus,
+    statementOf,
+    sumOf,
     writeExport,
 } from "@couple-expenses/core";
 import {
@@ -41,6 +45,21 @@ it("export 1 opens whole", async () => {
     expect(asExport(ledger)).toEqual(exported);
     expect(balanceOf(ledger)).toMatchObject({ balanceCents: 33_500, carriedCents: -1500 });
     expect(lateChangesOf(ledger)).toHaveLength(1);
+});
+
+it.each(["export-1.json", "export-2.json"])("the statements of %s keep their totals", async (name) => {
+    const ledger = ledgerOf((await readExport({ bytes: 1, text: async () => sample(name) })).records);
+    const { valid } = settlementStatus(ledger);
+    expect(valid).not.toEqual([]);
+    for (const settlement of valid) {
+        const statement = statementOf(ledger, settlement);
+        const { paid, share, sent, received, waived, fromBefore, changedSince, total } = ownSumOf(statement, "A");
+        expect([
+            total,
+            paid - share + sent - received + waived + fromBefore + changedSince,
+            sumOf(statement.rows, ({ cents }) => cents) + statement.leftOverCents,
+        ]).toEqual(Array(3).fill(settlement.balanceCentsBefore));
+    }
 });
 
 it("ids that both phones derive are still derived as they were", () => {
