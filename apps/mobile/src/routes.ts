@@ -35,7 +35,7 @@ export type Routes = {
     TransferSheet: { editId?: string; copyId?: string };
     CategorySheet: { editId?: string };
     RecurringSheet: { editId?: string };
-    SplitChangeSheet: undefined;
+    SplitChangeSheet: { categoryId?: string } | undefined;
     OpeningDebtSheet: { editId?: string };
     NamesSheet: undefined;
 };

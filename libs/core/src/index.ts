@@ -87,7 +87,6 @@ export {
     DEFAULT_CATEGORIES,
     defaultCategories,
     defaultKeyOf,
-    haveSameSplits,
     isCategoryInUse,
     isCategoryNameTaken,
     listedCategories,
@@ -163,7 +162,9 @@ export {
 export { consequenceOfEdit, forecastExpense, type ExpenseForecast } from "./lib/inheritance/forecasts";
 export { planInheritance } from "./lib/inheritance/pass";
 export {
-    hasExpenses,
+    categoriesSharing,
+    startingSplitChange,
+    type CategoryTicks,
     planSplitChange,
     previewSplitChange,
     THE_START,

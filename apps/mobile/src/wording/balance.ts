@@ -3,11 +3,7 @@ import { t } from "@couple-expenses/translations";
 import type { PersonId } from "@couple-expenses/types";
 import { money } from "./money";
 
-const debtSentence = (
-    verb: "owes" | "pays" | "paid" | "inFavour" | "debtorOwes",
-    names: Names,
-    cents: number
-): string | null => {
+const debtSentence = (verb: "owes" | "pays" | "paid" | "debtorOwes", names: Names, cents: number): string | null => {
     const debt = debtOf(cents);
     return (
         debt &&
@@ -38,8 +34,6 @@ export const effectPhrase = (meId: PersonId, cents: number): string | null =>
 /** The same by name, for a text that either of the two may read. */
 export const namedEffectPhrase = (names: Names, cents: number): string =>
     debtSentence("debtorOwes", names, cents) ?? t("entry.noEffect");
-
-export const favourPhrase = (names: Names, cents: number): string | null => debtSentence("inFavour", names, cents);
 
 /** The part of a figure that was not paid, or, if negative, what was paid on top. */
 export const waivedPhrase = (cents: number): string =>

@@ -57,7 +57,7 @@ const SPLITS = [percentSplit(60), percentSplit(50), percentSplit(30), ratioSplit
 /** What two partners do at random, with a record of it for the judge. */
 export class History {
     readonly deeds: { ms: number; deed: Deed }[] = [];
-    private readonly undoable = new Map<TestPhone, { undo: Thunk; type: RecordType; id: string; deed: Deed }>();
+    private readonly undoable = new Map<TestPhone, { undo: Thunk | null; type: RecordType; id: string; deed: Deed }>();
     private readonly forms = new Map<TestPhone, { shown: Expense; opened: ExpenseDraft }>();
 
     constructor(private readonly random: Random) {}
@@ -85,7 +85,7 @@ export class History {
     private async actUndoably(
         phone: TestPhone,
         [type, id]: readonly [RecordType, string],
-        thunk: Thunk<Promise<Thunk>>,
+        thunk: Thunk<Promise<Thunk | null>>,
         [deed, undoing]: readonly [Deed, Deed]
     ): Promise<void> {
         this.undoable.set(phone, { undo: await this.act(phone, [type, id], thunk, deed), type, id, deed: undoing });
@@ -213,7 +213,9 @@ export class History {
             );
         const undo: Step = (phone) => {
             const last = this.undoable.get(phone);
-            return last && this.undoable.delete(phone) && this.act(phone, [last.type, last.id], last.undo, last.deed);
+            return (
+                last?.undo && this.undoable.delete(phone) && this.act(phone, [last.type, last.id], last.undo, last.deed)
+            );
         };
         const resplit: Step = (phone) => {
             const id = random.pick(CATEGORIES);

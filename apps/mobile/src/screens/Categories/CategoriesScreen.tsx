@@ -1,4 +1,4 @@
-import { categorySplit, listedCategories } from "@couple-expenses/core";
+import { listedCategories, splitOn } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
@@ -8,12 +8,14 @@ import { Button } from "../../components/ui/Button";
 import { Card, Row, Section } from "../../components/ui/Layout";
 import { ListRow } from "../../components/ui/ListRow";
 import { Screen } from "../../components/ui/Screen";
-import { useLedger, useNames } from "../../hooks/store";
+import { useLedger, useNames, useToday } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
 import { splitText } from "../../wording/splits";
+import { recentPeriodsText } from "./periodText";
 
 export const CategoriesScreen: React.FC<ScreenProps<"Categories">> = ({ navigation }) => {
     const names = useNames();
+    const today = useToday();
     const categories = listedCategories(useLedger());
     const groups = [
         {
@@ -50,12 +52,13 @@ export const CategoriesScreen: React.FC<ScreenProps<"Categories">> = ({ navigati
                                 <ListRow
                                     key={category.id}
                                     title={category.name}
-                                    figure={splitText(categorySplit(category), undefined, "labelled")}
+                                    figure={splitText(splitOn(category, today), undefined, "labelled")}
+                                    hint={recentPeriodsText(category, today)}
                                     leading={<CategoryBadge category={category} />}
                                     onPress={() => navigation.navigate("CategorySheet", { editId: category.id })}
                                 >
                                     <View style={styles.bar}>
-                                        <SplitBar split={categorySplit(category)} />
+                                        <SplitBar split={splitOn(category, today)} />
                                     </View>
                                 </ListRow>
                             ))}

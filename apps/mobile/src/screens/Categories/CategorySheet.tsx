@@ -1,4 +1,4 @@
-import { findRow } from "@couple-expenses/core";
+import { commonestCategory, findRow } from "@couple-expenses/core";
 import { removeCategory, saveCategory } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useState } from "react";
@@ -11,9 +11,11 @@ import { SwitchField } from "../../forms/ChoiceField";
 import { SplitField } from "../../forms/SplitField";
 import { TextField } from "../../forms/TextField";
 import { useRecordId, useSheetForm } from "../../forms/useSheetForm";
-import { useAppDispatch, useLedger } from "../../hooks/store";
+import { useAppDispatch, useLedger, useToday } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
 import { categorySchema, COLOR_SWATCHES, describeCategory, iconSwatches, typedCategory } from "./categoryForm";
+import { DatedSplits } from "./DatedSplits";
+import { wordedPeriodsOf } from "./periodText";
 import { RemovalDialog } from "./RemovalDialog";
 import { SwatchChoice } from "./SwatchChoice";
 
@@ -23,6 +25,7 @@ export const CategorySheet: React.FC<ScreenProps<"CategorySheet">> = ({ route })
     const ledger = useLedger();
     const id = useRecordId(editId);
     const stored = findRow(ledger.categories, editId ?? "");
+    const periods = wordedPeriodsOf(stored ?? commonestCategory(ledger), useToday());
     const [isRemoving, setRemoving] = useState(false);
     const { control, setValue, submit, finish, failure } = useSheetForm(
         categorySchema(ledger, id),
@@ -34,12 +37,16 @@ export const CategorySheet: React.FC<ScreenProps<"CategorySheet">> = ({ route })
     return (
         <Sheet
             title={t(stored ? "categories.editTitle" : "categories.newTitle")}
-            summary={stored && <Text kind="caption">{t("categories.fromNowOn")}</Text>}
+            summary={stored && periods.length === 0 && <Text kind="caption">{t("categories.fromNowOn")}</Text>}
             failure={failure}
             onSave={() => submit((values, basis) => dispatch(saveCategory({ ...values, id }, basis)))}
         >
             <TextField control={control} name="name" label={t("categories.name")} autoFocus={!stored} />
-            <SplitField control={control} name="split" />
+            {periods.length > 0 ? (
+                <DatedSplits periods={periods} category={stored} />
+            ) : (
+                <SplitField control={control} name="split" />
+            )}
             <SwatchChoice
                 label={t("categories.colour")}
                 swatches={COLOR_SWATCHES}

@@ -1,157 +1,96 @@
-import {
-    balanceOf,
-    categorySplit,
-    commonestSplit,
-    isSameSplit,
-    listedCategories,
-    monthOf,
-    monthPeriod,
-    planSplitChange,
-    previewSplitChange,
-    toggled,
-    type Split,
-    type SplitChange,
-} from "@couple-expenses/core";
-import { changeSplit } from "@couple-expenses/redux";
+import { listedCategories, splitOn, THE_START, toggled } from "@couple-expenses/core";
+import { changeSplit, selectProfile } from "@couple-expenses/redux";
 import { inOneLine, t } from "@couple-expenses/translations";
-import type { Day } from "@couple-expenses/types";
 import type React from "react";
 import { useWatch } from "react-hook-form";
-import { StyleSheet } from "react-native";
-import * as z from "zod";
-import { BalanceAfterwards } from "../../components/ledger/ConsequenceNote";
-import { Choice } from "../../components/ui/Choice";
-import { Column } from "../../components/ui/Layout";
-import { Revealed } from "../../components/ui/RevealingScroll";
+import { StyleSheet, View } from "react-native";
+import { Chip, Choice } from "../../components/ui/Choice";
+import { Column, Row } from "../../components/ui/Layout";
 import { Sheet } from "../../components/ui/Sheet";
 import { Text } from "../../components/ui/Text";
 import { useToast } from "../../components/ui/Toast";
-import { ChoiceField } from "../../forms/ChoiceField";
 import { DayField } from "../../forms/DayField";
-import { dayField, type TypedDay } from "../../forms/schemas";
 import { SplitField } from "../../forms/SplitField";
-import { splitField, typedSplit } from "../../forms/typedSplit";
 import { useSheetForm } from "../../forms/useSheetForm";
-import { useAppDispatch, useLedger, useNames, useToday } from "../../hooks/store";
-import { favourPhrase } from "../../wording/balance";
+import { useAppDispatch, useAppSelector, useLedger, useToday } from "../../hooks/store";
+import type { ScreenProps } from "../../routes";
 import { splitText } from "../../wording/splits";
+import { splitChangeSchema, typedSplitChange, type TypedSplitChange } from "./splitChangeForm";
+import { SplitForecast } from "./SplitForecast";
 
-const schemaOn = (today: Day) =>
-    z
-        .object({
-            split: splitField,
-            categoryIds: z.array(z.string()).min(1, t("splitChange.noCategory")),
-            when: z.enum(["fromNow", "fromDate"]),
-            from: z.custom<TypedDay>(),
-        })
-        .transform(({ when, from, ...fields }, context): SplitChange & { split: Split } => {
-            const { data = today, error } = when === "fromDate" ? dayField.safeParse(from) : {};
-            if (error !== undefined) {
-                context.addIssue({ code: "custom", path: ["from"], message: error.issues[0]?.message });
-            }
-            return { ...fields, from: data };
-        });
-
-const Forecast: React.FC<{ change: SplitChange }> = ({ change }) => {
-    const ledger = useLedger();
-    const names = useNames();
-    const {
-        expenses: { length: count },
-        cents,
-        settledCount,
-        settledCents,
-    } = previewSplitChange(ledger, change);
-    const favour = (shift: number): string => favourPhrase(names, shift) ?? t("splitChange.cancelsOut");
-    if (count === 0) {
-        return <Text kind="hint">{t("splitChange.noneChange")}</Text>;
-    }
-    return (
-        <>
-            <Text kind="hint" testID="split-change-forecast">
-                {t("splitChange.change", { count, favour: favour(cents) })}{" "}
-                {settledCount === 0
-                    ? t("splitChange.noneSettled")
-                    : t("splitChange.settled", { count: settledCount, favour: favour(settledCents) })}
-            </Text>
-            <BalanceAfterwards cents={balanceOf(ledger).balanceCents + cents} />
-        </>
-    );
-};
-
-/** One split for several categories, from now on or from a date. Those that have the commonest split start ticked. */
-export const SplitChangeSheet: React.FC = () => {
+/** One split for several categories, from one day on. */
+export const SplitChangeSheet: React.FC<ScreenProps<"SplitChangeSheet">> = ({ route }) => {
     const dispatch = useAppDispatch();
     const toast = useToast();
     const ledger = useLedger();
     const today = useToday();
-    const schema = schemaOn(today);
-    const usual = commonestSplit(ledger);
+    const last = useAppSelector((state) => selectProfile(state)?.lastSplitChange ?? null);
     const categories = listedCategories(ledger);
-    const { control, setValue, submit, failure, formState } = useSheetForm(schema, {
-        split: typedSplit(usual),
-        categoryIds: categories
-            .filter((category) => !category.archived && isSameSplit(categorySplit(category), usual))
-            .map(({ id }) => id),
-        when: "fromNow",
-        from: monthPeriod(monthOf(today)).from,
-    });
-    const typed = useWatch({ control }) as z.input<typeof schema>;
-    const change = schema.safeParse(typed).data;
-    const tick = (id: string): void =>
-        setValue("categoryIds", toggled(typed.categoryIds, id), {
-            shouldDirty: true,
-            shouldValidate: formState.isSubmitted,
-        });
 
-    const save = async (values: SplitChange & { split: Split }): Promise<void> => {
-        if (planSplitChange(ledger, values).length === 0) {
-            return toast(t("splitChange.same", { split: splitText(values.split) }));
-        }
-        const undo = await dispatch(changeSplit(values));
-        toast(t("splitChange.done", { split: splitText(values.split) }), () => dispatch(undo));
-    };
+    const { control, setValue, submit, failure, formState } = useSheetForm(
+        splitChangeSchema,
+        typedSplitChange(ledger, today, last, route.params?.categoryId)
+    );
+    const typed = useWatch({ control }) as TypedSplitChange;
+    const change = splitChangeSchema.safeParse(typed).data;
+    const isFromStart = typed.from === THE_START;
+    const asEdit = { shouldDirty: true, shouldValidate: formState.isSubmitted };
+
+    const save = (): void =>
+        submit(async (values) => {
+            const { way, A, B } = typed.split;
+            const ticks = Object.fromEntries(categories.map(({ id }) => [id, values.categoryIds.includes(id)]));
+            const undo = await dispatch(changeSplit(values, { ticks, incomes: way === "incomes" ? { A, B } : null }));
+            const split = splitText(values.split);
+            return undo
+                ? toast(t("splitChange.done", { split }), () => dispatch(undo))
+                : toast(t("splitChange.same", { split }));
+        });
 
     return (
         <Sheet
             title={t("splitChange.title")}
-            summary={
-                <Column gap={4} style={styles.forecast}>
-                    {change && <Forecast change={change} />}
-                </Column>
-            }
+            summary={<Column style={styles.forecast}>{change && <SplitForecast change={change} />}</Column>}
             failure={failure}
-            onSave={() => submit(save)}
+            onSave={save}
         >
             <SplitField control={control} name="split" />
+            <Row wrap style={styles.when}>
+                <View style={styles.day}>
+                    {isFromStart ? (
+                        <Text kind="hint">{t("splitChange.everyExpense")}</Text>
+                    ) : (
+                        <DayField control={control} name="from" label={t("splitChange.from")} />
+                    )}
+                </View>
+                <Chip
+                    role="checkbox"
+                    label={t("splitChange.fromStart")}
+                    selected={isFromStart}
+                    onPress={() => setValue("from", isFromStart ? today : THE_START, asEdit)}
+                />
+            </Row>
             <Choice
                 label={t("splitChange.categories")}
                 error={formState.errors.categoryIds?.message}
                 options={categories.map((category) => ({
                     value: category.id,
                     dot: category.color,
-                    label: inOneLine(category.name, splitText(categorySplit(category))),
+                    label: inOneLine(
+                        category.archived ? t("splitChange.archived", { name: category.name }) : category.name,
+                        splitText(splitOn(category, today))
+                    ),
                 }))}
                 value={typed.categoryIds}
-                onChange={tick}
+                onChange={(id) => setValue("categoryIds", toggled(typed.categoryIds, id), asEdit)}
             />
-            <ChoiceField
-                inline
-                control={control}
-                name="when"
-                label={t("splitChange.when")}
-                options={(["fromNow", "fromDate"] as const).map((value) => ({
-                    value,
-                    label: t(`splitChange.${value}`),
-                }))}
-            />
-            {typed.when === "fromDate" && (
-                <Revealed when>
-                    <DayField control={control} name="from" label={t("splitChange.from")} />
-                </Revealed>
-            )}
         </Sheet>
     );
 };
 
-// The forecast has its room before it appears.
-const styles = StyleSheet.create({ forecast: { minHeight: 84, justifyContent: "center" } });
+const styles = StyleSheet.create({
+    when: { rowGap: 0 },
+    day: { flexGrow: 1, flexBasis: 180, minHeight: 62, justifyContent: "center" },
+    // The forecast has its room before it appears.
+    forecast: { minHeight: 68, justifyContent: "center" },
+});

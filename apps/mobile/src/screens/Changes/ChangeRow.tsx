@@ -10,7 +10,7 @@ import { Button } from "../../components/ui/Button";
 import { Fill, Row } from "../../components/ui/Layout";
 import { Text } from "../../components/ui/Text";
 import { Touchable } from "../../components/ui/Touchable";
-import { useNames, useToday } from "../../hooks/store";
+import { useMeId, useNames, useToday } from "../../hooks/store";
 import { GUTTER, useColors } from "../../theme";
 import { effectText, lineText } from "./lineText";
 
@@ -25,6 +25,7 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore }
     const navigation = useNavigation();
     const colors = useColors();
     const names = useNames();
+    const meId = useMeId();
     const today = useToday();
     const record = line.type === "split" ? undefined : findRecord(ledger, line.type, line.id);
     const entry = record && findEntry(ledger, record.id);
@@ -62,7 +63,7 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore }
                     {inOneLine(
                         isUnread && t("changes.unread"),
                         dayAndTime(new Date(line.at)),
-                        effectText(names, line.cents)
+                        effectText(meId, line.cents)
                     )}
                 </Text>
                 {entry?.deleted && line.type !== "split" && line.after.deleted && !goesWithPurchase && (

@@ -15,7 +15,7 @@ import { Screen } from "../../components/ui/Screen";
 import { Text } from "../../components/ui/Text";
 import { logFailure } from "../../failures";
 import { askAboutLookalikes } from "../../forms/askAboutLookalikes";
-import { useAppDispatch, useAppSelector, useLedger, useNames } from "../../hooks/store";
+import { useAppDispatch, useAppSelector, useLedger, useMeId } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { GUTTER } from "../../theme";
 import { ChangeRow } from "./ChangeRow";
@@ -25,7 +25,7 @@ export const ChangesScreen: React.FC = () => {
     const dispatch = useAppDispatch();
     const ask = useAsk();
     const ledger = useLedger();
-    const names = useNames();
+    const meId = useMeId();
     const isFocused = useIsFocused();
     const restoreEntry = useRestoreEntry();
     const { run, failure } = useAction();
@@ -47,7 +47,7 @@ export const ChangesScreen: React.FC = () => {
     const draw = (line: ChangeLine | null): React.ReactElement =>
         line === null ? (
             <Text kind="hint" style={styles.folded}>
-                {t("changes.folded", { effect: effectText(names, folded.cents) })}
+                {t("changes.folded", { effect: effectText(meId, folded.cents) })}
             </Text>
         ) : (
             <ChangeRow

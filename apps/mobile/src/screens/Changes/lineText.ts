@@ -17,8 +17,8 @@ import {
     type SplitLine,
 } from "@couple-expenses/core";
 import { inOneLine, shortDay, t } from "@couple-expenses/translations";
-import type { Day } from "@couple-expenses/types";
-import { favourPhrase } from "../../wording/balance";
+import type { Day, PersonId } from "@couple-expenses/types";
+import { effectPhrase, waivedPhrase } from "../../wording/balance";
 import { money } from "../../wording/money";
 import { payerName } from "../../wording/payers";
 import { splitText } from "../../wording/splits";
@@ -112,7 +112,9 @@ const detailOf = (reading: Reading, { before, after, type }: RecordLine): string
     }
     // What was deleted is shown as this phone knew it.
     const shown = after.deleted && before !== null ? before : after;
-    const amount = money.amount(paidCentsOf({ ...shown, amountCents: Math.abs(shown.amountCents ?? 0) }));
+    const amountCents = Math.abs(shown.amountCents ?? 0);
+    const paidCents = paidCentsOf({ ...shown, amountCents });
+    const amount = paidCents === 0 && shown.waivedCents ? waivedPhrase(shown.waivedCents) : money.amount(paidCents);
     return inOneLine(amount, type !== "settlements" && shown.date && shortDay(shown.date, reading.today));
 };
 
@@ -156,4 +158,4 @@ export const lineText = (ledger: Ledger, line: ChangeLine, today: Day): string =
     }
 };
 
-export const effectText = (names: Names, cents: number): string => favourPhrase(names, cents) ?? t("changes.noEffect");
+export const effectText = (meId: PersonId, cents: number): string => effectPhrase(meId, cents) ?? t("changes.noEffect");

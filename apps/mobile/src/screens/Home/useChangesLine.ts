@@ -1,9 +1,11 @@
 import { partnerOf, type Ledger } from "@couple-expenses/core";
-import { selectNews } from "@couple-expenses/redux";
+import { selectLostPurchase, selectNews } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useNavigation } from "@react-navigation/native";
+import { useRestoreEntry } from "../../components/ledger/useDeleteEntry";
 import { useAppSelector, useMeId, useNames, useToday } from "../../hooks/store";
 import { effectPhrase } from "../../wording/balance";
+import { entryAmount, entryTitle } from "../../wording/entries";
 import { lineText } from "../Changes/lineText";
 import type { Line } from "./HomeLine";
 
@@ -14,6 +16,12 @@ export const useChangesLine = (ledger: Ledger): Line | null => {
     const meId = useMeId();
     const today = useToday();
     const { count, cents, lines } = useAppSelector(selectNews);
+    const lost = useAppSelector(selectLostPurchase);
+    const restoreEntry = useRestoreEntry();
+    if (lost !== null) {
+        const message = t("changes.lost", { title: entryTitle(ledger, lost), amount: entryAmount(lost) });
+        return { testID: "lost-purchase", needs: "answer", icon: "copy", message, onPress: () => restoreEntry(lost) };
+    }
     if (count === 0) {
         return null;
     }

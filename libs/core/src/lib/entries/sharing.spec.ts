@@ -150,6 +150,7 @@ describe("a split changed from a date", () => {
             settledCount: 1,
             settledCents: -1000,
             ownCount: 1,
+            mergedNames: [],
             replaced: [],
         });
         raise(book, "2026-09-01");

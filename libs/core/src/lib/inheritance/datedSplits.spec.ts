@@ -35,7 +35,7 @@ import { addDays, ALL_TIME } from "../values/days";
 import { EVEN_SPLIT, onlyFor, percentSplit, ratioSplit } from "../values/splits";
 import { forecastExpense } from "./forecasts";
 import { planInheritance } from "./pass";
-import { planSplitChange, previewSplitChange, THE_START } from "./splitChange";
+import { planSplitChange, previewSplitChange, startingSplitChange, THE_START } from "./splitChange";
 
 const startBook = () => Object.assign(new Book(), { today: "2027-01-06" });
 const changeOf = (from, percent, categoryIds = [GROCERIES]) => ({
@@ -129,6 +129,16 @@ it("leaves an own split, and counts it in the preview", () => {
     expect(book.cents).toBe(4000);
 });
 
+it("opens with the categories of last time and those begun like them, and writes nothing for the same split", () => {
+    const book = startBook();
+    expect(startingSplitChange(book.ledger, book.today)).toMatchObject({ from: THE_START, categoryIds: { length: 5 } });
+    spend(book, 1, book.today);
+    set(book, "2027-02-01", 70, [GROCERIES, RENT, LEISURE]);
+    const change = startingSplitChange(book.ledger, book.today, { [GROCERIES]: true, [RENT]: false });
+    expect(change).toEqual({ from: book.today, split: [70, 30], categoryIds: [GROCERIES, LEISURE] });
+    expect(planSplitChange(book.ledger, { ...change, from: "2027-03-01" })).toEqual([]);
+});
+
 it("sets only the plain split from the start, while there is no expense", () => {
     const book = startBook();
     set(book, "2027-02-01", 70);
@@ -147,6 +157,7 @@ it("re-splits a merged category's expenses only by a later change, which names t
     book.today = "2027-01-07";
     expect(previewSplitChange(book.ledger, changeOf("2026-12-01", 60))).toMatchObject({
         expenses: [{ id: earlier.id }],
+        mergedNames: ["Leisure"],
         ownCount: 1,
     });
     set(book, "2026-12-01", 60);

@@ -1,17 +1,18 @@
 import { LIMITS, type Category, type Day, type Expense } from "@couple-expenses/types";
 import { isInSettledPeriod, lateChangesOf } from "../balance/lateChanges";
-import { categoryFor, categoryIdFor } from "../catalog/categories";
-import { keepingDatedSplits, splitPeriodsOf, withDatedSplit, type SplitPeriod } from "../catalog/datedSplits";
+import { categoryFor, categoryIdFor, commonestCategory, haveSameSplits, listedCategories } from "../catalog/categories";
+import { keepingDatedSplits, splitOn, splitPeriodsOf, withDatedSplit, type SplitPeriod } from "../catalog/datedSplits";
 import { purchaseOf } from "../entries/returns";
 import { differingFields } from "../ledger/fields";
 import type { PlannedWrite } from "../ledger/lastWrite";
 import { entriesWithin, newestFirst, type Ledger } from "../ledger/ledger";
+import { allRows } from "../ledger/table";
 import { pageTotals } from "../ledger/totals";
-import { sumOf } from "../values/collections";
+import { isSameValue, sumOf } from "../values/collections";
 import { LAST_DAY } from "../values/days";
 import { effectOf, isExpense } from "../values/effects";
 import { RuleBroken } from "../values/ruleBroken";
-import { expenseSplit, isSameSplit, withCategorySplit, type Split } from "../values/splits";
+import { EVEN_SPLIT, expenseSplit, isSameSplit, withCategorySplit, type Split } from "../values/splits";
 import { TYPABLE_DAYS } from "../values/typedDays";
 import { followersOf } from "./forecasts";
 
@@ -35,11 +36,41 @@ export interface SplitChangePreview {
     settledCents: number;
     /** How many from that day on stay at another split, because it is their own. */
     ownCount: number;
+    /** The names of the merged categories that some of those expenses were entered in. */
+    mergedNames: string[];
     /** The dated splits that the new one replaces, oldest first and each once. */
     replaced: SplitPeriod[];
 }
 
-export const hasExpenses = (ledger: Ledger): boolean => ledger.months.some((page) => pageTotals(page).size > 0);
+const hasExpenses = (ledger: Ledger): boolean => ledger.months.some((page) => pageTotals(page).size > 0);
+
+/** Whether each category that was listed at the time was ticked. */
+export type CategoryTicks = Readonly<Record<string, boolean>>;
+
+/**
+ * What Change our split opens with: the categories of last time and those that have begun like them since, or else the
+ * ones that are split as most are; the split that they have last; and today, once there is an expense.
+ */
+export const startingSplitChange = (
+    ledger: Ledger,
+    today: Day,
+    ticks: CategoryTicks = {}
+): SplitChange & { split: Split } => {
+    const listed = listedCategories(ledger);
+    const model = listed.find(({ id }) => ticks[id]) ?? commonestCategory(ledger);
+    const isTicked = (category: Category): boolean =>
+        category === model ||
+        (ticks[category.id] ?? (!category.archived && model !== undefined && haveSameSplits(category, model)));
+    return {
+        split: model ? splitOn(model, LAST_DAY) : EVEN_SPLIT,
+        categoryIds: listed.filter(isTicked).map(({ id }) => id),
+        from: hasExpenses(ledger) ? today : THE_START,
+    };
+};
+
+/** The categories that have this very split from this very day, as one change gives it to several. */
+export const categoriesSharing = (ledger: Ledger, period: SplitPeriod): Category[] =>
+    listedCategories(ledger).filter((category) => splitPeriodsOf(category).some((own) => isSameValue(own, period)));
 
 const categoriesIn = (ledger: Ledger, { categoryIds }: SplitChange): Category[] => [
     ...new Set(categoryIds.flatMap((id) => categoryFor(ledger, id) ?? [])),
@@ -90,19 +121,36 @@ const replacedBy = (ledger: Ledger, change: SplitChange, split: Split): SplitPer
 export const previewSplitChange = (ledger: Ledger, change: SplitChange): SplitChangePreview => {
     const followers = followersOf(ledger, writesFor(ledger, change));
     const settled = followers.filter(([{ date }]) => isInSettledPeriod(ledger, date));
+    const enteredIn = new Set(followers.map(([{ categoryId }]) => categoryId));
     return {
         expenses: followers.map(([stored]) => stored).sort(newestFirst),
         cents: sumOf(followers, shiftOf),
         settledCount: settled.length,
         settledCents: sumOf(settled, shiftOf),
         ownCount: change.split ? ownCountFor(ledger, change, change.split) : 0,
+        mergedNames: allRows(ledger.categories).flatMap(({ id, name }) =>
+            enteredIn.has(id) && categoryIdFor(ledger, id) !== id ? name : []
+        ),
         replaced: change.split ? replacedBy(ledger, change, change.split) : [],
     };
 };
 
-/** Only the categories are written, and the expenses follow. Nothing, if they have it already. */
+/** Whether the split holds from that day on already, in the categories and in all their expenses. */
+const holdsAlready = (ledger: Ledger, change: SplitChange, writes: readonly PlannedWrite[]): boolean => {
+    const { split, from } = change;
+    const holdsIn = (category: Category): boolean =>
+        split !== null &&
+        isSameSplit(splitOn(category, from), split) &&
+        splitPeriodsOf(category).every((period) => (period.from ?? "") <= from || isSameSplit(period.split, split));
+    return categoriesIn(ledger, change).every(holdsIn) && followersOf(ledger, writes).length === 0;
+};
+
+/** Only the categories are written, and the expenses follow. Nothing, if it would change nothing. */
 export const planSplitChange = (ledger: Ledger, change: SplitChange): PlannedWrite[] => {
     const writes = writesFor(ledger, change);
+    if (holdsAlready(ledger, change, writes)) {
+        return [];
+    }
     const settled = isInSettledPeriod(ledger, change.from)
         ? followersOf(ledger, writes).filter((pair) => shiftOf(pair) !== 0 && isInSettledPeriod(ledger, pair[0].date))
         : [];

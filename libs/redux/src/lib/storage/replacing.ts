@@ -34,7 +34,7 @@ export const replaceLedger =
         const profile: Profile = {
             ...FRESH_PROFILE,
             ...previous,
-            ...(!isSameLedger && { changesSeen: 0, personDoubt: null, isRestored: false }),
+            ...(!isSameLedger && { changesSeen: 0, personDoubt: null, isRestored: false, lastSplitChange: null }),
             ...settings,
             version: STORAGE_VERSION,
             appVersion,

@@ -1,3 +1,4 @@
+import type { CategoryTicks } from "@couple-expenses/core";
 import type { Day, PersonId } from "@couple-expenses/types";
 
 /** It rises with the format of records, so that a tab of an earlier release that is still open miscounts none. */
@@ -34,6 +35,8 @@ export interface Profile {
     notificationsEnabled: boolean;
     pushToken: string | null;
     lastCategoryId: string | null;
+    /** What Change our split opens with. The incomes, as they were typed, are kept nowhere else. */
+    lastSplitChange: { ticks: CategoryTicks; incomes: Record<PersonId, string> | null } | null;
     lastFlagPass: Day | null;
     /** The order of the newest line that the Changes list has shown. */
     changesSeen: number;
@@ -76,6 +79,7 @@ export const FRESH_PROFILE: Omit<Profile, "ledgerId" | "meId"> = {
     notificationsEnabled: false,
     pushToken: null,
     lastCategoryId: null,
+    lastSplitChange: null,
     lastFlagPass: null,
     changesSeen: 0,
     isRestored: false,

@@ -55,7 +55,7 @@ export const changes = {
         splitFrom: "{{name}} changed the split of {{categories}} from {{day}} on",
         expensesSplit_one: "{{name}} changed the split of {{count}} expense",
         expensesSplit_other: "{{name}} changed the split of {{count}} expenses",
-        lost: "You each deleted one copy of {{title}}, so it is gone",
+        lost: "You each deleted one copy of {{title}}, {{amount}}. Tap to restore it.",
         step: "{{from}} → {{to}}",
         fact: {
             deleted: "deleted {{step}}",

@@ -36,7 +36,7 @@ export const common = {
         ratioOf: "{{name}}’s part",
         incomesOf: "{{name}}’s income",
         ratioHint: "Such as 2 and 1, for two thirds and one third.",
-        incomesHint: "Only the ratio is kept, not the incomes.",
+        incomesHint: "The incomes never leave this phone, only their ratio.",
         moreFor: "More for {{name}}",
         lessFor: "Less for {{name}}",
         asPercents: "{{A}}/{{B}}",
@@ -77,7 +77,6 @@ export const common = {
         paid: "{{debtor}} paid {{creditor}} {{amount}}",
         afterwards: "Afterwards: {{sentence}}",
         debtorOwes: "{{debtor}} owes {{amount}}",
-        inFavour: "{{amount}} in {{creditor}}’s favour",
     },
     discard: {
         title: "Discard your changes?",
