@@ -1,7 +1,17 @@
 import { createHttpBackend, inBatches } from "@couple-expenses/api";
 import { createFakeBackend } from "@couple-expenses/api/fake";
 import { allRecords, EPOCH, instanceIdFor, ledgerDigest, ledgerOf } from "@couple-expenses/core";
-import { anExpense, aTemplate, aTransfer, Book, couple, GROCERIES, nextId, RENT } from "@couple-expenses/testing";
+import {
+    anExpense,
+    aTemplate,
+    aTransfer,
+    Book,
+    couple,
+    GROCERIES,
+    naiveBalance,
+    nextId,
+    RENT,
+} from "@couple-expenses/testing";
 import { afterAll, beforeAll, describe, expect, it } from "vitest";
 import { lacksPostgres, PASSWORD, pullAll, startPostgres, startServer } from "../support";
 
@@ -187,9 +197,26 @@ for (const [name, start] of Object.entries(BACKENDS)) {
             }
         });
 
+        it.each([
+            ["as the split of its day", {}, { paidParts: [7, 3] }, 0],
+            ["half each", { paidParts: [1, 1] }, { paidParts: [1, 1], ownPaid: true }, -20_000],
+        ])("creates an instance that both paid, %s", async (_, terms, paid, cents) => {
+            const { token } = await newAccount();
+            const template = aTemplate({ amountCents: 100_000, joint: true, ...terms });
+            const edits = { [RENT]: { datedSplits: [{ from: "2027-01-01", parts: [7, 3] }] } };
+            await backend.push(token, [
+                ...couple().map(({ type, record }) => ({ type, record: { ...record, ...edits[record.id] } })),
+                template,
+            ]);
+            const instance = await backend.createInstance(token, template.record.id, "2027-01-01");
+            expect(instance).toMatchObject({ payerId: "A", joint: true, shareASnapshot: 70, ...paid });
+            const { records, digest } = await backend.pull(token, null);
+            expect([naiveBalance(records), digest]).toEqual([cents, ledgerDigest(ledgerOf(records))]);
+        });
+
         it("gives its digest, its format and its clock", async () => {
             const { token } = await newAccount();
-            expect(await backend.pull(token, null)).toMatchObject({ digest: 0, format: 2, now: expect.any(Number) });
+            expect(await backend.pull(token, null)).toMatchObject({ digest: 0, format: 3, now: expect.any(Number) });
             const records = [...couple(), aTemplate(), ...Array.from({ length: 2100 }, () => anExpense())];
             for (const batch of inBatches(records)) {
                 await backend.push(token, batch);

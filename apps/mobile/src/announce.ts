@@ -1,12 +1,13 @@
-import { partnerOf, spentOn, sumOf } from "@couple-expenses/core";
+import { partnerOf, payerOf, spentOn, sumOf } from "@couple-expenses/core";
 import { selectLedger, selectMeId, selectNames, type AppState } from "@couple-expenses/redux";
 import { inOneLine, t } from "@couple-expenses/translations";
 import type { Expense } from "@couple-expenses/types";
-import { entryTitle } from "./wording/entries";
+import { entryTitle, payerPhrase } from "./wording/entries";
 import { money } from "./wording/money";
 
 export const announcementOf = (state: AppState, expenses: readonly Expense[]): { title: string; body: string } => {
-    const name = selectNames(state)[partnerOf(selectMeId(state))];
+    const [names, partnerId] = [selectNames(state), partnerOf(selectMeId(state))];
+    const name = names[partnerId];
     const [only, ...others] = expenses;
     if (only === undefined || others.length > 0) {
         return {
@@ -16,6 +17,10 @@ export const announcementOf = (state: AppState, expenses: readonly Expense[]): {
     }
     return {
         title: t(only.refund ? "notification.refund" : "notification.one", { name }),
-        body: inOneLine(money.amount(only.amountCents), entryTitle(selectLedger(state), only)),
+        body: inOneLine(
+            money.amount(only.amountCents),
+            entryTitle(selectLedger(state), only),
+            payerOf(only) !== partnerId && payerPhrase(names, only)
+        ),
     };
 };

@@ -30,7 +30,7 @@ export {
     spentOn,
 } from "./lib/values/effects";
 export { memoByRef, memoByRefs } from "./lib/values/memo";
-export { payerOf, type Payer } from "./lib/values/payers";
+export { paidSplit, payerOf, type Payer } from "./lib/values/payers";
 export { RuleBroken } from "./lib/values/ruleBroken";
 export {
     categorySplit,
@@ -118,7 +118,14 @@ export { ownSumOf, type OwnSum } from "./lib/balance/ownSum";
 export { lastPaidFirst, paidCentsOf, paidDayOf } from "./lib/balance/paid";
 
 export { planDeleted } from "./lib/entries/deletion";
-export { copyDraftOf, draftOf, returnDraftOf, type ExpenseDraft } from "./lib/entries/expenseDrafts";
+export {
+    canBeCopied,
+    canBeReturned,
+    copyDraftOf,
+    draftOf,
+    returnDraftOf,
+    type ExpenseDraft,
+} from "./lib/entries/expenseDrafts";
 export { expenseFrom, keepingSplit, planExpense, presetSplitFor, splitAtRisk } from "./lib/entries/expenses";
 export { lookalikesOf } from "./lib/entries/lookalikes";
 export {
@@ -159,7 +166,7 @@ export {
     type TemplateDraft,
 } from "./lib/recurring/templates";
 
-export { consequenceOfEdit, forecastExpense, type ExpenseForecast } from "./lib/inheritance/forecasts";
+export { consequenceOfEdit, followersOf, forecastExpense, type ExpenseForecast } from "./lib/inheritance/forecasts";
 export { planInheritance } from "./lib/inheritance/pass";
 export {
     categoriesSharing,

@@ -3,6 +3,7 @@ import {
     isExpense,
     merchantNameOf,
     paidCentsOf,
+    payerOf,
     spentOn,
     type Ledger,
     type Names,
@@ -10,6 +11,7 @@ import {
 import { inOneLine, shortDay, t } from "@couple-expenses/translations";
 import type { Day, Entry, Expense } from "@couple-expenses/types";
 import { money } from "./money";
+import { paidVerb, payerName } from "./payers";
 import { transferLine, transferTitle } from "./transfers";
 
 export const categoryName = (ledger: Ledger, id: string): string =>
@@ -27,11 +29,11 @@ export const entryTitle = (ledger: Ledger, entry: Entry): string =>
 export const entryAmount = (entry: Entry): string =>
     money.amount(isExpense(entry) ? spentOn(entry) : paidCentsOf(entry) || entry.amountCents);
 
+export const payerPhrase = (names: Names, expense: Expense): string =>
+    payerName(names, payerOf(expense), paidVerb(expense.refund));
+
 /** Who paid, and when. */
 export const entryLine = (names: Names, entry: Entry, today: Day): string =>
     isExpense(entry)
-        ? inOneLine(
-              t(entry.refund ? "entry.receivedBy" : "entry.paidBy", { name: names[entry.payerId] }),
-              shortDay(entry.date, today)
-          )
+        ? inOneLine(payerPhrase(names, entry), shortDay(entry.date, today))
         : transferLine(names, entry, today);

@@ -1,4 +1,14 @@
-import type { Names, Payer } from "@couple-expenses/core";
-import { t } from "@couple-expenses/translations";
+import { PERSON_IDS, type Names, type Payer } from "@couple-expenses/core";
+import { inOneLine, t } from "@couple-expenses/translations";
+import type { PersonId } from "@couple-expenses/types";
+import { money } from "./money";
 
-export const payerName = (names: Names, payer: Payer): string => (payer === "both" ? t("entry.both") : names[payer]);
+/** The one way to name a payer: alone, or with a verb, which in other languages differs for two. */
+export const payerName = (names: Names, payer: Payer, form: "name" | "paid" | "gotBack" | "pays" = "name"): string =>
+    payer === "both" ? t(`payer.both.${form}`) : t(`payer.one.${form}`, { name: names[payer] });
+
+export const paidVerb = (isRefund: boolean | undefined): "paid" | "gotBack" => (isRefund ? "gotBack" : "paid");
+
+/** Who paid how much. */
+export const paidAmountsText = (names: Names, centsOf: (id: PersonId) => number): string =>
+    inOneLine(...PERSON_IDS.map((id) => t("payer.part", { name: names[id], amount: money.amount(centsOf(id)) })));

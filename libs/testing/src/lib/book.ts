@@ -20,7 +20,7 @@ import {
 } from "@couple-expenses/core";
 import type { Day, Timestamp, TypedRecord } from "@couple-expenses/types";
 import type { Random } from "./random";
-import { aDraft, anySharing, couple, GROCERIES, LEISURE, nextId, RENT } from "./records";
+import { aDraft, anyPayer, anySharing, couple, GROCERIES, LEISURE, nextId, RENT } from "./records";
 
 /** A ledger that is written in through the rules alone, with no store. */
 export class Book {
@@ -90,18 +90,17 @@ export class Book {
         const isNew = ids[type].length === 0 || random.chance(0.6);
         const id = isNew ? random.id() : random.pick(ids[type]);
         const fields = { id, amountCents: random.int(1, 9999), date: addDays(earliest, random.int(0, 70)) };
-        const person = random.pick(["A", "B"] as const);
         ids[type].push(id);
         if (!isNew && random.chance(0.3)) {
             this.remove(id);
         } else if (type === "transfers") {
-            this.transfer({ ...fields, fromId: person });
+            this.transfer({ ...fields, fromId: random.pick(["A", "B"] as const) });
         } else {
             const sharing = anySharing(random, fields.amountCents);
             this.spend({
                 ...fields,
                 ...sharing,
-                payerId: person,
+                ...anyPayer(random),
                 categoryId: random.pick([GROCERIES, RENT, LEISURE]),
             });
         }

@@ -1,11 +1,12 @@
 import {
     categoryFor,
-    categorySplit,
     effectOf,
     expenseSplit,
     isExpense,
     isSameSplit,
+    paidSplit,
     signedFor,
+    splitOn,
     settledStateOf,
     hasPersonalItems,
     type Ledger,
@@ -22,6 +23,7 @@ import { useAppSelector, useLedger, useMeId, useNames, useToday } from "../../ho
 import { useColors } from "../../theme";
 import { ownPhrase } from "../../wording/balance";
 import { entryAmount, entryLine, entryTitle } from "../../wording/entries";
+import { paidVerb } from "../../wording/payers";
 import { splitText } from "../../wording/splits";
 import { Icon } from "../ui/Icon";
 import { Row } from "../ui/Layout";
@@ -59,7 +61,11 @@ const oddityOf = (expense: Expense, category: Category | undefined, names: Names
         return t("entry.personal");
     }
     const split = expenseSplit(expense);
-    return category !== undefined && !isSameSplit(split, categorySplit(category)) && splitText(split, names);
+    if (category !== undefined && !isSameSplit(split, splitOn(category, expense.date))) {
+        return splitText(split, names);
+    }
+    const isUneven = expense.joint === true && !isSameSplit(paidSplit(expense), split);
+    return isUneven && t(`payer.ratio.${paidVerb(expense.refund)}`, { ratio: splitText(paidSplit(expense)) });
 };
 
 /** An open transfer's line says all that there is to say of it. */

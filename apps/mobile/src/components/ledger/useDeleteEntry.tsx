@@ -1,9 +1,10 @@
-import { consequenceOfEdit, isExpense, planDeleted } from "@couple-expenses/core";
+import { consequenceOfEdit, followersOf, isExpense, planDeleted } from "@couple-expenses/core";
 import { setEntryDeleted } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
 import { useAppDispatch, useLedger } from "../../hooks/store";
 import { useAsk } from "../ui/Dialog";
+import { Text } from "../ui/Text";
 import { useToast } from "../ui/Toast";
 import { ConsequenceNote } from "./ConsequenceNote";
 
@@ -28,9 +29,18 @@ const useSetDeleted = (deleted: boolean): EntryAction => {
 
     return async (entry) => {
         const { question, done } = wordsFor(entry, deleted);
+        const writes = planDeleted(ledger, entry, deleted);
+        const count = followersOf(ledger, writes).filter(([stored, right]) => stored.deleted !== right.deleted).length;
         const confirmed = await ask({
             title: question,
-            body: <ConsequenceNote consequence={consequenceOfEdit(ledger, planDeleted(ledger, entry, deleted))} />,
+            body: (
+                <>
+                    {count > 0 && (
+                        <Text>{t(deleted ? "deletion.returnsGo" : "deletion.returnsComeBack", { count })}</Text>
+                    )}
+                    <ConsequenceNote consequence={consequenceOfEdit(ledger, writes)} />
+                </>
+            ),
             answers: [{ label: t(deleted ? "action.delete" : "changes.restore"), value: true, destructive: deleted }],
         });
         if (confirmed) {

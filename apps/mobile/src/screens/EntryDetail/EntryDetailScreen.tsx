@@ -1,4 +1,6 @@
 import {
+    canBeCopied,
+    canBeReturned,
     categoryFor,
     findEntry,
     isExpense,
@@ -24,7 +26,7 @@ import { useAction } from "../../hooks/useAction";
 import type { ScreenProps } from "../../routes";
 import { entryAmount, entryTitle } from "../../wording/entries";
 import { entryFacts } from "./entryFacts";
-import { RelatedEntries } from "./RelatedEntries";
+import { RelatedEntries, ReturnedSoFar } from "./RelatedEntries";
 
 const sheetFor = (entry: Entry): "ExpenseSheet" | "TransferSheet" | "OpeningDebtSheet" => {
     if (isExpense(entry)) {
@@ -77,7 +79,7 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
     ) : (
         <>
             <Failure message={failure} />
-            {(isExpense(entry) || transferKindOf(ledger, entry) === "transfer") && (
+            {(isExpense(entry) ? canBeCopied(ledger, entry) : transferKindOf(ledger, entry) === "transfer") && (
                 // In place of this screen, so that saving leads back to the list that shows the new entry.
                 <Row wrap>
                     <Button
@@ -88,7 +90,7 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
                             navigation.replace(isExpense(entry) ? "ExpenseSheet" : "TransferSheet", { copyId: id })
                         }
                     />
-                    {isExpense(entry) && !entry.refund && (
+                    {isExpense(entry) && canBeReturned(ledger, entry) && (
                         <Button
                             grow
                             kind="tonal"
@@ -129,6 +131,7 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
                         <Text kind="strong">{entryTitle(ledger, entry)}</Text>
                         <Text kind="sentence">{entryAmount(entry)}</Text>
                         {settledState !== "open" && <Text kind="hint">{t(`entry.${settledState}`)}</Text>}
+                        {isExpense(entry) && <ReturnedSoFar purchase={entry} />}
                     </Fill>
                 </Row>
                 {isExpense(entry) && <Shares expense={entry} />}

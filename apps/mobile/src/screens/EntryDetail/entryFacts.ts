@@ -5,6 +5,8 @@ import {
     lastEditorOf,
     merchantNameOf,
     namesIn,
+    paidBy,
+    payerOf,
     PERSON_IDS,
     personalCentsOf,
     positionIn,
@@ -16,6 +18,7 @@ import { longDay, t } from "@couple-expenses/translations";
 import type { Entry, Expense } from "@couple-expenses/types";
 import { categoryName, purchaseTitle } from "../../wording/entries";
 import { money } from "../../wording/money";
+import { paidAmountsText, paidVerb, payerName } from "../../wording/payers";
 import { namedSplitText } from "../../wording/splits";
 import { transferFacts } from "./transferFacts";
 
@@ -39,7 +42,11 @@ const expenseFacts = (ledger: Ledger, expense: Expense): Fact[] => {
     const position = positionIn(expense);
     return [
         [t("field.date"), longDay(expense.date)],
-        [t(expense.refund ? "field.receiver" : "field.payer"), names[expense.payerId]],
+        [t(expense.refund ? "field.receiver" : "field.payer"), payerName(names, payerOf(expense))],
+        [
+            t(`payer.howMuch.${paidVerb(expense.refund)}`),
+            expense.joint ? paidAmountsText(names, (id) => Math.abs(paidBy(id, expense))) : "",
+        ],
         [t("field.merchant"), merchantNameOf(ledger, expense.merchantId)],
         [t("field.category"), categoryName(ledger, expense.categoryId)],
         ...PERSON_IDS.map((id): Fact => {

@@ -6,6 +6,7 @@ import { shielded } from "../../components/ui/TapShield";
 import { useLedger, useNames, useToday } from "../../hooks/store";
 import { categoryName } from "../../wording/entries";
 import { money } from "../../wording/money";
+import { payerName } from "../../wording/payers";
 import { chosenCategoryIds, type SearchForm, type TypedSearch } from "./searchForm";
 
 /** What narrows the list while the panel is closed. A tap takes one off. */
@@ -27,7 +28,7 @@ export const ActiveFilters: React.FC<{ form: SearchForm; criteria: Criteria }> =
     );
     const chips = [
         kind && chip(t(`history.${kind}s`), "kind"),
-        payerId && chip(t("entry.paidBy", { name: names[payerId] }), "payerId"),
+        payerId && chip(payerName(names, payerId, "paid"), "payerId"),
         ...categoryIds.map((id) => chip(categoryName(ledger, id), "categoryIds", toggled(categoryIds, id))),
         leastCents !== undefined && chip(t("history.atLeast", { amount: money.amount(leastCents) }), "leastCents"),
         mostCents !== undefined && chip(t("history.atMost", { amount: money.amount(mostCents) }), "mostCents"),

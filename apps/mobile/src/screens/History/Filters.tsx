@@ -3,7 +3,7 @@ import { t } from "@couple-expenses/translations";
 import type React from "react";
 import { useController, type Control } from "react-hook-form";
 import { StyleSheet } from "react-native";
-import { categoryOptions, personOptions } from "../../components/ledger/options";
+import { categoryOptions, payerOptions } from "../../components/ledger/options";
 import { Choice } from "../../components/ui/Choice";
 import { Card, Fill, Row } from "../../components/ui/Layout";
 import { ChoiceField } from "../../forms/ChoiceField";
@@ -32,7 +32,7 @@ export const Filters: React.FC<{ control: Control<TypedSearch, unknown, unknown>
                 control={control}
                 name="payerId"
                 label={t("field.payer")}
-                options={[{ value: "", label: t("history.anyPayer") }, ...personOptions(useNames())]}
+                options={[{ value: "", label: t("history.anyPayer") }, ...payerOptions(useNames())]}
             />
             <Choice
                 label={t("history.categories")}

@@ -19,6 +19,7 @@ const WORDING: SearchWording = {
     kindNames: {
         expense: t("history.expenses"),
         refund: t("history.refundWords"),
+        joint: t("history.jointWords"),
         transfer: t("history.transfers"),
         settlingTransfer: `${t("entry.settlingTransfer")} ${t("history.transfers")}`,
         waiver: `${t("entry.waiver")} ${t("entry.extra")}`,

@@ -1,4 +1,4 @@
-import { categoryIdFor, type Ledger } from "@couple-expenses/core";
+import { categoryIdFor, type Ledger, type Payer } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import { zodResolver } from "@hookform/resolvers/zod";
 import { useForm, type UseFormReturn } from "react-hook-form";
@@ -13,7 +13,7 @@ export const searchSchema = z
     .object({
         text: noteField,
         kind: z.enum(["", "expense", "transfer"]).transform(unlessEmpty<"expense" | "transfer">),
-        payerId: z.enum(["", "A", "B"]).transform(unlessEmpty<"A" | "B">),
+        payerId: z.enum(["", "A", "B", "both"]).transform(unlessEmpty<Payer>),
         categoryIds: z.array(z.string()),
         leastCents: amountBoundField,
         mostCents: amountBoundField,

@@ -1,5 +1,5 @@
-import { categoryFor, listedTemplates } from "@couple-expenses/core";
-import { t } from "@couple-expenses/translations";
+import { categoryFor, listedTemplates, payerOf } from "@couple-expenses/core";
+import { inOneLine, t } from "@couple-expenses/translations";
 import type React from "react";
 import { CategoryBadge } from "../../components/ledger/Badges";
 import { Button } from "../../components/ui/Button";
@@ -12,6 +12,7 @@ import { useLedger, useNames, useToday } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
 import { purchaseTitle } from "../../wording/entries";
 import { money } from "../../wording/money";
+import { payerName } from "../../wording/payers";
 import { nextDueText } from "./scheduleText";
 
 export const RecurringScreen: React.FC<ScreenProps<"Recurring">> = ({ navigation }) => {
@@ -38,10 +39,10 @@ export const RecurringScreen: React.FC<ScreenProps<"Recurring">> = ({ navigation
                     <ListRow
                         key={template.id}
                         title={purchaseTitle(ledger, template)}
-                        hint={t("recurring.summary", {
-                            frequency: t(`recurring.${template.frequency}`),
-                            name: names[template.payerId],
-                        })}
+                        hint={inOneLine(
+                            t(`recurring.${template.frequency}`),
+                            payerName(names, payerOf(template), "pays")
+                        )}
                         figure={money.amount(template.amountCents)}
                         leading={<CategoryBadge category={categoryFor(ledger, template.categoryId)} />}
                         onPress={() => navigation.navigate("RecurringSheet", { editId: template.id })}

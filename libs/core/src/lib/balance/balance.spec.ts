@@ -19,6 +19,7 @@ const swapped = ({ type, record }) => ({
                   payerId: partnerOf(record.payerId),
                   shareASnapshot: 100 - record.shareASnapshot,
                   parts: record.parts?.toReversed(),
+                  ...(record.joint && { payerId: "A", paidParts: record.paidParts.toReversed() }),
                   onlyACents: record.onlyBCents,
                   onlyBCents: record.onlyACents,
               },
@@ -39,7 +40,13 @@ describe.each(Array.from({ length: 40 }, (_, seed) => seed))("after random edits
 
     it("swapping A and B negates the balance", () => {
         const entries = allRecords(book.ledger).filter(({ type }) => type === "expenses" || type === "transfers");
-        expect(balanceOf(ledgerOf(entries.map(swapped))).balanceCents + book.cents).toBe(0);
+        const gapOf = (some) =>
+            sumOf([some, some.map(swapped)], (records) => balanceOf(ledgerOf(records)).balanceCents);
+        expect(gapOf(entries.filter(({ record }) => !record.joint))).toBe(0);
+        // Where both paid, half a cent is always rounded towards B.
+        const gaps = entries.filter(({ record }) => record.joint).map((entry) => Math.abs(gapOf([entry])));
+        expect(gaps.length).toBeGreaterThan(0);
+        expect(Math.max(...gaps)).toBeLessThanOrEqual(1);
     });
 
     it("the order of arrival does not matter", () => {

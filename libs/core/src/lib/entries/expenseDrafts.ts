@@ -7,7 +7,7 @@ import { laterDay } from "../values/days";
 import { personalCentsOf } from "../values/effects";
 import { paidSplit, payerOf, type Payer } from "../values/payers";
 import { expenseSplit, ratioSplit, type Split } from "../values/splits";
-import { leftOf } from "./returns";
+import { leftOf, purchaseOf } from "./returns";
 
 export interface ExpenseDraft {
     id: string;
@@ -44,6 +44,12 @@ export const draftOf = (ledger: Ledger, expense: Expense): ExpenseDraft => ({
     note: expense.note,
     position: positionIn(expense),
 });
+
+/** A return has no copy: that would be money back which no purchase knows of. */
+export const canBeCopied = (ledger: Ledger, expense: Expense): boolean => purchaseOf(ledger, expense) === undefined;
+
+export const canBeReturned = (ledger: Ledger, expense: Expense): boolean =>
+    !expense.refund && !expense.deleted && leftOf(ledger, expense).amountCents > 0;
 
 /** The same purchase again. Its category is empty if the original's is no longer on offer. */
 export const copyDraftOf = (ledger: Ledger, expense: Expense, id: string, today: Day): ExpenseDraft => {

@@ -122,3 +122,15 @@ it("finds a ticked transfer on the day that it was paid, and lists it there", ()
         timelineOf(search(book.ledger, {}).entries, [settlement]).map((row) => row.paidOn ?? row.date ?? row.month)
     ).toEqual(["2027-01", "2027-01-05", "2027-01-04", "2027-01-02", "2026-12", undefined, DECEMBER, "2026-12-20"]);
 });
+
+it("finds what both paid by its words and its own filter, and under neither person", () => {
+    const joint = new Book();
+    joint.spend({ amountCents: 100 });
+    joint.spend({ amountCents: 200, payerId: "both", date: "2027-01-02" });
+    joint.spend({ amountCents: 50, payerId: "both", refund: true, date: "2027-01-01" });
+    const wording = { groupingMark: ",", kindNames: { refund: "Money back", joint: "both paid joint" } };
+    const found = (criteria) => search(joint.ledger, criteria, wording).entries.map(({ amountCents }) => amountCents);
+    expect(["A", "B", "both"].map((payerId) => found({ payerId }))).toEqual([[100], [], [200, 50]]);
+    expect(["Both paid", "joint back"].map((text) => found({ text }))).toEqual([[200, 50], [50]]);
+    expect(search(joint.ledger, { payerId: "both" }).expenseCents).toBe(150);
+});

@@ -1,4 +1,4 @@
-import type { Entry, Expense, PersonId, Transfer } from "@couple-expenses/types";
+import type { Entry, Expense, Transfer } from "@couple-expenses/types";
 import { countedEffect } from "../balance/doubledPayments";
 import { lastPaidFirst, paidCentsOf, paidDayOf } from "../balance/paid";
 import { categoryIdFor } from "../catalog/categories";
@@ -8,6 +8,7 @@ import { allRows, type Table } from "../ledger/table";
 import { FIRST_DAY, LAST_DAY, type Period } from "../values/days";
 import { isExpense, spentOn } from "../values/effects";
 import { memoByRef } from "../values/memo";
+import { payerOf, type Payer } from "../values/payers";
 import { foldText } from "../values/text";
 import { idsOf, readSearchWords, type SearchWord, type SearchWording } from "./searchWords";
 
@@ -16,7 +17,8 @@ export interface Criteria extends Partial<Period> {
     /** Each of its words must match the merchant, note, category, kind or amount. */
     text?: string;
     categoryIds?: readonly string[];
-    payerId?: PersonId;
+    /** A person stands for what they paid alone. */
+    payerId?: Payer;
     leastCents?: number;
     mostCents?: number;
     kind?: "expense" | "transfer";
@@ -39,7 +41,7 @@ interface Row {
     cents: number;
     /** What it adds to the total of spending, or of transfers. */
     totalCents: number;
-    payerId: PersonId;
+    payerId: Payer;
     categoryId: string | null;
     merchantId: string | null;
     foldedNote: string;
@@ -50,7 +52,7 @@ const expenseRow = (entry: Expense): Row => ({
     expenseKind: entry.refund ? "refund" : "expense",
     cents: entry.amountCents,
     totalCents: spentOn(entry),
-    payerId: entry.payerId,
+    payerId: payerOf(entry),
     categoryId: entry.categoryId,
     merchantId: entry.merchantId,
     foldedNote: entry.note && foldText(entry.note),
@@ -97,6 +99,7 @@ const hasWord = (
     mayBeInNote: boolean
 ): boolean =>
     (kinds.length > 0 && kinds.includes(row.expenseKind ?? transferKindOf(ledger, row.entry as Transfer))) ||
+    (row.payerId === "both" && kinds.includes("joint")) ||
     (cents !== null && row.cents >= cents.least && row.cents <= cents.most) ||
     categories.has(row.categoryId) ||
     merchants.has(row.merchantId) ||

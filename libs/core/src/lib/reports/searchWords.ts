@@ -8,9 +8,12 @@ import { isSum, readAmount } from "../values/typedAmounts";
 
 export type EntryKind = "expense" | "refund" | TransferKind;
 
+/** What both paid is found by that, besides its kind. */
+type SearchedKind = EntryKind | "joint";
+
 /** How the app writes what is not stored as text, so that whatever a row shows can be searched for. */
 export interface SearchWording {
-    kindNames: Partial<Record<EntryKind, string>>;
+    kindNames: Partial<Record<SearchedKind, string>>;
     groupingMark: string;
 }
 
@@ -19,7 +22,7 @@ export interface SearchWord {
     folded: string;
     merchants: ReadonlySet<string | null>;
     categories: ReadonlySet<string | null>;
-    kinds: readonly EntryKind[];
+    kinds: readonly SearchedKind[];
     /** Null for a word that is no amount. */
     cents: { least: number; most: number } | null;
 }
@@ -60,7 +63,7 @@ export const readSearchWords = (ledger: Ledger, text: string, wording: SearchWor
             )
         ),
         // Only from a word's start, or "pen" would find every expense.
-        kinds: (Object.keys(wording.kindNames) as EntryKind[]).filter((kind) =>
+        kinds: (Object.keys(wording.kindNames) as SearchedKind[]).filter((kind) =>
             ` ${foldText(wording.kindNames[kind] ?? "")}`.includes(` ${folded}`)
         ),
         cents: centsMeantBy(folded, wording.groupingMark),

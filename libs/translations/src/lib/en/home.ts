@@ -27,7 +27,7 @@ export const home = {
     },
     notification: {
         one: "{{name}} added an expense",
-        refund: "{{name}} got money back",
+        refund: "{{name}} recorded money back",
         many: "{{name}} added {{count}} expenses",
         channel: "Your partner’s expenses",
     },

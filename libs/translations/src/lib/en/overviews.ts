@@ -8,6 +8,8 @@ export const overviews = {
         searchHint: "Merchant, note, category or amount",
         /** Not shown: what people may type to find money back. */
         refundWords: "expenses money got back refunds returns",
+        /** Not shown: what people may type to find what both paid. */
+        jointWords: "both paid joint account",
         filters: "Filters",
         activeFilters: "Filters that are on",
         atLeast: "At least {{amount}}",

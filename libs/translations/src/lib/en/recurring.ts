@@ -21,7 +21,6 @@ export const recurring = {
         startDate: "Start date",
         endDate: "End date (optional)",
         active: "Active",
-        summary: "{{frequency}} · {{name}} pays",
         next: "Next due {{day}}",
         overdue_one: "Saving adds the expense that is due on {{day}}.",
         overdue_other: "Saving adds {{count}} expenses, due from {{day}} on.",
