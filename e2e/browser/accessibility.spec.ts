@@ -20,6 +20,12 @@ const seriousViolations = async () => {
         .map(({ id, nodes }) => `${id}: ${nodes[0].html.slice(0, 200)}`);
 };
 
+const endAnimations = () =>
+    document
+        .getAnimations()
+        .filter(({ effect }) => Number.isFinite(effect.getComputedTiming().endTime))
+        .forEach((animation) => animation.finish());
+
 // The line of merchants scrolls sideways.
 const textsOffScreen = () =>
     [...document.querySelectorAll("[dir=auto]")]
@@ -34,8 +40,9 @@ const textsOffScreen = () =>
 const inspector = ({ page }) => {
     const problems = [];
     const visit = async (screen) => {
-        // Labels and switches are still moving at first.
-        await page.waitForTimeout(300);
+        // Labels, switches and dialogs are still moving at first.
+        await page.clock.fastForward(1000);
+        await page.evaluate(endAnimations);
         if (await page.evaluate(() => window.axe === undefined)) {
             await page.evaluate(axeCore.source);
         }
@@ -48,35 +55,50 @@ const inspector = ({ page }) => {
     return { problems, visit };
 };
 
-browserSuite("every screen", ({ open, couple }) => {
+browserSuite("every screen", ({ open, onboarded, withPartner }) => {
     it.each([
         ["light", 360],
         ["dark", 390],
     ])("passes axe and fits, %s at %i px, with long names and a million euros", async (colorScheme, width) => {
-        const phone = await open({ now: SHOWCASE_NOW, colorScheme, viewport: { width, height: 740 } });
+        const phone = await onboarded({
+            now: SHOWCASE_NOW,
+            records: showcase(LONG_NAMES, [MILLION, MILLION]),
+            colorScheme,
+            viewport: { width, height: 740 },
+        });
         const { problems, visit } = inspector(phone);
-        await phone.restore(showcase(LONG_NAMES, [MILLION, MILLION]), LONG_NAMES.A);
         await tourEverywhere(phone, visit);
         await tourEntries(phone, visit);
         expect(problems).toEqual([]);
     });
 
-    it("fits at 360 px with text at 200%", async () => {
-        const phone = await open({ now: SHOWCASE_NOW, viewport: { width: 360, height: 740 } });
+    it("fits at 360 px with text at 200%, and calls no API at all without an account", async () => {
+        const phone = await onboarded({
+            now: SHOWCASE_NOW,
+            records: showcase({ A: "Alex", B: "Sam" }),
+            viewport: { width: 360, height: 740 },
+            serviceWorkers: "allow",
+        });
         const problems = [];
         const visit = async (screen) => {
             await enlargeText(phone.page);
             problems.push(...(await phone.page.evaluate(textsOffScreen)).map((problem) => `${screen}: ${problem}`));
         };
-        await phone.restore(showcase({ A: "Alex", B: "Sam" }));
         await tourEverywhere(phone, visit);
         await tourEntries(phone, visit);
         expect(problems).toEqual([]);
+
+        await phone.addExpense({ amount: "8" });
+        await phone.settle();
+        await phone.page.clock.runFor(30_000);
+        const ownFiles = /^\/($|assets\/|icons\/|manifest\.webmanifest$|service-worker\.js$)/;
+        expect(
+            phone.requests.map((request) => new URL(request).pathname).filter((path) => !ownFiles.test(path))
+        ).toEqual([]);
     });
 
     it("has room for six entries on Home", async () => {
-        const phone = await open({ now: SHOWCASE_NOW });
-        await phone.restore(showcase({ A: "Alex", B: "Sam" }));
+        const phone = await onboarded({ now: SHOWCASE_NOW, records: showcase({ A: "Alex", B: "Sam" }) });
         await phone.tap(/Keep it safe/, "Got it");
         await expect(phone.rows.nth(5)).toBeInViewport({ ratio: 0.99 });
     });
@@ -97,11 +119,12 @@ browserSuite("every screen", ({ open, couple }) => {
     });
 
     it("passes axe and fits when signed in, with a payment in question", async () => {
-        const { alex, sam } = await couple({ colorScheme: "dark", viewport: { width: 360, height: 640 } });
+        const { alex, sam } = await withPartner({ colorScheme: "dark", viewport: { width: 360, height: 640 } });
         const { problems, visit } = inspector(alex);
-        await Promise.all([alex, sam].map((phone) => phone.setOffline(true)));
-        await Promise.all([alex, sam].map((phone) => phone.addTransfer("20", "Sam")));
-        await Promise.all([alex, sam].map((phone) => phone.setOffline(false)));
+        await alex.setOffline(true);
+        await alex.addTransfer("20", "Sam");
+        await sam.transfer({ amountCents: 2000 });
+        await alex.setOffline(false);
         await expect(alex.page.getByTestId("payment-question")).toBeVisible();
         await visit("question");
         await alex.tap(/^Sync status/);

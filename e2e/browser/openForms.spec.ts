@@ -1,5 +1,5 @@
 import { findEntry, findRow, listedTemplates, namesIn } from "@couple-expenses/core";
-import { deleteEntry, saveNames, saveTemplate } from "@couple-expenses/redux";
+import { saveNames, saveTemplate, setEntryDeleted } from "@couple-expenses/redux";
 import { aTemplate, couple, nextId, RENT } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect } from "../support";
@@ -41,7 +41,7 @@ browserSuite("a form that is open while the partner changes its record", ({ with
 
         await alex.tap("Edit");
         await alex.fillExpense({ amount: "50" });
-        await sam.run(() => deleteEntry(id));
+        await sam.run(() => setEntryDeleted(id, true));
         await alex.page
             .getByText("This entry has been deleted")
             .or(alex.sentence.filter({ hasText: "even" }))

@@ -13,10 +13,10 @@ const TWO_PAIRS = [
     ...twice({ amountCents: 222, merchantName: "Florist" }),
 ];
 
-browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
+browserSuite("finding and summing up", ({ onboarded, withPartner }) => {
     const withShowcase = async (tab, extras, options) => {
-        const phone = await open({ now: SHOWCASE_NOW, ...options });
-        await phone.restore(showcase({ A: "Alex", B: "Sam" }, extras));
+        const records = showcase({ A: "Alex", B: "Sam" }, extras);
+        const phone = await onboarded({ now: SHOWCASE_NOW, records, ...options });
         await phone.tab(tab);
         return phone;
     };
@@ -27,10 +27,10 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
         await expect(phone.text("6 results · €357.50 spent")).toBeVisible();
         await phone.type({ Search: "er" });
         await phone.tap("Filters");
-        await phone.option("Expenses").click();
-        await phone.option("Sam").click();
-        await phone.page.getByRole("checkbox", { name: "Groceries" }).click();
-        await phone.page.getByRole("checkbox", { name: "Leisure" }).click();
+        await phone.choose("Expenses");
+        await phone.choose("Sam");
+        await phone.tap(phone.checkbox("Groceries"));
+        await phone.tap(phone.checkbox("Leisure"));
         await phone.type({
             "Amount from": "100",
             "Amount to": "99",
@@ -47,7 +47,7 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
 
     it("shows each day's total in the calendar, without transfers, and a tap filters the list", async () => {
         const phone = await withShowcase("History");
-        await phone.option("Calendar").click();
+        await phone.choose("Calendar");
         await phone.tap("13 €72.20");
         await expect(phone.rows).toHaveText([/^Harbour Cinema/]);
         await phone.tap("Previous month", "28 February 2027");
@@ -56,7 +56,7 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
 
     it("lists possible duplicates, to dismiss or to delete one", async () => {
         const phone = await withShowcase("History", TWO_PAIRS);
-        await phone.option("Possible duplicates (2)").click();
+        await phone.choose("Possible duplicates (2)");
         await phone.tap("Delete Kiosk, 17 Mar 2027", "Delete");
         await expect(phone.page.getByTestId("duplicate-pair")).toHaveCount(1);
         await phone.tap("Dismiss");
@@ -77,9 +77,9 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
             "Utilities€141.708%",
             "Leisure€72.204%",
         ]);
-        await phone.option("Last month").click();
+        await phone.choose("Last month");
         await expect(people).toContainText("€1,841.67");
-        await phone.option("Custom range").click();
+        await phone.choose("Custom range");
         await phone.type({ "From date": "1 Mar 2027", "To date": "1 Mar 2027" });
         await expect(people).toContainText("€1,180.00");
         await phone.type({ "From date": "2 Mar 2027", "To date": "2 Mar 2027" });
@@ -89,16 +89,16 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
     });
 
     it("draws only the rows of History that are in view", async () => {
-        const phone = await open();
-        await phone.restore(allRecords(seededLedger(3000, 1, "2027-03-10")));
+        const phone = await onboarded({ records: allRecords(seededLedger(3000, 1, "2027-03-10")) });
         await phone.tab("History");
-        const top = await phone.rows.first().textContent();
         await phone.rows.first().hover();
-        for (let turn = 0; turn < 15; turn++) {
+        const drawn = new Set();
+        const scrollOn = async () => {
             await phone.page.mouse.wheel(0, 2000);
-            await phone.page.waitForTimeout(150);
-        }
-        await expect(phone.rows.last()).not.toHaveText(top);
+            (await phone.rows.allTextContents()).forEach((row) => drawn.add(row));
+            return drawn.size;
+        };
+        await expect.poll(scrollOn, { intervals: [0], timeout: 60_000 }).toBeGreaterThan(200);
         await expect.poll(() => phone.rows.count()).toBeLessThan(100);
     });
 
@@ -125,15 +125,15 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
         const active = phone.page.getByRole("group", { name: "Filters that are on" }).getByRole("checkbox");
         await phone.type({ Search: "corner" });
         await phone.tap("Filters");
-        await phone.option("Sam").click();
+        await phone.choose("Sam");
         await phone.type({ "Amount from": "140", "From date": "1 Mar" });
         await phone.tap("Filters");
-        await phone.option("Calendar").click();
-        await phone.option("List").click();
+        await phone.choose("Calendar");
+        await phone.choose("List");
         await expect(active).toHaveText(["Sam paid", "At least €140.00", "From 1 Mar"]);
         await expect(phone.field("Search")).toHaveValue("corner");
         await expect(phone.text("Nothing matches")).toBeVisible();
-        await active.nth(1).click();
+        await phone.tap(active.nth(1));
         await expect(phone.text("2 results")).toBeVisible();
         await phone.tap("Clear");
         await expect(active).toHaveCount(0);
@@ -158,7 +158,7 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
     it("dismisses one pair at a double tap, and brings it back with Undo", async () => {
         const phone = await withShowcase("History", TWO_PAIRS);
         const pairs = phone.page.getByTestId("duplicate-pair");
-        await phone.option("Possible duplicates (2)").click();
+        await phone.choose("Possible duplicates (2)");
         const { x, y } = await phone.button("Dismiss").first().boundingBox();
         // Held still, so that a slow machine cannot stretch the gap between the taps.
         await phone.page.clock.pauseAt(Date.parse(SHOWCASE_NOW) + 600_000);
@@ -173,18 +173,16 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
 
     it("brings the answer to a tapped day or month into view on a small phone", async () => {
         const phone = await withShowcase("History", [], { viewport: { width: 360, height: 640 } });
-        await phone.option("Calendar").click();
+        await phone.choose("Calendar");
         await phone.tap(/^3 €/);
         await expect(phone.rows).toHaveCount(1);
         await expect(phone.rows).toBeInViewport({ ratio: 1 });
-        await phone.pause();
         await phone.tab("Stats");
         for (const [period, month] of [
             ["This month", /^Feb 2027/],
             ["Custom range", /^Jan 2027/],
         ]) {
-            await phone.pause();
-            await phone.option(period).click();
+            await phone.choose(period);
             await phone.tap(month);
             await expect(phone.page.getByTestId("month-figures").getByRole("button").nth(2)).toBeInViewport({
                 ratio: 1,
@@ -199,7 +197,7 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
     ])("fits each day's total and starts the week right in %s at %i px", async (locale, width, isLarge, weekday) => {
         const extras = [{ amountCents: 99_999, date: "2027-03-07" }];
         const phone = await withShowcase("History", extras, { locale, viewport: { width, height: 640 } });
-        await phone.option("Calendar").click();
+        await phone.choose("Calendar");
         if (isLarge) {
             await enlargeText(phone.page);
         }
@@ -226,18 +224,19 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
 
     it("names its bars, gives money back none, and starts the trend with the ledger", async () => {
         const refund = { amountCents: 3000, refund: true, date: "2027-03-05", categoryId: LEISURE };
-        const phone = await open();
-        await phone.restore([
-            ...couple(),
-            anExpense(refund),
-            anExpense({ ...refund, date: "2027-02-06" }),
-            anExpense({ date: "2027-02-05" }),
-        ]);
+        const phone = await onboarded({
+            records: [
+                ...couple(),
+                anExpense(refund),
+                anExpense({ ...refund, date: "2027-02-06" }),
+                anExpense({ date: "2027-02-05" }),
+            ],
+        });
         await phone.tab("Stats");
         await expect(phone.page.getByTestId("by-person")).toContainText(/−€30.00.*More came back than was spent/);
         await expect(phone.page.getByTestId("bars")).toHaveCount(0);
         await expect(phone.button(/^\w+ \d{4}: /)).toHaveText(["Feb", "Mar"]);
-        await phone.option("Last month").click();
+        await phone.choose("Last month");
         await expect(phone.page.getByTestId("bars")).toHaveText("Groceries");
         await expect(phone.page.getByTestId("by-category").getByRole("button")).toHaveText([
             "Groceries€40.00100%",
@@ -247,12 +246,12 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
 
     it("recognises a merchant by location only after opting in, and never overwrites or waits", async () => {
         const phone = await onboarded({ geolocation: SHOP, permissions: ["geolocation"] });
-        const saveLocation = phone.page.getByRole("switch", { name: "Save location" });
+        const saveLocation = phone.switch("Save location");
         await phone.tap("Add expense");
         await expect(saveLocation).toHaveCount(0);
         await phone.tap("Close", "Settings");
-        await phone.page.getByRole("switch", { name: "Location" }).click();
-        await expect(phone.page.getByRole("switch", { name: "Location" })).toBeChecked();
+        await phone.tap(phone.switch("Location"));
+        await expect(phone.switch("Location")).toBeChecked();
         await phone.tap("Back");
         await phone.typeExpense({ amount: "5", merchant: "Bakery" });
         await expect(saveLocation).toBeChecked();
@@ -277,9 +276,9 @@ browserSuite("finding and summing up", ({ open, onboarded, withPartner }) => {
     it.each(["Location", "Notifications"])("puts %s back off if the permission is denied", async (name) => {
         const phone = await onboarded({ permissions: [] });
         await phone.tap("Settings");
-        await phone.page.getByRole("switch", { name }).click();
+        await phone.tap(phone.switch(name));
         await phone.tap("Enable in system settings");
         await expect(phone.text("browser’s settings")).toBeVisible();
-        await expect(phone.page.getByRole("switch", { name })).not.toBeChecked();
+        await expect(phone.switch(name)).not.toBeChecked();
     });
 });

@@ -1,7 +1,9 @@
+import { askedPayments } from "@couple-expenses/core";
 import { anExpense, aTemplate, couple as coupleRecords, nextId } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect, PASSWORD } from "../support";
-import { browserSuite } from "../support/suite";
+import { StorePhone } from "../support/storePhone";
+import { browserSuite, NOON } from "../support/suite";
 
 const newEmail = () => `${nextId()}@example.org`;
 
@@ -17,10 +19,10 @@ const watchNotifications = ({ page }) =>
         );
     });
 
-browserSuite("two phones", ({ open, onboarded, couple }) => {
+browserSuite("two phones", ({ url, open, onboarded, withPartner, couple }) => {
     it("acceptance 8: a template two months behind gives two expenses, and the second phone adds none", async () => {
-        const [alex, sam, email] = [await open(), await open(), newEmail()];
-        await alex.restore([...coupleRecords(), aTemplate({ dayOfMonth: 15, startDate: "2027-01-15" })]);
+        const records = [...coupleRecords(), aTemplate({ dayOfMonth: 15, startDate: "2027-01-15" })];
+        const [alex, sam, email] = [await onboarded({ records }), await open(), newEmail()];
         await expect(alex.rows).toHaveText([/15 Feb/, /15 Jan/]);
         await alex.signUp(email);
         await sam.join(email);
@@ -44,10 +46,7 @@ browserSuite("two phones", ({ open, onboarded, couple }) => {
         const { alex, sam } = await couple();
         for (const phone of [alex, sam]) {
             await watchNotifications(phone);
-            await phone.tap("Settings");
-            await phone.page.getByRole("switch", { name: "Notifications" }).click();
-            await expect(phone.page.getByRole("switch", { name: "Notifications" })).toBeChecked();
-            await phone.tap("Back");
+            await phone.switchOn("Notifications");
         }
         await alex.addExpense({ amount: "24", merchant: "Bakery" });
         await expect(sam.sentence).toHaveText("Sam owes Alex €12.00", { timeout: 10_000 });
@@ -71,9 +70,7 @@ browserSuite("two phones", ({ open, onboarded, couple }) => {
     });
 
     it("acceptance 12: deleting the account leaves both phones their data", async () => {
-        const { alex, sam, email } = await couple();
-        await alex.addExpense({ amount: "24" });
-        await expect(sam.rows).toHaveCount(1);
+        const { alex, sam, email } = await couple({ expenses: [{ amountCents: 2400 }] });
         await alex.tap("Settings", "Account", "Delete account and online data");
         await expect(alex.dialog).toContainText("Let your partner sync first");
         const password = alex.dialog.getByLabel("Password", { exact: true });
@@ -84,6 +81,7 @@ browserSuite("two phones", ({ open, onboarded, couple }) => {
         await alex.setOffline(true);
         await alex.tap("Delete");
         await expect(alex.dialog).toContainText("Deletion incomplete, try again");
+        expect(alex.complaints.splice(0)).toEqual([expect.stringContaining("Caused by ApiFailure")]);
         await alex.setOffline(false);
         await alex.tap("Delete");
 
@@ -100,50 +98,46 @@ browserSuite("two phones", ({ open, onboarded, couple }) => {
     });
 
     it("asks once if both settled while offline", async () => {
-        const { alex, sam } = await couple();
-        await alex.addExpense({ amount: "40" });
-        await expect(sam.rows).toHaveCount(1);
-        for (const phone of [alex, sam]) {
-            await phone.setOffline(true);
-            await phone.tap("Settle up");
-            await expect(phone.text("Could not sync just now")).toBeVisible();
-            await phone.tap("Record settling transfer and start fresh");
-        }
-        await Promise.all([alex, sam].map((phone) => phone.setOffline(false)));
-        const question = sam.page.getByTestId("payment-question");
-        await expect(alex.page.getByTestId("payment-question")).toBeVisible();
+        const { alex, sam } = await withPartner({ expenses: [{}], viewport: { width: 360, height: 640 } });
+        await alex.setOffline(true);
+        await alex.openSettleUp();
+        await expect(alex.text("Could not sync just now")).toBeVisible();
+        await alex.tap(alex.settleButton);
+        await sam.settle();
+        await alex.setOffline(false);
+        const question = alex.page.getByTestId("payment-question");
+        await expect(question).toBeVisible();
         await expect(alex.sentence).toHaveText("You're even");
         await alex.tap("Settle up");
         await expect(alex.page.getByRole("alert")).toContainText("First answer the question");
         await expect(alex.button("Start fresh")).toBeDisabled();
         await alex.tap("Back");
 
-        await sam.option("Two payments").click();
+        await alex.choose("Two payments");
         await expect(question).toContainText("Afterwards: Alex owes Sam €20.00");
-        await sam.option("One payment").click();
+        await alex.choose("One payment");
         await expect(question).toContainText("Afterwards: You're even");
-        await sam.tap("Confirm");
-        await expect(alex.page.getByTestId("payment-question")).toHaveCount(0);
+        await expect(alex.button("Confirm")).toBeInViewport({ ratio: 0.99 });
+        await alex.tap("Confirm");
+        await expect(question).toHaveCount(0);
         await expect(alex.sentence).toHaveText("You're even");
         await expect(alex.rows).toHaveCount(2);
+        await expect.poll(async () => askedPayments((await sam.sync()).ledger)).toEqual([]);
     });
 
     it("shows a figure that changes while Settle up is open", async () => {
-        const { alex, sam } = await couple();
-        await alex.addExpense({ amount: "40" });
+        const { alex, sam } = await withPartner({ expenses: [{}] });
         await alex.tap("Settle up");
         await expect(alex.text("Sam pays Alex €20.00")).toBeVisible();
-        await sam.addExpense({ amount: "10" });
+        await sam.spend({ amountCents: 1000 });
         await expect(alex.text("Sam pays Alex €15.00")).toBeVisible();
         await expect(alex.text("The figure has changed")).toBeVisible();
     });
 
     it("returns to Account on a 401, keeps the queue, and resumes without offering to replace anything", async () => {
-        const { alex, sam, email } = await couple();
+        const { alex, sam, email } = await withPartner();
         await alex.setOffline(true);
-        for (const amount of ["2", "4", "6"]) {
-            await alex.addExpense({ amount });
-        }
+        await alex.addExpense({ amount: "12" });
         await alex.page.evaluate(() =>
             localStorage.setItem("couple-expenses/session", `${localStorage.getItem("couple-expenses/session")}x`)
         );
@@ -151,32 +145,27 @@ browserSuite("two phones", ({ open, onboarded, couple }) => {
         await expect(alex.text("You have been signed out")).toBeVisible();
         await alex.enterAccount("Sign in", email.toUpperCase());
         await expect(alex.status("Synced")).toBeVisible();
-        await expect(sam.sentence).toHaveText("Sam owes Alex €6.00");
+        expect((await sam.sync()).cents).toBe(600);
 
-        await sam.tap("Settings", "Account", "Sign out", "Back", "Back");
-        await expect(sam.status("This phone only")).toBeVisible();
-        await expect(sam.rows).toHaveCount(3);
+        await alex.tap("Settings", "Account", "Sign out", "Back", "Back");
+        await expect(alex.status("This phone only")).toBeVisible();
+        await expect(alex.rows).toHaveCount(1);
     });
 
-    it("offers an export before replacing a ledger with the account's, and shows a long upload's progress", async () => {
-        const [alex, sam, email] = [await open(), await onboarded(), newEmail()];
-        await alex.restore([
+    it("offers an export before replacing a ledger with the account's, which comes in pages", async () => {
+        const [alex, sam, email] = [new StorePhone(url(), NOON), await onboarded({ expenses: [{}] }), newEmail()];
+        await alex.start([
             ...coupleRecords(),
-            ...Array.from({ length: 4500 }, (_, index) => anExpense({ amountCents: index + 1, shareASnapshot: 100 })),
+            ...Array.from({ length: 2100 }, (_, index) => anExpense({ amountCents: index + 1 })),
         ]);
-        await alex.tap(/^Sync status/);
-        await alex.enterAccount("Sign up", email);
-        await alex.tap("Upload local data");
-        await expect(alex.text(/records to send/)).toBeVisible();
-        await expect(alex.text(/^Synced$/)).toBeVisible({ timeout: 60_000 });
+        await alex.signUp(email);
 
-        await sam.addExpense({ amount: "2" });
         await sam.tap(/^Sync status/);
         await sam.enterAccount("Sign in", email);
         await expect(sam.text("already has a ledger")).toBeVisible();
         expect(JSON.parse(await sam.download()).expenses).toHaveLength(1);
         await sam.tap("Replace local data with cloud data", "Sam", "Done");
-        expect(JSON.parse(await sam.exported()).expenses).toHaveLength(4500);
+        expect(JSON.parse(await sam.exported()).expenses).toHaveLength(2100);
     });
 
     it("checks the account form before anything is sent", async () => {

@@ -8,7 +8,7 @@ import { Phone, type PhoneOptions } from "./phone";
 import { startServer, type RunningServer } from "./server";
 import { StorePhone } from "./storePhone";
 
-const NOON = "2027-03-10T12:00:00+01:00";
+export const NOON = "2027-03-10T12:00:00+01:00";
 
 /** What Alex has done before the test begins, in this order. It goes through the store, not the screens. */
 interface Past extends PhoneOptions {
