@@ -1,19 +1,24 @@
 import { StatusBar } from "expo-status-bar";
+import { useEffect } from "react";
 import type React from "react";
 import { StyleSheet, useColorScheme, View } from "react-native";
 import { ThemeProvider } from "react-native-paper";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { Provider } from "react-redux";
+import { followDeskKeys } from "./components/ui/deskKeys";
 import { TapShield } from "./components/ui/TapShield";
 import { ToastHost } from "./components/ui/Toast";
 import { ErrorBoundary } from "./ErrorBoundary";
 import { reportFailure } from "./failures";
 import { Startup } from "./navigation/Startup";
+import { followKeypad } from "./platform/keypad";
 import { store } from "./store";
 import { COLUMN_WIDTH, THEMES } from "./theme";
 
 export const App: React.FC = () => {
     const theme = THEMES[useColorScheme() === "dark" ? "dark" : "light"];
+    useEffect(() => followDeskKeys(), []);
+    useEffect(() => followKeypad(), []);
     return (
         <Provider store={store}>
             <ThemeProvider theme={theme}>

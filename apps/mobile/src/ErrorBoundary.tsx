@@ -7,6 +7,7 @@ import { Button } from "./components/ui/Button";
 import { EmptyState } from "./components/ui/EmptyState";
 import { Failure } from "./components/ui/Notice";
 import { logFailure } from "./failures";
+import { dropDraftOnTrial } from "./forms/drafts";
 import { useAppSelector } from "./hooks/store";
 import { useAction } from "./hooks/useAction";
 import { useExport } from "./hooks/useExport";
@@ -43,6 +44,9 @@ export class ErrorBoundary extends Component<React.PropsWithChildren, { hasCrash
 
     override componentDidCatch(error: unknown): void {
         logFailure(error);
+        if (dropDraftOnTrial()) {
+            this.setState({ hasCrashed: false });
+        }
     }
 
     override render(): React.ReactNode {

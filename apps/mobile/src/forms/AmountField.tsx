@@ -43,6 +43,7 @@ export const AmountField = <Form extends FieldValues>({
                 ref(element);
             }}
             label={t("field.amount")}
+            description={t("field.inEuros")}
             value={text}
             onChangeText={onChange}
             onBlur={onBlur}

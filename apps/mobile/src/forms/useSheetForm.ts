@@ -1,14 +1,16 @@
-import type { Basis } from "@couple-expenses/redux";
+import { selectLedger, type Basis } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
-import { zodResolver } from "@hookform/resolvers/zod";
 import { useNavigation, usePreventRemove } from "@react-navigation/native";
-import { useEffect, useRef, useState } from "react";
-import { useForm, type DefaultValues, type FieldValues, type UseFormReturn } from "react-hook-form";
+import { useEffect, useRef } from "react";
+import type { FieldValues, UseFormReturn } from "react-hook-form";
 import type * as z from "zod";
 import { useAsk } from "../components/ui/Dialog";
 import { useHideToast } from "../components/ui/Toast";
+import { useAppSelector } from "../hooks/store";
 import { useAction } from "../hooks/useAction";
-import { newId } from "../platform/system";
+import { useDraftState } from "./DraftHost";
+import { holdsRecord } from "./drafts";
+import { useDraftedForm } from "./useDraftedForm";
 import { useFollowedRecord, type Edited } from "./useFollowedRecord";
 
 /** Work that ends the form. Resolving to false keeps it open, as when the user backs out. */
@@ -16,17 +18,24 @@ type Finishing = Promise<boolean | void>;
 
 interface SheetForm<Typed extends FieldValues, Values> extends UseFormReturn<Typed, unknown, Values> {
     failure: string | null;
+    /** What it holds was typed before the app was last started. */
+    isRestored: boolean;
     /** Asks about what the partner has changed meanwhile, validates, saves, then closes. Pass `basis` on to the edit. */
     submit(save: (values: Values, basis: Basis | undefined) => Finishing): void;
     finish(work: () => Finishing): void;
+    /** After a save that keeps the form open: goes on to another new record. */
+    startOver(blank: Typed): void;
 }
 
-/** A new record's id is fixed when its form opens, so however often it is saved there is one record. */
-export const useRecordId = (editId: string | undefined): string => useState(() => editId ?? newId())[0];
+/** A new record's id is fixed when its form opens and kept with its draft, so however often it is saved there is one record. */
+export const useRecordId = (editId: string | undefined): string => {
+    const { recordId } = useDraftState();
+    return editId ?? recordId;
+};
 
 /**
- * A form that closes only once it is stored, and asks before what was typed is lost. It starts at `stored`, and for a
- * record that is `edited` it follows that.
+ * A form that closes only once it is stored, keeps a draft until then, and asks before that is discarded. It starts at
+ * `stored`, and for a record that is `edited` it follows that. A draft holds the fields alone, so keep all input in them.
  */
 export const useSheetForm = <Typed extends FieldValues, Values extends FieldValues>(
     schema: z.ZodType<Values, Typed>,
@@ -37,10 +46,20 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
     const ask = useAsk();
     const hideToast = useHideToast();
     const { run, failure } = useAction();
-    const [defaultValues] = useState(stored as DefaultValues<Typed>);
-    const form = useForm<Typed, unknown, Values>({ resolver: zodResolver(schema), defaultValues });
-    const askAboutPartner = useFollowedRecord(form, stored, edited);
+    const drafted = useDraftedForm(schema, stored);
+    const { form, isRestored, forgetDraft } = drafted;
+    const askAboutPartner = useFollowedRecord(drafted, stored, edited);
     const isFinished = useRef(false);
+
+    // Another tab may have been given the same draft, and saved it. A save here must not overwrite that record.
+    const { recordId, renew } = useDraftState();
+    const isTaken = useAppSelector((state) => holdsRecord(selectLedger(state), recordId));
+    const savingId = useRef<string>(null);
+    useEffect(() => {
+        if (isTaken && savingId.current !== recordId) {
+            renew();
+        }
+    }, [isTaken, recordId, renew]);
 
     useEffect(hideToast, [hideToast]);
 
@@ -54,12 +73,19 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
                 answers: [{ label: t("discard.discard"), value: true, destructive: true }],
             }));
         if (mayLeave) {
+            forgetDraft();
             navigation.dispatch(data.action);
         }
     });
 
     const closeAfter = async (work: () => Finishing): Promise<void> => {
-        if (!isFinished.current && (await work()) !== false) {
+        if (isFinished.current) {
+            return;
+        }
+        savingId.current = recordId;
+        if ((await work()) === false) {
+            savingId.current = null;
+        } else {
             isFinished.current = true;
             navigation.goBack();
         }
@@ -68,6 +94,7 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
     return {
         ...form,
         failure,
+        isRestored,
         submit: (save) =>
             run(async () => {
                 if (!isFinished.current && (await askAboutPartner())) {
@@ -75,5 +102,9 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
                 }
             }),
         finish: (work) => run(() => closeAfter(work)),
+        startOver: (blank) => {
+            renew();
+            form.reset(blank);
+        },
     };
 };

@@ -6,12 +6,14 @@ import {
     selectToday,
     type AppDispatch,
     type AppState,
+    type AppStore,
 } from "@couple-expenses/redux";
 import type { Day, PersonId } from "@couple-expenses/types";
 import { useIsFocused } from "@react-navigation/native";
-import { useDispatch, useSelector } from "react-redux";
+import { useDispatch, useSelector, useStore } from "react-redux";
 
 export const useAppDispatch = useDispatch.withTypes<AppDispatch>();
+export const useAppStore = useStore as () => AppStore;
 export const useAppSelector = useSelector.withTypes<AppState>();
 
 /** A screen that is not in front skips changes, and catches up when it is again. So a save redraws one screen. */

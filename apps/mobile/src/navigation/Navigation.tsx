@@ -6,11 +6,13 @@ import { useEffect, useState } from "react";
 import type React from "react";
 import { Linking } from "react-native";
 import { useTheme } from "react-native-paper";
-import { useAppSelector } from "../hooks/store";
+import { standingDraft } from "../forms/drafts";
+import { useAppSelector, useAppStore } from "../hooks/store";
 import { loadLater } from "../later/load";
 import { keepAvailableOffline } from "../platform/installation";
 import { HOME_LINK, type Routes } from "../routes";
 import { navigationTheme, type AppTheme } from "../theme";
+import type { Place } from "./addresses";
 import { followInHistory, stateAtStart } from "./browserHistory";
 import { deferred } from "./deferred";
 import { ScreenFrame } from "./ScreenFrame";
@@ -64,7 +66,11 @@ export const Navigation: React.FC = () => {
     const [isReady, setReady] = useState(false);
     const hasLedger = useAppSelector((state) => selectProfile(state) !== null);
     const isExpired = useAppSelector((state) => selectSyncStatus(state) === "expired");
-    const [initialState] = useState(() => stateAtStart(hasLedger));
+    const store = useAppStore();
+    const [initialState] = useState(() => {
+        const drafted = standingDraft(store.getState())?.place as Place | undefined;
+        return stateAtStart(hasLedger, hasLedger ? drafted : undefined);
+    });
 
     useEffect(() => (isReady ? followInHistory(navigation) : undefined), [navigation, isReady]);
 

@@ -1,10 +1,11 @@
 import { t } from "@couple-expenses/translations";
 import { createBottomTabNavigator, type BottomTabNavigationOptions } from "@react-navigation/bottom-tabs";
 import type React from "react";
-import { useWindowDimensions } from "react-native";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { useTheme } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Icon, type IconName } from "../components/ui/Icon";
+import { useInertWhenBehind } from "../components/ui/Screen";
 import type { TabRoutes } from "../routes";
 import { HomeScreen } from "../screens/Home/HomeScreen";
 import { deferred } from "./deferred";
@@ -23,18 +24,22 @@ export const Tabs: React.FC = () => {
     const { colors, fonts } = useTheme();
     const height = 44 + 18 * useWindowDimensions().fontScale + useSafeAreaInsets().bottom;
     return (
-        <Navigator
-            screenOptions={{
-                headerShown: false,
-                tabBarInactiveTintColor: colors.onSurfaceVariant,
-                tabBarLabelPosition: "below-icon",
-                tabBarLabelStyle: fonts.labelMedium,
-                tabBarStyle: { height, paddingTop: 2 },
-            }}
-        >
-            <Screen name="Home" component={HomeScreen} options={tab(t("home.title"), "home")} />
-            <Screen name="History" component={HistoryScreen} options={tab(t("history.title"), "history")} />
-            <Screen name="Stats" component={StatsScreen} options={tab(t("stats.title"), "stats")} />
-        </Navigator>
+        <View style={styles.fill} {...useInertWhenBehind()}>
+            <Navigator
+                screenOptions={{
+                    headerShown: false,
+                    tabBarInactiveTintColor: colors.onSurfaceVariant,
+                    tabBarLabelPosition: "below-icon",
+                    tabBarLabelStyle: fonts.labelMedium,
+                    tabBarStyle: { height, paddingTop: 2 },
+                }}
+            >
+                <Screen name="Home" component={HomeScreen} options={tab(t("home.title"), "home")} />
+                <Screen name="History" component={HistoryScreen} options={tab(t("history.title"), "history")} />
+                <Screen name="Stats" component={StatsScreen} options={tab(t("stats.title"), "stats")} />
+            </Navigator>
+        </View>
     );
 };
+
+const styles = StyleSheet.create({ fill: { flex: 1 } });

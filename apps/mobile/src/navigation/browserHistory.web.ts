@@ -1,7 +1,7 @@
 import { CommonActions, StackActions, type InitialState, type NavigationContainerRef } from "@react-navigation/native";
 import { onDialogsChange, topDialog } from "../components/ui/openDialogs";
 import type { Routes } from "../routes";
-import { addressOf } from "./addresses";
+import { addressOf, type Place } from "./addresses";
 import { isTab, stateOf, trailOf, trailTo, type Trail } from "./trail";
 
 // The browser's history gets one entry for each thing that Back can close. React Navigation's own linking knows nothing
@@ -15,10 +15,14 @@ interface HistoryEntry {
 
 const currentEntry = (): HistoryEntry | null => history.state;
 
-export const stateAtStart = (hasLedger: boolean): InitialState | undefined => {
+/** `drafted` is the form that was being typed in. A reload has it in its trail, unless it is that of another tab. */
+export const stateAtStart = (hasLedger: boolean, drafted: Place | undefined): InitialState | undefined => {
     const kept = currentEntry()?.trail;
-    const fits = kept !== undefined && (kept[0]?.name === "Home") === hasLedger;
-    return stateOf(fits ? kept : trailTo(new URL(location.href), hasLedger));
+    if (kept !== undefined && (kept[0]?.name === "Home") === hasLedger) {
+        return stateOf(kept);
+    }
+    const asked = trailTo(new URL(location.href), hasLedger);
+    return stateOf(drafted ? [...asked.filter(({ name }) => name !== drafted.name), drafted] : asked);
 };
 
 const write = (method: "pushState" | "replaceState", depth: number, trail: Trail): void =>
@@ -99,11 +103,4 @@ export const followInHistory = (navigation: NavigationContainerRef<Routes>): (()
         window.removeEventListener("popstate", onTravel);
         subscriptions.forEach((unsubscribe) => unsubscribe());
     };
-};
-
-/** Has the browser ask before a reload or a closed tab loses what was typed. */
-export const askBeforeUnload = (): (() => void) => {
-    const listening = new AbortController();
-    window.addEventListener("beforeunload", (event) => event.preventDefault(), { signal: listening.signal });
-    return () => listening.abort();
 };

@@ -1,6 +1,7 @@
 import type React from "react";
 import { ActivityIndicator, StyleSheet } from "react-native";
 import { TOUCH_TARGET, useColors } from "../../theme";
+import { keyTarget } from "./deskKeys";
 import { Icon, type IconName } from "./Icon";
 import { shielded } from "./TapShield";
 import { Text } from "./Text";
@@ -34,6 +35,7 @@ export const Button: React.FC<Props> = ({ label, onPress, kind = "filled", icon,
             disabled={disabled}
             aria-label={label}
             style={[styles.button, grow && styles.grow, { backgroundColor }]}
+            {...(kind === "filled" && keyTarget("main"))}
         >
             {busy ? (
                 <ActivityIndicator aria-hidden color={color} />

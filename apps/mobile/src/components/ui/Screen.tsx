@@ -6,6 +6,7 @@ import { Appbar } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { GUTTER, useColors } from "../../theme";
 import { IconButton } from "./Button";
+import { keyTarget } from "./deskKeys";
 import { Column, Row } from "./Layout";
 import { RevealingScroll } from "./RevealingScroll";
 import { Text } from "./Text";
@@ -15,14 +16,14 @@ interface Props extends React.PropsWithChildren {
     /** A tab has the tab bar below it, and no way back. */
     tab?: boolean;
     actions?: React.ReactNode;
-    /** Stays in view below the content, and above the keyboard. */
+    /** Stays in view below the content, and above the keyboard. Ctrl with Enter presses its last filled button. */
     footer?: React.ReactNode;
     /** The content is a list that scrolls by itself. */
     list?: boolean;
 }
 
 /** On the web, a screen behind another stays in the page. This keeps the keyboard's focus out of it. */
-const useInertWhenBehind = (): object => ({ inert: !useIsFocused() });
+export const useInertWhenBehind = (): object => ({ inert: !useIsFocused() });
 
 export const Screen: React.FC<Props> = ({ title, tab, actions, footer, list, children }) => {
     const navigation = useNavigation();
@@ -33,6 +34,7 @@ export const Screen: React.FC<Props> = ({ title, tab, actions, footer, list, chi
             behavior="padding"
             style={[styles.fill, { paddingTop: insets.top, backgroundColor: useColors().background }]}
             {...useInertWhenBehind()}
+            {...keyTarget("screen")}
         >
             {title !== undefined && (
                 <Appbar style={[styles.header, !hasBack && styles.headerIndent]}>
@@ -55,7 +57,7 @@ export const Screen: React.FC<Props> = ({ title, tab, actions, footer, list, chi
                 </RevealingScroll>
             )}
             {footer && (
-                <Column gap={8} style={styles.footer}>
+                <Column gap={8} style={styles.footer} {...keyTarget("footer")}>
                     {footer}
                 </Column>
             )}

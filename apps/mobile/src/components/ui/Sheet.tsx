@@ -1,6 +1,6 @@
 import { t } from "@couple-expenses/translations";
 import { useNavigation } from "@react-navigation/native";
-import { useState } from "react";
+import { useRef, useState } from "react";
 import type React from "react";
 import {
     Animated,
@@ -10,16 +10,19 @@ import {
     StyleSheet,
     useWindowDimensions,
     View,
+    type TextInput,
 } from "react-native";
 import { Gesture, GestureDetector, GestureHandlerRootView } from "react-native-gesture-handler";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { GUTTER, useColors } from "../../theme";
 import { Button, IconButton } from "./Button";
+import { keyTarget } from "./deskKeys";
 import { Column, Row } from "./Layout";
 import { Failure } from "./Notice";
 import { RevealingScroll } from "./RevealingScroll";
 import { TapShield } from "./TapShield";
 import { Text } from "./Text";
+import { FirstFieldContext } from "./TextBox";
 
 const DISMISS_DISTANCE = 100;
 const HEIGHTS = { short: 520, tall: 800 };
@@ -30,12 +33,12 @@ interface Props extends React.PropsWithChildren {
     short?: boolean;
     /** Beside the title. */
     accessory?: React.ReactNode;
-    /** Another way to save, beside Save. */
-    secondButton?: React.ReactNode;
     /** Stays in view with Save, above the keyboard. */
     summary?: React.ReactNode;
     failure: string | null;
     onSave: () => void;
+    /** For a form that can stay open for the next record. Its first field takes the focus. */
+    onSaveAndAdd?: () => void;
 }
 
 /**
@@ -46,10 +49,10 @@ export const Sheet: React.FC<Props> = ({
     title,
     short,
     accessory,
-    secondButton,
     summary,
     failure,
     onSave,
+    onSaveAndAdd,
     children,
 }) => {
     const navigation = useNavigation();
@@ -57,6 +60,12 @@ export const Sheet: React.FC<Props> = ({
     const insets = useSafeAreaInsets();
     const { fontScale } = useWindowDimensions();
     const close = (): void => navigation.goBack();
+    const firstField = useRef<TextInput>(null);
+    const saveAndAdd = (): void => {
+        // Inside the press, since Safari raises the keypad at no other time.
+        firstField.current?.focus();
+        onSaveAndAdd?.();
+    };
     const [drag] = useState(() => new Animated.Value(0));
     // oxlint-disable-next-line react/capitalized-calls -- a builder, not a component
     const pullDown = Gesture.Pan()
@@ -81,6 +90,7 @@ export const Sheet: React.FC<Props> = ({
                 />
                 <Animated.View
                     accessibilityViewIsModal
+                    {...keyTarget("sheet")}
                     style={[
                         styles.panel,
                         {
@@ -101,20 +111,31 @@ export const Sheet: React.FC<Props> = ({
                                     </Text>
                                     {accessory}
                                 </Row>
-                                <IconButton icon="close" label={t("action.close")} onPress={close} />
+                                <IconButton
+                                    icon="close"
+                                    label={t("action.close")}
+                                    onPress={close}
+                                    {...keyTarget("close")}
+                                />
                             </Row>
                         </View>
                     </GestureDetector>
                     <RevealingScroll style={styles.frame} contentContainerStyle={styles.fields}>
-                        {children}
+                        <FirstFieldContext value={firstField}>{children}</FirstFieldContext>
                     </RevealingScroll>
-                    <Column gap={8} style={[styles.footer, { borderColor: colors.outlineVariant }]}>
+                    <Column
+                        gap={8}
+                        style={[styles.footer, { borderColor: colors.outlineVariant }]}
+                        {...keyTarget("footer")}
+                    >
                         <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.summary}>
                             <Failure message={failure} />
                             {summary}
                         </ScrollView>
                         <Row wrap>
-                            {secondButton}
+                            {onSaveAndAdd && (
+                                <Button kind="tonal" label={t("expense.saveAndAdd")} onPress={saveAndAdd} />
+                            )}
                             <Button grow label={t("action.save")} onPress={onSave} />
                         </Row>
                     </Column>

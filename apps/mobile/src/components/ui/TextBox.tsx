@@ -1,13 +1,17 @@
-import { useId, useState } from "react";
+import { createContext, use, useEffect, useId, useImperativeHandle, useRef, useState } from "react";
 import type React from "react";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet, View, type TextInput as Input } from "react-native";
 import { TextInput, type TextInputProps } from "react-native-paper";
 import { TOUCH_TARGET, useColors } from "../../theme";
+import { ENTER_MOVES_ON } from "./deskKeys";
 import { Revealed } from "./RevealingScroll";
 import { Text } from "./Text";
 
-export interface TextBoxProps extends Omit<TextInputProps, "error" | "label"> {
+export interface TextBoxProps extends Omit<TextInputProps, "error" | "label" | "ref"> {
+    ref?: React.Ref<Input>;
     label: string;
+    /** Only for a screen reader. */
+    description?: string;
     hint?: string;
     error?: string;
     /** A button at the end of the field. */
@@ -16,8 +20,13 @@ export interface TextBoxProps extends Omit<TextInputProps, "error" | "label"> {
     below?: React.ReactNode;
 }
 
+/** Where a sheet learns which of its fields is the first. */
+export const FirstFieldContext = createContext<React.RefObject<Input | null> | null>(null);
+
 export const TextBox: React.FC<TextBoxProps> = ({
+    ref,
     label,
+    description,
     hint,
     error,
     trailing,
@@ -26,10 +35,19 @@ export const TextBox: React.FC<TextBoxProps> = ({
     selectTextOnFocus,
     onFocus,
     onBlur,
+    onSubmitEditing,
     ...props
 }) => {
     const colors = useColors();
-    const messageId = useId();
+    const [messageId, descriptionId] = [useId(), useId()];
+    const input = useRef<Input>(null);
+    useImperativeHandle(ref, () => input.current as Input);
+    const firstFieldRef = use(FirstFieldContext);
+    useEffect(() => {
+        if (firstFieldRef?.current === null) {
+            firstFieldRef.current = input.current;
+        }
+    }, [firstFieldRef]);
     // The text is selected a moment after the focus comes, and on Android again if the prop changes. Either would swallow
     // what was just typed, so it is decided once, and never for an empty field.
     const [selectedOnFocus, setSelectedOnFocus] = useState<boolean | null>(null);
@@ -40,11 +58,15 @@ export const TextBox: React.FC<TextBoxProps> = ({
         <Revealed when={isFocused && (message ?? true)}>
             <View>
                 <TextInput
+                    ref={input}
                     mode="outlined"
                     label={label}
                     aria-label={label}
                     aria-invalid={error !== undefined}
-                    aria-describedby={message === undefined ? undefined : messageId}
+                    aria-describedby={
+                        [description && descriptionId, message && messageId].filter(Boolean).join(" ") || undefined
+                    }
+                    accessibilityHint={description}
                     error={error !== undefined}
                     autoComplete="off"
                     selectTextOnFocus={selects}
@@ -59,6 +81,7 @@ export const TextBox: React.FC<TextBoxProps> = ({
                     outlineStyle={styles.outline}
                     style={[{ backgroundColor: colors.surface }, style]}
                     contentStyle={trailing ? styles.besideButton : undefined}
+                    {...(onSubmitEditing ? { onSubmitEditing } : ENTER_MOVES_ON)}
                     {...props}
                 />
                 {trailing && <View style={styles.trailing}>{trailing}</View>}
@@ -74,6 +97,11 @@ export const TextBox: React.FC<TextBoxProps> = ({
                     {message}
                 </Text>
             )}
+            {description !== undefined && (
+                <Text id={descriptionId} style={styles.unseen}>
+                    {description}
+                </Text>
+            )}
             {below}
         </Revealed>
     );
@@ -83,5 +111,6 @@ const styles = StyleSheet.create({
     outline: { borderRadius: 12 },
     besideButton: { paddingRight: TOUCH_TARGET },
     trailing: { position: "absolute", right: 2, bottom: 1 },
+    unseen: { display: "none" },
     message: { paddingHorizontal: 12, paddingTop: 4 },
 });

@@ -1,6 +1,6 @@
 import { useEffect, useEffectEvent } from "react";
 
-// For the browser's Back, which has to close a dialog before the screen beneath it.
+// For the browser's Back, which has to close a dialog, or a step within a screen, before the screen itself.
 
 interface OpenDialog {
     cancel(): void;

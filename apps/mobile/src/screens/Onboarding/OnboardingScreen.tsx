@@ -2,10 +2,8 @@ import type { Names } from "@couple-expenses/core";
 import { restoreLedger, startLedger } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import type { PersonId } from "@couple-expenses/types";
-import { zodResolver } from "@hookform/resolvers/zod";
 import { useState } from "react";
 import type React from "react";
-import { useForm } from "react-hook-form";
 import { StyleSheet } from "react-native";
 import { WhichOne } from "../../components/ledger/WhichOne";
 import { Button } from "../../components/ui/Button";
@@ -14,19 +12,18 @@ import { Failure } from "../../components/ui/Notice";
 import { Screen } from "../../components/ui/Screen";
 import { Text } from "../../components/ui/Text";
 import { NameFields, namesSchema } from "../../forms/NameFields";
+import { useDraftedForm } from "../../forms/useDraftedForm";
 import { useAppDispatch } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
 import { GapsNotice } from "../Restore/GapsNotice";
 import { useExportPicker } from "../Restore/useExportPicker";
+import { BackCancels } from "./BackCancels";
 import { Logo } from "./Logo";
 
 export const OnboardingScreen: React.FC<ScreenProps<"Onboarding">> = ({ navigation }) => {
     const dispatch = useAppDispatch();
     const { picked, pick, drop, busy, failure } = useExportPicker();
-    const { control, handleSubmit } = useForm<Names>({
-        resolver: zodResolver(namesSchema),
-        defaultValues: { A: "", B: "" },
-    });
+    const { control, handleSubmit } = useDraftedForm(namesSchema, { A: "", B: "" }).form;
     // Nothing is stored until the user says who they are.
     const [names, setNames] = useState<Names | null>(null);
     const submitNames = (): void => void handleSubmit((typed) => setNames(typed))();
@@ -34,6 +31,7 @@ export const OnboardingScreen: React.FC<ScreenProps<"Onboarding">> = ({ navigati
     if (picked !== null) {
         return (
             <Screen>
+                <BackCancels onCancel={drop} />
                 <GapsNotice gaps={picked.gaps} />
                 <WhichOne
                     names={picked.overview.names}
@@ -48,6 +46,7 @@ export const OnboardingScreen: React.FC<ScreenProps<"Onboarding">> = ({ navigati
             dispatch(startLedger(names, meId, (key) => t(`defaultCategory.${key}`)));
         return (
             <Screen>
+                <BackCancels onCancel={() => setNames(null)} />
                 <WhichOne names={names} onChoose={begin} onCancel={() => setNames(null)} />
             </Screen>
         );

@@ -21,6 +21,7 @@ export const common = {
         pickDate: "Open calendar",
         receiver: "Received by",
         plus: "Plus",
+        inEuros: "In euros",
         sum: "= {{amount}}",
         on: "On",
         off: "Off",
