@@ -69,7 +69,7 @@ describe("the generated native projects", () => {
         expect(generated("ios/CoupleExpenses/Info.plist")).toMatch(/RCTAsyncStorageExcludeFromBackup<\/key>\s*<true/);
     });
 
-    it("start iOS from a scene, and without one for the background sync", () => {
+    it("start iOS from a scene alone, as Expo does, and may sync in the background", () => {
         const { UIApplicationSceneManifest, BGTaskSchedulerPermittedIdentifiers, UIBackgroundModes } = infoPlist();
         expect(UIApplicationSceneManifest.UISceneConfigurations.UIWindowSceneSessionRoleApplication).toMatchObject([
             { UISceneDelegateClassName: "EXExpoAppSceneDelegate" },
@@ -78,8 +78,7 @@ describe("the generated native projects", () => {
         expect(UIBackgroundModes).toContain("processing");
         const delegate = generated("ios/CoupleExpenses/AppDelegate.swift");
         expect(delegate).toContain("class AppDelegate: ExpoAppDelegate, ExpoReactNativeFactoryProvider");
-        expect(delegate).not.toContain("startReactNative");
-        expect(delegate.match(/initializeReactHost\(/g)).toHaveLength(1);
+        expect(delegate).not.toMatch(/startReactNative|initializeReactHost/);
     });
 
     it("let iOS use plain HTTP on home networks, and nowhere else", () => {

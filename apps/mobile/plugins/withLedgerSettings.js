@@ -1,7 +1,6 @@
 const {
     AndroidConfig,
     withAndroidManifest,
-    withAppDelegate,
     withEntitlementsPlist,
     withGradleProperties,
 } = require("expo/config-plugins");
@@ -30,30 +29,8 @@ const withoutRemotePush = (config) =>
         return mod;
     });
 
-const FACTORY_KEPT = "    reactNativeFactory = factory\n";
-const START_WITHOUT_SCENE = `    if application.applicationState == .background {
-      factory.rootViewFactory.initializeReactHost(
-        launchOptions: launchOptions,
-        bundleConfiguration: factory.bundleConfiguration,
-        devMenuConfiguration: factory.devMenuConfiguration ?? RCTDevMenuConfiguration.default())
-    }
-`;
-
-/** Expo starts JavaScript when a scene connects, and iOS connects none when it launches the app for the background sync. */
-const withBackgroundLaunch = (config) =>
-    withAppDelegate(config, (mod) => {
-        const { contents } = mod.modResults;
-        if (!contents.includes(FACTORY_KEPT)) {
-            throw new Error("Expo's AppDelegate has changed: see withBackgroundLaunch.");
-        }
-        if (!contents.includes(START_WITHOUT_SCENE)) {
-            mod.modResults.contents = contents.replace(FACTORY_KEPT, FACTORY_KEPT + START_WITHOUT_SCENE);
-        }
-        return mod;
-    });
-
 module.exports = (config) =>
-    [withRoomForTheLedger, withHomeNetworkServers, withoutRemotePush, withBackgroundLaunch].reduce(
+    [withRoomForTheLedger, withHomeNetworkServers, withoutRemotePush].reduce(
         (changed, plugin) => plugin(changed),
         config
     );

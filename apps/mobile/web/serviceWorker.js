@@ -38,3 +38,10 @@ self.addEventListener("fetch", (event) => {
         answer(event, pathname, version);
     }
 });
+
+self.addEventListener("notificationclick", (event) => {
+    event.notification.close();
+    event.waitUntil(
+        self.clients.matchAll({ type: "window" }).then(([tab]) => tab?.focus() ?? self.clients.openWindow("/"))
+    );
+});

@@ -8,7 +8,8 @@ interface WeekInfo {
 /** 0 is Sunday, and 6 Saturday. Monday where the browser does not say. */
 export const firstWeekday = (): number => {
     const locale: { language: string; getWeekInfo?(): WeekInfo; weekInfo?: WeekInfo } = new Intl.Locale(
-        navigator.language
+        // Not navigator.language, which need not be a valid tag.
+        new Intl.DateTimeFormat().resolvedOptions().locale
     );
     return ((locale.getWeekInfo?.() ?? locale.weekInfo)?.firstDay ?? 1) % 7;
 };

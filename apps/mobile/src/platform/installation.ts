@@ -11,3 +11,8 @@ export const reloadApp = (): void => {};
 export const needsStorageAdvice = async (): Promise<boolean> => false;
 
 export const noteStorageAdviceRead = (): void => {};
+
+export const isOnIosHomeScreen = (): boolean | undefined => undefined;
+
+/** What the feature lacks here, if no setting can allow it. */
+export const obstacleTo = (_feature: "location" | "notifications"): "https" | "homeScreen" | null => null;

@@ -47,10 +47,23 @@ export const onNewRelease = (listener: (isReady: boolean) => void): (() => void)
 
 export const reloadApp = (): void => location.reload();
 
+/** Only Safari on an iPhone or iPad says this, and its `display-mode` can be wrong. Undefined in other browsers. */
+export const isOnIosHomeScreen = (): boolean | undefined => (navigator as { standalone?: boolean }).standalone;
+
 /** Safari clears a site's storage after seven days unused, unless it is on the home screen. */
 export const needsStorageAdvice = async (): Promise<boolean> =>
     localStorage.getItem(ADVICE_KEY) === null &&
+    !isOnIosHomeScreen() &&
     !matchMedia("(display-mode: standalone)").matches &&
     !(await navigator.storage?.persisted());
 
 export const noteStorageAdviceRead = (): void => localStorage.setItem(ADVICE_KEY, "yes");
+
+export const obstacleTo = (feature: "location" | "notifications"): "https" | "homeScreen" | null => {
+    if (!isSecureContext) {
+        return "https";
+    }
+    return feature === "notifications" && !("Notification" in window) && isOnIosHomeScreen() === false
+        ? "homeScreen"
+        : null;
+};

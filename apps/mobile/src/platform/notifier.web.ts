@@ -3,11 +3,10 @@ import type { Notifier } from "@couple-expenses/types";
 export const notifier: Notifier = {
     requestPermission: async () => "Notification" in window && (await Notification.requestPermission()) === "granted",
     show: async ({ title, body }) => {
-        try {
-            void new Notification(title, { body });
-        } catch {
-            // Browsers on phones show notifications only through a service worker.
-            await (await navigator.serviceWorker.getRegistration())?.showNotification(title, { body });
-        }
+        // Phones show one only through the service worker, which also answers a tap on it.
+        const registration = await navigator.serviceWorker?.getRegistration();
+        await (registration?.active
+            ? registration.showNotification(title, { body })
+            : new Notification(title, { body }));
     },
 };

@@ -9,6 +9,23 @@ const MANY_KEYS = 100;
 
 type Database = IDBPDatabase<{ [STORE]: { key: string; value: string } }>;
 
+const RELOADED_KEY = "couple-expenses/reloaded";
+const RELOAD_PAUSE_MS = 60_000;
+
+/**
+ * iOS can end the process that serves IndexedDB while a page is suspended, and then only a reload reaches it again. The
+ * draft brings back what was typed. If that has just been tried, the failure stands.
+ */
+const reloadIfCutOff = (error: unknown): Promise<never> => {
+    const isCutOff = error instanceof DOMException && error.message.includes("Indexed Database server");
+    if (!isCutOff || Date.now() - Number(sessionStorage.getItem(RELOADED_KEY)) < RELOAD_PAUSE_MS) {
+        throw error;
+    }
+    sessionStorage.setItem(RELOADED_KEY, String(Date.now()));
+    location.reload();
+    return new Promise(() => {});
+};
+
 const otherTabs = new BroadcastChannel(NAME);
 let connection: Promise<Database> | undefined;
 let askedToPersist = false;
@@ -19,7 +36,7 @@ const forget = (): void => {
 
 const open = (): Promise<Database> => {
     connection ??= openDB(NAME, 1, {
-        upgrade: (database) => database.createObjectStore(STORE),
+        upgrade: (created) => created.createObjectStore(STORE),
         terminated: forget,
         // The database is being deleted, which would otherwise wait for this tab.
         blocking: (_from, _to, { target }) => {
@@ -34,8 +51,7 @@ const open = (): Promise<Database> => {
 // At once, so that the browser opens it while the app draws its first frame.
 void open();
 
-export const storage: KeyValueStore = {
-    mayBeCleared: true,
+const database: Omit<KeyValueStore, "watch"> = {
     keys: async () => (await open()).getAllKeys(STORE),
     read: async (keys) => {
         const { store } = (await open()).transaction(STORE);
@@ -70,6 +86,14 @@ export const storage: KeyValueStore = {
         const { store, done } = (await open()).transaction(STORE, "readwrite");
         await Promise.all([...keys.map((key) => store.delete(key)), done]);
     },
+};
+
+export const storage: KeyValueStore = {
+    mayBeCleared: true,
+    keys: () => database.keys().catch(reloadIfCutOff),
+    read: (keys) => database.read(keys).catch(reloadIfCutOff),
+    update: (keys, change) => database.update(keys, change).catch(reloadIfCutOff),
+    remove: (keys) => database.remove(keys).catch(reloadIfCutOff),
     watch: (listener) => {
         const onMessage = ({ data }: MessageEvent<string[]>): void => listener(data);
         otherTabs.addEventListener("message", onMessage);

@@ -1,5 +1,6 @@
 import type { TextExchange } from "@couple-expenses/types";
 import { setStringAsync } from "expo-clipboard";
+import { openShareSheet } from "./shareSheet";
 
 const copy = async (text: string): Promise<void> => {
     if (!(await setStringAsync(text))) {
@@ -15,14 +16,6 @@ export const texts: TextExchange = {
             await copy(text);
             return "copied";
         }
-        try {
-            await navigator.share({ text });
-            return "shared";
-        } catch (error) {
-            if (error instanceof DOMException && error.name === "AbortError") {
-                return "cancelled";
-            }
-            throw error;
-        }
+        return openShareSheet({ text });
     },
 };

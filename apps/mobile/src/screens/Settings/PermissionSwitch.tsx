@@ -11,6 +11,7 @@ import { Failure, Notice } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
 import { useAppDispatch, useAppSelector } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
+import { obstacleTo } from "../../platform/installation";
 import { openSystemSettings } from "../../platform/system";
 import { GUTTER } from "../../theme";
 
@@ -23,6 +24,7 @@ export const PermissionSwitch: React.FC<{ feature: keyof typeof SWITCHES }> = ({
     const isOn = useAppSelector((state) => selectProfile(state)?.[`${feature}Enabled`] === true);
     const [isDenied, setDenied] = useState(false);
     const [explainsBrowser, setExplainsBrowser] = useState(false);
+    const obstacle = obstacleTo(feature);
     return (
         <>
             <SwitchRow
@@ -36,12 +38,14 @@ export const PermissionSwitch: React.FC<{ feature: keyof typeof SWITCHES }> = ({
             <Failure message={failure} />
             {isDenied && (
                 <Column gap={0} style={styles.denial}>
-                    <Notice message={t("settings.denied")} />
-                    <Button
-                        kind="text"
-                        label={t("settings.openSystem")}
-                        onPress={() => (openSystemSettings ? run(openSystemSettings) : setExplainsBrowser(true))}
-                    />
+                    <Notice message={obstacle ? t(`obstacle.${obstacle}`) : t("settings.denied")} />
+                    {obstacle === null && (
+                        <Button
+                            kind="text"
+                            label={t("settings.openSystem")}
+                            onPress={() => (openSystemSettings ? run(openSystemSettings) : setExplainsBrowser(true))}
+                        />
+                    )}
                     {explainsBrowser && <Text kind="hint">{t("settings.browserSettings")}</Text>}
                 </Column>
             )}

@@ -13,6 +13,10 @@ export const shell = {
             "• Export the ledger now and then, under Settings.",
         read: "Got it",
     },
+    obstacle: {
+        https: "A browser allows this only on an address that begins with https.",
+        homeScreen: "For notifications, add the app to your home screen: in Safari, Share › Add to Home Screen.",
+    },
     startup: {
         title: "Your ledger could not be opened",
         newer: "It was saved by a newer version of the app. Update the app; your data has not been touched.",
