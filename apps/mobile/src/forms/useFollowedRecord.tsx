@@ -3,10 +3,11 @@ import type { Basis } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import type { PersonId } from "@couple-expenses/types";
 import { useEffect, useEffectEvent, useRef, useState } from "react";
-import type { FieldValues, UseFormReturn } from "react-hook-form";
+import type { FieldValues } from "react-hook-form";
 import { useAsk } from "../components/ui/Dialog";
 import { Text } from "../components/ui/Text";
 import { useMeId, useNames } from "../hooks/store";
+import type { DraftedForm } from "./useDraftedForm";
 
 /** Each field's label, and its value in words. */
 export type FieldWords<Typed> = Record<keyof Typed, readonly [label: string, value: string]>;
@@ -28,17 +29,18 @@ const editorName = (records: Basis, names: Names, meId: PersonId): string =>
  * partner has corrected. Returns the question to ask before saving, which resolves to whether to go on.
  */
 export const useFollowedRecord = <Typed extends FieldValues, Values>(
-    { getValues, reset }: UseFormReturn<Typed, unknown, Values>,
+    { form: { getValues, reset }, opened: atFirst, isRestored }: DraftedForm<Typed, Values>,
     stored: Typed,
     edited: Edited<Typed> | undefined
 ): (() => Promise<boolean>) => {
     const ask = useAsk();
     const names = useNames();
     const meId = useMeId();
-    const opened = useRef(stored);
+    const opened = useRef(atFirst);
     const isDeleted = edited?.records.some(({ record }) => record.deleted) === true;
     const type = edited?.records[0]?.type ?? "expenses";
-    const [wasDeleted] = useState(isDeleted);
+    // A draft may be older than the deletion.
+    const [wasDeleted] = useState(isDeleted && !isRestored);
 
     const rebase = (base: Typed, values: Typed): void => {
         opened.current = base;

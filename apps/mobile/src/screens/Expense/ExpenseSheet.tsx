@@ -13,7 +13,6 @@ import type { Day } from "@couple-expenses/types";
 import { useState } from "react";
 import type React from "react";
 import { useWatch } from "react-hook-form";
-import { Button } from "../../components/ui/Button";
 import { Chip } from "../../components/ui/Choice";
 import { Row } from "../../components/ui/Layout";
 import { Sheet } from "../../components/ui/Sheet";
@@ -24,9 +23,8 @@ import { DayField } from "../../forms/DayField";
 import { PurchaseFields } from "../../forms/PurchaseFields";
 import { useCategoryChooser } from "../../forms/purchaseForm";
 import { TextField } from "../../forms/TextField";
-import { useSheetForm } from "../../forms/useSheetForm";
+import { useRecordId, useSheetForm } from "../../forms/useSheetForm";
 import { useLedger, useMeId, useNames, useToday } from "../../hooks/store";
-import { newId } from "../../platform/system";
 import type { ScreenProps } from "../../routes";
 import { categoryName } from "../../wording/entries";
 import { nearDayText } from "../../wording/periods";
@@ -69,8 +67,7 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) =
     const meId = useMeId();
     const today = useToday();
     const toast = useToast();
-    // Fixed until the expense is saved, so however often Save is tapped there is one record.
-    const [id, setId] = useState(() => params.editId ?? newId());
+    const id = useRecordId(params.editId);
     const [lastSaved, setLastSaved] = useState<SavedExpense | null>(null);
     const stored = findRow(ledger.expenses, params.editId ?? "");
     const origin = originOf(ledger, params, id, today);
@@ -83,7 +80,7 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) =
             describe: (typed) => describeExpense(ledger, typed),
         }
     );
-    const { control, setValue, reset, setFocus, submit, failure, formState } = form;
+    const { control, setValue, startOver, isRestored, submit, failure, formState } = form;
     const typed = useWatch({ control }) as TypedExpense;
     const chosen = chosenIn(typed);
     const chooseCategory = useCategoryChooser();
@@ -91,7 +88,7 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) =
     const save = useExpenseSaving(params.copyId);
     const location = useExpenseLocation({
         stored: stored && origin?.position,
-        isAtMerchant: origin === undefined && chosen.date === today,
+        isAtMerchant: origin === undefined && !isRestored && chosen.date === today,
         // Once the user has begun, a merchant is only offered: it would bring another category and split.
         onNearMerchant: origin ? null : (name) => formState.isDirty || setValue("merchantName", name),
     });
@@ -134,9 +131,7 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) =
             const saved = await save(draftFrom(valid));
             if (saved !== null) {
                 setLastSaved(saved);
-                setId(newId());
-                reset(blankExpense(valid.payerId, valid.date));
-                requestAnimationFrame(() => setFocus("amountCents"));
+                startOver(blankExpense(valid.payerId, valid.date));
             }
             return false;
         });
@@ -179,11 +174,9 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) =
                     )}
                 </Row>
             }
-            secondButton={
-                origin === undefined && <Button kind="tonal" label={t("expense.saveAndAdd")} onPress={saveAndGoOn} />
-            }
             failure={failure}
             onSave={saveAndClose}
+            onSaveAndAdd={origin === undefined ? saveAndGoOn : undefined}
         >
             <PurchaseFields
                 control={control}
