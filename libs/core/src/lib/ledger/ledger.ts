@@ -54,33 +54,44 @@ export const typed = (type: RecordType, record: LedgerRecord): TypedRecord => ({
 export const allRecords = (ledger: Ledger): TypedRecord[] =>
     RECORD_TYPES.flatMap((type) => allRows<LedgerRecord>(ledger[type]).map((record) => typed(type, record)));
 
+/** The pages of these live entries, which lie in no page of `kept`, among the others. */
+const paged = (kept: readonly MonthPage[], entries: Iterable<Entry>): MonthPage[] => {
+    const byMonth = new Map<Month, Entry[]>();
+    for (const entry of entries) {
+        if (!entry.deleted) {
+            getOrAdd(byMonth, monthOf(entry.date), () => []).push(entry);
+        }
+    }
+    return Array.from(byMonth, ([month, own]): MonthPage => ({ month, entries: own.sort(newestFirst) }))
+        .concat(kept)
+        .sort((first, second) => compareText(second.month, first.month));
+};
+
 const repage = (before: Ledger, after: Tables, changes: readonly TypedRecord[]): readonly MonthPage[] => {
-    const edits = new Map<Month, { removed: Set<Entry>; added: Set<Entry> }>();
-    const editsFor = (entry: Entry): { removed: Set<Entry>; added: Set<Entry> } =>
-        getOrAdd(edits, monthOf(entry.date), () => ({ removed: new Set(), added: new Set() }));
+    if (before === EMPTY_LEDGER) {
+        return paged([], [...allRows(after.expenses), ...allRows(after.transfers)]);
+    }
+    const [removed, added, months] = [new Set<Entry>(), new Set<Entry>(), new Set<Month>()];
     for (const { type, record } of changes) {
         if (type === "expenses" || type === "transfers") {
             const old = findRow<Entry>(before[type], record.id);
-            if (old !== undefined) {
-                editsFor(old).removed.add(old);
-            }
             // Of two changes to one record, the table holds the last.
-            if (!record.deleted && findRow<Entry>(after[type], record.id) === record) {
-                editsFor(record).added.add(record);
-            }
+            const latest = findRow<Entry>(after[type], record.id) as Entry;
+            added.add(latest);
+            removed.add(old ?? latest);
+            months.add(monthOf(latest.date)).add(monthOf((old ?? latest).date));
         }
     }
-    if (edits.size === 0) {
+    if (months.size === 0) {
         return before.months;
     }
-    const pages = new Map(before.months.map((page) => [page.month, page]));
-    for (const [month, { removed, added }] of edits) {
-        const kept = pages.get(month)?.entries.filter((entry) => !removed.has(entry)) ?? [];
-        pages.set(month, { month, entries: [...kept, ...added].sort(newestFirst) });
-    }
-    return [...pages.values()]
-        .filter(({ entries }) => entries.length > 0)
-        .sort((first, second) => compareText(second.month, first.month));
+    const staying = before.months.flatMap(({ month, entries }) =>
+        months.has(month) ? entries.filter((entry) => !removed.has(entry)) : []
+    );
+    return paged(
+        before.months.filter(({ month }) => !months.has(month)),
+        [...staying, ...added]
+    );
 };
 
 /** The ledger with these records added or replaced. Whatever they do not touch is shared with the old one. */

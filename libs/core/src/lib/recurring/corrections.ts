@@ -1,10 +1,12 @@
-import type { Expense } from "@couple-expenses/types";
+import type { Expense, TemplateTerms } from "@couple-expenses/types";
 import { categoryIdFor } from "../catalog/categories";
 import { differingFields, withFieldsFrom, withSnapshotFrom } from "../ledger/fields";
 import { isPersonsStamp } from "../ledger/lastWrite";
 import type { Ledger } from "../ledger/ledger";
 import { changedAt, stampsOf } from "../ledger/stamps";
 import { findRow } from "../ledger/table";
+import { isSameValue } from "../values/collections";
+import { payerOf } from "../values/payers";
 import { courseOf, termsOn } from "./course";
 import { buildInstance, dueDateOf } from "./instances";
 
@@ -13,6 +15,14 @@ const FROM_TEMPLATE: ReadonlySet<string> = new Set(["amount", "payer", "merchant
 /** Deleting it is no edit: the app may have brought it back since, to fall due again. */
 const isEdited = (instance: Expense): boolean =>
     Object.entries(stampsOf(instance)).some(([field, stamp]) => field !== "deleted" && isPersonsStamp(stamp));
+
+/** Nearly all do, and a start should not build each of them again to see that. */
+const plainlyHas = (ledger: Ledger, instance: Expense, terms: TemplateTerms): boolean =>
+    instance.amountCents === terms.amountCents &&
+    payerOf(instance) === payerOf(terms) &&
+    isSameValue(instance.ownPaid ? instance.paidParts : null, terms.paidParts) &&
+    instance.merchantId === terms.merchantId &&
+    instance.categoryId === categoryIdFor(ledger, terms.categoryId);
 
 /** A merge moves no money, so only an instance that fell due after it belongs to the other category. */
 const wasMergedSince = (ledger: Ledger, instance: Expense, built: Expense): boolean => {
@@ -35,8 +45,12 @@ export const withTermsOfItsDay = (ledger: Ledger, instance: Expense): Expense =>
     if (!template || !editedSince || dueDate < editedSince) {
         return instance;
     }
-    if (termsOn(courseOf(template), dueDate) === undefined) {
+    const terms = termsOn(courseOf(template), dueDate);
+    if (terms === undefined) {
         return isEdited(instance) ? instance : { ...instance, deleted: true, lapsed: true };
+    }
+    if (plainlyHas(ledger, instance, terms)) {
+        return instance;
     }
     const built = buildInstance(ledger, template, dueDate) ?? instance;
     const fields = differingFields("expenses", instance, built).filter(

@@ -51,7 +51,15 @@ const isOn = ({ active, deleted }: TemplateTerms): boolean => active && !deleted
 
 const dayAfterCycle = (frequency: Frequency, day: Day): Day => addDays(cycleAround(frequency, day).to, 1);
 
-/** The first day on which the new terms can fall due. `pending` is the next date that the old ones would have had. */
+/** Whether the dates go on as they were, from `pending`: the next that the old terms would have had. */
+const goesOn = (old: TemplateTerms, terms: TemplateTerms, pending: Day): boolean =>
+    isOn(old) &&
+    !endsBefore(old, pending) &&
+    terms.frequency === old.frequency &&
+    terms.startDate === old.startDate &&
+    (terms.dayOfMonth === old.dayOfMonth || terms.frequency === "weekly");
+
+/** Otherwise, the first day on which the new terms can fall due. */
 const resumesOn = (old: TemplateTerms, terms: TemplateTerms, edit: TemplateEdit, pending: Day, lastDue?: Day): Day => {
     const afterLast = lastDue === undefined ? FIRST_DAY : addDays(lastDue, 1);
     if (edit.lastDue !== undefined && terms.startDate !== old.startDate) {
@@ -64,9 +72,6 @@ const resumesOn = (old: TemplateTerms, terms: TemplateTerms, edit: TemplateEdit,
     const unserved = lastDue === undefined ? FIRST_DAY : dayAfterCycle(terms.frequency, lastDue);
     if (!isOn(old) || endsBefore(old, pending)) {
         return laterDay(unserved, edit.day);
-    }
-    if (terms.dayOfMonth === old.dayOfMonth || terms.frequency === "weekly") {
-        return pending;
     }
     if (lastDue === undefined && pending === dueOnOrAfter(old, old.startDate)) {
         return terms.startDate;
@@ -82,7 +87,7 @@ const withTrueDays = (history: readonly TemplateEdit[]): TemplateEdit[] => {
     return [...history]
         .reverse()
         .map((edit) => {
-            const day = edit.day > addDays(next, SLACK_DAYS) ? next : edit.day;
+            const day = edit.day > next && edit.day > addDays(next, SLACK_DAYS) ? next : edit.day;
             next = edit.nextDue === undefined ? earlierDay(next, day) : next;
             return Object.assign({}, edit, { day });
         })
@@ -114,8 +119,10 @@ const playedThrough = (history: readonly TemplateEdit[]): Run[] => {
             servedUpTo = earlierDay(servedUpTo, edit.lastDue ?? LAST_DAY);
             runs.forEach((run) => (run.to = earlierDay(run.to, edit.lastDue ?? LAST_DAY)));
             const terms = { ...last.terms, ...edit.terms };
-            const earliest = resumesOn(last.terms, terms, edit, pending, lastDueIn(runs, servedUpTo));
-            runs.push({ terms, from: dueOnOrAfter(terms, earliest), to: LAST_DAY });
+            const from = goesOn(last.terms, terms, pending)
+                ? pending
+                : dueOnOrAfter(terms, resumesOn(last.terms, terms, edit, pending, lastDueIn(runs, servedUpTo)));
+            runs.push({ terms, from, to: LAST_DAY });
         }
     }
     return runs;
@@ -132,8 +139,10 @@ export const courseOf = memoByRef((template: RecurringTemplate): Course => {
 /** The terms of that day's instance. Undefined if the template does not fall due then. */
 export const termsOn = ({ runs, editedSince }: Course, day: Day): TemplateTerms | undefined => {
     const isBefore = editedSince === null || day < editedSince;
-    const holding = isBefore ? runs.slice(0, 1) : runs.filter(({ from, to }) => from <= day && day <= to);
-    return holding.findLast(({ terms }) => isOn(terms) && isDueDate(terms, day))?.terms;
+    return runs.findLast(
+        ({ terms, from, to }, index) =>
+            (isBefore ? index === 0 : from <= day && day <= to) && isOn(terms) && isDueDate(terms, day)
+    )?.terms;
 };
 
 /** Every due date from `from` on, oldest first, without end if the template has none. */

@@ -5,7 +5,7 @@ import { selectAccount, selectIsDamaged, selectLedger, selectMarkCount } from ".
 import type { AppState, Thunk } from "../state/state";
 import { connectionDoubted, sendingBegan, type SyncProblem } from "../state/syncSlice";
 import { commitGenerated, inherit } from "../storage/inheriting";
-import { inTurn } from "../storage/turns";
+import { inTurn, type TurnWork } from "../storage/turns";
 import type { Link } from "./link";
 import { fetchPages, pullChanges, takeEverything, takePage } from "./pull";
 import { pushQueue } from "./push";
@@ -28,35 +28,34 @@ const skipOwnUpload =
         }
     };
 
-/** Pulls, and then stores what follows from all that has arrived since the round began with `earlier`. */
-const pullAndFollow =
-    (link: Link, earlier: Ledger): Thunk<Promise<RecordPage>> =>
-    async (dispatch, getState, { lastPass }) => {
-        const page = await dispatch(pullChanges(link));
-        if (selectLedger(getState()) !== lastPass.ledger) {
-            await dispatch(
-                inTurn(async (dispatchInTurn) => {
-                    const ledger = selectLedger(getState());
-                    if (mayHaveNewDueDates(ledger, earlier)) {
-                        await dispatchInTurn(commitGenerated(planCatchUp(ledger, dispatch(refreshDueDay()))));
-                    }
-                    await dispatchInTurn(inherit());
-                })
-            );
+/** Stores what follows from all that has arrived since the round began with `earlier`. */
+const follow =
+    (earlier: Ledger): TurnWork =>
+    async (dispatch, getState) => {
+        const ledger = selectLedger(getState());
+        if (mayHaveNewDueDates(ledger, earlier)) {
+            await dispatch(commitGenerated(planCatchUp(ledger, dispatch(refreshDueDay()))));
         }
-        return page;
+        await dispatch(inherit());
     };
 
 /** It pulls before it sends: the page shows a server that is too old, and may change what is to be sent. */
 const exchange =
     (link: Link, earlier: Ledger): Thunk<Promise<RecordPage>> =>
-    async (dispatch, getState) => {
+    async (dispatch, getState, { lastPass }) => {
+        const pull = async (): Promise<RecordPage> => {
+            const page = await dispatch(pullChanges(link));
+            if (selectLedger(getState()) !== lastPass.ledger) {
+                await dispatch(inTurn(follow(earlier)));
+            }
+            return page;
+        };
         const hasQueue = (): boolean => selectMarkCount(getState(), "pending") > 0;
         // Also if the pull shows that all of it has arrived: the digests have yet to be compared.
         if (hasQueue()) {
             dispatch(sendingBegan());
         }
-        const page = await dispatch(pullAndFollow(link, earlier));
+        const page = await pull();
         if (!hasQueue() && !selectAccount(getState())?.isFilling) {
             return page;
         }
@@ -66,7 +65,7 @@ const exchange =
         if (isLarge) {
             await dispatch(skipOwnUpload(link));
         }
-        return dispatch(pullAndFollow(link, earlier));
+        return pull();
     };
 
 /** Resolves to null if phone and server hold the same records, as far as the queue allows. */

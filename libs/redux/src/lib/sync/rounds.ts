@@ -60,7 +60,9 @@ const runRound = (): Thunk<Promise<boolean>> => async (dispatch, getState, conte
         const problem = await dispatch(reconcile({ backend: context.connect(profile.account.server), token, profile }));
         dispatch(problem === null ? roundSucceeded(context.now().toISOString()) : roundFailed(problem));
         context.pace.lastFailure = null;
-        await dispatch(noteTooOld(undefined));
+        if (profile.account.tooOldRelease !== undefined) {
+            await dispatch(noteTooOld(undefined));
+        }
         return problem === null;
     } catch (error) {
         // A lasting failure is noted once, and not at every poll.
