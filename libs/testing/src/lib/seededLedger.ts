@@ -1,6 +1,13 @@
 import {
     addMonths,
     allRecords,
+    allRows,
+    listedCategories,
+    planCatchUp,
+    planInheritance,
+    planSplitChange,
+    planTemplate,
+    templateDraftOf,
     dayInMonth,
     DEFAULT_CATEGORIES,
     defaultCategoryIdFor,
@@ -22,17 +29,19 @@ import {
 } from "@couple-expenses/core";
 import type { Day, Expense, TypedRecord } from "@couple-expenses/types";
 import { seededRandom, type Random } from "./random";
-import { anExpense, aTransfer, couple, LONG_AGO } from "./records";
+import { anExpense, aTemplateDraft, aTransfer, couple, LONG_AGO } from "./records";
 
 const MONTHS = 120;
 const PLACES = ["Corner", "Harbour", "Épicerie", "Station", "Green", "Müller", "Old Town", "River", "Sunny", "North"];
 const TRADES = ["Market", "Bakery", "Cinema", "Pharmacy", "Café", "Garage", "Books", "Pizzeria", "Energy", "Florist"];
 const NOTES = ["", "", "", "", "birthday", "for the weekend", "crème and coffee", "receipt in the drawer"];
 
+const RENT_TEMPLATE = "7d1f6c52-3b0a-4e8d-9a41-5c2e8f60b7d3";
 const RATIOS = [ratioSplit(2, 1), ratioSplit(32, 21), ratioSplit(3217, 2143)];
+const PAID_BY_BOTH = { payerId: "A", joint: true, paidParts: [1, 1] } as const;
 
 /** A third take a ratio, a tenth have personal items, and one in fifty returns the purchase before it. */
-const enriched = (random: Random, expenses: readonly Expense[]): TypedRecord[] =>
+const enriched = (random: Random, expenses: readonly Expense[], format: number): TypedRecord[] =>
     expenses.map((expense, index) => {
         const purchase = expenses[index - 1];
         if (purchase !== undefined && random.chance(0.02)) {
@@ -40,15 +49,34 @@ const enriched = (random: Random, expenses: readonly Expense[]): TypedRecord[] =
         }
         const onlyBCents = random.chance(0.1) ? random.int(1, expense.amountCents) : 0;
         const split = random.chance(0.33) ? random.pick(RATIOS) : expenseSplit(expense);
-        return typed("expenses", withOptional(withExpenseSplit(expense, split), { onlyBCents }));
+        const sharing = format === 3 && { ownSplit: random.chance(0.1), ...(random.chance(0.1) && PAID_BY_BOTH) };
+        return typed("expenses", withOptional(withExpenseSplit({ ...expense, ...sharing }, split), { onlyBCents }));
     });
+
+/** The month's rent, and now and then a new rent or a new split; then whatever follows from all that is new. */
+const withUpkeep = (ledger: Ledger, earlier: Ledger, index: number, last: Day): Ledger => {
+    const first = `${monthOf(last)}-01`;
+    const [stored] = allRows(ledger.recurring);
+    const rent = stored ? templateDraftOf(ledger, stored) : aTemplateDraft({ id: RENT_TEMPLATE, startDate: first });
+    const categoryIds = listedCategories(ledger).map(({ id }) => id);
+    const raise = { split: RATIOS[Math.floor(index / 36) % RATIOS.length] ?? null, categoryIds, from: first };
+    const edited = withRecords(ledger, [
+        ...(index % 12 === 1
+            ? planTemplate(ledger, { ...rent, amountCents: 90_000 + 100 * index }, `${first}T08:00:00.000Z`, first)
+            : []),
+        ...(index % 36 === 12 ? planSplitChange(ledger, raise) : []),
+    ]);
+    const caughtUp = withRecords(edited, planCatchUp(edited, last));
+    return withRecords(caughtUp, planInheritance(caughtUp, { since: earlier }));
+};
 
 /**
  * Ten years up to `today`, with about that many entries, written through the real rules: each month but the last has a
  * part payment now and then, and a settlement. In format 2 there are ratios, personal items, returns, a debt from
- * before, and settlements that were paid with a round number.
+ * before, and settlements that were paid with a round number. In format 3 the split has changed every few years, both
+ * pay for some things, and the rent repeats and rises.
  */
-export const seededLedger = (entries: number, seed: number, today: Day, format: 1 | 2 = 1): Ledger => {
+export const seededLedger = (entries: number, seed: number, today: Day, format: 1 | 2 | 3 = 1): Ledger => {
     const random = seededRandom(seed);
     const merchants = Array.from({ length: Math.ceil(entries / 50) }, (_, index) =>
         merchantNamed(EMPTY_LEDGER, `${random.pick(PLACES)} ${random.pick(TRADES)} ${index + 1}`, LONG_AGO)
@@ -56,12 +84,13 @@ export const seededLedger = (entries: number, seed: number, today: Day, format: 
     const categories = DEFAULT_CATEGORIES.map(({ key }) => defaultCategoryIdFor(key));
     let ledger = ledgerOf([...couple(), ...merchants.map((record): TypedRecord => ({ type: "merchants", record }))]);
     let written = 0;
-    if (format === 2) {
+    if (format > 1) {
         const date = `${addMonths(monthOf(today), 1 - MONTHS)}-01`;
         ledger = withRecords(ledger, [aTransfer({ id: random.id(), opening: true, amountCents: 43_720, date })]);
     }
 
     for (let index = 1; index <= MONTHS; index++) {
+        const earlier = ledger;
         const month = addMonths(monthOf(today), index - MONTHS);
         const last = index === MONTHS ? today : monthPeriod(month).to;
         const now = `${last}T20:00:00.000Z`;
@@ -89,10 +118,15 @@ export const seededLedger = (entries: number, seed: number, today: Day, format: 
                 ? expenses
                 : enriched(
                       random,
-                      expenses.map(({ record }) => record)
+                      expenses.map(({ record }) => record),
+                      format
                   )
         );
         written += expenses.length + 1;
+        if (format === 3) {
+            ledger = withUpkeep(ledger, earlier, index, last);
+            written += 1;
+        }
         if (random.chance(0.2)) {
             const part = {
                 id: random.id(),
@@ -109,7 +143,7 @@ export const seededLedger = (entries: number, seed: number, today: Day, format: 
             const request = { settlementId: random.id(), transferId: random.id(), asOfDate: last, expectedCents };
             const paidCents = 1000 * Math.round(Math.abs(expectedCents) / 1000);
             const otherPayment =
-                format === 2 && index % 3 === 0
+                format > 1 && index % 3 === 0
                     ? { paidCents, rest: random.pick(["waive", "carry"] as const) }
                     : undefined;
             ledger = withRecords(ledger, planSettling(ledger, { ...request, otherPayment }, now, last));
