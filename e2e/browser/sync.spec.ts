@@ -156,7 +156,7 @@ browserSuite("two phones", ({ url, open, onboarded, withPartner, couple }) => {
         const [alex, sam, email] = [new StorePhone(url(), NOON), await onboarded({ expenses: [{}] }), newEmail()];
         await alex.start([
             ...coupleRecords(),
-            ...Array.from({ length: 2100 }, (_, index) => anExpense({ amountCents: index + 1 })),
+            ...Array.from({ length: 4500 }, (_, index) => anExpense({ amountCents: index + 1 })),
         ]);
         await alex.signUp(email);
 
@@ -165,7 +165,7 @@ browserSuite("two phones", ({ url, open, onboarded, withPartner, couple }) => {
         await expect(sam.text("already has a ledger")).toBeVisible();
         expect(JSON.parse(await sam.download()).expenses).toHaveLength(1);
         await sam.tap("Replace local data with cloud data", "Sam", "Done");
-        expect(JSON.parse(await sam.exported()).expenses).toHaveLength(2100);
+        expect(JSON.parse(await sam.exported()).expenses).toHaveLength(4500);
     });
 
     it("checks the account form before anything is sent", async () => {

@@ -145,10 +145,7 @@ browserSuite("the web app", ({ url, open, onboarded }) => {
 
     it("takes a position that is worse than 100 m for none", async () => {
         const phone = await onboarded({ permissions: ["geolocation"], geolocation: { latitude: 48, longitude: 11 } });
-        await phone.tap("Settings");
-        await phone.page.getByRole("switch", { name: "Location" }).click();
-        await expect(phone.page.getByRole("switch", { name: "Location" })).toBeChecked();
-        await phone.tap("Back");
+        await phone.switchOn("Location");
         for (const accuracy of [101, 100]) {
             await phone.page.context().setGeolocation({ latitude: 48, longitude: 11, accuracy });
             await phone.addExpense({ amount: String(accuracy), merchant: `Shop ${accuracy}` });
