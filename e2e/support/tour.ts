@@ -29,7 +29,8 @@ export const tourEverywhere = async (phone: Phone, visit: Visit): Promise<void> 
     await at("recurring", "Cancel", "Close", "Back", "Recurring");
     await at("recurring-new", "Add recurring expense");
     await at("names", "Close", "Back", "Names");
-    await at("account", "Close", "Account");
+    await at("import", "Close", "Import from Splitwise");
+    await at("account", "Back", "Account");
     await phone.tap("Back", "Back");
     await phone.tab("History");
     await visit("history");

@@ -1,4 +1,4 @@
-import { RuleBroken, UnreadableExport } from "@couple-expenses/core";
+import { RuleBroken, UnreadableExport, UnreadableSplitwise } from "@couple-expenses/core";
 import { StorageFailure } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { ApiFailure } from "@couple-expenses/types";
@@ -24,6 +24,9 @@ const describeFailure = (error: unknown): string => {
         const fault = problem.cause === "badField" ? t(`restore.fault.${problem.fault}`) : "";
         return t(`restore.${problem.cause}`, { list: "", place: 0, field: "", version: 0, ...problem, fault });
     }
+    if (error instanceof UnreadableSplitwise) {
+        return t(`importing.problem.${error.problem.cause}`, { line: 0, value: "", ...error.problem });
+    }
     return error instanceof ApiFailure ? describeApiFailure(error) : t("failure.unexpected");
 };
 
@@ -41,7 +44,7 @@ export const logFailure = (error: unknown): void => {
 
 /** Whether its words say all that there is to know. */
 const isExpected = (error: unknown): boolean =>
-    [Explained, RuleBroken, UnreadableExport, ApiFailure].some(
+    [Explained, RuleBroken, UnreadableExport, UnreadableSplitwise, ApiFailure].some(
         (kind) => error instanceof kind && error.cause === undefined
     );
 

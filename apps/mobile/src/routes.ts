@@ -31,6 +31,7 @@ export type Routes = {
     Account: Invitation | undefined;
     Changes: undefined;
     Restore: undefined;
+    Import: undefined;
     ExpenseSheet: { editId?: string; copyId?: string; returnId?: string };
     TransferSheet: { editId?: string; copyId?: string };
     CategorySheet: { editId?: string };

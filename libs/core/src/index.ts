@@ -106,6 +106,7 @@ export {
 } from "./lib/catalog/merchants";
 export { movesAName, namesAmong, namesIn, PERSON_IDS, planNames, type Names } from "./lib/catalog/people";
 export { nearestMerchant, planPositionCleanup, positionIn } from "./lib/catalog/positions";
+export { shownSplitOf } from "./lib/catalog/shownSplit";
 
 export { balanceOf, type Balance } from "./lib/balance/balance";
 export { beginningOf } from "./lib/balance/beginning";
@@ -214,7 +215,7 @@ export { isDivider, timelineOf, type TimelineRow } from "./lib/reports/timeline"
 
 export type { Origin } from "./lib/changes/authors";
 export { differingFacts, type Facts, type NamedFacts } from "./lib/changes/facts";
-export { verbOf, type ChangeLine, type RecordLine, type SplitLine } from "./lib/changes/lines";
+export { isRecordLine, verbOf, type ChangeLine, type RecordLine, type SplitLine } from "./lib/changes/lines";
 export {
     centsOfLines,
     EMPTY_LOG,
@@ -232,3 +233,9 @@ export { writeEntriesCsv } from "./lib/files/csvFile";
 export { UnreadableExport, writeExport } from "./lib/files/exportFile";
 export { readExport } from "./lib/files/exportReading";
 export { gapsIn, overviewOf, type Gaps, type Overview } from "./lib/files/overview";
+export { likelyFirstId, namesFrom } from "./lib/files/splitwise/people";
+export { planImport, planImportUndo, standingImports, type ImportTerms } from "./lib/files/splitwise/plan";
+export { consequenceOfImport, previewImport, type ImportPreview } from "./lib/files/splitwise/preview";
+export { UnreadableSplitwise } from "./lib/files/splitwise/problems";
+export { readSplitwise, type LeftOut, type SplitwiseFile } from "./lib/files/splitwise/reading";
+export { isSplitwiseText } from "./lib/files/splitwise/table";

@@ -4,6 +4,7 @@ export * from "./lib/ledger/catalogEdits";
 export * from "./lib/ledger/changes";
 export * from "./lib/ledger/expenseEdits";
 export * from "./lib/ledger/flagEdits";
+export * from "./lib/ledger/importEdits";
 export * from "./lib/ledger/recurringEdits";
 export * from "./lib/ledger/settlingEdits";
 export * from "./lib/ledger/setup";

@@ -4,3 +4,4 @@ export * from "./lib/records";
 export * from "./lib/seededLedger";
 export * from "./lib/book";
 export * from "./lib/oracle";
+export * from "./lib/splitwiseFiles";

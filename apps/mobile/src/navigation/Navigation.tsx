@@ -20,7 +20,10 @@ import { Tabs } from "./Tabs";
 
 const { Navigator, Group, Screen } = createNativeStackNavigator<Routes>();
 
-const FIRST_RUN = { Onboarding: deferred("OnboardingScreen"), Join: deferred("AccountScreen") };
+/** In both lists, so that it stays open when an import has started the ledger. */
+const Import = deferred("ImportScreen");
+
+const FIRST_RUN = { Onboarding: deferred("OnboardingScreen"), Join: deferred("AccountScreen"), Import };
 
 const PAGES = {
     Tabs,
@@ -37,6 +40,7 @@ const PAGES = {
     Account: deferred("AccountScreen"),
     Changes: deferred("ChangesScreen"),
     Restore: deferred("RestoreScreen"),
+    Import,
 };
 
 const SHEETS = {

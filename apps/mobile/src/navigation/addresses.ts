@@ -26,6 +26,7 @@ const PATHS: Record<Place["name"], string> = {
     Account: "/sync",
     Changes: "/changes",
     Restore: "/restore",
+    Import: "/import",
     ExpenseSheet: "/expense",
     TransferSheet: "/transfer",
     CategorySheet: "/category",

@@ -8,6 +8,7 @@ export { ExpenseSheet } from "./Expense/ExpenseSheet";
 export { EntriesScreen } from "./Explanation/EntriesScreen";
 export { ExplanationScreen } from "./Explanation/ExplanationScreen";
 export { HistoryScreen } from "./History/HistoryScreen";
+export { ImportScreen } from "./Import/ImportScreen";
 export { OnboardingScreen } from "./Onboarding/OnboardingScreen";
 export { RecurringScreen } from "./Recurring/RecurringScreen";
 export { RecurringSheet } from "./Recurring/RecurringSheet";

@@ -11,6 +11,8 @@ export const LIMITS = {
     /** Keeps a settlement under the size of one request, and of one stored value on Android. */
     entriesPerSettlement: 30_000,
     restoreBytes: 100 * MEGABYTE,
+    importBytes: 20 * MEGABYTE,
+    importRows: 100_000,
     requestBytes: 2 * MEGABYTE,
     /** About a million entries. */
     accountBytes: 500 * MEGABYTE,

@@ -43,6 +43,8 @@ const synced = {
     fieldsAt: z.record(z.string(), timestampSchema).optional(),
     /** The import that added it. */
     importId: idSchema.optional(),
+    /** The imports that added it and were undone. */
+    undoneImports: z.array(idSchema).optional(),
 };
 
 const person = z.object({ ...synced, id: personIdSchema, name: text(1, LIMITS.personName) });

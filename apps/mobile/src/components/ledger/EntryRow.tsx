@@ -1,10 +1,10 @@
 import {
     categoryFor,
     effectOf,
-    expenseSplit,
     isExpense,
     isSameSplit,
     paidSplit,
+    shownSplitOf,
     signedFor,
     splitOn,
     settledStateOf,
@@ -60,7 +60,7 @@ const oddityOf = (expense: Expense, category: Category | undefined, names: Names
     if (hasPersonalItems(expense)) {
         return t("entry.personal");
     }
-    const split = expenseSplit(expense);
+    const split = shownSplitOf(expense, category);
     if (category !== undefined && !isSameSplit(split, splitOn(category, expense.date))) {
         return splitText(split, names);
     }

@@ -15,6 +15,15 @@ interface Props {
     tense?: "now" | "past";
 }
 
+export const SumLine: React.FC<{ label: string; value: string }> = ({ label, value }) => (
+    <Row spread wrap style={styles.line}>
+        <Text kind="hint">{label}</Text>
+        <Text kind="label" style={styles.value}>
+            {value}
+        </Text>
+    </Row>
+);
+
 /** The reader's own way to the figure, as on a bill. */
 export const OwnSum: React.FC<Props> = ({ explanation, tense = "now" }) => {
     const sum = ownSumOf(explanation, useMeId());
@@ -26,12 +35,7 @@ export const OwnSum: React.FC<Props> = ({ explanation, tense = "now" }) => {
     return (
         <Column gap={4} testID="own-sum">
             {lines.map(([label, value]) => (
-                <Row key={label} spread wrap style={styles.line}>
-                    <Text kind="hint">{label}</Text>
-                    <Text kind="label" style={styles.value}>
-                        {value}
-                    </Text>
-                </Row>
+                <SumLine key={label} label={label} value={value} />
             ))}
             <Divider style={styles.divider} />
             <Row spread wrap style={styles.line} testID="explanation-total">

@@ -1,4 +1,13 @@
-import { findEntry, findRecord, isExpense, purchaseOf, type ChangeLine, type Ledger } from "@couple-expenses/core";
+import {
+    findEntry,
+    findRecord,
+    isExpense,
+    isRecordLine,
+    purchaseOf,
+    standingImports,
+    type ChangeLine,
+    type Ledger,
+} from "@couple-expenses/core";
 import { dayAndTime, inOneLine, t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
 import { useNavigation } from "@react-navigation/native";
@@ -19,15 +28,16 @@ interface Props {
     line: ChangeLine;
     isUnread: boolean;
     onRestore: (entry: Entry) => void;
+    onUndoImport: (importId: string) => void;
 }
 
-export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore }) => {
+export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore, onUndoImport }) => {
     const navigation = useNavigation();
     const colors = useColors();
     const names = useNames();
     const meId = useMeId();
     const today = useToday();
-    const record = line.type === "split" ? undefined : findRecord(ledger, line.type, line.id);
+    const record = isRecordLine(line) ? findRecord(ledger, line.type, line.id) : undefined;
     const entry = record && findEntry(ledger, record.id);
 
     const opener = (): (() => void) | undefined => {
@@ -66,9 +76,19 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore }
                         effectText(meId, line.cents)
                     )}
                 </Text>
-                {entry?.deleted && line.type !== "split" && line.after.deleted && !goesWithPurchase && (
+                {entry?.deleted && isRecordLine(line) && line.after.deleted && !goesWithPurchase && (
                     <Row style={styles.restore}>
                         <Button kind="text" icon="undo" label={t("changes.restore")} onPress={() => onRestore(entry)} />
+                    </Row>
+                )}
+                {line.type === "import" && !line.isUndo && standingImports(ledger).has(line.importId) && (
+                    <Row style={styles.restore}>
+                        <Button
+                            kind="text"
+                            icon="undo"
+                            label={t("importing.undoConfirm")}
+                            onPress={() => onUndoImport(line.importId)}
+                        />
                     </Row>
                 )}
             </Fill>

@@ -1,4 +1,4 @@
-import { isExpense, transferLookalikesOf, type ChangeLine } from "@couple-expenses/core";
+import { isExpense, isRecordLine, transferLookalikesOf, type ChangeLine } from "@couple-expenses/core";
 import { markChangesSeen, selectChanges, selectChangesSeen } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
@@ -20,6 +20,7 @@ import { useAction } from "../../hooks/useAction";
 import { GUTTER } from "../../theme";
 import { ChangeRow } from "./ChangeRow";
 import { effectText } from "./lineText";
+import { useUndoImport } from "./useUndoImport";
 
 export const ChangesScreen: React.FC = () => {
     const dispatch = useAppDispatch();
@@ -28,6 +29,7 @@ export const ChangesScreen: React.FC = () => {
     const meId = useMeId();
     const isFocused = useIsFocused();
     const restoreEntry = useRestoreEntry();
+    const undoImport = useUndoImport();
     const { run, failure } = useAction();
     const { lines, folded } = useAppSelector(selectChanges);
     const [seenBefore] = useState(useAppSelector(selectChangesSeen));
@@ -54,6 +56,7 @@ export const ChangesScreen: React.FC = () => {
                 ledger={ledger}
                 line={line}
                 isUnread={line.isNews === true && line.order > seenBefore}
+                onUndoImport={(importId) => run(() => undoImport(importId))}
                 onRestore={(entry) => run(() => restore(entry))}
             />
         );
@@ -62,7 +65,7 @@ export const ChangesScreen: React.FC = () => {
         <Screen list title={t("changes.title")} footer={failure !== null && <Failure message={failure} />}>
             <LongList<ChangeLine | null>
                 items={folded.count > 0 ? [...lines, null] : lines}
-                keyOf={(line) => (line === null ? "folded" : `${line.order} ${line.type === "split" || line.id}`)}
+                keyOf={(line) => (line === null ? "folded" : `${line.order} ${isRecordLine(line) && line.id}`)}
                 draw={draw}
                 empty={<EmptyState icon="changes" title={t("changes.empty")} hint={t("changes.emptyHint")} />}
             />

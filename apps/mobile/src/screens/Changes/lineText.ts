@@ -142,6 +142,8 @@ export const lineText = (ledger: Ledger, line: ChangeLine, today: Day): string =
     switch (line.type) {
         case "split":
             return splitLineText(reading, line, name);
+        case "import":
+            return t(line.isUndo ? "changes.importUndone" : "changes.imported", { name, count: line.entryCount });
         case "categories":
             return t("changes.merged", {
                 name,

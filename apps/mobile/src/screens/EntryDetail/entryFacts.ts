@@ -1,5 +1,5 @@
 import {
-    expenseSplit,
+    categoryFor,
     findRow,
     isExpense,
     lastEditorOf,
@@ -12,6 +12,7 @@ import {
     positionIn,
     hasPersonalItems,
     sharedCentsOf,
+    shownSplitOf,
     type Ledger,
 } from "@couple-expenses/core";
 import { longDay, t } from "@couple-expenses/translations";
@@ -38,7 +39,7 @@ const recurrenceOf = (ledger: Ledger, { recurringId }: Expense): string => {
 
 const expenseFacts = (ledger: Ledger, expense: Expense): Fact[] => {
     const names = namesIn(ledger.persons);
-    const split = namedSplitText(expenseSplit(expense), names);
+    const split = namedSplitText(shownSplitOf(expense, categoryFor(ledger, expense.categoryId)), names);
     const position = positionIn(expense);
     return [
         [t("field.date"), longDay(expense.date)],

@@ -72,6 +72,12 @@ export const OnboardingScreen: React.FC<ScreenProps<"Onboarding">> = ({ navigati
                     onPress={() => navigation.navigate("Join")}
                 />
                 <Button kind="tonal" icon="download" busy={busy} label={t("onboarding.restore")} onPress={pick} />
+                <Button
+                    kind="tonal"
+                    icon="table"
+                    label={t("importing.title")}
+                    onPress={() => navigation.navigate("Import")}
+                />
             </Section>
         </Screen>
     );

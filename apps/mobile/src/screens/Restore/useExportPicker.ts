@@ -1,8 +1,18 @@
-import { gapsIn, ledgerOf, overviewOf, readExport, type Gaps, type Overview } from "@couple-expenses/core";
-import type { PickedFile, TypedRecord } from "@couple-expenses/types";
+import {
+    gapsIn,
+    isSplitwiseText,
+    ledgerOf,
+    overviewOf,
+    readExport,
+    UnreadableExport,
+    type Gaps,
+    type Overview,
+} from "@couple-expenses/core";
+import type { TypedRecord } from "@couple-expenses/types";
+import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
-import { useAction, type Action } from "../../hooks/useAction";
-import { files } from "../../platform/files";
+import { useFilePicker, type FilePicker } from "../../hooks/useFilePicker";
+import { handOver } from "../Import/handedFile";
 
 /** A file that has been read and checked. Nothing is stored until the user says who they are. */
 export interface PickedExport {
@@ -11,27 +21,30 @@ export interface PickedExport {
     gaps: Gaps;
 }
 
-interface ExportPicker extends Omit<Action, "run"> {
+interface ExportPicker extends Omit<FilePicker, "run"> {
     picked: PickedExport | null;
-    pick(): void;
     drop(): void;
 }
 
+/** A Splitwise file is handed on to the import. */
 export const useExportPicker = (): ExportPicker => {
-    const { run, busy, failure } = useAction();
+    const navigation = useNavigation();
     const [picked, setPicked] = useState<PickedExport | null>(null);
 
-    const read = async (file: PickedFile): Promise<void> => {
-        const { records } = await readExport(file);
-        const ledger = ledgerOf(records);
-        setPicked({ records, overview: overviewOf(ledger), gaps: gapsIn(ledger) });
-    };
-    // Outside the action: a picker that never reports being closed must not leave the button dead.
-    const pick = (): void =>
-        void files.pick().then(
-            (file) => file && run(() => read(file)),
-            (error: unknown) => run(() => Promise.reject(error))
-        );
+    const { pick, busy, failure } = useFilePicker(async (file) => {
+        try {
+            const { records } = await readExport(file);
+            const ledger = ledgerOf(records);
+            setPicked({ records, overview: overviewOf(ledger), gaps: gapsIn(ledger) });
+        } catch (error) {
+            const isNotJson = error instanceof UnreadableExport && error.problem.cause === "notJson";
+            if (!isNotJson || !isSplitwiseText(await file.text())) {
+                throw error;
+            }
+            handOver(file);
+            navigation.navigate("Import");
+        }
+    });
 
     return { picked, busy, failure, pick, drop: () => setPicked(null) };
 };

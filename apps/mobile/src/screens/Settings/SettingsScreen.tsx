@@ -54,6 +54,12 @@ export const SettingsScreen: React.FC<ScreenProps<"Settings">> = ({ navigation }
                         leading={<Badge icon="restore" />}
                         onPress={() => navigation.navigate("Restore")}
                     />
+                    <LinkRow
+                        title={t("importing.title")}
+                        hint={t("importing.hint")}
+                        leading={<Badge icon="add" />}
+                        onPress={() => navigation.navigate("Import")}
+                    />
                 </Card>
             </Section>
             <Section title={t("settings.people")}>

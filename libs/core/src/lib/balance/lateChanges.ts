@@ -1,4 +1,4 @@
-import type { Day, Entry, Expense, Transfer } from "@couple-expenses/types";
+import { LIMITS, type Day, type Entry, type Expense, type Transfer } from "@couple-expenses/types";
 import { findEntry, type Ledger } from "../ledger/ledger";
 import { allRows, EMPTY_TABLE, type Shard, type Table } from "../ledger/table";
 import { compareText, sumOf } from "../values/collections";
@@ -111,6 +111,11 @@ export const lateCentsOf = (ledger: Ledger): number => {
 };
 
 const lateIds = memoByRef((ledger: Ledger): ReadonlySet<string> => new Set(lateChangesOf(ledger).map(({ id }) => id)));
+
+/** Whether they could never be settled with these among them, as one settlement has to take in all of them. */
+export const wouldBeTooManyLate = (ledger: Ledger, entries: readonly Entry[]): boolean =>
+    new Set([...lateIds(ledger), ...entries.map(({ id }) => id)]).size >
+    Math.max(LIMITS.entriesPerSettlement, lateIds(ledger).size);
 
 export const isInSettledPeriod = (ledger: Ledger, day: Day): boolean =>
     day <= (settlementStatus(ledger).current?.asOfDate ?? "");

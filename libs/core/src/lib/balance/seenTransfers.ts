@@ -1,4 +1,5 @@
 import type { Transfer } from "@couple-expenses/types";
+import { isFromFile } from "../ledger/imported";
 import { allRows, type Table } from "../ledger/table";
 import { effectOf } from "../values/effects";
 import { paymentQuestionsIn, type Question } from "./doubledPayments";
@@ -13,11 +14,14 @@ export const withSeenTransfers = (
     written: readonly Transfer[],
     staysOpen: readonly Question[] = paymentQuestionsIn(stored).questions
 ): Transfer[] => {
+    if (written.every(isFromFile)) {
+        return [...written];
+    }
     const newEffects = new Map(written.map((transfer) => [transfer.id, effectOf(transfer)]));
     // One that is being moved is looked for at both its dates, as only some of the writes may be stored or arrive.
     const others = [...allRows(stored), ...written].map(timedTransfer);
     return written.map((transfer) => {
-        if (transfer.importId !== undefined) {
+        if (isFromFile(transfer)) {
             return transfer;
         }
         const own = timedTransfer(transfer);

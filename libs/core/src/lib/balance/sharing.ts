@@ -1,9 +1,10 @@
-import { categoryIdFor } from "../catalog/categories";
+import { categoryFor, categoryIdFor } from "../catalog/categories";
+import { shownSplitOf } from "../catalog/shownSplit";
 import type { Ledger, MonthPage } from "../ledger/ledger";
 import { getOrAdd } from "../values/collections";
 import { hasPersonalItems, isExpense } from "../values/effects";
-import { memoByRef } from "../values/memo";
-import { expenseSplit, isSameSplit, type Split } from "../values/splits";
+import { memoByRefs } from "../values/memo";
+import { isSameSplit, type Split } from "../values/splits";
 
 /** How some expenses were split. */
 export interface Sharing {
@@ -20,24 +21,28 @@ const addSharing = (sharings: Map<string, Sharing>, categoryId: string, added: S
     }
 };
 
-const pageSharings = memoByRef(({ entries }: MonthPage): ReadonlyMap<string, Sharing> => {
-    const sharings = new Map<string, Sharing>();
-    for (const entry of entries) {
-        if (isExpense(entry)) {
-            addSharing(sharings, entry.categoryId, {
-                split: expenseSplit(entry),
-                hasPersonalItems: hasPersonalItems(entry),
-            });
+const pageSharings = memoByRefs(
+    ({ entries }: MonthPage, categories: Ledger["categories"]): ReadonlyMap<string, Sharing> => {
+        const sharings = new Map<string, Sharing>();
+        for (const entry of entries) {
+            if (isExpense(entry)) {
+                addSharing(sharings, entry.categoryId, {
+                    split: shownSplitOf(entry, categoryFor({ categories }, entry.categoryId)),
+                    hasPersonalItems: hasPersonalItems(entry),
+                });
+            }
         }
+        return sharings;
     }
-    return sharings;
-});
+);
 
 /** By category, after merges. */
 export const sharingByCategory = (ledger: Ledger, pages: readonly MonthPage[]): ReadonlyMap<string, Sharing> => {
     const sharings = new Map<string, Sharing>();
     for (const page of pages) {
-        pageSharings(page).forEach((sharing, id) => addSharing(sharings, categoryIdFor(ledger, id), sharing));
+        pageSharings(page, ledger.categories).forEach((sharing, id) =>
+            addSharing(sharings, categoryIdFor(ledger, id), sharing)
+        );
     }
     return sharings;
 };

@@ -87,27 +87,25 @@ export const inferCategory = memoByRefs((ledger: Ledger, merchant: Merchant): In
     return { categoryId: category.id, strength: used.length === 1 ? "weak" : "suggested" };
 });
 
+export const newMerchant = (name: string, now: Timestamp): Merchant => {
+    const normalizedName = normalizeName(name);
+    return {
+        id: merchantIdFor(normalizedName),
+        name: tidyName(name),
+        normalizedName,
+        lastCategoryId: null,
+        lat: null,
+        lng: null,
+        useCount: 0,
+        updatedAt: now,
+        deleted: false,
+    };
+};
+
 /** The merchant of that name, which may be one that is not stored yet. Null for no name. */
 export const merchantNamed = (ledger: Ledger, name: string, now: Timestamp): Merchant | null => {
-    const normalizedName = normalizeName(name);
-    if (normalizedName === "") {
-        return null;
-    }
-    const id = merchantIdFor(normalizedName);
-    return (
-        findMerchant(ledger, name) ??
-        findRow(ledger.merchants, id) ?? {
-            id,
-            name: tidyName(name),
-            normalizedName,
-            lastCategoryId: null,
-            lat: null,
-            lng: null,
-            useCount: 0,
-            updatedAt: now,
-            deleted: false,
-        }
-    );
+    const fresh = newMerchant(name, now);
+    return fresh.name === "" ? null : (findMerchant(ledger, name) ?? findRow(ledger.merchants, fresh.id) ?? fresh);
 };
 
 export interface MerchantChoice {

@@ -40,7 +40,20 @@ export interface SplitLine extends Line {
     after: Split | null;
 }
 
-export type ChangeLine = RecordLine | SplitLine;
+/** All the entries of one import, or of its Undo, in however many parts they were stored or arrived. */
+export interface ImportLine extends Line {
+    type: "import";
+    importId: string;
+    isUndo: boolean;
+    entryCount: number;
+}
+
+export type ChangeLine = RecordLine | SplitLine | ImportLine;
+
+export const isRecordLine = (line: ChangeLine): line is RecordLine => line.type !== "split" && line.type !== "import";
+
+export const importKeyOf = ({ importId, isUndo }: Pick<ImportLine, "importId" | "isUndo">): string =>
+    `${importId} ${isUndo}`;
 
 export type ChangeVerb = "added" | "changed" | "deleted" | "restored";
 
@@ -71,17 +84,28 @@ const joined = (first: SplitLine, second: SplitLine): SplitLine => {
     };
 };
 
-/** Newest first, with the parts of each split line joined. */
+/** It stands where its latest part does. */
+const joinedImport = (first: ImportLine, second: ImportLine): ImportLine => ({
+    ...(second.order > first.order ? second : first),
+    cents: first.cents + second.cents,
+    entryCount: first.entryCount + second.entryCount,
+});
+
+/** Newest first, with the parts of each split line and of each import joined. */
 export const joinedLines = (lines: readonly ChangeLine[]): ChangeLine[] => {
     const splits = new Map<number, SplitLine>();
+    const imports = new Map<string, ImportLine>();
     const others: ChangeLine[] = [];
     for (const line of lines) {
         if (line.type === "split") {
             const earlier = splits.get(line.order);
             splits.set(line.order, earlier ? joined(earlier, line) : line);
+        } else if (line.type === "import") {
+            const earlier = imports.get(importKeyOf(line));
+            imports.set(importKeyOf(line), earlier ? joinedImport(earlier, line) : line);
         } else {
             others.push(line);
         }
     }
-    return [...others, ...splits.values()].sort((first, second) => second.order - first.order);
+    return [...others, ...splits.values(), ...imports.values()].sort((first, second) => second.order - first.order);
 };

@@ -1,4 +1,4 @@
-import type { Category, Entry, Expense, LedgerRecord, PersonId, RecordType, Transfer } from "@couple-expenses/types";
+import type { Category, Entry, Expense, LedgerRecord, RecordType, Transfer } from "@couple-expenses/types";
 import { paymentQuestionsIn } from "../balance/doubledPayments";
 import { namesIn } from "../catalog/people";
 import { isLapsed } from "../ledger/fields";
@@ -10,7 +10,16 @@ import { addDays } from "../values/days";
 import { effectOf, isExpense } from "../values/effects";
 import { authorshipOf, type Occasion } from "./authors";
 import { differingFacts, factsOf, type NamedFacts } from "./facts";
-import { joinedLines, verbOf, type ChangeLine, type SplitLine } from "./lines";
+import { importerOf, importStepOf } from "./importLines";
+import {
+    importKeyOf,
+    isRecordLine,
+    joinedLines,
+    verbOf,
+    type ChangeLine,
+    type ImportLine,
+    type SplitLine,
+} from "./lines";
 import { asSplitLine, isOnlySplit, splitStepOf } from "./splitLines";
 
 interface Place extends Occasion {
@@ -93,12 +102,40 @@ const draftLinesOf = (
     return lines.map((line) => ({ line, isInherited, record }));
 };
 
+/** The entries of an import are only counted, as there can be a hundred thousand. */
+const draftLinesOfGroup = (
+    ledgers: readonly [Ledger, Ledger],
+    group: readonly Revision[],
+    cents: readonly number[],
+    occasion: Occasion
+): DraftLine[] => {
+    const drafts: DraftLine[] = [];
+    const imports: ImportLine[] = [];
+    group.forEach((revision, at) => {
+        const step = isOfEntry(revision) ? importStepOf(revision) : null;
+        if (step === null) {
+            drafts.push(...draftLinesOf(ledgers, revision, cents[at] ?? 0, occasion));
+            return;
+        }
+        let line = imports.find(({ importId, isUndo }) => importId === step.importId && isUndo === step.isUndo);
+        if (line === undefined) {
+            const who = { by: importerOf(revision, occasion), names: namesIn(ledgers[0].persons) };
+            line = { type: "import", ...step, order: 0, at: occasion.now, ...who, cents: 0, entryCount: 0 };
+            imports.push(line);
+            drafts.push({ line, isInherited: false, record: revision.after });
+        }
+        line.cents += cents[at] ?? 0;
+        line.entryCount++;
+    });
+    return drafts;
+};
+
 /** Whether Home tells of it. An entry that Home shows, on the day that one would look for it, is no news. */
 const isNews = ({ line, isInherited, record }: DraftLine, { origin, meId }: Occasion, recent: Entry[]): boolean => {
     if (isInherited) {
         return line.by === partnerOf(meId);
     }
-    if (origin !== "server" || line.type === "split" || verbOf(line) !== "added") {
+    if (origin !== "server" || !isRecordLine(line) || verbOf(line) !== "added") {
         return origin === "server";
     }
     const entry = record as Entry;
@@ -116,26 +153,32 @@ export const linesFor = (earlier: Ledger, groups: readonly (readonly Revision[])
         written.map(({ type, after }) => typed(type, after))
     );
     const grouped = groups.map((group, index) =>
-        group.flatMap((revision, at) => draftLinesOf([earlier, ledger], revision, cents[index]?.[at] ?? 0, place))
+        draftLinesOfGroup([earlier, ledger], group, cents[index] ?? [], place)
     );
     const drafts = grouped.flat().sort((first, second) => compareText(first.line.at, second.line.at));
-    const resplit = new Set(drafts.filter(({ line }) => line.type === "split" || isOnlySplit(line)));
+    const resplit = new Set(
+        drafts.filter(({ line }) => line.type === "split" || (isRecordLine(line) && isOnlySplit(line)))
+    );
     const hasCategory = [...resplit].some(({ line }) => line.type === "split");
     const joins = ({ line, isInherited }: DraftLine): boolean =>
         isInherited && !hasCategory && resplit.size === drafts.length && line.by === place.openSplit?.by;
 
     const recent = recentEntries(ledger);
-    const splitOrders = new Map<PersonId | null, number>();
+    const sharedOrders = new Map<string, number>();
     let order = place.firstOrder;
+    const orderOf = (line: ChangeLine): number =>
+        isRecordLine(line)
+            ? order++
+            : getOrAdd(sharedOrders, line.type === "split" ? String(line.by) : importKeyOf(line), () => order++);
     // Changes of split come last, so that what follows from them can join them.
     for (const draft of [...drafts.filter((one) => !resplit.has(one)), ...resplit]) {
         // One expense alone keeps a line that names it.
-        if (draft.line.type !== "split" && resplit.has(draft) && (resplit.size > 1 || joins(draft))) {
+        if (isRecordLine(draft.line) && resplit.has(draft) && (resplit.size > 1 || joins(draft))) {
             draft.line = asSplitLine(draft.line);
         }
         const { line } = draft;
         const joinedOrder = joins(draft) ? place.openSplit?.order : undefined;
-        line.order = joinedOrder ?? (line.type === "split" ? getOrAdd(splitOrders, line.by, () => order++) : order++);
+        line.order = joinedOrder ?? orderOf(line);
         if (isNews(draft, place, recent)) {
             line.isNews = true;
         }

@@ -1,8 +1,9 @@
-import type { Expense, LedgerRecord, Transfer } from "@couple-expenses/types";
+import type { Expense, LedgerRecord, Transfer, TypedRecord } from "@couple-expenses/types";
 import { differingFields, withFieldsFrom, withSnapshotFrom } from "../ledger/fields";
+import { takenBack } from "../ledger/imported";
 import type { PlannedWrite } from "../ledger/lastWrite";
 import { findRecord, typed, withRecords, type Ledger, type Revision } from "../ledger/ledger";
-import { isSameValue, withOptional } from "../values/collections";
+import { isSameValue } from "../values/collections";
 import { RuleBroken } from "../values/ruleBroken";
 import { undatedSplitIn } from "../values/usualSplit";
 import { planExpenseWrite } from "./expenses";
@@ -24,7 +25,7 @@ const undone = (ledger: Ledger, { type, before, after }: Revision): LedgerRecord
         throw new RuleBroken("changedSinceSaved");
     }
     if (before === undefined || fields === undefined) {
-        return withOptional({ ...present, deleted: true }, { importId: null });
+        return takenBack(present);
     }
     const record = withFieldsFrom(type, present, before, fields);
     if (type !== "expenses") {
@@ -33,6 +34,21 @@ const undone = (ledger: Ledger, { type, before, after }: Revision): LedgerRecord
     const [former, saved, latest] = [before, after, present] as [Expense, Expense, Expense];
     const hasNewSnapshot = !isSameValue(undatedSplitIn(saved), undatedSplitIn(latest));
     return withSnapshotFrom(ledger.categories, record as Expense, hasNewSnapshot ? [latest, former] : [former, latest]);
+};
+
+/** Records of any type, each entry by the rules of its own write. */
+export const planWrites = (ledger: Ledger, writes: readonly TypedRecord[]): PlannedWrite[] => {
+    const others = writes.filter(({ type }) => type !== "expenses" && type !== "transfers");
+    const withOthers = withRecords(ledger, others);
+    return [
+        ...others,
+        ...writes.flatMap(({ type, record }) => {
+            if (type === "expenses") {
+                return planExpenseWrite(withOthers, record);
+            }
+            return type === "transfers" ? planTransferWrite(withOthers, record as Transfer) : [];
+        }),
+    ];
 };
 
 /**
@@ -48,15 +64,5 @@ export const planUndo = (ledger: Ledger, revisions: readonly Revision[]): Planne
         const record = undone(ledger, revision);
         return record === null ? [] : typed(revision.type, record);
     });
-    const others = writes.filter(({ type }) => type !== "expenses" && type !== "transfers");
-    const withOthers = withRecords(ledger, others);
-    return [
-        ...others,
-        ...writes.flatMap(({ type, record }) => {
-            if (type === "expenses") {
-                return planExpenseWrite(withOthers, record);
-            }
-            return type === "transfers" ? planTransferWrite(withOthers, record as Transfer) : [];
-        }),
-    ];
+    return planWrites(ledger, writes);
 };

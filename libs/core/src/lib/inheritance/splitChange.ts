@@ -1,5 +1,5 @@
-import { LIMITS, type Category, type Day, type Expense } from "@couple-expenses/types";
-import { isInSettledPeriod, lateChangesOf } from "../balance/lateChanges";
+import type { Category, Day, Expense } from "@couple-expenses/types";
+import { isInSettledPeriod, wouldBeTooManyLate } from "../balance/lateChanges";
 import { categoryFor, categoryIdFor, commonestCategory, haveSameSplits, listedCategories } from "../catalog/categories";
 import { keepingDatedSplits, splitOn, splitPeriodsOf, withDatedSplit, type SplitPeriod } from "../catalog/datedSplits";
 import { purchaseOf } from "../entries/returns";
@@ -154,9 +154,12 @@ export const planSplitChange = (ledger: Ledger, change: SplitChange): PlannedWri
     const settled = isInSettledPeriod(ledger, change.from)
         ? followersOf(ledger, writes).filter((pair) => shiftOf(pair) !== 0 && isInSettledPeriod(ledger, pair[0].date))
         : [];
-    // They could never be settled, as one settlement has to take in all of them.
-    const lateIds = new Set([...lateChangesOf(ledger), ...settled.map(([stored]) => stored)].map(({ id }) => id));
-    if (lateIds.size > Math.max(LIMITS.entriesPerSettlement, lateChangesOf(ledger).length)) {
+    if (
+        wouldBeTooManyLate(
+            ledger,
+            settled.map(([stored]) => stored)
+        )
+    ) {
         throw new RuleBroken("tooManyLateChanges");
     }
     return writes;

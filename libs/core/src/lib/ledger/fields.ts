@@ -17,7 +17,7 @@ export const FIELDS: { [T in RecordType]: Readonly<Record<string, readonly (keyo
         split: ["shareA", "parts"],
         datedSplits: ["datedSplits"],
         archived: ["archived", "mergedInto"],
-        deleted: ["deleted", "importId"],
+        deleted: ["deleted", "importId", "undoneImports"],
     },
     merchants: { name: ["name", "normalizedName"] },
     recurring: {
@@ -39,12 +39,12 @@ export const FIELDS: { [T in RecordType]: Readonly<Record<string, readonly (keyo
         date: ["date"],
         note: ["note"],
         position: ["lat", "lng"],
-        deleted: ["deleted", "lapsed", "importId"],
+        deleted: ["deleted", "lapsed", "importId", "undoneImports"],
     },
     transfers: {
         payment: ["fromId", "toId", "amountCents", "date", "settlementId", "opening", "paidOn", "waivedCents"],
         note: ["note"],
-        deleted: ["deleted", "replacedBy", "importId"],
+        deleted: ["deleted", "replacedBy", "importId", "undoneImports"],
     },
     settlements: { deleted: ["deleted"] },
     duplicateFlags: { dismissed: ["dismissed"] },

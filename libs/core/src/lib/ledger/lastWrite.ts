@@ -39,7 +39,7 @@ export interface Author {
 
 /** A record to store. */
 export type PlannedWrite = TypedRecord & {
-    /** A person caused it without opening the record, as by ticking a transfer. It never beats the partner's edit. */
+    /** A person caused it without opening the record, as by a tick or an import. It never beats the partner's edit. */
     indirect?: true;
     /** Fields that the person has decided on, even if they stay as they are. */
     sets?: readonly string[];

@@ -9,6 +9,7 @@ import type {
 } from "@couple-expenses/types";
 import { compareText, withOptional } from "../values/collections";
 import { differingFields, withFieldsFrom, withSnapshotFrom } from "./fields";
+import { pastUndo } from "./imported";
 import { justAfter, lastEditorOf, supersedes } from "./lastWrite";
 import { hasStamps, lastChangedAt, stampIn, stampsOf, type Stamps } from "./stamps";
 import type { Table } from "./table";
@@ -55,15 +56,16 @@ const completed = (
 };
 
 /**
- * Each field takes its later value. The result is `theirs`, the server's, if this phone's version adds nothing; `own` if
+ * Each field takes its later value. The result is the server's version if this phone's adds nothing; the stored one if
  * the server would take that as it is; and otherwise a new version, stamped after both.
  */
 export const mergedVersion = (
     categories: Table<Category>,
     type: RecordType,
-    own: LedgerRecord,
-    theirs: LedgerRecord
+    stored: LedgerRecord,
+    arrived: LedgerRecord
 ): LedgerRecord => {
+    const [own, theirs] = [pastUndo(stored, arrived), pastUndo(arrived, stored)];
     const later = supersedes(own, theirs) ? own : theirs;
     if (!hasStamps(own) && !hasStamps(theirs)) {
         return later;

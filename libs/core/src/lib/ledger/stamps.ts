@@ -63,9 +63,10 @@ export const stamped = (
     stored: LedgerRecord | undefined,
     { meId, now }: Author
 ): LedgerRecord => {
-    if (indirect && stored) {
-        const next = nudged(type, stored, record);
-        return { ...next, updatedBy: meId, editedAt: next.updatedAt };
+    if (indirect) {
+        const next = stored ? nudged(type, stored, record) : record;
+        const updatedAt = stored ? next.updatedAt : EPOCH;
+        return { ...next, updatedAt, updatedBy: meId, editedAt: updatedAt };
     }
     const updatedAt = editTimestamp(now, stored);
     const next: LedgerRecord = { ...record, updatedAt, updatedBy: meId, editedAt: updatedAt };

@@ -57,7 +57,9 @@ const lookalikesAfter = (categories: Table<Category>, candidates: readonly Expen
 const pairsFrom = memoByRefs((page: MonthPage, older: MonthPage | undefined, categories: Table<Category>): Pair[] =>
     [...byAmount(page)].flatMap(([amountCents, own]) => {
         const candidates = own.concat((older && byAmount(older).get(amountCents)) ?? []);
-        return own.flatMap((_, index) => lookalikesAfter(categories, candidates, index));
+        // No two of them would pair, so the search for the nearest would never end early.
+        const areAllImported = candidates.every(({ importId }) => importId !== undefined);
+        return areAllImported ? [] : own.flatMap((_, index) => lookalikesAfter(categories, candidates, index));
     })
 );
 

@@ -1,3 +1,5 @@
+import { getOrAdd } from "./collections";
+
 /** Caches by the identity of an immutable argument, for as long as that argument lives. */
 export const memoByRef = <Key extends object, Value>(compute: (key: Key) => Value): ((key: Key) => Value) => {
     const cache = new WeakMap<Key, Value>();
@@ -24,4 +26,10 @@ export const memoByRefs = <Key extends object, Others extends unknown[], Value>(
         }
         return hit.value;
     };
+};
+
+/** Caches by a text, for as long as the returned function lives. */
+export const memoByValue = <Value>(compute: (key: string) => Value): ((key: string) => Value) => {
+    const cache = new Map<string, Value>();
+    return (key) => getOrAdd(cache, key, () => compute(key));
 };

@@ -9,6 +9,7 @@ export type Rule =
     | "settlingTransferLocked"
     | "purchaseDeleted"
     | "tooManyLateChanges"
+    | "importTooLate"
     | "categoryMissing"
     | "categoryInUse"
     | "lastCategory"

@@ -1,6 +1,16 @@
 /** How a typed name is stored: composed, trimmed, with single spaces. */
 export const tidyName = (name: string): string => name.normalize("NFC").trim().replace(/\s+/g, " ");
 
+/** The part of a tidy name that fits, and the rest. It is cut at a space if one is near, and never inside a character. */
+export const cutText = (text: string, length: number): [fitting: string, rest: string] => {
+    if (text.length <= length) {
+        return [text, ""];
+    }
+    const space = text.lastIndexOf(" ", length);
+    const end = space > length / 2 ? space : length - Number(/[\udc00-\udfff]/.test(text.charAt(length)));
+    return [text.slice(0, end).trimEnd(), text.slice(end).trimStart()];
+};
+
 // Spaces, control and format characters, marks with nothing to sit on, and the letters that are drawn as blanks.
 const INVISIBLE = /^[\s\p{Cc}\p{Cf}\p{M}\u115f\u1160\u2800\u3164\uffa0]*$/u;
 

@@ -13,6 +13,7 @@ import { selectLedger, selectMeId } from "../state/selectors";
 import type { Thunk } from "../state/state";
 import { inherit } from "../storage/inheriting";
 import type { Write } from "../storage/rewriting";
+import { commitInSlices } from "../storage/slices";
 import { inTurn, type TurnWork } from "../storage/turns";
 import { commit } from "../storage/writing";
 import { StorageFailure } from "../stored/profile";
@@ -26,10 +27,12 @@ export type Basis = readonly TypedRecord[];
 interface EditOptions extends Pick<Write, "profile"> {
     /** If one of them has changed by the time that the edit's turn comes, nothing is written. */
     basis?: Basis;
+    /** For a change that can be long. It is told how much of it is stored, from 0 to 1. */
+    onProgress?: (part: number) => void;
 }
 
 const commitEdit =
-    (plan: Plan, { profile, basis = [] }: EditOptions): TurnWork<Revision[]> =>
+    (plan: Plan, { profile, basis = [], onProgress }: EditOptions): TurnWork<Revision[]> =>
     async (dispatch, getState, { now, checkRecords }) => {
         // Nothing is planned on top of a change that a full disk has left half done.
         await dispatch(inherit());
@@ -40,7 +43,8 @@ const commitEdit =
         }
         const changes = plan(ledger, moment);
         await checkRecords(changes);
-        const revisions = await dispatch(commit({ operation: "edit", changes, profile, now: moment.now }));
+        const write: Write = { operation: "edit", changes, profile, now: moment.now };
+        const revisions = await dispatch(onProgress ? commitInSlices(write, onProgress) : commit(write));
         await dispatch(inherit()).catch((cause: unknown) => {
             throw new StorageFailure("partial", { cause });
         });

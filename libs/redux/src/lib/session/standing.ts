@@ -21,9 +21,16 @@ export type Standing = "same" | "arriving" | "empty" | "other";
 
 const CONTENT: ReadonlySet<RecordType> = new Set(["expenses", "transfers", "recurring"]);
 
+const firstImportOf = ({ importId, undoneImports }: LedgerRecord): string | undefined => undoneImports?.[0] ?? importId;
+
 export const standingOf = (ledger: Ledger, records: readonly TypedRecord[]): Standing => {
     const content = records.filter(({ type }) => CONTENT.has(type));
-    if (content.some(({ type, record }) => findRecord(ledger, type, record.id) !== undefined)) {
+    // Two ledgers get the same ids from one file, even if their A and B are not the same way round.
+    const isShared = ({ type, record }: TypedRecord): boolean => {
+        const own = findRecord(ledger, type, record.id);
+        return own !== undefined && firstImportOf(own) === firstImportOf(record);
+    };
+    if (content.some(isShared)) {
         return "same";
     }
     if (records.length > 0 && namesAmong(records) === null) {

@@ -38,9 +38,8 @@ const announcePartners =
         const profile = selectProfile(getState());
         const expenses = revisions
             .flatMap(({ type, before, after }) => (type === "expenses" && !before ? (after as Expense) : []))
-            .filter(
-                ({ createdBy, deleted, recurringId }) => createdBy !== profile?.meId && !deleted && recurringId === null
-            );
+            .filter(({ createdBy, deleted }) => createdBy !== profile?.meId && !deleted)
+            .filter(({ recurringId, importId }) => recurringId === null && importId === undefined);
         if (profile?.notificationsEnabled && expenses.length > 0) {
             // The permission may have been withdrawn since; that is no failure to sync.
             await announce(expenses).catch(report);

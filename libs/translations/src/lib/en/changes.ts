@@ -55,6 +55,10 @@ export const changes = {
         splitFrom: "{{name}} changed the split of {{categories}} from {{day}} on",
         expensesSplit_one: "{{name}} changed the split of {{count}} expense",
         expensesSplit_other: "{{name}} changed the split of {{count}} expenses",
+        imported_one: "{{name}} imported {{count}} entry from Splitwise",
+        imported_other: "{{name}} imported {{count, number}} entries from Splitwise",
+        importUndone_one: "{{name}} undid the import of {{count}} entry",
+        importUndone_other: "{{name}} undid the import of {{count, number}} entries",
         lost: "You each deleted one copy of {{title}}, {{amount}}. Tap to restore it.",
         step: "{{from}} → {{to}}",
         fact: {

@@ -5,6 +5,7 @@ import { common } from "./common";
 import { entries } from "./entries";
 import { failures } from "./failures";
 import { home } from "./home";
+import { importing } from "./importing";
 import { overviews } from "./overviews";
 import { recurring } from "./recurring";
 import { settling } from "./settling";
@@ -20,6 +21,7 @@ export const en = {
     ...entries,
     ...failures,
     ...home,
+    ...importing,
     ...overviews,
     ...recurring,
     ...settling,

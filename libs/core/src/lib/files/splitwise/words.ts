@@ -1,0 +1,35 @@
+import { foldText } from "../../values/text";
+
+// Splitwise writes a file in its account's language, and publishes no list. These are from public exports and from
+// what other importers have met. Its categories are fixed, so none of them can be one that a user made.
+
+const folded = (...words: string[]): ReadonlySet<string> => new Set(words.map(foldText));
+
+export const PAYMENT_WORDS = folded("Payment", "Zahlung", "Pago", "Pagamento", "Paiement");
+
+export const GENERAL_WORDS = folded(
+    "General",
+    "Allgemein",
+    "Generale",
+    "Generali",
+    "Geral",
+    "Algemeen",
+    "Ogólne",
+    "Umum",
+    "一般",
+    "ทั่วไป"
+);
+
+export const TOTAL_WORDS = folded(
+    "Total balance",
+    "Gesamtbilanz",
+    "Saldo total",
+    "Solde total",
+    "Bilancio totale",
+    "Totaal saldo",
+    "Totalsumma",
+    "Całkowite saldo",
+    "Total saldo",
+    "合計残高",
+    "ยอดคงเหลือรวม"
+);
