@@ -1,5 +1,5 @@
 import { readFileSync } from "node:fs";
-import { addDigests, balanceOf, editTimestamp, ledgerOf, recordDigest } from "@couple-expenses/core";
+import { addDigests, balanceOf, LEDGER_FORMAT, ledgerOf, recordDigest, stamped } from "@couple-expenses/core";
 import { anExpense, aTemplate, aTransfer, couple, RENT } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { bareSession, databaseKinds } from "../support";
@@ -10,8 +10,13 @@ const UPDATE_APP = { status: 426, code: "update_app", message: expect.stringCont
 
 const digestOf = (records) => records.map(recordDigest).reduce(addDigests, 0);
 const edited = ({ type, record }, fields) => ({ type, record: { ...record, updatedAt: LATER, ...fields } });
-const deletionOf = (change) =>
-    edited(change, { deleted: true, updatedAt: editTimestamp(change.type, new Date().toISOString(), change.record) });
+const deletionOf = ({ type, record }) => ({
+    type,
+    record: stamped({ type, record: { ...record, deleted: true } }, record, {
+        meId: "A",
+        now: new Date().toISOString(),
+    }),
+});
 const sample = (name) => readFileSync(new URL(`../samples/${name}`, import.meta.url), "utf8");
 
 describe.each(databaseKinds())("%s", (_name, createDatabase) => {
@@ -23,7 +28,7 @@ describe.each(databaseKinds())("%s", (_name, createDatabase) => {
         const { call } = await signUp();
         const before = Date.now();
         const empty = await call("GET /records");
-        expect(empty).toMatchObject({ records: [], cursor: 0, more: false, format: 2, digest: 0 });
+        expect(empty).toMatchObject({ records: [], cursor: 0, more: false, format: LEDGER_FORMAT, digest: 0 });
         expect(empty.now >= before && empty.now <= Date.now()).toBe(true);
 
         const [kept, changed, twice] = [anExpense(), aTransfer(), anExpense()];
@@ -43,7 +48,7 @@ describe.each(databaseKinds())("%s", (_name, createDatabase) => {
             await call("POST /records", { records: records.slice(index, index + 500) });
         }
         const first = await call("GET /records");
-        expect([first.more, first.format, first.digest]).toEqual([true, 2, digestOf(records)]);
+        expect([first.more, first.format, first.digest]).toEqual([true, LEDGER_FORMAT, digestOf(records)]);
         expect(await call(`GET /records?since=${first.cursor}`)).toMatchObject({
             more: false,
             digest: digestOf(records),
@@ -120,7 +125,8 @@ describe.each(databaseKinds())("%s", (_name, createDatabase) => {
                 message: expect.stringContaining("100 years"),
             });
         }
-        const atLimit = anExpense({ updatedAt: ahead(36_525) });
+        // As one from the limit is a second later. An edit is stamped that much after the version that it replaces.
+        const atLimit = anExpense({ updatedAt: ahead(36_525 - 1 / 86_400) });
         expect((await put(atLimit)).status).toBe(200);
         expect((await put(deletionOf(atLimit))).record.deleted).toBe(true);
     });
