@@ -136,7 +136,7 @@ browserSuite("the ledger on one phone", ({ open, onboarded }) => {
         await expect(phone.page.getByTestId("explanation-line")).toHaveText([
             "Rent€100.0070/30you owe €70.00",
             "Groceries€10.0150/50you get €5.01",
-            "Transfer€4.00Alex → Samyou get €4.00",
+            "Transfer€4.00Alex → Samyou sent",
         ]);
         await phone.tap(/^Groceries/);
         await expect(phone.rows).toHaveText([/€10.01/]);

@@ -12,6 +12,9 @@ export const transferTitle = (ledger: Ledger, transfer: Transfer): string => {
     return t(kind === "openingDebt" ? "opening.title" : `entry.${kind}`);
 };
 
+/** What transfers mean to the reader, where their amount stands beside it. */
+export const sentPhrase = (ownCents: number): string => t(ownCents > 0 ? "transfer.youSent" : "transfer.youReceived");
+
 /** A debt from before runs from the one who is owed. */
 export const openingLine = (names: Names, { fromId, toId }: Transfer): string =>
     t("opening.line", { debtor: names[toId], creditor: names[fromId] });

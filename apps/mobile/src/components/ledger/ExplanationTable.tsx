@@ -6,6 +6,7 @@ import { useLedger, useMeId } from "../../hooks/store";
 import { ownPhrase } from "../../wording/balance";
 import { explanationLines, type ExplanationLine } from "../../wording/explanations";
 import { money } from "../../wording/money";
+import { sentPhrase } from "../../wording/transfers";
 import { Badge } from "../ui/Badge";
 import { Card, Section } from "../ui/Layout";
 import { ListRow } from "../ui/ListRow";
@@ -32,6 +33,9 @@ export const ExplanationTable: React.FC<Props> = ({ explanation, readOnly }) => 
     const ledger = useLedger();
     const meId = useMeId();
     const lines = explanationLines(ledger, explanation);
+
+    const meaningOf = ({ kind, cents, amountCents }: ExplanationLine): string =>
+        (kind === "transfers" && Math.abs(cents) === amountCents ? sentPhrase : ownPhrase)(signedFor(meId, cents));
 
     const openerOf = ({ kind, key, title, transfers }: ExplanationLine): (() => void) | undefined => {
         const entries = (criteria: Criteria) => (): void => navigation.navigate("Entries", { title, criteria });
@@ -64,7 +68,7 @@ export const ExplanationTable: React.FC<Props> = ({ explanation, readOnly }) => 
                             }
                             onPress={readOnly ? undefined : openerOf(line)}
                         >
-                            <SecondLine text={line.detail} meaning={ownPhrase(signedFor(meId, line.cents))} />
+                            <SecondLine text={line.detail} meaning={meaningOf(line)} />
                         </ListRow>
                     ))}
                 </Card>

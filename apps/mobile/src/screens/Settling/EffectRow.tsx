@@ -1,4 +1,4 @@
-import { signedFor, type LateChange } from "@couple-expenses/core";
+import { effectOf, isExpense, signedFor, type LateChange } from "@couple-expenses/core";
 import { selectIsSignedIn } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
@@ -9,6 +9,7 @@ import { ListRow } from "../../components/ui/ListRow";
 import { useAppSelector, useMeId } from "../../hooks/store";
 import { ownPhrase } from "../../wording/balance";
 import { money } from "../../wording/money";
+import { sentPhrase } from "../../wording/transfers";
 
 interface Props {
     /** Missing if it is not on this phone. */
@@ -43,11 +44,12 @@ export const EffectRow: React.FC<Props> = ({ entry, cents, late, since }) => {
     });
     const remarkOn = (when: "taken" | "since", change: LateChange | null | undefined): string[] =>
         change && change.kind !== "missing" ? [t(`late.${when}.${change.kind}`, figuresOf(change))] : [];
+    const isPlainPayment = !isExpense(entry) && !entry.opening && !entry.waivedCents && cents === effectOf(entry);
     return (
         <EntryRow
             entry={entry}
             readOnly={entry.deleted}
-            meaning={meaningOf(cents)}
+            meaning={isPlainPayment ? sentPhrase(signedFor(meId, cents)) : meaningOf(cents)}
             remark={[...remarkOn("taken", late), ...remarkOn("since", since)].join("\n")}
         />
     );

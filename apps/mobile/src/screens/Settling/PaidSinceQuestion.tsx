@@ -30,7 +30,7 @@ export const PaidSinceQuestion: React.FC<Props> = ({ preview: { period, paidSinc
         { label: t("settle.question.coversThis"), day: lastDay, ticks: tickAll(paidSince, true) },
     ];
     return (
-        <Card padded testID="transfer-question" style={{ backgroundColor: colors.noticeContainer }}>
+        <Card padded testID="transfer-question" style={{ borderWidth: 2, borderColor: colors.pending }}>
             <Text kind="title" role="heading" aria-level={2}>
                 {t("settle.question.title", { count })}
             </Text>
@@ -41,7 +41,7 @@ export const PaidSinceQuestion: React.FC<Props> = ({ preview: { period, paidSinc
             ))}
             {answers.map(({ label, day, ticks }) => (
                 <Column key={label} gap={4}>
-                    <Button kind="onTint" label={label} onPress={() => onAnswer(day, ticks)} />
+                    <Button kind="tonal" label={label} onPress={() => onAnswer(day, ticks)} />
                     <Text kind="small" style={styles.outcome}>
                         {t("settle.question.outcome", {
                             day: longDay(day, today),
