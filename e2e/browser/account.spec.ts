@@ -50,6 +50,16 @@ browserSuite("the account", ({ url, open, onboarded, signedUp, withPartner }) =>
         await expect(sam.rows).toHaveText([/you owe €20.00/]);
     });
 
+    it("asks before the two names are swapped, with the balance afterwards", async () => {
+        const phone = await onboarded({ expenses: [{ amountCents: 1000 }] });
+        await phone.tap("Settings", "Names");
+        await phone.type({ "First person’s name": "Sam", "Second person’s name": "Alex" });
+        await phone.tap("Save");
+        await expect(phone.dialog).toContainText("Now: Sam owes Alex €5.00Afterwards: Alex owes Sam €5.00");
+        await phone.tap("Cancel", "Save", "Swap", "Back");
+        await expect(phone.sentence).toHaveText("Alex owes Sam €5.00");
+    });
+
     it("says that a ledger is still arriving", async () => {
         const [alex, sam, email] = [await onboarded({ expenses: [{}] }), await open(), newEmail()];
         await alex.page.route("**/records/expenses/*", (route) => route.abort());
