@@ -49,7 +49,14 @@ browserSuite("entering receipts", ({ open, onboarded }) => {
         await phone.tap("Save and add another");
         await expect(phone.field("Amount")).toHaveValue("");
         await expect(phone.option("Sam")).toBeChecked();
-        await expect(phone.facts).toHaveText("Groceries · 50/50 · Yesterday");
+        await expect(phone.facts).toHaveText("Sam paid · Groceries · 50/50 · Yesterday");
+        await expect(phone.text("Saved €10.00")).toBeVisible();
+        await phone.fillExpense({ amount: "0" });
+        await expect(phone.field("Amount")).toHaveAttribute("aria-invalid", "false");
+        await phone.fillExpense({ amount: "" });
+        await phone.tap("Save");
+        await expect(phone.field("Amount")).toHaveAttribute("aria-invalid", "true");
+        await expect(phone.text(/^(Saved|Undo)/)).toHaveCount(0);
         await phone.fillExpense({ amount: "30", date: "5.3.29" });
         await phone.tap("Save");
         await expect(phone.dialog).toContainText("5 March 2029");
@@ -57,6 +64,28 @@ browserSuite("entering receipts", ({ open, onboarded }) => {
         await expect(phone.sentence).toHaveText("Alex owes Sam €20.00");
         await phone.tap("Undo");
         await expect(phone.sentence).toHaveText("Alex owes Sam €5.00");
+    });
+
+    it("fits a small phone without scrolling, with the amount as its largest text", async () => {
+        const phone = await onboarded({ records: withShops(), viewport: { width: 360, height: 640 } });
+        await phone.typeExpense({ amount: "84.30", merchant: "Lidl" });
+        for (const part of [phone.field("Amount"), phone.fold]) {
+            await expect(part).toBeInViewport({ ratio: 0.99 });
+        }
+        const { scrolling, largest } = await phone.page.locator("[data-keys=sheet]").evaluate((sheet) => {
+            const [parts, style] = [[...sheet.querySelectorAll("*")], getComputedStyle];
+            const sizeOf = (part) => parseFloat(style(part).fontSize);
+            return {
+                scrolling: parts.filter(
+                    (part) => style(part).overflowY === "auto" && part.scrollHeight > part.clientHeight
+                ).length,
+                largest: parts
+                    .filter((part) => part.matches("input"))
+                    .concat(sheet.querySelector("h1"))
+                    .sort((one, other) => sizeOf(other) - sizeOf(one))[0].ariaLabel,
+            };
+        });
+        expect([scrolling, largest]).toEqual([0, "Amount"]);
     });
 
     it("shows category, split and date above the keyboard, with ten categories, and Enter does not save", async () => {
@@ -87,7 +116,8 @@ browserSuite("entering receipts", ({ open, onboarded }) => {
         await phone.fillExpense({ category: "Leisure" });
         await phone.tap("Close", "Duplicate for today", "Save");
         await expect(phone.option("Leisure")).toHaveCount(0);
-        await expect(phone.text("category is archived. Choose another.")).toBeVisible();
+        await expect(phone.text("category is archived. Choose another.")).toBeInViewport();
+        await expect(phone.page.getByTestId("expense-problem")).toHaveText("Choose a category");
         await phone.fillExpense({ category: "Other" });
         await phone.save();
         await expect(phone.rows).toHaveText([/^Other/, /^Leisure/]);

@@ -109,14 +109,22 @@ export class Phone extends Controls {
     }
 
     async chooseSplit(split: string | number): Promise<void> {
+        await this.unfold();
         await this.choose(typeof split === "string" ? split : "Custom");
         if (typeof split === "number") {
             await this.type({ "Alex’s percent": String(split) });
         }
     }
 
-    async openPersonalItems(): Promise<void> {
-        await this.tap(this.checkbox("Personal items"));
+    /** The line behind which a sheet keeps the split, personal items and money back. */
+    get fold(): Locator {
+        return this.page.getByTestId("fold");
+    }
+
+    async unfold(): Promise<void> {
+        if ((await this.fold.getAttribute("aria-expanded")) === "false") {
+            await this.tap(this.fold);
+        }
     }
 
     /** Opens the sheet and fills it in. */

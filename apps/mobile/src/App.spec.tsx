@@ -16,6 +16,7 @@ it("renders every screen, and keeps a couple's ledger through them", async () =>
     await press("Add expense");
     await type("Amount", "40");
     await type("Merchant", "Corner Market");
+    await press(/^Split 50\/50/);
     await press("Custom", "radio");
     await press("Open calendar");
     await press("Cancel");

@@ -30,7 +30,7 @@ export {
     spentOn,
 } from "./lib/values/effects";
 export { memoByRef, memoByRefs } from "./lib/values/memo";
-export { paidSplit, payerOf, type Payer } from "./lib/values/payers";
+export { paidPartOf, paidSplit, paidSplitWhere, payerOf, type Payer } from "./lib/values/payers";
 export { RuleBroken } from "./lib/values/ruleBroken";
 export {
     categorySplit,
@@ -127,15 +127,18 @@ export {
     returnDraftOf,
     type ExpenseDraft,
 } from "./lib/entries/expenseDrafts";
-export { expenseFrom, keepingSplit, planExpense, presetSplitFor, splitAtRisk } from "./lib/entries/expenses";
+export { expenseFrom, keepingSplit, planExpense, splitAtRisk } from "./lib/entries/expenses";
 export { lookalikesOf } from "./lib/entries/lookalikes";
+export { presetsFor, type Preset } from "./lib/entries/presets";
 export {
     isPartOfMixed,
     leftOf,
     purchaseOf,
     returnableThings,
     returnDoubtsOf,
+    returnedThing,
     returnsOf,
+    whoseIs,
     type Amounts,
     type ReturnDoubt,
     type ReturnedThing,
@@ -165,6 +168,7 @@ export {
     planTemplateDeletion,
     templateDraftOf,
     type TemplateDraft,
+    type TemplateForecast,
 } from "./lib/recurring/templates";
 
 export { consequenceOfEdit, followersOf, forecastExpense, type ExpenseForecast } from "./lib/inheritance/forecasts";

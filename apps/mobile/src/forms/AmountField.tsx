@@ -3,31 +3,40 @@ import { t } from "@couple-expenses/translations";
 import { useRef } from "react";
 import type React from "react";
 import { useController, type FieldValues } from "react-hook-form";
-import { StyleSheet, View, type TextInput } from "react-native";
+import { View, type TextInput } from "react-native";
 import { IconButton } from "../components/ui/Button";
 import { Row } from "../components/ui/Layout";
 import { KEEPS_FOCUS } from "../components/ui/TapShield";
 import { Text } from "../components/ui/Text";
 import { TextBox } from "../components/ui/TextBox";
-import { TOUCH_TARGET } from "../theme";
+import { TOUCH_TARGET, useColors } from "../theme";
 import { money } from "../wording/money";
+import { mainAmountLook } from "./AmountFrame";
 import { amountField } from "./schemas";
 import type { FieldProps, InputProps } from "./TextField";
 
 const ROOM_FOR_SUM = 140;
 
-type Props = Partial<Omit<InputProps, "onSubmitEditing">>;
+/** As many as fit the narrowest phone at the large size. */
+const MOST_LARGE_CHARACTERS = 10;
+
+interface Props extends Partial<Omit<InputProps, "onSubmitEditing">> {
+    /** The form's own amount. */
+    isMain?: boolean;
+}
 
 /** Takes a sum, and shows its result. Enter does not save: it is a keypad's Done key, and other fields come after. */
 export const AmountField = <Form extends FieldValues>({
     control,
     name,
+    isMain,
     ...props
 }: FieldProps<Form> & Props): React.ReactElement => {
     const {
         field: { ref, value, onChange, onBlur },
         fieldState,
     } = useController({ control, name });
+    const colors = useColors();
     const input = useRef<TextInput | null>(null);
     const text: string = value;
     const sum = isSum(text) ? amountField.safeParse(text).data : undefined;
@@ -51,7 +60,7 @@ export const AmountField = <Form extends FieldValues>({
             inputMode="decimal"
             placeholder="€"
             selectTextOnFocus={!text.endsWith("+")}
-            style={styles.amount}
+            {...(isMain && mainAmountLook(colors, isSum(text) || text.length > MOST_LARGE_CHARACTERS))}
             contentStyle={{ paddingRight: sum === undefined ? TOUCH_TARGET : ROOM_FOR_SUM }}
             trailing={
                 <Row gap={0}>
@@ -69,5 +78,3 @@ export const AmountField = <Form extends FieldValues>({
         />
     );
 };
-
-const styles = StyleSheet.create({ amount: { fontSize: 22 } });

@@ -2,8 +2,10 @@ import { categoriesOnOffer, categoryIdFor, type CategoryChoice } from "@couple-e
 import { t } from "@couple-expenses/translations";
 import type React from "react";
 import { useController, type Control } from "react-hook-form";
-import { categoryOptions, personOptions } from "../components/ledger/options";
+import { categoryOptions, payerOptions } from "../components/ledger/options";
 import { Choice } from "../components/ui/Choice";
+import { Revealed } from "../components/ui/RevealingScroll";
+import { tileFor } from "../components/ui/Tile";
 import { useLedger, useNames } from "../hooks/store";
 import { AmountField } from "./AmountField";
 import { ChoiceField } from "./ChoiceField";
@@ -18,6 +20,8 @@ interface Props<Form extends TypedPurchase> {
     autoFocus: boolean;
     isRefund?: boolean;
     nearby?: string;
+    /** Stands in place of the plain field. */
+    amount?: React.ReactNode;
 }
 
 export const PurchaseFields = <Form extends TypedPurchase>({
@@ -26,35 +30,38 @@ export const PurchaseFields = <Form extends TypedPurchase>({
     autoFocus,
     isRefund,
     nearby,
+    amount,
     ...props
 }: Props<Form>): React.ReactElement => {
     // The form's other fields are of no concern here.
     const control = props.control as unknown as Control<TypedPurchase>;
     const ledger = useLedger();
     const names = useNames();
-    const { field, fieldState } = useController({ control, name: "categoryId" });
+    const { field, fieldState, formState } = useController({ control, name: "categoryId" });
     const unchosen = field.value === null ? t("expense.archivedCategory") : undefined;
+    const offered = categoriesOnOffer(ledger, [categoryIdFor(ledger, ownCategoryId ?? ""), categoryId]);
     return (
         <>
-            <AmountField control={control} name="amountCents" autoFocus={autoFocus} />
+            {amount ?? <AmountField isMain control={control} name="amountCents" autoFocus={autoFocus} />}
             <MerchantField control={control} name="merchantName" nearby={nearby} />
             <ChoiceField
                 inline
                 control={control}
                 name="payerId"
                 label={t(isRefund ? "field.receiver" : "field.payer")}
-                options={personOptions(names)}
+                options={payerOptions(names)}
             />
-            <Choice
-                label={t("field.category")}
-                remark={strength && t(`expense.${strength}`)}
-                error={unchosen ?? fieldState.error?.message}
-                options={categoryOptions(
-                    categoriesOnOffer(ledger, [categoryIdFor(ledger, ownCategoryId ?? ""), categoryId])
-                )}
-                value={categoryId}
-                onChange={field.onChange}
-            />
+            <Revealed when={fieldState.invalid && formState.submitCount}>
+                <Choice
+                    as={tileFor(offered.length)}
+                    label={t("field.category")}
+                    remark={strength && t(`expense.${strength}`)}
+                    error={unchosen ?? fieldState.error?.message}
+                    options={categoryOptions(offered)}
+                    value={categoryId}
+                    onChange={field.onChange}
+                />
+            </Revealed>
         </>
     );
 };

@@ -1,4 +1,11 @@
-import { categoryChoiceFor, namesIn, type CategoryChoice, type Ledger, type Payer } from "@couple-expenses/core";
+import {
+    categoryChoiceFor,
+    namesIn,
+    type CategoryChoice,
+    type Ledger,
+    type Payer,
+    type Preset,
+} from "@couple-expenses/core";
 import { selectProfile } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import * as z from "zod";
@@ -6,6 +13,7 @@ import { useAppSelector, useLedger } from "../hooks/store";
 import { categoryName } from "../wording/entries";
 import { money } from "../wording/money";
 import { payerName } from "../wording/payers";
+import { splitText } from "../wording/splits";
 import { amountField, merchantField, typedAmountText } from "./schemas";
 import type { FieldWords } from "./useFollowedRecord";
 
@@ -48,6 +56,9 @@ export const describePurchase = (ledger: Ledger, typed: TypedPurchase): FieldWor
     merchantName: [t("field.merchant"), typed.merchantName],
     categoryId: [t("field.category"), categoryName(ledger, typed.categoryId ?? "")],
 });
+
+export const presetLabel = ({ split, source }: Preset): string =>
+    t(`expense.${source}Split`, { ratio: splitText(split) });
 
 /** Gives the category that a form stands at, of which the form itself holds only the user's own choice. */
 export const useCategoryChooser = (): ((

@@ -82,3 +82,9 @@ export const typedAmountText = (typed: string): string => {
     const cents = amountOrZeroField.safeParse(typed).data;
     return cents === undefined ? typed : money.amount(cents);
 };
+
+/** For a rule across fields: puts its message beneath one of them. */
+export const refuse = (context: z.RefinementCtx, field: string, message: string): never => {
+    context.addIssue({ code: "custom", path: [field], message });
+    return z.NEVER;
+};

@@ -12,11 +12,12 @@ import { useDraftState } from "./DraftHost";
 import { holdsRecord } from "./drafts";
 import { useDraftedForm } from "./useDraftedForm";
 import { useFollowedRecord, type Edited } from "./useFollowedRecord";
+import { useLiveValidation } from "./useLiveValidation";
 
 /** Work that ends the form. Resolving to false keeps it open, as when the user backs out. */
 type Finishing = Promise<boolean | void>;
 
-interface SheetForm<Typed extends FieldValues, Values> extends UseFormReturn<Typed, unknown, Values> {
+export interface SheetForm<Typed extends FieldValues, Values> extends UseFormReturn<Typed, unknown, Values> {
     failure: string | null;
     /** What it holds was typed before the app was last started. */
     isRestored: boolean;
@@ -50,6 +51,7 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
     const { form, isRestored, forgetDraft } = drafted;
     const askAboutPartner = useFollowedRecord(drafted, stored, edited);
     const isFinished = useRef(false);
+    const nextBlank = useRef<Typed>(null);
 
     // Another tab may have been given the same draft, and saved it. A save here must not overwrite that record.
     const { recordId, renew } = useDraftState();
@@ -60,6 +62,9 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
             renew();
         }
     }, [isTaken, recordId, renew]);
+
+    // A rule across fields may be met by changing another field than the one that shows its error.
+    useLiveValidation(form, Object.keys(form.formState.errors).length > 0);
 
     useEffect(hideToast, [hideToast]);
 
@@ -100,11 +105,16 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
                 if (!isFinished.current && (await askAboutPartner())) {
                     await form.handleSubmit((values) => closeAfter(() => save(values, edited?.records)))();
                 }
+                // Only now, or the next record would count as submitted, and be checked at each key.
+                if (nextBlank.current !== null) {
+                    form.reset(nextBlank.current);
+                    nextBlank.current = null;
+                }
             }),
         finish: (work) => run(() => closeAfter(work)),
         startOver: (blank) => {
             renew();
-            form.reset(blank);
+            nextBlank.current = blank;
         },
     };
 };

@@ -25,3 +25,7 @@ export const LIMITS = {
     passwordMax: 1024,
     email: 254,
 } as const;
+
+/** Personal items are together at most the amount. */
+export const personalItemsFit = (expense: { amountCents: number; onlyACents?: number; onlyBCents?: number }): boolean =>
+    (expense.onlyACents ?? 0) + (expense.onlyBCents ?? 0) <= expense.amountCents;

@@ -1,5 +1,5 @@
 import * as z from "zod";
-import { LIMITS } from "./limits";
+import { LIMITS, personalItemsFit } from "./limits";
 
 const text = (min: number, max: number): z.ZodString =>
     z
@@ -228,7 +228,7 @@ export const recordSchemas: { [T in RecordType]: z.ZodType<RecordByType[T]> } = 
     merchants: merchant.loose(),
     expenses: expense
         .loose()
-        .refine(({ amountCents, onlyACents = 0, onlyBCents = 0 }) => onlyACents + onlyBCents <= amountCents, {
+        .refine(personalItemsFit, {
             path: ["onlyBCents"],
             message: "personal items must together be at most the amount",
         })

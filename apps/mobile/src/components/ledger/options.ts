@@ -3,6 +3,7 @@ import type { Category, PersonId } from "@couple-expenses/types";
 import { personTint } from "../../theme";
 import { payerName } from "../../wording/payers";
 import type { Option } from "../ui/Choice";
+import { iconOf } from "./Badges";
 
 export const personOptions = (names: Names): Option<PersonId>[] =>
     PERSON_IDS.map((id) => ({ value: id, label: names[id], tint: (colors) => personTint(colors, id) }));
@@ -13,4 +14,9 @@ export const payerOptions = (names: Names): Option<Payer>[] => [
 ];
 
 export const categoryOptions = (categories: readonly Category[]): Option<string>[] =>
-    categories.map(({ id, name, color }) => ({ value: id, label: name, dot: color }));
+    categories.map((category) => ({
+        value: category.id,
+        label: category.name,
+        dot: category.color,
+        icon: iconOf(category),
+    }));

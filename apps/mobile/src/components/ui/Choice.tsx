@@ -1,7 +1,7 @@
 import type React from "react";
 import { StyleSheet, View, type ViewProps } from "react-native";
 import { TOUCH_TARGET, useColors, type Colors, type Tint } from "../../theme";
-import { Icon } from "./Icon";
+import { Icon, type IconName } from "./Icon";
 import { Row } from "./Layout";
 import { Text } from "./Text";
 import { Touchable } from "./Touchable";
@@ -11,11 +11,13 @@ export interface Option<Value> {
     label: string;
     /** A category's colour. */
     dot?: string;
+    /** For a tile. */
+    icon?: IconName;
     /** Its colours while it is chosen, if not the accent. */
     tint?: (colors: Colors) => Tint;
 }
 
-interface ChipProps extends Omit<Option<unknown>, "value"> {
+export interface ChipProps extends Omit<Option<unknown>, "value"> {
     role: "radio" | "checkbox" | "switch" | "button";
     selected?: boolean;
     disabled?: boolean;
@@ -36,11 +38,12 @@ export const Chip: React.FC<ChipProps> = ({
 }) => {
     const colors = useColors();
     const tint = tintIn(colors);
-    const lacksTick = role !== "button" && !selected && dot === undefined;
+    const isOffer = role === "button";
+    const lacksTick = !isOffer && !selected && dot === undefined;
     return (
         <Touchable
             role={role}
-            aria-checked={role === "button" ? undefined : selected}
+            aria-checked={isOffer ? undefined : selected}
             disabled={disabled}
             onPress={onPress}
             style={styles.target}
@@ -53,6 +56,7 @@ export const Chip: React.FC<ChipProps> = ({
                     selected
                         ? { backgroundColor: tint.fill, borderColor: tint.text }
                         : { borderColor: colors.outlineVariant },
+                    isOffer && [styles.offer, { backgroundColor: colors.background }],
                 ]}
             >
                 {selected && <Icon name="check" size={14} color={tint.text} />}
@@ -73,8 +77,8 @@ export interface ChoiceProps<Value> {
     /** The label stands beside the options, where there is room. */
     inline?: boolean;
     error?: string;
-    /** One more chip, which is not one of the options. */
-    after?: React.ReactNode;
+    /** What draws an option. By default, a chip. */
+    as?: React.FC<ChipProps>;
     /** Beside the label: why this is chosen. */
     remark?: string;
     options: readonly Option<Value>[];
@@ -88,7 +92,7 @@ export const Choice = <Value extends string>({
     hideLabel,
     inline,
     error,
-    after,
+    as: Item = Chip,
     remark,
     options,
     value,
@@ -110,7 +114,7 @@ export const Choice = <Value extends string>({
             )}
             <Chips role={isMultiple ? "group" : "radiogroup"} aria-label={label}>
                 {options.map(({ value: own, ...option }) => (
-                    <Chip
+                    <Item
                         key={own}
                         role={isMultiple ? "checkbox" : "radio"}
                         selected={isMultiple ? value.includes(own) : value === own}
@@ -118,7 +122,6 @@ export const Choice = <Value extends string>({
                         {...option}
                     />
                 ))}
-                {after}
             </Chips>
             {error !== undefined && (
                 <Text kind="caption" role="alert" color={colors.error}>
@@ -133,9 +136,11 @@ const styles = StyleSheet.create({
     chips: { flexDirection: "row", flexWrap: "wrap", columnGap: 6, maxWidth: "100%" },
     target: { minWidth: TOUCH_TARGET, maxWidth: "100%", paddingVertical: 4 },
     chip: { minHeight: 38, justifyContent: "center", paddingHorizontal: 8, borderWidth: 1, borderRadius: 10 },
+    // Quieter than a choice, which it must not be taken for.
+    offer: { minHeight: 32, paddingHorizontal: 12, borderWidth: 0, borderRadius: 16 },
     // So that choosing one does not shift its neighbours.
     roomForTick: { paddingHorizontal: 17 },
     inline: { flexDirection: "row", alignItems: "center", flexWrap: "wrap" },
-    inlineLabel: { minWidth: 84, paddingRight: 8 },
+    inlineLabel: { minWidth: 60, paddingRight: 8 },
     dot: { width: 10, height: 10, marginHorizontal: 2, borderRadius: 5 },
 });

@@ -8,8 +8,10 @@ import CalendarDays from "lucide-react-native/icons/calendar-days";
 import Car from "lucide-react-native/icons/car";
 import ChartColumn from "lucide-react-native/icons/chart-column";
 import Check from "lucide-react-native/icons/check";
+import ChevronDown from "lucide-react-native/icons/chevron-down";
 import ChevronLeft from "lucide-react-native/icons/chevron-left";
 import ChevronRight from "lucide-react-native/icons/chevron-right";
+import ChevronUp from "lucide-react-native/icons/chevron-up";
 import ClockAlert from "lucide-react-native/icons/clock-alert";
 import CloudOff from "lucide-react-native/icons/cloud-off";
 import CloudUpload from "lucide-react-native/icons/cloud-upload";
@@ -77,6 +79,7 @@ const ICONS = {
     download: Download,
     edit: Pencil,
     filter: SlidersHorizontal,
+    fold: ChevronUp,
     forward: ChevronRight,
     furniture: Sofa,
     gifts: Gift,
@@ -116,6 +119,7 @@ const ICONS = {
     transfer: ArrowLeftRight,
     travel: Plane,
     undo: Undo2,
+    unfold: ChevronDown,
     unsynced: CloudUpload,
     utilities: Zap,
     warning: TriangleAlert,

@@ -132,11 +132,15 @@ export const Sheet: React.FC<Props> = ({
                             <Failure message={failure} />
                             {summary}
                         </ScrollView>
-                        <Row wrap>
+                        <Row style={styles.buttons}>
                             {onSaveAndAdd && (
-                                <Button kind="tonal" label={t("expense.saveAndAdd")} onPress={saveAndAdd} />
+                                <View style={styles.second}>
+                                    <Button kind="tonal" label={t("expense.saveAndAdd")} onPress={saveAndAdd} />
+                                </View>
                             )}
-                            <Button grow label={t("action.save")} onPress={onSave} />
+                            <View style={styles.save}>
+                                <Button label={t("action.save")} onPress={onSave} />
+                            </View>
                         </Row>
                     </Column>
                 </Animated.View>
@@ -156,6 +160,10 @@ const styles = StyleSheet.create({
     frame: { flex: 1, minHeight: 72 },
     fields: { paddingHorizontal: GUTTER, paddingBottom: GUTTER, gap: 6 },
     summary: { gap: 8 },
+    // One row on any phone: the longer label wraps first.
+    buttons: { alignItems: "flex-end" },
+    second: { flexShrink: 1 },
+    save: { flexGrow: 1, minWidth: 96 },
     // With large text and the keyboard up, the summary gives way, so that a field and Save stay in view.
     footer: { maxHeight: "55%", flexShrink: 1, paddingHorizontal: GUTTER, paddingVertical: 8, borderTopWidth: 1 },
 });

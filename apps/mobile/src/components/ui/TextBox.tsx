@@ -18,6 +18,8 @@ export interface TextBoxProps extends Omit<TextInputProps, "error" | "label" | "
     trailing?: React.ReactNode;
     /** Stays in view with the field while that has the focus. */
     below?: React.ReactNode;
+    /** Draws the label and the box around the input, in place of the outline. */
+    frame?: React.FC<React.PropsWithChildren<{ label: string }>>;
 }
 
 /** Where a sheet learns which of its fields is the first. */
@@ -31,6 +33,7 @@ export const TextBox: React.FC<TextBoxProps> = ({
     error,
     trailing,
     below,
+    frame: Frame,
     style,
     selectTextOnFocus,
     onFocus,
@@ -54,36 +57,39 @@ export const TextBox: React.FC<TextBoxProps> = ({
     const selects = selectedOnFocus ?? (selectTextOnFocus === true && props.value !== "");
     const isFocused = selectedOnFocus !== null;
     const message = error ?? hint;
+    const box = (
+        <TextInput
+            ref={input}
+            mode="outlined"
+            label={Frame ? undefined : label}
+            aria-label={label}
+            aria-invalid={error !== undefined}
+            aria-describedby={
+                [description && descriptionId, message && messageId].filter(Boolean).join(" ") || undefined
+            }
+            accessibilityHint={description}
+            error={error !== undefined}
+            autoComplete="off"
+            selectTextOnFocus={selects}
+            onFocus={(event) => {
+                setSelectedOnFocus(selects);
+                onFocus?.(event);
+            }}
+            onBlur={(event) => {
+                setSelectedOnFocus(null);
+                onBlur?.(event);
+            }}
+            outlineStyle={styles.outline}
+            style={[{ backgroundColor: colors.surface }, style]}
+            contentStyle={trailing ? styles.besideButton : undefined}
+            {...(onSubmitEditing ? { onSubmitEditing } : ENTER_MOVES_ON)}
+            {...props}
+        />
+    );
     return (
         <Revealed when={isFocused && (message ?? true)}>
             <View>
-                <TextInput
-                    ref={input}
-                    mode="outlined"
-                    label={label}
-                    aria-label={label}
-                    aria-invalid={error !== undefined}
-                    aria-describedby={
-                        [description && descriptionId, message && messageId].filter(Boolean).join(" ") || undefined
-                    }
-                    accessibilityHint={description}
-                    error={error !== undefined}
-                    autoComplete="off"
-                    selectTextOnFocus={selects}
-                    onFocus={(event) => {
-                        setSelectedOnFocus(selects);
-                        onFocus?.(event);
-                    }}
-                    onBlur={(event) => {
-                        setSelectedOnFocus(null);
-                        onBlur?.(event);
-                    }}
-                    outlineStyle={styles.outline}
-                    style={[{ backgroundColor: colors.surface }, style]}
-                    contentStyle={trailing ? styles.besideButton : undefined}
-                    {...(onSubmitEditing ? { onSubmitEditing } : ENTER_MOVES_ON)}
-                    {...props}
-                />
+                {Frame ? <Frame label={label}>{box}</Frame> : box}
                 {trailing && <View style={styles.trailing}>{trailing}</View>}
             </View>
             {message !== undefined && (

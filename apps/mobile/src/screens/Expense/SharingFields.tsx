@@ -1,85 +1,120 @@
-import { PERSON_IDS, type Split } from "@couple-expenses/core";
-import { t } from "@couple-expenses/translations";
+import { t, inOneLine } from "@couple-expenses/translations";
 import { useState } from "react";
 import type React from "react";
 import { useController, type Control } from "react-hook-form";
 import { personOptions } from "../../components/ledger/options";
-import { Chip, Choice } from "../../components/ui/Choice";
+import { Choice } from "../../components/ui/Choice";
+import { Fold } from "../../components/ui/Fold";
 import { Column } from "../../components/ui/Layout";
 import { Revealed } from "../../components/ui/RevealingScroll";
-import { AmountField } from "../../forms/AmountField";
+import { Text } from "../../components/ui/Text";
+import { SwitchField } from "../../forms/ChoiceField";
+import { PaidField } from "../../forms/PaidField";
+import { presetLabel } from "../../forms/purchaseForm";
 import { SplitField } from "../../forms/SplitField";
 import { typedSplit, type TypedSplit } from "../../forms/typedSplit";
 import { useNames } from "../../hooks/store";
-import type { TypedExpense } from "./expenseForm";
+import { paidRatioText, paidVerb } from "../../wording/payers";
+import { splitText } from "../../wording/splits";
+import { PersonalFields } from "./PersonalFields";
+import type { ExpenseForm } from "./useExpenseForm";
 
 interface Props {
-    control: Control<TypedExpense, unknown, unknown>;
-    /** What the expense takes without a split of its own, and the words for that. */
-    usual: { split: Split; label: string };
+    expense: ExpenseForm;
 }
 
-/** Who bears what: the split, and the items that are for one person alone. */
-export const SharingFields: React.FC<Props> = ({ control, usual }) => {
+const SplitChoice: React.FC<Props> = ({
+    expense: {
+        form: { control },
+        presets,
+    },
+}) => {
     const names = useNames();
     const { value: split, onChange } = useController({ control, name: "ownSplit" }).field;
-    const personal = [
-        useController({ control, name: "onlyACents" }).field,
-        useController({ control, name: "onlyBCents" }).field,
-    ];
-    const [isOpened, setOpened] = useState(false);
     const [wasTapped, setTapped] = useState(false);
-    const showsPersonal = isOpened || personal.some(({ value }) => value !== "");
     const chosen = typeof split === "string" ? split : "custom";
-
     return (
-        <Revealed when={wasTapped && `${typeof split === "string" ? split : split.way} ${showsPersonal}`}>
+        <Revealed when={wasTapped && typeof split !== "string" && split.way}>
             <Choice
                 label={t("split.title")}
                 value={chosen}
                 onChange={(next) => {
                     setTapped(true);
                     if (next !== chosen) {
-                        onChange(next === "custom" ? typedSplit(usual.split) : next);
+                        onChange(next === "custom" ? typedSplit(presets.split.split) : next);
                     }
                 }}
                 options={[
-                    { value: "usual", label: usual.label },
+                    { value: "usual", label: presetLabel(presets.split) },
                     ...personOptions({
                         A: t("expense.only", { name: names.A }),
                         B: t("expense.only", { name: names.B }),
                     }),
                     { value: "custom", label: t("expense.customSplit") },
                 ]}
-                after={
-                    <Chip
-                        role="checkbox"
-                        label={t("expense.personalItems")}
-                        selected={showsPersonal}
-                        onPress={() => {
-                            setTapped(true);
-                            setOpened(!showsPersonal);
-                            personal.forEach((field) => field.onChange(""));
-                        }}
-                    />
-                }
             />
-            <Column gap={6}>
-                {chosen === "custom" && (
-                    <SplitField control={control as unknown as Control<{ ownSplit: TypedSplit }>} name="ownSplit" />
-                )}
-                {showsPersonal &&
-                    PERSON_IDS.map((id) => (
-                        <AmountField
-                            key={id}
-                            control={control}
-                            name={`only${id}Cents`}
-                            label={t("expense.personalFor", { name: names[id] })}
-                            style={undefined}
-                            onFocus={() => setOpened(true)}
-                        />
-                    ))}
-            </Column>
+            {chosen === "custom" && (
+                <SplitField control={control as unknown as Control<{ ownSplit: TypedSplit }>} name="ownSplit" />
+            )}
         </Revealed>
+    );
+};
+
+/** Who bears what, behind one line. A return has its personal items beside its amount, and is always money back. */
+export const SharingFields: React.FC<Props> = ({ expense }) => {
+    const { form, typed, draft, presets, returning } = expense;
+    const { control } = form;
+    const { errors } = form.formState;
+    const names = useNames();
+    const isJoint = typed.payerId === "both";
+    const isPlain = returning === undefined;
+    const hasPersonalItems = isPlain && (typed.onlyACents + typed.onlyBCents).trim() !== "";
+    const isSentToSwitch = errors.amountCents?.message === t("invalid.negative");
+    const summary = inOneLine(
+        t("expense.folded.split", { split: splitText(draft.ownSplit ?? presets.split.split, names) }),
+        isJoint && paidRatioText(draft.ownPaid ?? presets.paid.split, typed.refund),
+        isPlain && t(hasPersonalItems ? "entry.personal" : "expense.folded.noPersonal"),
+        isPlain && t(typed.refund ? "expense.folded.refund" : "expense.folded.noRefund")
+    );
+
+    return (
+        <Fold
+            summary={summary}
+            isUsed={
+                typed.ownSplit !== "usual" ||
+                (isJoint && typed.ownPaid !== "usual") ||
+                hasPersonalItems ||
+                (isPlain && typed.refund) ||
+                isSentToSwitch
+            }
+            hasError={Boolean(
+                errors.ownSplit ?? errors.ownPaid ?? (isPlain && (errors.onlyACents ?? errors.onlyBCents))
+            )}
+        >
+            <SplitChoice expense={expense} />
+            {isJoint && (
+                <PaidField
+                    control={control}
+                    name="ownPaid"
+                    preset={presets.paid}
+                    amount={typed.amountCents}
+                    verb={paidVerb(typed.refund)}
+                />
+            )}
+            {isPlain && (
+                <>
+                    <Column gap={2}>
+                        <Text kind="hint">{t("expense.personalItems")}</Text>
+                        <PersonalFields control={control} />
+                    </Column>
+                    <SwitchField
+                        control={control}
+                        name="refund"
+                        title={t("entry.refund")}
+                        hint={t("expense.refundHint")}
+                    />
+                </>
+            )}
+        </Fold>
     );
 };

@@ -4,6 +4,7 @@ import {
     expenseSplit,
     namesIn,
     keepingSplit,
+    paidSplit,
     splitAtRisk,
     type Author,
     type ExpenseDraft,
@@ -26,23 +27,25 @@ export const askAboutSplit = async (
     if (standing === null) {
         return draft;
     }
+    // With a split of its own, what it still inherits is who paid how much.
+    const isAboutPaying = draft.ownSplit !== null;
     const outcomeOf = (value: ExpenseDraft): { value: ExpenseDraft; ratio: string; sentence: string } => {
         const record = expenseFrom(ledger, value, author);
         const { balanceCents } = consequenceOfEdit(ledger, [{ type: "expenses", record }]);
         return {
             value,
-            ratio: splitText(expenseSplit(record)),
+            ratio: splitText(isAboutPaying ? paidSplit(record) : expenseSplit(record)),
             sentence: balanceSentence(namesIn(ledger.persons), balanceCents),
         };
     };
     const use = outcomeOf(draft);
     const keep = outcomeOf(keepingSplit(draft, standing));
     return ask({
-        title: t(draft.returnOf === null ? "resplit.title" : "resplit.returnTitle"),
+        title: t("resplit.title"),
         body: (
             <>
                 <Text>
-                    {t(draft.returnOf === null ? "resplit.body" : "resplit.returnBody", {
+                    {t(isAboutPaying ? "resplit.paidBody" : "resplit.body", {
                         old: keep.ratio,
                         new: use.ratio,
                     })}
@@ -52,6 +55,7 @@ export const askAboutSplit = async (
                         {t("resplit.outcome", { ratio, sentence })}
                     </Text>
                 ))}
+                <Text kind="hint">{t("resplit.keeping", { ratio: keep.ratio })}</Text>
             </>
         ),
         answers: [

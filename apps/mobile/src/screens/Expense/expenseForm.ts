@@ -1,14 +1,18 @@
 import {
     namesIn,
+    returnedThing,
+    whoseIs,
+    type Amounts,
     onlyFor,
     soleBearerOf,
     type ExpenseDraft,
     type Ledger,
+    type Names,
     type Payer,
     type Split,
 } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
-import type { Day, PersonId } from "@couple-expenses/types";
+import { personalItemsFit, type Day, type Expense, type PersonId } from "@couple-expenses/types";
 import * as z from "zod";
 import { blankPurchase, describePurchase, purchaseShape, typedPurchase } from "../../forms/purchaseForm";
 import {
@@ -16,13 +20,17 @@ import {
     dayField,
     noteField,
     refundableAmountField,
+    refuse,
+    amountField,
     typedAmountText,
     typedAs,
     typedDayText,
 } from "../../forms/schemas";
+import { paidShape, readPaid, typedPaid, typedPaidText } from "../../forms/typedPaid";
 import { splitField, typedSplit, type TypedSplit } from "../../forms/typedSplit";
 import type { FieldWords } from "../../forms/useFollowedRecord";
 import { money } from "../../wording/money";
+import { paidVerb } from "../../wording/payers";
 import { splitText } from "../../wording/splits";
 
 /** The usual split, all for one person, or one that is typed. */
@@ -38,26 +46,62 @@ const ownSplitField = typedAs<Split | null, TypedOwnSplit>((typed) => {
 
 const personalField = amountBoundField.transform((cents) => cents ?? 0);
 
-export const expenseSchema = z
-    .object({
-        ...purchaseShape,
-        amountCents: refundableAmountField,
-        refund: z.boolean(),
-        ownSplit: ownSplitField,
-        onlyACents: personalField,
-        onlyBCents: personalField,
-        date: dayField,
-        note: noteField,
-    })
-    .superRefine(({ amountCents, onlyACents, onlyBCents }, context) => {
-        if (onlyACents + onlyBCents > amountCents) {
-            const message = t("expense.personalTooMuch", { amount: money.amount(amountCents) });
-            context.addIssue({ code: "custom", path: [onlyBCents > 0 ? "onlyBCents" : "onlyACents"], message });
-        }
-    });
+/** "" until the user has answered. A mix is typed as personal items. */
+const WHOSE = ["", "shared", "A", "B", "all", "mix"] as const;
 
-export type TypedExpense = z.input<typeof expenseSchema>;
-export type ExpenseValues = z.output<typeof expenseSchema>;
+export type Whose = (typeof WHOSE)[number];
+
+/** A value that is named like a key of the record is followed together with the rest of that key's field. */
+const fieldsSchema = z.object({
+    ...purchaseShape,
+    amountCents: refundableAmountField,
+    refund: z.boolean(),
+    returnOf: z.object({ id: z.string(), whose: z.enum(WHOSE) }).nullable(),
+    ownSplit: ownSplitField,
+    ownPaid: paidShape,
+    onlyACents: personalField,
+    onlyBCents: personalField,
+    date: dayField,
+    note: noteField,
+    /** Null until the user chooses. */
+    savesLocation: z.boolean().nullable(),
+});
+
+/** A return has no "Money back" switch to point a negative amount to. */
+const returnFieldsSchema = fieldsSchema.extend({ amountCents: amountField });
+
+export type TypedExpense = z.input<typeof fieldsSchema>;
+export type ExpenseValues = Omit<ExpenseDraft, "id" | "position">;
+
+/** What a return is measured against. */
+export interface Returning {
+    purchase: Expense;
+    left: Amounts;
+    /** The return as it is stored, if it is being edited. */
+    recorded: Amounts | undefined;
+}
+
+/** `returning` is for a return, whose personal items follow from whose thing came back. */
+export const expenseSchemaFor = (returning: Returning | undefined): z.ZodType<ExpenseValues, TypedExpense> =>
+    (returning ? returnFieldsSchema : fieldsSchema).transform(({ returnOf, ...fields }, context) => {
+        const { amountCents, payerId } = fields;
+        const amounts =
+            returning && returnOf && returnOf.whose !== "mix"
+                ? returnedThing(returning.left, amountCents, returnOf.whose, returning.recorded)
+                : fields;
+        if (amounts === undefined) {
+            return refuse(context, "returnOf", t("returns.unanswered"));
+        }
+        const { onlyACents, onlyBCents } = amounts;
+        if (!personalItemsFit(amounts)) {
+            const message = t("expense.personalTooMuch", { amount: money.amount(amountCents) });
+            return refuse(context, onlyBCents > 0 ? "onlyBCents" : "onlyACents", message);
+        }
+        const ownPaid = readPaid(fields.ownPaid, payerId, amountCents);
+        return typeof ownPaid === "string"
+            ? refuse(context, "ownPaid", ownPaid)
+            : { ...fields, onlyACents, onlyBCents, ownPaid, returnOf: returnOf?.id ?? null };
+    });
 
 /** What stands as soon as the form opens, and can be shown before there is an amount. */
 export const chosenIn = ({ ownSplit, date }: TypedExpense): { ownSplit?: Split | null; date?: Day } => ({
@@ -68,24 +112,33 @@ export const chosenIn = ({ ownSplit, date }: TypedExpense): { ownSplit?: Split |
 export const blankExpense = (payerId: Payer, date: Day): TypedExpense => ({
     ...blankPurchase(payerId),
     refund: false,
+    returnOf: null,
     ownSplit: "usual",
+    ownPaid: "usual",
     onlyACents: "",
     onlyBCents: "",
     date,
     note: "",
+    savesLocation: null,
 });
 
 const typedPersonal = (cents: number): string => (cents === 0 ? "" : money.editable(cents));
 
-export const typedExpense = (draft: ExpenseDraft): TypedExpense => ({
+export const typedExpense = (draft: ExpenseDraft, isStored: boolean): TypedExpense => ({
     ...typedPurchase(draft),
     refund: draft.refund,
+    returnOf: draft.returnOf === null ? null : { id: draft.returnOf, whose: isStored ? whoseIs(draft) : "" },
+    ownPaid: typedPaid(draft.ownPaid),
     ownSplit: draft.ownSplit === null ? "usual" : (soleBearerOf(draft.ownSplit) ?? typedSplit(draft.ownSplit)),
     onlyACents: typedPersonal(draft.onlyACents),
     onlyBCents: typedPersonal(draft.onlyBCents),
     date: draft.date,
     note: draft.note,
+    savesLocation: null,
 });
+
+export const whoseText = (names: Names, whose: Exclude<Whose, "">): string =>
+    whose === "A" || whose === "B" ? t("returns.whose.one", { name: names[whose] }) : t(`returns.whose.${whose}`);
 
 export const describeExpense = (ledger: Ledger, typed: TypedExpense): FieldWords<TypedExpense> => {
     const names = namesIn(ledger.persons);
@@ -94,6 +147,12 @@ export const describeExpense = (ledger: Ledger, typed: TypedExpense): FieldWords
         ...describePurchase(ledger, typed),
         refund: [t("entry.refund"), t(typed.refund ? "field.on" : "field.off")],
         ownSplit: [t("split.title"), ownSplit ? splitText(ownSplit, names) : t("expense.usual")],
+        returnOf: [t("returns.thing"), typed.returnOf?.whose ? whoseText(names, typed.returnOf.whose) : ""],
+        ownPaid: [
+            t(`payer.howMuch.${paidVerb(typed.refund)}`),
+            typedPaidText(typed.ownPaid, amountField.safeParse(typed.amountCents).data),
+        ],
+        savesLocation: [t("expense.saveLocation"), t(typed.savesLocation ? "field.on" : "field.off")],
         onlyACents: [t("expense.personalFor", { name: names.A }), typedAmountText(typed.onlyACents)],
         onlyBCents: [t("expense.personalFor", { name: names.B }), typedAmountText(typed.onlyBCents)],
         date: [t("field.date"), typedDayText(typed.date)],

@@ -6,6 +6,8 @@ import { useAppSelector } from "../../hooks/store";
 import { locator } from "../../platform/locator";
 
 interface Options {
+    /** Whether to save it. Null until the user chooses. */
+    choice: boolean | null;
     /** Where the expense was saved, if it is being edited. Undefined for any other. */
     stored: Position | null | undefined;
     /** A copy, a return or an expense of another day is not being entered at the merchant's. */
@@ -17,16 +19,14 @@ interface Options {
 interface ExpenseLocation {
     isOffered: boolean;
     isSaved: boolean;
-    setSaved: (saved: boolean) => void;
     /** What to store. A read that is still under way counts as none, so Save never waits for it. */
     position: Position | null;
     nearby: string | undefined;
 }
 
-export const useExpenseLocation = ({ stored, isAtMerchant, onNearMerchant }: Options): ExpenseLocation => {
+export const useExpenseLocation = ({ choice, stored, isAtMerchant, onNearMerchant }: Options): ExpenseLocation => {
     const ledger = useAppSelector(selectLedger);
     const isEnabled = useAppSelector((state) => selectProfile(state)?.locationEnabled === true);
-    const [choice, setSaved] = useState<boolean>();
     const [here, setHere] = useState<Position | null>(null);
     const [nearby, setNearby] = useState<string>();
     const isSaved = choice ?? (stored === undefined ? isEnabled && isAtMerchant : stored !== null);
@@ -55,7 +55,6 @@ export const useExpenseLocation = ({ stored, isAtMerchant, onNearMerchant }: Opt
     return {
         isOffered: isEnabled || Boolean(stored),
         isSaved,
-        setSaved,
         position: isSaved ? (stored ?? here) : null,
         nearby,
     };

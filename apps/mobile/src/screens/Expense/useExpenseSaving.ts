@@ -1,11 +1,12 @@
-import { expenseFrom, findRow, lookalikesOf, type ExpenseDraft } from "@couple-expenses/core";
+import { expenseFrom, findRow, lookalikesOf, returnDoubtsOf, type ExpenseDraft } from "@couple-expenses/core";
 import { saveExpense, type Basis } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useAsk } from "../../components/ui/Dialog";
 import { askAboutFarDay } from "../../forms/askAboutFarDay";
 import { askAboutLookalikes } from "../../forms/askAboutLookalikes";
-import { useAppDispatch, useLedger, useMeId, useToday } from "../../hooks/store";
+import { useAppDispatch, useLedger, useMeId, useNames, useToday } from "../../hooks/store";
 import { categoryName, entryAmount } from "../../wording/entries";
+import { askAboutReturns } from "./askAboutReturns";
 import { askAboutSplit } from "./askAboutSplit";
 
 export interface SavedExpense {
@@ -21,6 +22,7 @@ export const useExpenseSaving = (
     const ask = useAsk();
     const ledger = useLedger();
     const meId = useMeId();
+    const names = useNames();
     const today = useToday();
 
     return async (typedDraft, basis) => {
@@ -33,7 +35,10 @@ export const useExpenseSaving = (
             return null;
         }
         const expense = expenseFrom(ledger, draft, author);
-        if (!(await askAboutLookalikes(ask, lookalikesOf(ledger, expense, copiedFromId)))) {
+        if (
+            !(await askAboutReturns(ask, names, returnDoubtsOf(ledger, expense))) ||
+            !(await askAboutLookalikes(ask, lookalikesOf(ledger, expense, copiedFromId)))
+        ) {
             return null;
         }
         const undo = await dispatch(saveExpense(draft, basis));

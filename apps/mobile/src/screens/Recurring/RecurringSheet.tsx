@@ -1,14 +1,16 @@
-import { backlogOf, categoryFor, categorySplit, dayOfMonthOf, findRow } from "@couple-expenses/core";
+import { backlogOf, categoryFor, dayOfMonthOf, findRow, forecastTemplate, splitOn } from "@couple-expenses/core";
 import { deleteTemplate, saveTemplate, selectLatestDueDay } from "@couple-expenses/redux";
 import { monthName, t, weekdayOf } from "@couple-expenses/translations";
 import type React from "react";
 import { useWatch } from "react-hook-form";
 import { Button } from "../../components/ui/Button";
 import { useAsk } from "../../components/ui/Dialog";
+import { Fold } from "../../components/ui/Fold";
 import { Sheet } from "../../components/ui/Sheet";
 import { Text } from "../../components/ui/Text";
 import { ChoiceField, SwitchField } from "../../forms/ChoiceField";
 import { DayField } from "../../forms/DayField";
+import { PaidField } from "../../forms/PaidField";
 import { PurchaseFields } from "../../forms/PurchaseFields";
 import { useCategoryChooser } from "../../forms/purchaseForm";
 import { dayField } from "../../forms/schemas";
@@ -64,11 +66,16 @@ export const RecurringSheet: React.FC<ScreenProps<"RecurringSheet">> = ({ route 
         }
     );
     const typed = useWatch({ control }) as TypedTemplate;
-    const paidParts = stored?.paidParts ?? null;
     const chooseCategory = useCategoryChooser();
     const category = chooseCategory(typed);
     const chosen = categoryFor(ledger, category.categoryId);
-    const preview = templateSchema.safeParse({ ...typed, merchantName: "" }).data;
+    const values = templateSchema.safeParse({ ...typed, merchantName: "" }).data;
+    const draft = values && { ...values, id, categoryId: category.categoryId };
+    const forecast = draft && forecastTemplate(ledger, draft, dueDay);
+    const split =
+        chosen &&
+        splitOn(chosen, forecast?.nextDue ?? stored?.nextDue ?? dayField.safeParse(typed.startDate).data ?? today);
+    const isJoint = typed.payerId === "both";
 
     const remove = async (): Promise<boolean> => {
         const answers = [{ label: t("action.delete"), value: true, destructive: true }];
@@ -86,25 +93,22 @@ export const RecurringSheet: React.FC<ScreenProps<"RecurringSheet">> = ({ route 
             title={t(stored ? "recurring.editTitle" : "recurring.newTitle")}
             summary={
                 <>
-                    {chosen && (
+                    {chosen && split && (
                         <Text kind="small" testID="recurring-split">
                             {t("recurring.split", {
                                 category: chosen.name,
-                                split: splitText(categorySplit(chosen), names),
+                                split: splitText(split, names),
                             })}
                         </Text>
                     )}
-                    {preview && (
-                        <TemplatePreview draft={{ ...preview, id, paidParts, categoryId: category.categoryId }} />
-                    )}
+                    {draft && isJoint && draft.paidParts === null && <Text kind="label">{t("payer.nothingOwed")}</Text>}
+                    {draft && forecast && <TemplatePreview draft={draft} forecast={forecast} />}
                 </>
             }
             failure={failure}
             onSave={() =>
                 submit((values, basis) =>
-                    dispatch(
-                        saveTemplate({ ...values, id, paidParts, categoryId: chooseCategory(values).categoryId }, basis)
-                    )
+                    dispatch(saveTemplate({ ...values, id, categoryId: chooseCategory(values).categoryId }, basis))
                 )
             }
         >
@@ -115,6 +119,21 @@ export const RecurringSheet: React.FC<ScreenProps<"RecurringSheet">> = ({ route 
                 ownCategoryId={stored?.categoryId}
                 autoFocus={!stored}
             />
+            {isJoint && split && (
+                <Fold
+                    summary={t("recurring.paid", { split: splitText(draft?.paidParts ?? split) })}
+                    isUsed={typed.paidParts !== "usual"}
+                    hasError={formState.errors.paidParts !== undefined}
+                >
+                    <PaidField
+                        control={control}
+                        name="paidParts"
+                        verb="pays"
+                        preset={{ split, source: "category" }}
+                        amount={typed.amountCents}
+                    />
+                </Fold>
+            )}
             <ChoiceField
                 control={control}
                 name="frequency"

@@ -1,17 +1,18 @@
-import { forecastTemplate, type TemplateDraft } from "@couple-expenses/core";
-import { selectLatestDueDay } from "@couple-expenses/redux";
+import type { TemplateDraft, TemplateForecast } from "@couple-expenses/core";
 import { longDay, t } from "@couple-expenses/translations";
 import type React from "react";
 import { ConsequenceNote } from "../../components/ledger/ConsequenceNote";
 import { Text } from "../../components/ui/Text";
-import { useAppSelector, useLedger, useToday } from "../../hooks/store";
+import { useToday } from "../../hooks/store";
 import { nextDueText } from "./scheduleText";
 
 /** When it is next due, and what saving would add at once. */
-export const TemplatePreview: React.FC<{ draft: TemplateDraft }> = ({ draft }) => {
+export const TemplatePreview: React.FC<{ draft: TemplateDraft; forecast: TemplateForecast }> = ({
+    draft,
+    forecast,
+}) => {
     const today = useToday();
-    const dueDay = useAppSelector(selectLatestDueDay);
-    const { nextDue, backlogCount, addedCount, leftCount, consequence } = forecastTemplate(useLedger(), draft, dueDay);
+    const { nextDue, backlogCount, addedCount, leftCount, consequence } = forecast;
     const additions = [
         backlogCount > 0 && t("recurring.backlog", { count: backlogCount }),
         addedCount > 0 && t("recurring.overdue", { count: addedCount, day: longDay(nextDue, today) }),

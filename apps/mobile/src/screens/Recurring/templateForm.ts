@@ -3,7 +3,16 @@ import { t } from "@couple-expenses/translations";
 import type { Day, PersonId, RecurringTemplate } from "@couple-expenses/types";
 import * as z from "zod";
 import { blankPurchase, describePurchase, purchaseShape, typedPurchase } from "../../forms/purchaseForm";
-import { dayField, optional, optionalDayField, typedDayText, wholeNumberField } from "../../forms/schemas";
+import {
+    amountField,
+    dayField,
+    optional,
+    optionalDayField,
+    refuse,
+    typedDayText,
+    wholeNumberField,
+} from "../../forms/schemas";
+import { paidShape, readPaid, typedPaid, typedPaidText } from "../../forms/typedPaid";
 import type { FieldWords } from "../../forms/useFollowedRecord";
 
 export const FREQUENCIES = ["monthly", "weekly", "yearly"] as const;
@@ -11,6 +20,7 @@ export const FREQUENCIES = ["monthly", "weekly", "yearly"] as const;
 export const templateSchema = z
     .object({
         ...purchaseShape,
+        paidParts: paidShape,
         frequency: z.enum(FREQUENCIES),
         dayOfMonth: optional(wholeNumberField(1, 31, t("recurring.invalidDay"))),
         startDate: dayField,
@@ -21,16 +31,23 @@ export const templateSchema = z
         path: ["endDate"],
         message: t("invalid.endBeforeStart"),
     })
-    .transform((fields) => ({
-        ...fields,
-        dayOfMonth: fields.dayOfMonth ?? dayOfMonthOf(fields.startDate),
-        endDate: fields.endDate ?? null,
-    }));
+    .transform((fields, context) => {
+        const paidParts = readPaid(fields.paidParts, fields.payerId, fields.amountCents);
+        return typeof paidParts === "string"
+            ? refuse(context, "paidParts", paidParts)
+            : {
+                  ...fields,
+                  paidParts,
+                  dayOfMonth: fields.dayOfMonth ?? dayOfMonthOf(fields.startDate),
+                  endDate: fields.endDate ?? null,
+              };
+    });
 
 export type TypedTemplate = z.input<typeof templateSchema>;
 
 export const blankTemplate = (payerId: PersonId, today: Day): TypedTemplate => ({
     ...blankPurchase(payerId),
+    paidParts: "usual",
     frequency: "monthly",
     dayOfMonth: "",
     startDate: today,
@@ -40,6 +57,7 @@ export const blankTemplate = (payerId: PersonId, today: Day): TypedTemplate => (
 
 export const typedTemplate = (ledger: Ledger, template: RecurringTemplate): TypedTemplate => ({
     ...typedPurchase(templateDraftOf(ledger, template)),
+    paidParts: typedPaid(templateDraftOf(ledger, template).paidParts),
     frequency: template.frequency,
     // Left empty, the day moves with the start date.
     dayOfMonth: template.dayOfMonth === dayOfMonthOf(template.startDate) ? "" : String(template.dayOfMonth),
@@ -50,6 +68,7 @@ export const typedTemplate = (ledger: Ledger, template: RecurringTemplate): Type
 
 export const describeTemplate = (ledger: Ledger, typed: TypedTemplate): FieldWords<TypedTemplate> => ({
     ...describePurchase(ledger, typed),
+    paidParts: [t("payer.howMuch.pays"), typedPaidText(typed.paidParts, amountField.safeParse(typed.amountCents).data)],
     frequency: [t("recurring.frequency"), t(`recurring.${typed.frequency}`)],
     dayOfMonth: [t("recurring.dayOfMonth"), typed.dayOfMonth],
     startDate: [t("recurring.startDate"), typedDayText(typed.startDate)],

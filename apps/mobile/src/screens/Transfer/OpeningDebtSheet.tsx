@@ -58,7 +58,7 @@ export const OpeningDebtSheet: React.FC<ScreenProps<"OpeningDebtSheet">> = ({ ro
             failure={failure}
             onSave={() => submit((values, basis) => save(openingDebtDraft({ ...values, id }), basis))}
         >
-            <AmountField control={control} name="amountCents" autoFocus={!stored} />
+            <AmountField isMain control={control} name="amountCents" autoFocus={!stored} />
             <ChoiceField control={control} name="debtorId" label={t("opening.debtor")} options={personOptions(names)} />
             <DayField control={control} name="date" label={t("field.date")} />
             <TextField control={control} name="note" label={t("field.note")} />

@@ -61,7 +61,7 @@ export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route })
             failure={failure}
             onSave={() => submit((values, basis) => save({ ...values, id }, basis))}
         >
-            <AmountField control={control} name="amountCents" autoFocus={!source} />
+            <AmountField isMain control={control} name="amountCents" autoFocus={!source} />
             <ChoiceField control={control} name="fromId" label={t("transfer.from")} options={personOptions(names)} />
             <Text kind="label">{t("transfer.toName", { name: names[partnerOf(typed.fromId ?? meId)] })}</Text>
             <DayField offersYesterday control={control} name="date" label={t("field.date")} />

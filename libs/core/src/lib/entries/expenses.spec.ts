@@ -11,10 +11,11 @@ import {
 } from "../catalog/categories";
 import { forecastExpense } from "../inheritance/forecasts";
 import { findEntry } from "../ledger/ledger";
-import { EVEN_SPLIT, percentSplit } from "../values/splits";
+import { EVEN_SPLIT, nearestPercent, percentSplit } from "../values/splits";
 import { copyDraftOf, draftOf } from "./expenseDrafts";
-import { presetSplitFor, splitAtRisk } from "./expenses";
+import { splitAtRisk } from "./expenses";
 import { lookalikesOf } from "./lookalikes";
+import { presetsFor } from "./presets";
 
 const AUTHOR = { meId: "A", now: LONG_AGO };
 
@@ -116,7 +117,7 @@ it("forecasts an edit at the split that the expense has", () => {
     setSplit(book, RENT, 60);
     const draft = book.spend({ amountCents: 100_000, payerId: "B", categoryId: RENT });
     setSplit(book, RENT, 50);
-    expect(presetSplitFor(book.ledger, draft)).toEqual({ split: [60, 40], source: "standing" });
+    expect(presetsFor(book.ledger, draft).split).toEqual({ split: [60, 40], source: "standing" });
     expect(forecastExpense(book.ledger, draft, AUTHOR).consequence.balanceCents).toBe(-60_000);
     expect(forecastExpense(book.ledger, { ...draft, categoryId: GROCERIES }, AUTHOR).consequence.balanceCents).toBe(
         -50_000
@@ -136,4 +137,28 @@ it("copies personal items and an own split, but no archived category or position
         position: null,
         date: "2027-06-05",
     });
+});
+
+it("presets in a form the splits that saving would store", () => {
+    const book = new Book();
+    setSplit(book, RENT, 60);
+    const joint = book.spend({ payerId: "both", categoryId: RENT });
+    const uneven = book.spend({ payerId: "both", categoryId: RENT, ownSplit: percentSplit(0) });
+    setSplit(book, RENT, 50);
+    const presets = (draft) =>
+        Object.values(presetsFor(book.ledger, draft)).map(({ split, source }) => [nearestPercent(split), source]);
+
+    // No money hangs on the first one's old split, so Save asks nothing and takes the new.
+    expect(presets(joint)).toEqual([
+        [50, "category"],
+        [50, "category"],
+    ]);
+    expect(presets(uneven)).toEqual([
+        [50, "category"],
+        [60, "standing"],
+    ]);
+    expect(presets({ ...joint, id: "return", refund: true, returnOf: uneven.id })).toEqual([
+        [0, "purchase"],
+        [60, "purchase"],
+    ]);
 });

@@ -10,31 +10,14 @@ import { withOptional } from "../values/collections";
 import { effectOf } from "../values/effects";
 import { payerFields } from "../values/payers";
 import { RuleBroken } from "../values/ruleBroken";
-import {
-    categorySplit,
-    EVEN_SPLIT,
-    expenseSplit,
-    isSameSplit,
-    lowestTerms,
-    withExpenseSplit,
-    type Split,
-} from "../values/splits";
+import { categorySplit, isSameSplit, lowestTerms, withExpenseSplit, type Split } from "../values/splits";
 import { usualSplitIn } from "../values/usualSplit";
 import type { ExpenseDraft } from "./expenseDrafts";
 import { withInheritedSplit } from "./inheritedSplit";
 import { purchaseOf } from "./returns";
 
-type SplitSource = Pick<ExpenseDraft, "categoryId" | "refund" | "returnOf" | "date">;
-
-/** The category's split on its day; for a return its purchase's, so that the two cancel. Undefined until that has arrived. */
-const usualSplitFor = (ledger: Ledger, draft: SplitSource): Split | undefined => {
-    const category = categoryFor(ledger, draft.categoryId);
-    const purchase = purchaseOf(ledger, draft);
-    return category && (purchase ? expenseSplit(purchase) : splitOn(category, draft.date));
-};
-
 /** The snapshot that an edited expense has, as long as the user chooses nothing that brings another split. */
-const standingSplitFor = (ledger: Ledger, draft: SplitSource & Pick<ExpenseDraft, "id">): Split | null => {
+const standingSplitFor = (ledger: Ledger, draft: ExpenseDraft): Split | null => {
     const stored = findRow(ledger.expenses, draft.id);
     const category = categoryFor(ledger, draft.categoryId);
     const choseNothing =
@@ -153,15 +136,8 @@ export const splitAtRisk = (ledger: Ledger, draft: ExpenseDraft, author: Author)
     return isKeepable && effectOfDraft(keepingSplit(draft, standing)) !== effectOfDraft(draft) ? standing : null;
 };
 
-/** What an expense without a split of its own stands at in its form, and where that comes from. */
-export const presetSplitFor = (
-    ledger: Ledger,
-    draft: SplitSource & Pick<ExpenseDraft, "id">
-): { split: Split; source: "category" | "purchase" | "standing" } => {
-    const usual = usualSplitFor(ledger, draft) ?? EVEN_SPLIT;
-    const standing = findRow(ledger.expenses, draft.id)?.ownSplit ? null : standingSplitFor(ledger, draft);
-    if (standing !== null && !isSameSplit(standing, usual)) {
-        return { split: standing, source: "standing" };
-    }
-    return { split: usual, source: purchaseOf(ledger, draft) ? "purchase" : "category" };
+/** The expense that a form shows: until Save has asked, it keeps a split that is at risk. */
+export const shownExpenseFrom = (ledger: Ledger, draft: ExpenseDraft, author: Author): Expense => {
+    const standing = splitAtRisk(ledger, draft, author);
+    return expenseFrom(ledger, standing ? keepingSplit(draft, standing) : draft, author);
 };

@@ -1,5 +1,4 @@
 import type { Day, Expense, PersonId } from "@couple-expenses/types";
-import { PERSON_IDS } from "../catalog/people";
 import { isLapsed } from "../ledger/fields";
 import { newestFirst, type Ledger } from "../ledger/ledger";
 import { stampsOf } from "../ledger/stamps";
@@ -77,41 +76,61 @@ export const leftOf = (ledger: Ledger, purchase: Expense, returnId?: string): Am
     return { amountCents, onlyACents, onlyBCents: left("onlyBCents", amountCents - onlyACents) };
 };
 
-/** Whose thing came back. */
+/** Whose thing came back, or all that was left. */
 export interface ReturnedThing extends Amounts {
-    whose: PersonId | "shared";
+    whose: PersonId | "shared" | "all";
 }
 
 const sharedIn = ({ amountCents, onlyACents, onlyBCents }: Amounts): number => amountCents - onlyACents - onlyBCents;
+
+type Kind = PersonId | "shared";
+
+const KINDS: readonly [whose: Kind, centsIn: (amounts: Amounts) => number][] = [
+    ["shared", sharedIn],
+    ["A", ({ onlyACents }) => onlyACents],
+    ["B", ({ onlyBCents }) => onlyBCents],
+];
+
+/** Whose all of it is, or "mix". */
+export const whoseIs = (amounts: Amounts): Kind | "mix" =>
+    KINDS.find(([, centsIn]) => centsIn(amounts) === amounts.amountCents)?.[0] ?? "mix";
 
 /** Whether to ask whose thing came back: only a part does, and personal items are left. */
 export const isPartOfMixed = (left: Amounts, amountCents: number): boolean =>
     amountCents < left.amountCents && sharedIn(left) < left.amountCents;
 
-/** The answers to that question. Each is offered only if that much of it is left. */
-export const returnableThings = (left: Amounts, amountCents: number): ReturnedThing[] => {
-    const none = { amountCents, onlyACents: 0, onlyBCents: 0 };
-    return [
-        ...(amountCents <= sharedIn(left) ? [{ ...none, whose: "shared" as const }] : []),
-        ...PERSON_IDS.filter((id) => amountCents <= left[`only${id}Cents`]).map((id) =>
-            Object.assign({ ...none, whose: id }, { [`only${id}Cents`]: amountCents })
-        ),
-    ];
-};
+/**
+ * The answers to that question. Each is offered only if that much of it is left, or if the return that is being edited
+ * has `recorded` just that.
+ */
+export const returnableThings = (left: Amounts, amountCents: number, recorded?: Amounts): ReturnedThing[] =>
+    KINDS.filter(
+        ([whose, centsIn]) =>
+            amountCents <= centsIn(left) || (recorded?.amountCents === amountCents && whoseIs(recorded) === whose)
+    ).map(([whose]) => ({
+        whose,
+        amountCents,
+        onlyACents: whose === "A" ? amountCents : 0,
+        onlyBCents: whose === "B" ? amountCents : 0,
+    }));
+
+/** What comes back after that answer. Undefined while the question is open. */
+export const returnedThing = (
+    left: Amounts,
+    amountCents: number,
+    answer: string,
+    recorded?: Amounts
+): ReturnedThing | undefined =>
+    returnableThings(left, amountCents, recorded).find(({ whose }) => whose === answer) ??
+    (isPartOfMixed(left, amountCents) ? undefined : { ...left, amountCents, whose: "all" });
 
 /** What Save asks about, for a return or for a purchase that has some. */
 export type ReturnDoubt =
     | { doubt: "moreThanLeft"; boughtCents: number; returnedCents: number; leftCents: number }
-    | { doubt: "moreThanLeftOfItsKind"; whose: ReturnedThing["whose"]; leftCents: number }
+    | { doubt: "moreThanLeftOfItsKind"; whose: Kind; leftCents: number }
     | { doubt: "beforePurchase"; boughtOn: Day }
     | { doubt: "lessThanReturned"; returnedCents: number }
     | { doubt: "otherPayer"; returnedCents: number };
-
-const KINDS: readonly [whose: ReturnedThing["whose"], centsIn: (amounts: Amounts) => number][] = [
-    ["shared", sharedIn],
-    ["A", ({ onlyACents }) => onlyACents],
-    ["B", ({ onlyBCents }) => onlyBCents],
-];
 
 const doubtsAboutReturn = (ledger: Ledger, refund: Expense, purchase: Expense): ReturnDoubt[] => {
     const [own, left] = [amountsIn([refund]), leftOf(ledger, purchase, refund.id)];

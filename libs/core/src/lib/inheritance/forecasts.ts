@@ -2,7 +2,7 @@ import type { Expense, TypedRecord } from "@couple-expenses/types";
 import { consequenceOf, type Consequence } from "../balance/consequence";
 import { categoryFor } from "../catalog/categories";
 import type { ExpenseDraft } from "../entries/expenseDrafts";
-import { expenseFrom, keepingSplit, splitAtRisk } from "../entries/expenses";
+import { shownExpenseFrom } from "../entries/expenses";
 import type { Author, PlannedWrite } from "../ledger/lastWrite";
 import { findRecord, typed, withRecords, type Ledger } from "../ledger/ledger";
 import { stamped } from "../ledger/stamps";
@@ -32,7 +32,6 @@ export const forecastExpense = (ledger: Ledger, draft: ExpenseDraft, author: Aut
     if (categoryFor(ledger, draft.categoryId) === undefined) {
         return null;
     }
-    const standing = splitAtRisk(ledger, draft, author);
-    const expense = expenseFrom(ledger, standing ? keepingSplit(draft, standing) : draft, author);
+    const expense = shownExpenseFrom(ledger, draft, author);
     return { expense, consequence: consequenceOfEdit(ledger, [{ type: "expenses", record: expense }]) };
 };

@@ -13,7 +13,7 @@ import { expect, it } from "vitest";
 import { planDeleted } from "../entries/deletion";
 import { returnDraftOf } from "../entries/expenseDrafts";
 import { expenseFrom } from "../entries/expenses";
-import { isPartOfMixed, returnableThings, returnDoubtsOf } from "../entries/returns";
+import { isPartOfMixed, returnableThings, returnDoubtsOf, returnedThing } from "../entries/returns";
 import { justAfter } from "../ledger/lastWrite";
 import { entriesWithin, findEntry, ledgerOf } from "../ledger/ledger";
 import { flaggedPairs, planFlags } from "../reports/duplicates";
@@ -59,6 +59,14 @@ it("takes a shared thing back, and then the rest", () => {
     expect([book.cents, rest()]).toMatchObject([3860, { amountCents: 6430, onlyBCents: 1290 }]);
     giveBack({});
     expect(book.cents).toBe(0);
+});
+
+it("leaves open whose thing came back until a fitting answer, and keeps what a return has recorded", () => {
+    const left = { ...MIXED, onlyACents: 0 };
+    const onlyB = (...args) => returnedThing(...args)?.onlyBCents;
+    expect([onlyB(left, 2000, ""), onlyB(left, 2000, "B"), onlyB(left, 500, "B")]).toEqual([undefined, undefined, 500]);
+    expect([onlyB(left, 8430, ""), onlyB(left, 8430, "shared")]).toEqual([1290, 1290]);
+    expect(onlyB(left, 2000, "B", { amountCents: 2000, onlyACents: 0, onlyBCents: 2000 })).toBe(2000);
 });
 
 it("takes one's own thing back, and asks about more of it than there is", () => {

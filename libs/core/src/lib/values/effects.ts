@@ -1,6 +1,6 @@
 import type { Entry, Expense, PersonId } from "@couple-expenses/types";
 import { partnerOf, signedFor } from "./cents";
-import { paidSplit } from "./payers";
+import { paidPartOf, paidSplit } from "./payers";
 import { expenseSplit, portionOf, type Split } from "./splits";
 
 export const isExpense = (entry: Entry): entry is Expense => "shareASnapshot" in entry;
@@ -31,7 +31,7 @@ export const shareOf = (id: PersonId, expense: Expense): number =>
 
 /** What the one who is not `payerId` paid: nothing, unless both did. */
 const otherPaid = (expense: Expense): number =>
-    expense.joint ? signed(expense, portionOf(partnerOf(expense.payerId), expense.amountCents, paidSplit(expense))) : 0;
+    expense.joint ? signed(expense, paidPartOf("B", expense.amountCents, paidSplit(expense))) : 0;
 
 /** What that person paid of it. The two add up to the amount. */
 export const paidBy = (id: PersonId, expense: Expense): number =>

@@ -15,6 +15,7 @@ export const recurring = {
         dayHint: "If empty, the start date’s. In a shorter month, the last day.",
         dayLikeStart: "Day {{day}}, like the start date. In a shorter month, the last day.",
         split: "{{category}} · {{split}} (follows the category)",
+        paid: "Who pays how much: {{split}}",
         invalidDay: "Enter a day from 1 to 31",
         everyWeekday: "Every {{weekday}}, like the start date.",
         everyYear: "Every {{month}}, like the start date.",
