@@ -23,7 +23,7 @@ import { useAppSelector, useLedger, useMeId, useNames, useToday } from "../../ho
 import { useColors } from "../../theme";
 import { ownPhrase } from "../../wording/balance";
 import { entryAmount, entryLine, entryTitle } from "../../wording/entries";
-import { paidVerb } from "../../wording/payers";
+import { paidRatioText } from "../../wording/payers";
 import { splitText } from "../../wording/splits";
 import { Icon } from "../ui/Icon";
 import { Row } from "../ui/Layout";
@@ -65,7 +65,7 @@ const oddityOf = (expense: Expense, category: Category | undefined, names: Names
         return splitText(split, names);
     }
     const isUneven = expense.joint === true && !isSameSplit(paidSplit(expense), split);
-    return isUneven && t(`payer.ratio.${paidVerb(expense.refund)}`, { ratio: splitText(paidSplit(expense)) });
+    return isUneven && paidRatioText(paidSplit(expense), expense.refund);
 };
 
 /** An open transfer's line says all that there is to say of it. */

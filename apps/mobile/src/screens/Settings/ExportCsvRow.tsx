@@ -9,6 +9,7 @@ import { useLedger, useNames, useToday } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { files } from "../../platform/files";
 import { money } from "../../wording/money";
+import { payerName } from "../../wording/payers";
 
 export const ExportCsvRow: React.FC = () => {
     const ledger = useLedger();
@@ -22,6 +23,7 @@ export const ExportCsvRow: React.FC = () => {
             decimalMark: money.decimalMark,
             heading: (column) => t(`csv.column.${column}`, names),
             word: (term) => t(`csv.word.${term}`),
+            payerName: (payer) => payerName(names, payer),
         });
         await files.share(`couple-expenses-${today}.csv`, csv, "csv");
     };

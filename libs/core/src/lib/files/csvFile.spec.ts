@@ -9,7 +9,12 @@ import { onlyFor, percentSplit, ratioSplit } from "../values/splits";
 import { writeEntriesCsv } from "./csvFile";
 
 const csvOf = (book, decimalMark = ".") =>
-    writeEntriesCsv(book.ledger, { decimalMark, heading: (column) => column, word: (term) => term });
+    writeEntriesCsv(book.ledger, {
+        decimalMark,
+        heading: (column) => column,
+        word: (term) => term,
+        payerName: (payer) => ({ A: "Alex", B: "Sam", both: "Both" })[payer],
+    });
 
 const parsed = (book) => Papa.parse(csvOf(book), { header: true }).data;
 
@@ -41,6 +46,12 @@ it("writes every live entry, oldest first, with shares, effect and settlement", 
         "2027-01-02,refund,,Groceries,,Sam,-0.05,-0.03,-0.02,,0.03,open,",
         "2027-01-04,transfer,,,cash,Sam,20.00,,,,-20.00,settled,2026-12-31",
     ]);
+});
+
+it("names both as the payer, with the shares and what is still owed", () => {
+    const book = new Book();
+    book.spend({ amountCents: 100_000, payerId: "both", ownSplit: percentSplit(60), ownPaid: percentSplit(50) });
+    expect(parsed(book)).toMatchObject([{ payer: "Both", shareA: "600.00", shareB: "400.00", effect: "-100.00" }]);
 });
 
 it("parts columns by semicolons where the comma is the decimal mark", () => {

@@ -7,13 +7,13 @@ import { paidCentsOf, paidDayOf } from "../balance/paid";
 import { replacementsIn } from "../balance/replacements";
 import { categoryFor } from "../catalog/categories";
 import { merchantNameOf } from "../catalog/merchants";
-import { namesIn } from "../catalog/people";
 import { transferKindOf } from "../entries/transfers";
 import { entriesWithin, type Ledger } from "../ledger/ledger";
 import type { EntryKind } from "../reports/searchWords";
 import { compareText, getOrAdd } from "../values/collections";
 import { ALL_TIME } from "../values/days";
 import { effectOf, isExpense, shareOf, spentOn } from "../values/effects";
+import { payerOf, type Payer } from "../values/payers";
 
 const COLUMNS = [
     "date",
@@ -43,6 +43,7 @@ export interface CsvStyle {
     decimalMark: string;
     heading(column: CsvColumn): string;
     word(term: EntryKind | SettledState): string;
+    payerName(payer: Payer): string;
 }
 
 /** Without it, Excel reads the file in the system's old code page. */
@@ -82,15 +83,14 @@ const settlementFinder = (ledger: Ledger): ((entry: Entry) => Day | undefined) =
     return (entry) => coveredOn.get(entry.id) ?? (effectOf(entry) === 0 ? byDate(entry) : undefined);
 };
 
-const ownCells = (ledger: Ledger, entry: Entry, { word }: CsvStyle): CsvRow => {
-    const names = namesIn(ledger.persons);
+const ownCells = (ledger: Ledger, entry: Entry, { word, payerName }: CsvStyle): CsvRow => {
     if (isExpense(entry)) {
         return {
             date: entry.date,
             kind: word(entry.refund ? "refund" : "expense"),
             merchant: merchantNameOf(ledger, entry.merchantId),
             category: categoryFor(ledger, entry.categoryId)?.name,
-            payer: names[entry.payerId],
+            payer: payerName(payerOf(entry)),
             amount: spentOn(entry),
             shareA: shareOf("A", entry),
             shareB: shareOf("B", entry),
@@ -100,7 +100,7 @@ const ownCells = (ledger: Ledger, entry: Entry, { word }: CsvStyle): CsvRow => {
     return {
         date: paidDayOf(entry),
         kind: word(kind),
-        payer: kind === "openingDebt" || kind === "waiver" ? undefined : names[entry.fromId],
+        payer: kind === "openingDebt" || kind === "waiver" ? undefined : payerName(entry.fromId),
         amount: kind === "waiver" ? undefined : paidCentsOf(entry),
         waived: entry.waivedCents,
     };
