@@ -2,7 +2,6 @@ export interface MoneyFormat {
     /** The mark between thousands, to read typed amounts by. */
     groupingMark: string;
     amount(cents: number): string;
-    signed(cents: number): string;
     /** Short enough for a calendar cell: exact under €1,000, then in whole euros, then in thousands. */
     brief(cents: number): string;
     /** As the user would type it, to fill a field with. */
@@ -36,7 +35,6 @@ export const moneyFormat = (locale?: string): MoneyFormat => {
         decimalMark,
         amount,
         editable,
-        signed: (cents) => (cents > 0 ? "+" : "") + amount(cents),
         brief: (cents) => {
             const size = Math.abs(cents);
             if (size >= 1_000_000) {

@@ -11,13 +11,19 @@ export const Column: React.FC<GapProps> = ({ gap = 12, style, ...props }) => (
     <View style={[{ gap }, style]} {...props} />
 );
 
+/** Its two gaps are set apart: on the web, a style's `rowGap` would not win over `gap`. */
 export const Row: React.FC<GapProps & { spread?: boolean; wrap?: boolean }> = ({
     gap = 8,
     spread,
     wrap,
     style,
     ...props
-}) => <View style={[styles.row, { gap }, spread && styles.spread, wrap && styles.wrap, style]} {...props} />;
+}) => (
+    <View
+        style={[styles.row, { columnGap: gap, rowGap: gap }, spread && styles.spread, wrap && styles.wrap, style]}
+        {...props}
+    />
+);
 
 /** Takes the rest of a row. */
 export const Fill: React.FC<GapProps> = ({ gap = 0, style, ...props }) => (

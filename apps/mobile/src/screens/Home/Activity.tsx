@@ -16,7 +16,7 @@ const LINES_ABOVE = 2;
 
 const Lines: React.FC<{ lines: readonly Line[] }> = ({ lines }) =>
     lines.length > 0 && (
-        <Column gap={2}>
+        <Column gap={4}>
             {lines.map((line) => (
                 <HomeLine key={line.testID} line={line} />
             ))}
