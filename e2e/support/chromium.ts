@@ -8,6 +8,8 @@ const executablePath =
         ["/Applications/Google Chrome.app/Contents/MacOS"]
     );
 
+export { executablePath as CHROMIUM };
+
 export const lacksChromium = (): boolean =>
     isMissing(
         executablePath,
