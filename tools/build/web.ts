@@ -1,6 +1,7 @@
 import { cpSync, readFileSync, realpathSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 import { build } from "rolldown";
+import { t } from "../../libs/translations/src";
 import { MOBILE } from "./expo";
 
 const EXTENSIONS = [".tsx", ".ts", ".mjs", ".js", ".jsx"];
@@ -13,6 +14,7 @@ const installed = (path: string): string => realpathSync(join(MOBILE, "node_modu
  * of that in Home's script. Here a module goes into that script only if Home uses it.
  */
 export const buildWebApp = async (folder: string): Promise<void> => {
+    const loader = readFileSync(join(MOBILE, "web/scriptLoader.js"), "utf8");
     const { output } = await build({
         cwd: MOBILE,
         input: "index.ts",
@@ -27,6 +29,13 @@ export const buildWebApp = async (folder: string): Promise<void> => {
             },
             extensions: [...EXTENSIONS.map((extension) => `.web${extension}`), ...EXTENSIONS, ".json"],
         },
+        plugins: [
+            {
+                // Animated names them, and would bring both lists into Home's script. Nothing animates a list.
+                name: "no-animated-lists",
+                load: { filter: { id: /[\\/]Animated(Flat|Section)List\.js$/ }, handler: () => "export default null;" },
+            },
+        ],
         // React Native's libraries ship JSX in .js files.
         moduleTypes: { ".js": "jsx", ".png": "dataurl" },
         transform: {
@@ -56,6 +65,10 @@ export const buildWebApp = async (folder: string): Promise<void> => {
                 includeDependenciesRecursively: false,
                 groups: [{ name: "index", tags: ["$initial"] }, { name: "later" }],
             },
+            // Wrapped into classic scripts: see the loader.
+            format: "cjs",
+            banner: ({ isEntry }) => `${isEntry ? loader : ""}defineScript((exports, require) => {"use strict";`,
+            footer: "});",
             minify: true,
             hashCharacters: "hex",
             entryFileNames: FILE_NAMES,
@@ -63,8 +76,11 @@ export const buildWebApp = async (folder: string): Promise<void> => {
         },
     });
 
-    const script = `<script type="module" src="/${output[0].fileName}"></script>`;
+    const script = `<script defer src="/${output[0].fileName}"></script>`;
     cpSync(join(MOBILE, "public"), folder, { recursive: true });
     const page = join(folder, "index.html");
-    writeFileSync(page, readFileSync(page, "utf8").replace("</head>", `${script}</head>`));
+    const html = readFileSync(page, "utf8")
+        .replace("</head>", `${script}</head>`)
+        .replace('<p id="old-browser">', (tag) => tag + t("startup.oldBrowser"));
+    writeFileSync(page, html);
 };

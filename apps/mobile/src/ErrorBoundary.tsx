@@ -11,6 +11,7 @@ import { dropDraftOnTrial } from "./forms/drafts";
 import { useAppSelector } from "./hooks/store";
 import { useAction } from "./hooks/useAction";
 import { useExport } from "./hooks/useExport";
+import { dropStartFrame } from "./platform/installation";
 
 const Crashed: React.FC<{ onRetry: () => void }> = ({ onRetry }) => {
     const exportLedger = useExport();
@@ -44,6 +45,7 @@ export class ErrorBoundary extends Component<React.PropsWithChildren, { hasCrash
 
     override componentDidCatch(error: unknown): void {
         logFailure(error);
+        dropStartFrame();
         if (dropDraftOnTrial()) {
             this.setState({ hasCrashed: false });
         }

@@ -1,6 +1,6 @@
 import { keepRunning, openStorage, refusalChanged } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
-import { useEffect } from "react";
+import { useEffect, useLayoutEffect } from "react";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
 import { Button } from "../components/ui/Button";
@@ -8,6 +8,7 @@ import { EmptyState } from "../components/ui/EmptyState";
 import { useToast } from "../components/ui/Toast";
 import { reportFailure } from "../failures";
 import { useAppDispatch, useAppSelector } from "../hooks/store";
+import { dropStartFrame } from "../platform/installation";
 import { Navigation } from "./Navigation";
 
 /** Opens the ledger and keeps it running; shows the screens once it is open. */
@@ -18,6 +19,12 @@ export const Startup: React.FC = () => {
     const reason = useAppSelector((state) => state.sync.refusal);
 
     useEffect(() => dispatch(keepRunning((error) => toast(reportFailure(error)))), [dispatch, toast]);
+
+    useLayoutEffect(() => {
+        if (storage !== "opening") {
+            dropStartFrame();
+        }
+    }, [storage]);
 
     useEffect(() => {
         if (reason !== null) {

@@ -16,3 +16,5 @@ export const isOnIosHomeScreen = (): boolean | undefined => undefined;
 
 /** What the feature lacks here, if no setting can allow it. */
 export const obstacleTo = (_feature: "location" | "notifications"): "https" | "homeScreen" | null => null;
+
+export const dropStartFrame = (): void => {};

@@ -67,3 +67,6 @@ export const obstacleTo = (feature: "location" | "notifications"): "https" | "ho
         ? "homeScreen"
         : null;
 };
+
+/** The outline of Home that index.html shows until the app has something of its own. */
+export const dropStartFrame = (): void => document.getElementById("frame")?.remove();

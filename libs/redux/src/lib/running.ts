@@ -17,14 +17,22 @@ const CLOCK_CHECK_MS = 1000;
 const STORAGE_CHECK_MS = 5000;
 const FLAG_PASS_DELAY_MS = 3000;
 
-export const openStorage =
+const readLedger = (): Thunk => async (dispatch) => {
+    dispatch(refreshToday());
+    await dispatch(inTurn(readStorage()));
+};
+
+const finishOpening =
     (): Thunk =>
     async (dispatch, _getState, { report }) => {
-        dispatch(refreshToday());
-        await dispatch(inTurn(readStorage()));
         await dispatch(inTurn(inherit())).catch(report);
         await dispatch(retryRefusedAfterUpdate()).catch(report);
     };
+
+export const openStorage = (): Thunk => async (dispatch) => {
+    await dispatch(readLedger());
+    await dispatch(finishOpening());
+};
 
 /** Keeps an open app current: polls, follows other tabs and midnight, and does the day's upkeep. */
 export const keepRunning =
@@ -77,7 +85,11 @@ export const keepRunning =
             lifecycle.onResume(resume),
             lifecycle.onReconnect(() => void poll()),
         ];
-        void dispatch(openStorage()).then(() => stopped || resume());
+        // The screen gets its turn first, since the rest goes through every entry.
+        void dispatch(readLedger())
+            .then(() => new Promise((resolve) => setTimeout(resolve)))
+            .then(() => dispatch(finishOpening()))
+            .then(() => stopped || resume());
         return () => {
             stopped = true;
             clearInterval(clock);

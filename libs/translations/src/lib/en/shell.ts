@@ -22,6 +22,8 @@ export const shell = {
         newer: "It was saved by a newer version of the app. Update the app; your data has not been touched.",
         damaged: "This phone’s settings for it are damaged. Your data has not been touched.",
         failed: "This phone’s storage did not answer. Your data has not been touched.",
+        oldBrowser:
+            "This browser is too old for Couple Expenses. It needs Safari 15.4, Chrome 99 or Firefox 104, or a later one.",
         screen: "This screen could not be loaded. Check your connection.",
     },
 } as const;
