@@ -21,9 +21,9 @@ browserSuite("Changes", ({ onboarded, withPartner }) => {
         await alex.page.reload();
         await alex.tap(newsLine(alex));
         await expect(changeRows(alex)).toHaveText([
-            /Sam changed Furniture shop: €129.00 → €29.00New · 10 Mar, 12:\d\d · €50.00 in Sam’s favour/,
+            /Sam changed Furniture shop: €129.00 → €29.00New · 10 Mar, 12:\d\d · you owe €50.00/,
             /Sam added Kiosk/,
-            /Alex added Furniture shop: €129.00 · 10 Mar.*€64.50 in Alex’s favour/,
+            /Alex added Furniture shop: €129.00 · 10 Mar.*you get €64.50/,
         ]);
         await alex.tap(changeRows(alex).first());
         await expect(alex.text("Last changed by")).toBeVisible();
