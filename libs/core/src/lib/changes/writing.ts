@@ -2,6 +2,7 @@ import type { Category, Entry, Expense, LedgerRecord, RecordType, Transfer } fro
 import { paymentQuestionsIn } from "../balance/doubledPayments";
 import { namesIn } from "../catalog/people";
 import { isLapsed } from "../ledger/fields";
+import { isFromFile } from "../ledger/imported";
 import { recentEntries, typed, withRecords, type Ledger, type Revision } from "../ledger/ledger";
 import { findRow, withRows, type Table } from "../ledger/table";
 import { partnerOf } from "../values/cents";
@@ -47,7 +48,8 @@ const centsOfRevisions = (ledger: Ledger, groups: readonly (readonly Revision[])
     let { transfers } = ledger;
     return groups.map((group) => {
         const cents = group.map((one) => (isOfEntry(one) ? effectIn(one.after) - effectIn(one.before) : 0));
-        if (group[0]?.type === "transfers") {
+        // An imported transfer is no twin.
+        if (group[0]?.type === "transfers" && !group.every(({ after }) => isFromFile(after))) {
             const uncounted = uncountedCents(transfers);
             transfers = withRows(
                 transfers,

@@ -1,5 +1,9 @@
+// Most names are tidy, and in letters that have only one form.
+const UNTIDY = /[^ -~\u00a1-\u024f]|^ | $|  /;
+
 /** How a typed name is stored: composed, trimmed, with single spaces. */
-export const tidyName = (name: string): string => name.normalize("NFC").trim().replace(/\s+/g, " ");
+export const tidyName = (name: string): string =>
+    UNTIDY.test(name) ? name.normalize("NFC").trim().replace(/\s+/g, " ") : name;
 
 /** The part of a tidy name that fits, and the rest. It is cut at a space if one is near, and never inside a character. */
 export const cutText = (text: string, length: number): [fitting: string, rest: string] => {

@@ -27,12 +27,14 @@ export type Basis = readonly TypedRecord[];
 interface EditOptions extends Pick<Write, "profile"> {
     /** If one of them has changed by the time that the edit's turn comes, nothing is written. */
     basis?: Basis;
+    /** Its values were held to the schemas' limits as they were read. */
+    isChecked?: boolean;
     /** For a change that can be long. It is told how much of it is stored, from 0 to 1. */
     onProgress?: (part: number) => void;
 }
 
 const commitEdit =
-    (plan: Plan, { profile, basis = [], onProgress }: EditOptions): TurnWork<Revision[]> =>
+    (plan: Plan, { profile, basis = [], isChecked, onProgress }: EditOptions): TurnWork<Revision[]> =>
     async (dispatch, getState, { now, checkRecords }) => {
         // Nothing is planned on top of a change that a full disk has left half done.
         await dispatch(inherit());
@@ -42,7 +44,9 @@ const commitEdit =
             throw new RuleBroken("changedMeanwhile");
         }
         const changes = plan(ledger, moment);
-        await checkRecords(changes);
+        if (!isChecked) {
+            await checkRecords(changes);
+        }
         const write: Write = { operation: "edit", changes, profile, now: moment.now };
         const revisions = await dispatch(onProgress ? commitInSlices(write, onProgress) : commit(write));
         await dispatch(inherit()).catch((cause: unknown) => {

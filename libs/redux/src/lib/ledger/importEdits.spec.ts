@@ -155,21 +155,21 @@ describe("an import", () => {
     it("is one line on both phones, in however many parts it goes, with progress and no notification", async () => {
         const { alex, sam, backend } = await syncedCouple();
         await sam.run(setProfile({ notificationsEnabled: true }));
-        const [rows, parts, { push }] = [seededFileRows(4000, 8), [] as number[], backend];
+        const [rows, parts, { push }] = [seededFileRows(6000, 8), [] as number[], backend];
         backend.push = async (...args) => (await sam.sync(), push(...args));
         const { id, undo } = await importOn(alex, rows, "A", (part) => parts.push(part));
-        await expectBoth([alex, sam], totalOfRows(rows), 4000);
+        await expectBoth([alex, sam], totalOfRows(rows), 6000);
         const line = {
             type: "import",
             by: "A",
             importId: id,
             isUndo: false,
-            entryCount: 4000,
+            entryCount: 6000,
             cents: totalOfRows(rows),
         };
         expect([linesOf(alex), linesOf(sam)]).toMatchObject([[line], [line]]);
         expect([selectNews(alex.state).count, selectNews(sam.state).count, sam.device.announced]).toEqual([0, 1, []]);
-        expect(parts).toEqual([expect.closeTo(0.6, 0), 1]);
+        expect(parts).toEqual([expect.closeTo(0.85, 1), 1]);
 
         await sam.run(markChangesSeen());
         await undo();
@@ -185,8 +185,8 @@ describe("an import", () => {
     it("says that it is half done if the disk fills up after its first part", async () => {
         const phone = await new TestPhone().onboard();
         const fill = () => (phone.device.storage.writesLeft = 0);
-        await expect(importOn(phone, seededFileRows(4000, 9), "A", fill)).rejects.toMatchObject({ reason: "partial" });
-    });
+        await expect(importOn(phone, seededFileRows(6000, 9), "A", fill)).rejects.toMatchObject({ reason: "partial" });
+    }, 60_000);
 
     it.each(["seen", "unseen"])("never beats an edit or a deletion that it has %s", async (knowledge) => {
         const { alex, sam } = await syncedCouple();

@@ -7,7 +7,8 @@ export const importSplitwise = (
     terms: ImportTerms,
     deletedIds: readonly string[] = [],
     onProgress: (part: number) => void = () => {}
-): Thunk<Promise<Thunk>> => undoableEdit((ledger) => planImport(ledger, terms, deletedIds), { onProgress });
+): Thunk<Promise<Thunk>> =>
+    undoableEdit((ledger) => planImport(ledger, terms, deletedIds), { isChecked: true, onProgress });
 
 /** Takes back what an import added, also days later, on the other phone, or after some of it was edited. */
 export const undoImport = (importId: string): Thunk => edit((ledger) => planImportUndo(ledger, importId));

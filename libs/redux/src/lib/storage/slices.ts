@@ -7,7 +7,7 @@ import { commit } from "./writing";
 
 /** Each slice pages the months again, so there are only a few, however long the write is. */
 const MOST_SLICES = 6;
-const LEAST_SLICE_RECORDS = 3000;
+const LEAST_SLICE_RECORDS = 6000;
 
 /** Of whole shards, so that none is written twice, and in the order of a single write. */
 const slicesOf = (changes: readonly PlannedWrite[]): PlannedWrite[][] => {

@@ -64,8 +64,12 @@ export const parseShard = (text: string | undefined): StoredShard => {
     return { ...shard, log: log as ChangeLog };
 };
 
-export const serializeShard = ({ records, marks, log }: StoredShard): string =>
-    JSON.stringify({ records: [...records.values()], marks: Object.fromEntries(marks), log });
+export const serializeShard = ({ records, marks, log }: StoredShard): string => {
+    // Without a prototype it is a plain dictionary. Otherwise the engine makes a new shape for each id.
+    const marksById: Record<string, Mark> = Object.create(null);
+    marks.forEach((mark, id) => (marksById[id] = mark));
+    return JSON.stringify({ records: [...records.values()], marks: marksById, log });
+};
 
 export const groupByShard = (
     changes: readonly TypedRecord[]

@@ -1,11 +1,13 @@
 import type { Day } from "@couple-expenses/types";
 import { getOrAdd } from "../../values/collections";
-import { readDay } from "../../values/typedDays";
+import { readDay, TYPABLE_DAYS } from "../../values/typedDays";
 import { faultAt, type RowFault } from "./problems";
 import { cellOf, COLUMN, type TableRow } from "./table";
 
 /** A year of two digits is the one that is nearest to this. */
 const ANCHOR = { day: "2030-01-01" };
+/** As Splitwise writes it, and a day that every month has. */
+const PLAIN = /^\d{4}-(?:0[1-9]|1[0-2])-(?:0[1-9]|1\d|2[0-8])$/;
 const TIME_OF_DAY = /[ T,]+\d\d?:\d\d(?::\d\d(?:\.\d+)?)?\s*(?:[ap]m)?$/i;
 const YEAR_LAST = /^(\d\d?)([./-]) ?(\d\d?)\2 ?(\d\d|\d{4})$/;
 const FAULTS: Record<string, RowFault> = { unclearOrder: "dateOrder", outOfRange: "dateRange" };
@@ -51,6 +53,9 @@ export const dayReader = (rows: readonly TableRow[]): ((row: TableRow) => Day) =
     const cells = new Set(rows.map((row) => cellOf(row, COLUMN.date)));
     const dayPlace = dayPlaceIn([...cells].flatMap((cell) => numbersIn(dateTextOf(cell)) ?? []));
     const read = (cell: string, line: number): Day => {
+        if (PLAIN.test(cell) && cell >= TYPABLE_DAYS.from && cell <= TYPABLE_DAYS.to) {
+            return cell;
+        }
         let text = dateTextOf(cell);
         const numbers = numbersIn(text);
         if (numbers !== null) {

@@ -20,11 +20,12 @@ import type { SplitwiseRow } from "./reading";
 export interface RowContext {
     firstId: PersonId;
     meId: PersonId;
+    importId: string;
 }
 
 const startOf = (day: string): string => `${day}T00:00:00.000Z`;
 
-export const transferOfRow = (id: string, row: SplitwiseRow, { firstId }: RowContext): Transfer => {
+export const transferOfRow = (id: string, row: SplitwiseRow, { firstId, meId, importId }: RowContext): Transfer => {
     const fromId = row.cents > 0 ? firstId : partnerOf(firstId);
     return {
         id,
@@ -36,7 +37,10 @@ export const transferOfRow = (id: string, row: SplitwiseRow, { firstId }: RowCon
         settlementId: null,
         createdAt: startOf(row.day),
         updatedAt: EPOCH,
+        updatedBy: meId,
+        editedAt: EPOCH,
         deleted: false,
+        importId,
     };
 };
 
@@ -54,7 +58,12 @@ const splitGiving = (otherId: PersonId, shareCents: number, amountCents: number,
 type Labels = Pick<Expense, "merchantId" | "note"> & { category: Category };
 
 /** Its split is its own, and so is who paid how much, so that no split of its category ever changes its effect. */
-export const expenseOfRow = (id: string, row: SplitwiseRow, { firstId, meId }: RowContext, labels: Labels): Expense => {
+export const expenseOfRow = (
+    id: string,
+    row: SplitwiseRow,
+    { firstId, meId, importId }: RowContext,
+    labels: Labels
+): Expense => {
     const [amountCents, shareCents] = [Math.abs(row.costCents), Math.abs(row.cents)];
     const payerId = signedFor(firstId, row.cents) * row.costCents >= 0 ? "A" : "B";
     const expense: Expense = {
@@ -74,7 +83,10 @@ export const expenseOfRow = (id: string, row: SplitwiseRow, { firstId, meId }: R
         createdBy: meId,
         createdAt: startOf(row.day),
         updatedAt: EPOCH,
+        updatedBy: meId,
+        editedAt: EPOCH,
         deleted: false,
+        importId,
     };
     if (row.costCents < 0) {
         expense.refund = true;

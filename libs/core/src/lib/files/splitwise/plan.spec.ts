@@ -234,6 +234,19 @@ describe("the preview of an import", () => {
         expect(book.cents).toBe(start - 500);
     });
 
+    it("counts the returns that go with a purchase, and that come back with it", async () => {
+        const book = new Book();
+        const [lamp] = await importInto(book, [[DAY, "Lamp", "General", 3000, 1500]]);
+        book.spend({ amountCents: 1000, refund: true, returnOf: lamp!.id, payerId: "A" });
+        const other = await termsFor([tea("Rent")]);
+        expect(consequenceOfImport(book.ledger, other, [lamp!.id])?.balanceCents).toBe(200);
+        book.edit(planImportUndo(book.ledger, lamp!.importId!));
+        const again = await termsFor([[DAY, "Lamp", "General", 3000, 1500]]);
+        expect([book.cents, consequenceOfImport(book.ledger, again, [])?.balanceCents]).toEqual([0, 1000]);
+        book.edit(planImport(book.ledger, again));
+        expect(book.cents).toBe(1000);
+    });
+
     it("tells what becomes of a debt from before that has been settled", async () => {
         const book = new Book();
         const { id } = book.transfer({ fromId: "A", amountCents: 200, date: "2027-04-01", opening: true });

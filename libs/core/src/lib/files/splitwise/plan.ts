@@ -20,7 +20,6 @@ import { rowIdsOf } from "./rowIds";
 
 export interface ImportTerms extends RowContext {
     file: SplitwiseFile;
-    importId: string;
     /** For the categories that it creates. */
     colors: readonly string[];
 }
@@ -43,9 +42,6 @@ export const additionsOf = memoByRefs((terms: ImportTerms, ledger: Ledger): read
     const merchants = merchantFinder(ledger);
     const write = (type: RecordType, fresh: LedgerRecord): PlannedWrite => {
         const stored = findRecord(ledger, type, fresh.id);
-        if (type !== "merchants") {
-            fresh.importId = importId;
-        }
         return { type, record: stored ? revived(type, fresh, stored) : fresh, indirect: true } as PlannedWrite;
     };
     const ids = rowIdsOf(file.rows, firstId);
@@ -67,7 +63,7 @@ export const additionsOf = memoByRefs((terms: ImportTerms, ledger: Ledger): read
         }
     });
     return [
-        ...Array.from(categories.added.values(), (category) => write("categories", category)),
+        ...Array.from(categories.added.values(), (category) => write("categories", { ...category, importId })),
         ...Array.from(merchants.added.values(), (merchant) => write("merchants", merchant)),
         ...entries,
     ];

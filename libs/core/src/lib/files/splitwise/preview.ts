@@ -1,14 +1,14 @@
-import type { Day, Entry, Expense, Transfer } from "@couple-expenses/types";
-import { consequenceOf, type Consequence } from "../../balance/consequence";
+import type { Day, Entry, Expense, LedgerRecord, Transfer } from "@couple-expenses/types";
+import type { Consequence } from "../../balance/consequence";
 import { isInSettledPeriod } from "../../balance/lateChanges";
 import { isSamePurchase, LOOKALIKE_DAYS } from "../../entries/lookalikes";
 import { transferLookalikesOf } from "../../entries/transfers";
-import { followersOf } from "../../inheritance/forecasts";
+import { consequenceOfEdit } from "../../inheritance/forecasts";
 import { entriesWithin, type Ledger } from "../../ledger/ledger";
 import { EMPTY_TABLE, withRows } from "../../ledger/table";
-import { getOrAdd } from "../../values/collections";
+import { getOrAdd, sumOf } from "../../values/collections";
 import { ALL_TIME, dayNumber } from "../../values/days";
-import { isExpense } from "../../values/effects";
+import { effectOf, isExpense } from "../../values/effects";
 import { additionsOf, deletionsOf, entriesAmong, leavesTooManyLate, type ImportTerms } from "./plan";
 import { rowIdsOf } from "./rowIds";
 
@@ -71,15 +71,28 @@ export const previewImport = (ledger: Ledger, terms: ImportTerms): ImportPreview
     };
 };
 
+/** Of what an import writes: it is deleted, or comes back. */
+const isStored = ({ deleted, undoneImports }: LedgerRecord): boolean => deleted || undoneImports !== undefined;
+
 /** What the import would do with those entries deleted. Null if it would leave more late changes than can be settled. */
 export const consequenceOfImport = (
     ledger: Ledger,
     terms: ImportTerms,
     deletedIds: readonly string[]
 ): Consequence | null => {
-    const deletions = deletionsOf(ledger, deletedIds);
-    const writes = [...additionsOf(terms, ledger), ...deletions];
-    // Only the deletions have followers: the returns that were typed for a purchase.
-    const followers = followersOf(ledger, deletions).map(([, record]) => ({ type: "expenses", record }) as const);
-    return leavesTooManyLate(ledger, writes) ? null : consequenceOf(ledger, [...writes, ...followers]);
+    const writes = [...additionsOf(terms, ledger), ...deletionsOf(ledger, deletedIds)];
+    if (leavesTooManyLate(ledger, writes)) {
+        return null;
+    }
+    // Nothing follows from a new entry, and it is no twin, so it only adds its effect. One that comes or goes takes its returns along.
+    const { balanceCents, carriedCents } = consequenceOfEdit(
+        ledger,
+        writes.filter(({ record }) => isStored(record))
+    );
+    const added = entriesAmong(writes).filter((entry) => !isStored(entry));
+    const late = added.filter(({ date }) => isInSettledPeriod(ledger, date));
+    return {
+        balanceCents: balanceCents + sumOf(added, effectOf),
+        carriedCents: late.length > 0 ? (carriedCents ?? 0) + sumOf(late, effectOf) : carriedCents,
+    };
 };
