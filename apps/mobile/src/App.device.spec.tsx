@@ -13,8 +13,8 @@ import { App } from "./App";
 import { store } from "./store";
 
 let mockIsBroken = false;
-jest.mock("./screens/Home/ChangesLine", () => ({
-    ChangesLine: () => {
+jest.mock("./screens/Home/useChangesLine", () => ({
+    useChangesLine: () => {
         if (mockIsBroken) {
             throw new Error("A screen that cannot be drawn");
         }
