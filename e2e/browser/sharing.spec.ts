@@ -158,7 +158,7 @@ browserSuite("who bears what", ({ onboarded }) => {
         expect(taps).toBeLessThanOrEqual(5);
         await expect(phone.rows.first()).toHaveText("Lidl€1,500.00Both paid · 10 Marnothing owed");
         await phone.tap(phone.rows.first());
-        await expect(phone.text("Alex €900.00 · Sam €600.00")).toBeVisible();
+        await expect(phone.text(/^Paid by$/).locator("../..")).toContainText("BothAlex paid€900.00Sam paid€600.00");
 
         await phone.tap("Edit", phone.fold, phone.option("Amounts"));
         await phone.type({ "Sam paid": "1600" });

@@ -1,7 +1,5 @@
-import { PERSON_IDS, type Names, type Payer, type Split } from "@couple-expenses/core";
-import { inOneLine, t } from "@couple-expenses/translations";
-import type { PersonId } from "@couple-expenses/types";
-import { money } from "./money";
+import { type Names, type Payer, type Split } from "@couple-expenses/core";
+import { t } from "@couple-expenses/translations";
 import { splitText } from "./splits";
 
 /** The one way to name a payer: alone, or with a verb, which in other languages differs for two. */
@@ -9,10 +7,6 @@ export const payerName = (names: Names, payer: Payer, form: "name" | "paid" | "g
     payer === "both" ? t(`payer.both.${form}`) : t(`payer.one.${form}`, { name: names[payer] });
 
 export const paidVerb = (isRefund: boolean | undefined): "paid" | "gotBack" => (isRefund ? "gotBack" : "paid");
-
-/** Who paid how much. */
-export const paidAmountsText = (names: Names, centsOf: (id: PersonId) => number): string =>
-    inOneLine(...PERSON_IDS.map((id) => t("payer.part", { name: names[id], amount: money.amount(centsOf(id)) })));
 
 export const paidRatioText = (paid: Split, isRefund?: boolean): string =>
     t(`payer.ratio.${paidVerb(isRefund)}`, { ratio: splitText(paid) });

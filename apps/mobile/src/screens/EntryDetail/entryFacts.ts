@@ -19,7 +19,7 @@ import { longDay, t } from "@couple-expenses/translations";
 import type { Entry, Expense } from "@couple-expenses/types";
 import { categoryName, purchaseTitle } from "../../wording/entries";
 import { money } from "../../wording/money";
-import { paidAmountsText, paidVerb, payerName } from "../../wording/payers";
+import { paidVerb, payerName } from "../../wording/payers";
 import { namedSplitText } from "../../wording/splits";
 import { transferFacts } from "./transferFacts";
 
@@ -44,10 +44,10 @@ const expenseFacts = (ledger: Ledger, expense: Expense): Fact[] => {
     return [
         [t("field.date"), longDay(expense.date)],
         [t(expense.refund ? "field.receiver" : "field.payer"), payerName(names, payerOf(expense))],
-        [
-            t(`payer.howMuch.${paidVerb(expense.refund)}`),
-            expense.joint ? paidAmountsText(names, (id) => Math.abs(paidBy(id, expense))) : "",
-        ],
+        ...(expense.joint ? PERSON_IDS : []).map((id): Fact => [
+            payerName(names, id, paidVerb(expense.refund)),
+            money.amount(Math.abs(paidBy(id, expense))),
+        ]),
         [t("field.merchant"), merchantNameOf(ledger, expense.merchantId)],
         [t("field.category"), categoryName(ledger, expense.categoryId)],
         ...PERSON_IDS.map((id): Fact => {

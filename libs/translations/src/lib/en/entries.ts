@@ -2,7 +2,6 @@ export const entries = {
     payer: {
         one: { name: "{{name}}", paid: "{{name}} paid", gotBack: "{{name}} got back", pays: "{{name}} pays" },
         both: { name: "Both", paid: "Both paid", gotBack: "Both got back", pays: "Both pay" },
-        part: "{{name}} {{amount}}",
         howMuch: { paid: "Who paid how much", gotBack: "Who got how much", pays: "Who pays how much" },
         ratio: { paid: "paid {{ratio}}", gotBack: "received {{ratio}}" },
         half: "Half each",
