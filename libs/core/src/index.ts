@@ -141,7 +141,6 @@ export {
     whoseIs,
     type Amounts,
     type ReturnDoubt,
-    type ReturnedThing,
 } from "./lib/entries/returns";
 export {
     openingDebtDay,
