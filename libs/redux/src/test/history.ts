@@ -195,7 +195,7 @@ export class History {
             { ownSplit: random.pick([null, null, ...SPLITS.slice(2)]) },
         ];
         const spend: Step = (phone) =>
-            this.add(phone, aDraft(Object.assign({ refund: random.chance(0.1) }, ...purchase(phone))));
+            this.add(phone, aDraft(Object.assign({ id: random.id(), refund: random.chance(0.1) }, ...purchase(phone))));
         const change: Step = (phone) =>
             this.withLiveExpense(phone, (expense) => this.change(phone, expense, random.pick(purchase(phone))));
         const giveBack: Step = (phone) =>

@@ -27,7 +27,9 @@ const undone = (ledger: Ledger, { type, before, after }: Revision): LedgerRecord
     if (before === undefined || fields === undefined) {
         return takenBack(present);
     }
-    const record = withFieldsFrom(type, present, before, fields);
+    // A lapse is nobody's edit, so restoring a lapsed expense changed no field.
+    const isRestored = before.deleted && !after.deleted;
+    const record = withFieldsFrom(type, isRestored ? { ...present, deleted: true } : present, before, fields);
     if (type !== "expenses") {
         return record;
     }

@@ -42,9 +42,10 @@ export const FIELDS: { [T in RecordType]: Readonly<Record<string, readonly (keyo
         deleted: ["deleted", "lapsed", "importId", "undoneImports"],
     },
     transfers: {
-        payment: ["fromId", "toId", "amountCents", "date", "settlementId", "opening", "paidOn", "waivedCents"],
+        payment: ["fromId", "toId", "amountCents", "date", "opening", "paidOn", "waivedCents"],
         note: ["note"],
-        deleted: ["deleted", "replacedBy", "importId", "undoneImports"],
+        // A settling transfer that is brought back is a plain one.
+        deleted: ["deleted", "settlementId", "replacedBy", "importId", "undoneImports"],
     },
     settlements: { deleted: ["deleted"] },
     duplicateFlags: { dismissed: ["dismissed"] },

@@ -13,7 +13,7 @@ import { describe, expect, it } from "vitest";
 import { CREDENTIALS, syncAll, syncedCouple } from "../../test/phones";
 import { selectLatestDueDay, selectWrongClock } from "../device/clock";
 import { changeSplit } from "../ledger/catalogEdits";
-import { saveExpense } from "../ledger/expenseEdits";
+import { saveExpense, setEntryDeleted } from "../ledger/expenseEdits";
 import { deleteTemplate, saveTemplate, takeBackEarlyExpenses } from "../ledger/recurringEdits";
 import { catchUp, createDueExpenses } from "../ledger/upkeep";
 
@@ -174,6 +174,19 @@ describe("an instance has the terms of its due day", () => {
         on("2027-05-28");
         await open(sam);
         expect(await end()).toEqual(rents);
+    });
+
+    it("unless a person brings one back that has lapsed, which can be undone", async () => {
+        const { alex, sam, on, change, open, end } = await renting();
+        alex.offline = true;
+        await change(alex, { active: false });
+        on("2027-05-28");
+        await open(sam);
+        await end();
+        const undo = await sam.run(setEntryDeleted(allRows(sam.ledger.expenses)[0].id, false));
+        expect(await end()).toEqual(["2027-05-28 1000"]);
+        await sam.run(undo);
+        expect(await end()).toEqual([]);
     });
 
     it("in each field that no person has set", async () => {
