@@ -90,10 +90,13 @@ browserSuite("the couple's data", ({ url, open, onboarded, withPartner }) => {
         await phone.typeExpense({ amount: "12" });
         await phone.page.evaluate(() => {
             const { put } = IDBObjectStore.prototype;
-            IDBObjectStore.prototype.put = function (...args) {
-                IDBObjectStore.prototype.put = put;
-                queueMicrotask(() => this.transaction.abort());
-                return put.apply(this, args);
+            IDBObjectStore.prototype.put = function (value, key) {
+                // Not a draft, nor the day's upkeep, which may come at any moment.
+                if (key.includes("/expenses/")) {
+                    IDBObjectStore.prototype.put = put;
+                    queueMicrotask(() => this.transaction.abort());
+                }
+                return put.call(this, value, key);
             };
         });
         await phone.tap("Save");
