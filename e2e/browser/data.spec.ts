@@ -1,5 +1,5 @@
 import { readFileSync } from "node:fs";
-import { setEntryDeleted } from "@couple-expenses/redux";
+import { setEntryDeleted, tidyOncePerDay } from "@couple-expenses/redux";
 import { nextId } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect, Phone } from "../support";
@@ -74,7 +74,11 @@ browserSuite("the couple's data", ({ url, open, onboarded, withPartner }) => {
     });
 
     it("saves the ledger again, and says so, if the browser's storage is cleared under the tab", async () => {
-        const phone = await onboarded({ expenses: [{ amountCents: 1200 }] });
+        const phone = await onboarded({
+            expenses: [{ amountCents: 1200 }],
+            // Or the clearing could break off its write.
+            earlier: (alex) => alex.run(tidyOncePerDay),
+        });
         const session = await phone.page.context().newCDPSession(phone.page);
         await session.send("Storage.clearDataForOrigin", { origin: url(), storageTypes: "indexeddb" });
         await phone.page.clock.fastForward(5000);
