@@ -33,9 +33,14 @@ const featureSwitch = async (): Promise<string> => {
 
 let knownSwitch: Promise<string> | undefined;
 
-/** For tests, whose pages live too briefly for V8's optimising compilers to pay off. */
+/** For tests, whose pages live too briefly for V8's optimising compilers to pay off, and share a process: see `Profiles`. */
 export const launchLeanBrowser = async (): Promise<Browser> =>
     chromium.launch({
         executablePath,
-        args: ["--disable-quic", await (knownSwitch ??= featureSwitch()), "--js-flags=--no-turbofan --no-maglev"],
+        args: [
+            "--disable-quic",
+            await (knownSwitch ??= featureSwitch()),
+            "--process-per-site",
+            "--js-flags=--no-turbofan --no-maglev",
+        ],
     });

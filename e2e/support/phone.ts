@@ -34,7 +34,11 @@ export interface TypedExpense {
  * changes is mended here.
  */
 export class Phone extends Controls {
-    static async open(browser: Browser, url: string, { now, stored, ...options }: PhoneOptions = {}): Promise<Phone> {
+    static async open(
+        browser: Pick<Browser, "newContext">,
+        url: string,
+        { now, stored, ...options }: PhoneOptions = {}
+    ): Promise<Phone> {
         const context = await browser.newContext({
             viewport: { width: 390, height: 844 },
             locale: "en-US",

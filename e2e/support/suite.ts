@@ -5,6 +5,7 @@ import type { Browser } from "@playwright/test";
 import { afterAll, afterEach, beforeAll, describe, expect } from "vitest";
 import { lacksChromium, launchLeanBrowser } from "./chromium";
 import { Phone, type PhoneOptions } from "./phone";
+import { Profiles } from "./profiles";
 import { startServer, type RunningServer } from "./server";
 import { StorePhone } from "./storePhone";
 
@@ -37,15 +38,17 @@ export const browserSuite = (name: string, define: (world: World) => void): void
     void describe.skipIf(lacksChromium())(name, () => {
         let browser: Browser;
         let server: RunningServer;
+        let profiles: Profiles;
         const phones: Phone[] = [];
 
         beforeAll(async () => {
             [browser, server] = await Promise.all([launchLeanBrowser(), startServer()]);
+            profiles = new Profiles(browser, server.url);
         });
         afterAll(() => Promise.all([browser.close(), server.stop()]));
         afterEach(async () => {
             const used = phones.splice(0);
-            await Promise.all(used.map(({ page }) => page.context().close()));
+            await profiles.takeBack();
             expect(used.flatMap(({ complaints }) => complaints)).toEqual([]);
             expect(
                 used.flatMap(({ requests }) => requests).filter((url) => new URL(url).origin !== server.url)
@@ -53,7 +56,7 @@ export const browserSuite = (name: string, define: (world: World) => void): void
         });
 
         const open: World["open"] = async (options) => {
-            const phone = await Phone.open(browser, server.url, { now: NOON, serviceWorkers: "block", ...options });
+            const phone = await Phone.open(profiles, server.url, { now: NOON, serviceWorkers: "block", ...options });
             phones.push(phone);
             return phone;
         };
