@@ -11,6 +11,8 @@ import {
     listedCategories,
     openingDebtDraft,
     previewSettling,
+    localDay,
+    THE_START,
     ratioSplit,
     returnDraftOf,
     settlementStatus,
@@ -43,7 +45,13 @@ it("a couple's year adds up to the cent on both phones, month after month", asyn
     let sam = firstPhone;
     let owedToAlex = 0;
     const splitRent = (phone, percentA) =>
-        phone.run(changeSplit({ split: ratioSplit(percentA, 100 - percentA), categoryIds: [RENT], from: null }));
+        phone.run(
+            changeSplit({
+                split: ratioSplit(percentA, 100 - percentA),
+                categoryIds: [RENT],
+                from: localDay(phone.device.now()),
+            })
+        );
 
     setClocks([alex, sam], "2028-01-01T09:00");
     await splitRent(alex, 60);
@@ -111,7 +119,7 @@ it("a household moves in with a debt, gets a raise, returns a sofa, settles late
     setClocks(phones, "2028-03-15T12:00");
     const debt = { id: nextId(), debtorId: "B", amountCents: 43_720, date: "2028-03-15", note: "" };
     await alex.run(saveTransfer(openingDebtDraft(debt)));
-    await splitAll(alex, ratioSplit(3200, 2100), null);
+    await splitAll(alex, ratioSplit(3200, 2100), THE_START);
     await expectBoth(phones, 43_720);
 
     const sofa = aDraft({ amountCents: 90_000, categoryId: defaultCategoryIdFor("other"), date: "2028-02-10" });

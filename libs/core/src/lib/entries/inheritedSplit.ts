@@ -52,13 +52,12 @@ export const withInheritedSplit = (
         return path ? followingCategory(path, expense) : expense;
     }
     const split = expenseSplit(purchase);
-    if (inheritsPaid(expense) && !purchase.joint) {
-        // One paid, and it came back to both: in the ratio of their category.
-        const undated = undatedSplitIn(expense) ?? split;
-        const category = path?.at(-1);
-        const paid = category ? (datedPartsOn(category, expense.date) ?? undated) : paidSplit(expense);
-        return withInherited(expense, { split, paid, undated });
+    if (!inheritsPaid(expense)) {
+        return withInherited(expense, inheritingOnly(split));
     }
-    const paid = paidSplit(purchase);
-    return withInherited(expense, { split, paid, undated: inheritsPaid(expense) ? paid : split });
+    // If one paid and it came back to both, they got it in the ratio of their category.
+    const undated = undatedSplitIn(expense) ?? split;
+    const category = path?.at(-1);
+    const usual = category ? (datedPartsOn(category, expense.date) ?? undated) : paidSplit(expense);
+    return withInherited(expense, { split, paid: purchase.joint ? paidSplit(purchase) : usual, undated });
 };

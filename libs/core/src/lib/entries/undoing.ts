@@ -3,12 +3,16 @@ import { differingFields, withFieldsFrom, withSnapshotFrom } from "../ledger/fie
 import { takenBack } from "../ledger/imported";
 import type { PlannedWrite } from "../ledger/lastWrite";
 import { findRecord, typed, withRecords, type Ledger, type Revision } from "../ledger/ledger";
-import { isSameValue } from "../values/collections";
+import { isSameValue, withOptional } from "../values/collections";
 import { RuleBroken } from "../values/ruleBroken";
 import { undatedSplitIn } from "../values/usualSplit";
 import { planExpenseWrite } from "./expenses";
 import { returnsAmong } from "./returns";
 import { planTransferWrite } from "./transfers";
+
+/** Even if it has lapsed meanwhile, and would come back by itself. */
+const deletedByHand = (record: LedgerRecord): LedgerRecord =>
+    withOptional({ ...record, deleted: true } as Expense, { lapsed: null });
 
 /** The record as it is now, without what the revision did to it. Null if that was nothing that a person would notice. */
 const undone = (ledger: Ledger, { type, before, after }: Revision): LedgerRecord | null => {
@@ -25,11 +29,11 @@ const undone = (ledger: Ledger, { type, before, after }: Revision): LedgerRecord
         throw new RuleBroken("changedSinceSaved");
     }
     if (before === undefined || fields === undefined) {
-        return takenBack(present);
+        return takenBack(deletedByHand(present));
     }
     // A lapse is nobody's edit, so restoring a lapsed expense changed no field.
     const isRestored = before.deleted && !after.deleted;
-    const record = withFieldsFrom(type, isRestored ? { ...present, deleted: true } : present, before, fields);
+    const record = withFieldsFrom(type, isRestored ? deletedByHand(present) : present, before, fields);
     if (type !== "expenses") {
         return record;
     }

@@ -1,9 +1,9 @@
 import {
     anExpense,
-    couple,
     anyPayer,
     anySharing,
     Book,
+    couple,
     GROCERIES,
     LONG_AGO,
     nextId,
@@ -14,6 +14,7 @@ import { planDeleted } from "../entries/deletion";
 import { returnDraftOf } from "../entries/expenseDrafts";
 import { expenseFrom } from "../entries/expenses";
 import { isPartOfMixed, returnableThings, returnDoubtsOf, returnedThing } from "../entries/returns";
+import { planUndo } from "../entries/undoing";
 import { justAfter } from "../ledger/lastWrite";
 import { entriesWithin, findEntry, ledgerOf } from "../ledger/ledger";
 import { flaggedPairs, planFlags } from "../reports/duplicates";
@@ -110,6 +111,22 @@ it("takes its purchase's present split when it is restored", () => {
     book.edit(planSplitChange(book.ledger, { split: [70, 30], categoryIds: [GROCERIES], from: "2027-01-01" }));
     book.edit(planDeleted(book.ledger, stored(refund), false));
     expect(book.cents).toBe(0);
+});
+
+it("stays gone when its purchase comes back, if adding it was undone meanwhile", () => {
+    const { book, purchase, stored, giveBack } = bought();
+    const after = stored(giveBack({}));
+    book.remove(purchase.id);
+    book.edit(planUndo(book.ledger, [{ type: "expenses", before: undefined, after }]));
+    book.edit(planDeleted(book.ledger, stored(purchase), false));
+    expect(book.cents).toBe(5000);
+});
+
+it("comes back to both in their category's ratio once its purchase is no longer paid by both", () => {
+    const { book, purchase, giveBack } = bought({ payerId: "both", ownPaid: [90, 10] });
+    giveBack({});
+    book.spend({ ...purchase, payerId: "A", ownPaid: null });
+    expect(book.cents).toBe(5000);
 });
 
 it("mends one that release 0.2.0 let drift, and leaves one whose purchase that deleted", () => {
