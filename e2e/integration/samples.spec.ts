@@ -13,6 +13,7 @@ import {
     lateChangesOf,
     ledgerOf,
     merchantIdFor,
+    planInheritance,
     ownSumOf,
     readExport,
     settlementStatus,
@@ -103,14 +104,14 @@ const openSample = async (name) => {
     return { storage, state: store.getState() };
 };
 
-it("phone storage 1 becomes 2 with no record rewritten, so that the older app refuses it", async () => {
+it("phone storage 1 becomes 3 with no record rewritten", async () => {
     const { storage, state } = await openSample("phone-storage-1.json");
     const { profile, ...shards } = Object.fromEntries(storage.values);
     const { profile: oldProfile, ...oldShards } = JSON.parse(sample("phone-storage-1.json"));
     expect(shards).toEqual(oldShards);
     expect(JSON.parse(profile)).toMatchObject({
         ...JSON.parse(oldProfile),
-        version: 2,
+        version: 3,
         shardCount: Object.keys(shards).length,
         loss: null,
     });
@@ -142,6 +143,32 @@ it("phone storage 2 opens whole, with its queue and its changes", async () => {
         1,
         null,
     ]);
+});
+
+it("export 3 opens whole", async () => {
+    const file = JSON.parse(sample("export-3.json"));
+    const ledger = ledgerOf((await readExport({ bytes: 1, text: async () => sample("export-3.json") })).records);
+    expect(JSON.parse(writeExport(ledger, file.exportedAt))).toEqual({ ...file, version: 3 });
+    expect([balanceOf(ledger).balanceCents, lateChangesOf(ledger), planInheritance(ledger)]).toEqual([-1200, [], []]);
+    const fields =
+        "datedSplits undatedParts joint paidParts ownPaid lapsed history fieldsAt importId undoneImports coversPeriod";
+    for (const field of fields.split(" ")) {
+        expect(allRecords(ledger).filter(({ record }) => field in record)).not.toEqual([]);
+    }
+});
+
+it("phone storage 3 opens whole and unchanged, with its queue and its changes", async () => {
+    const { storage, state } = await openSample("phone-storage-3.json");
+    const file = JSON.parse(sample("export-3.json"));
+    expect(Object.fromEntries(storage.values)).toEqual(JSON.parse(sample("phone-storage-3.json")));
+    expect(JSON.parse(writeExport(selectLedger(state), file.exportedAt))).toEqual({
+        ...file,
+        expenses: expect.arrayContaining(file.expenses),
+    });
+    expect([balanceOf(selectLedger(state)).balanceCents, centsOfLines(selectChanges(state).lines)]).toEqual([
+        -1020, -1020,
+    ]);
+    expect(selectMarkCount(state, "pending")).toBe(1);
 });
 
 const ledgerServedFrom = async (settings) => {
