@@ -20,7 +20,7 @@ overrides:
     sax: ^1.8.1
 
 patchedDependencies:
-    # Unpatched, one failed read, write or opening can lose the ledger: see docs/usage/phones.md.
+    # Unpatched, one failed read, write or opening can lose the ledger: see docs/development/architecture.md.
     # apps/mobile/package.json has iOS build it from source, since Expo's prebuilt copy lacks the patch.
     "@react-native-async-storage/async-storage@2.2.0": tools/patches/@react-native-async-storage__async-storage@2.2.0.patch
     # Unpatched, any app on the phone can read the widget's picture, and so the balance, by guessing its name.
