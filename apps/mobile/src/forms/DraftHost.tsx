@@ -8,6 +8,7 @@ import { takeDraftAt, type Draft } from "./drafts";
 interface DraftState {
     /** What was being typed on this screen when the app was ended. */
     restored: Draft | null;
+    /** Never a restored draft's: the tab that wrote that may still be open, and save under it. */
     recordId: string;
     /** Goes on to another new record. */
     renew(): void;
@@ -21,10 +22,10 @@ export const useDraftState = (): DraftState => use(DraftContext);
 export const DraftHost: React.FC<React.PropsWithChildren> = ({ children }) => {
     const store = useAppStore();
     const route = useRoute();
-    const [current, setCurrent] = useState(() => {
-        const restored = takeDraftAt(store.getState(), route);
-        return { restored, recordId: restored?.recordId ?? newId() };
-    });
+    const [current, setCurrent] = useState(() => ({
+        restored: takeDraftAt(store.getState(), route),
+        recordId: newId(),
+    }));
     const state = useMemo(
         () => ({ ...current, renew: () => setCurrent({ restored: null, recordId: newId() }) }),
         [current]

@@ -15,7 +15,7 @@ export interface Draft {
     /** Null before there is a ledger. */
     ledgerId: string | null;
     place: FormPlace;
-    /** The id that a new record takes. */
+    /** The id that a new record takes, by which a start knows that it was saved. */
     recordId: string;
     /** The fields before the user changed them, which tells their changes from the partner's. */
     opened: Record<string, unknown>;
@@ -24,7 +24,7 @@ export interface Draft {
 
 export const ledgerIdIn = (state: AppState): Draft["ledgerId"] => selectProfile(state)?.ledgerId ?? null;
 
-export const holdsRecord = (ledger: Ledger, id: string): boolean =>
+const holdsRecord = (ledger: Ledger, id: string): boolean =>
     RECORD_TYPES.some((type) => findRecord(ledger, type, id) !== undefined);
 
 const keyOf = ({ name, params = {} }: FormPlace): string => JSON.stringify([name, params]);

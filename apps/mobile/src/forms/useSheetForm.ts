@@ -1,4 +1,4 @@
-import { selectLedger, type Basis } from "@couple-expenses/redux";
+import type { Basis } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useNavigation, usePreventRemove } from "@react-navigation/native";
 import { useEffect, useRef } from "react";
@@ -6,10 +6,8 @@ import type { FieldValues, UseFormReturn } from "react-hook-form";
 import type * as z from "zod";
 import { useAsk } from "../components/ui/Dialog";
 import { useHideToast } from "../components/ui/Toast";
-import { useAppSelector } from "../hooks/store";
 import { useAction } from "../hooks/useAction";
 import { useDraftState } from "./DraftHost";
-import { holdsRecord } from "./drafts";
 import { useDraftedForm } from "./useDraftedForm";
 import { useFollowedRecord, type Edited } from "./useFollowedRecord";
 import { useLiveValidation } from "./useLiveValidation";
@@ -28,7 +26,7 @@ export interface SheetForm<Typed extends FieldValues, Values> extends UseFormRet
     startOver(blank: Typed): void;
 }
 
-/** A new record's id is fixed when its form opens and kept with its draft, so however often it is saved there is one record. */
+/** A new record's id is fixed when its form opens, so however often it is saved there is one record. */
 export const useRecordId = (editId: string | undefined): string => {
     const { recordId } = useDraftState();
     return editId ?? recordId;
@@ -52,16 +50,7 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
     const askAboutPartner = useFollowedRecord(drafted, stored, edited);
     const isFinished = useRef(false);
     const nextBlank = useRef<Typed>(null);
-
-    // Another tab may have been given the same draft, and saved it. A save here must not overwrite that record.
-    const { recordId, renew } = useDraftState();
-    const isTaken = useAppSelector((state) => holdsRecord(selectLedger(state), recordId));
-    const savingId = useRef<string>(null);
-    useEffect(() => {
-        if (isTaken && savingId.current !== recordId) {
-            renew();
-        }
-    }, [isTaken, recordId, renew]);
+    const { renew } = useDraftState();
 
     // A rule across fields may be met by changing another field than the one that shows its error.
     useLiveValidation(form, Object.keys(form.formState.errors).length > 0);
@@ -84,13 +73,7 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
     });
 
     const closeAfter = async (work: () => Finishing): Promise<void> => {
-        if (isFinished.current) {
-            return;
-        }
-        savingId.current = recordId;
-        if ((await work()) === false) {
-            savingId.current = null;
-        } else {
+        if (!isFinished.current && (await work()) !== false) {
             isFinished.current = true;
             navigation.goBack();
         }
