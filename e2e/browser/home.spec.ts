@@ -80,7 +80,7 @@ browserSuite("Home", ({ url, onboarded, signedUp, withPartner }) => {
         await sam.settle("2026-12-31");
         await alex.setOffline(false);
         await expect(questionOn(alex)).toContainText(
-            /Settlement up to 31 December 2026 · recorded by Sam.*Transfer of 6 January · recorded by Alex/
+            /Settlement up to 31 December 2026 · recorded by Sam.*Transfer · 6 January · recorded by Alex/
         );
         await alex.tap(alex.option("One payment"), "Confirm");
         await expect(alex.rows).toHaveText([/^Settling transfer/, /^Corner Market/]);

@@ -1,6 +1,6 @@
 import { RuleBroken } from "@couple-expenses/core";
 import { StorageFailure } from "@couple-expenses/redux";
-import { noAnswer } from "@couple-expenses/types";
+import { ApiFailure, noAnswer } from "@couple-expenses/types";
 import { Explained, reportFailure } from "./failures";
 
 afterEach(() => jest.restoreAllMocks());
@@ -11,6 +11,11 @@ it("writes an unexpected failure's causes to the console, without the text that 
     expect(reportFailure(new StorageFailure("damaged", { cause }))).toMatch(/cannot be read/);
     expect(log.mock.calls).toEqual([[expect.stringContaining("Caused by SyntaxError")]]);
     expect(log.mock.calls[0][0]).not.toContain("Pharmacy");
+});
+
+it("words a refusal by its code, and passes on the server's words only for a code that it does not know", () => {
+    expect(reportFailure(new ApiFailure(403, "wrong_password", "No."))).toBe("Wrong password.");
+    expect(reportFailure(new ApiFailure(402, "unpaid", "Pay up."))).toBe("The server says: Pay up.");
 });
 
 it("writes nothing of a refusal that its words explain", () => {

@@ -1,13 +1,19 @@
 import { RuleBroken, UnreadableExport, UnreadableSplitwise } from "@couple-expenses/core";
 import { StorageFailure } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
-import { ApiFailure } from "@couple-expenses/types";
+import { ApiFailure, isRefusalCode, type Refusal } from "@couple-expenses/types";
 
 /** A failure whose message is already worded for the user. */
 export class Explained extends Error {}
 
-const describeApiFailure = ({ code, status, message }: ApiFailure): string =>
-    status === null ? t(code === "no_answer" ? "account.unreachable" : "account.notOurServer") : message;
+/** The server's own words are English. They are shown only for a code that is newer than this app. */
+export const refusalText = ({ code, message }: Refusal): string =>
+    isRefusalCode(code) ? t(`refusal.${code}`) : t("refusal.unknown", { message });
+
+const describeApiFailure = (failure: ApiFailure): string =>
+    failure.status === null
+        ? t(failure.code === "no_answer" ? "account.unreachable" : "account.notOurServer")
+        : refusalText(failure);
 
 const describeFailure = (error: unknown): string => {
     if (error instanceof Explained) {
@@ -21,8 +27,9 @@ const describeFailure = (error: unknown): string => {
     }
     if (error instanceof UnreadableExport) {
         const { problem } = error;
-        const fault = problem.cause === "badField" ? t(`restore.fault.${problem.fault}`) : "";
-        return t(`restore.${problem.cause}`, { list: "", place: 0, field: "", version: 0, ...problem, fault });
+        return problem.cause === "badField"
+            ? t(`restore.badField.${problem.fault}`, problem)
+            : t(`restore.${problem.cause}`, { list: "", place: 0, version: 0, ...problem });
     }
     if (error instanceof UnreadableSplitwise) {
         return t(`importing.problem.${error.problem.cause}`, { line: 0, value: "", ...error.problem });

@@ -1,12 +1,13 @@
 import { keepRunning, openStorage, refusalChanged } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
+import { ApiFailure } from "@couple-expenses/types";
 import { useEffect, useLayoutEffect } from "react";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
 import { Button } from "../components/ui/Button";
 import { EmptyState } from "../components/ui/EmptyState";
 import { useToast } from "../components/ui/Toast";
-import { reportFailure } from "../failures";
+import { logFailure, refusalText, reportFailure } from "../failures";
 import { useAppDispatch, useAppSelector } from "../hooks/store";
 import { dropStartFrame } from "../platform/installation";
 import { Navigation } from "./Navigation";
@@ -16,7 +17,7 @@ export const Startup: React.FC = () => {
     const dispatch = useAppDispatch();
     const toast = useToast();
     const storage = useAppSelector((state) => state.device.storage);
-    const reason = useAppSelector((state) => state.sync.refusal);
+    const refusal = useAppSelector((state) => state.sync.refusal);
 
     useEffect(() => dispatch(keepRunning((error) => toast(reportFailure(error)))), [dispatch, toast]);
 
@@ -27,11 +28,13 @@ export const Startup: React.FC = () => {
     }, [storage]);
 
     useEffect(() => {
-        if (reason !== null) {
-            toast(t("sync.refusal", { reason }));
+        if (refusal !== null) {
+            toast(t("sync.refusal", { reason: refusalText(refusal) }));
+            // Only the server's own words name the field.
+            logFailure(new ApiFailure(null, refusal.code, refusal.message));
             dispatch(refusalChanged(null));
         }
-    }, [dispatch, toast, reason]);
+    }, [dispatch, toast, refusal]);
 
     if (storage === "opening" || storage === "open") {
         return storage === "open" && <Navigation />;

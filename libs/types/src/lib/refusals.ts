@@ -25,5 +25,7 @@ const REFUSALS = {
 
 export type RefusalCode = keyof typeof REFUSALS;
 
+export const isRefusalCode = (code: string): code is RefusalCode => Object.hasOwn(REFUSALS, code);
+
 export const refusal = (code: RefusalCode, message: string = REFUSALS[code][1]): ApiFailure =>
     new ApiFailure(REFUSALS[code][0], code, message);

@@ -6,7 +6,7 @@ import { useAppSelector } from "../../hooks/store";
 import { entryAmount, entryTitle } from "../../wording/entries";
 import { Failure } from "../ui/Notice";
 
-const stuckName = (state: AppState): string | null => {
+const stuckText = (state: AppState): string | null => {
     const { stuck } = state.sync;
     if (stuck === null || !selectIsUnsynced(state, stuck.type, stuck.id)) {
         return null;
@@ -15,14 +15,16 @@ const stuckName = (state: AppState): string | null => {
     const entry = findEntry(ledger, stuck.id);
     const settlement = findRow(ledger.settlements, stuck.id);
     if (entry !== undefined) {
-        return inOneLine(entryTitle(ledger, entry), entryAmount(entry), shortDay(entry.date));
+        return t("sync.stuck.entry", {
+            entry: inOneLine(entryTitle(ledger, entry), entryAmount(entry), shortDay(entry.date)),
+        });
     }
-    return settlement ? t("changes.aSettlement", { day: shortDay(settlement.asOfDate) }) : t("sync.otherRecord");
+    return settlement ? t("sync.stuck.settlement", { day: shortDay(settlement.asOfDate) }) : t("sync.stuck.other");
 };
 
 export const useSyncTrouble = (): { problem: AppState["sync"]["problem"]; stuck: string | null } => ({
     problem: useAppSelector((state) => (selectIsSignedIn(state) ? state.sync.problem : null)),
-    stuck: useAppSelector(stuckName),
+    stuck: useAppSelector(stuckText),
 });
 
 /** Why a phone that reaches its server is not in sync, and what to do about it. */
@@ -31,7 +33,7 @@ export const SyncTrouble: React.FC = () => {
     return (
         <>
             <Failure message={problem && t(`sync.problem.${problem}`)} />
-            <Failure message={stuck && t("sync.stuck", { name: stuck })} />
+            <Failure message={stuck} />
         </>
     );
 };

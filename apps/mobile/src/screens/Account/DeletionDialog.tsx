@@ -8,7 +8,7 @@ import { Dialog } from "../../components/ui/Dialog";
 import { Failure, Notice } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
 import { useToast } from "../../components/ui/Toast";
-import { Explained } from "../../failures";
+import { Explained, refusalText } from "../../failures";
 import { useAction } from "../../hooks/useAction";
 import { isAboutPassword, PasswordField, passwordField } from "./PasswordField";
 
@@ -37,7 +37,7 @@ export const DeletionDialog: React.FC<Props> = ({ destroy, onCancel }) => {
                     if (!isAboutPassword(error)) {
                         throw new Explained(t("account.deleteIncomplete"), { cause: error });
                     }
-                    setError("password", { message: error.message });
+                    setError("password", { message: refusalText(error) });
                 }
             })
         );

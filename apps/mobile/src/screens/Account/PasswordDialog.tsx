@@ -10,7 +10,7 @@ import { Dialog } from "../../components/ui/Dialog";
 import { Failure } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
 import { useToast } from "../../components/ui/Toast";
-import { Explained } from "../../failures";
+import { Explained, refusalText } from "../../failures";
 import { useAppDispatch } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { isAboutPassword, newPasswordField, PasswordField, passwordField } from "./PasswordField";
@@ -35,7 +35,7 @@ export const PasswordDialog: React.FC<{ onClose: () => void }> = ({ onClose }) =
                     onClose();
                 } catch (error) {
                     if (isAboutPassword(error)) {
-                        setError("password", { message: error.message });
+                        setError("password", { message: refusalText(error) });
                     } else if (error instanceof ApiFailure && error.status === null) {
                         throw new Explained(t("password.unknown"), { cause: error });
                     } else {

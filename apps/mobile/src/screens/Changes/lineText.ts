@@ -46,8 +46,11 @@ const ownNameOf = (ledger: Ledger, categoryId: string): string =>
 const merchantIn = (ledger: Ledger, { merchantName, merchantId = null }: NamedFacts): string =>
     merchantName ?? merchantNameOf(ledger, merchantId);
 
+/** A line's sentence says the others. */
+type ShownFact = Exclude<keyof Facts, "deleted" | "name">;
+
 /** One fact's value in words. */
-const factText = ({ ledger, names, today }: Reading, facts: NamedFacts, key: keyof Facts): string => {
+const factText = ({ ledger, names, today }: Reading, facts: NamedFacts, key: ShownFact): string => {
     switch (key) {
         case "amountCents":
         case "onlyACents":
@@ -70,13 +73,10 @@ const factText = ({ ledger, names, today }: Reading, facts: NamedFacts, key: key
             return splitText(facts.split ?? EVEN_SPLIT, names);
         case "paid":
             return facts.paid ? splitText(facts.paid) : t("changes.none");
-        case "name":
-            return facts.name ?? "";
         case "frequency":
             return t(`recurring.${facts.frequency ?? "monthly"}`);
         case "dayOfMonth":
             return String(facts.dayOfMonth);
-        case "deleted":
         case "refund":
         case "opening":
         case "active":
@@ -102,13 +102,17 @@ const sentenceOf = (reading: Reading, line: RecordLine, name: string): string =>
 
 const detailOf = (reading: Reading, { before, after, type }: RecordLine): string => {
     // Who paid how much comes and goes with "both".
-    const isShown = (key: keyof Facts): boolean =>
-        key !== "deleted" && (key !== "paid" || before?.payerId === after.payerId);
+    const isShown = (key: keyof Facts): key is ShownFact =>
+        key !== "deleted" && key !== "name" && (key !== "paid" || before?.payerId === after.payerId);
     const keys = before === null ? [] : differingFacts(before, after).filter(isShown);
     if (before !== null && keys.length > 0 && !after.deleted) {
-        const step = (key: keyof Facts): string =>
-            t("changes.step", { from: factText(reading, before, key), to: factText(reading, after, key) });
-        return keys.map((key) => t(`changes.fact.${key}`, { step: step(key), ...reading.names })).join(", ");
+        const step = (key: ShownFact): string =>
+            t(`changes.fact.${key}`, {
+                from: factText(reading, before, key),
+                to: factText(reading, after, key),
+                ...reading.names,
+            });
+        return keys.map(step).join(", ");
     }
     // What was deleted is shown as this phone knew it.
     const shown = after.deleted && before !== null ? before : after;

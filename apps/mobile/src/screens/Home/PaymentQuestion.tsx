@@ -55,7 +55,7 @@ const recordLine = (ledger: Ledger, transfer: Transfer, today: Day): string => {
     const moment = dayAndTime(new Date(transfer.createdAt));
     return inOneLine(
         settlement === null
-            ? t("question.paidOn", { kind: transferTitle(ledger, transfer), day: longDay(paidDayOf(transfer), today) })
+            ? inOneLine(transferTitle(ledger, transfer), longDay(paidDayOf(transfer), today))
             : t("question.settlement", { day: longDay(settlement.asOfDate, today) }),
         editorId === null
             ? t("question.recorded", { moment })

@@ -9,7 +9,6 @@ import { Card, Row } from "../../components/ui/Layout";
 import { Text } from "../../components/ui/Text";
 import { useAppSelector, useMeId, useToday } from "../../hooks/store";
 import { useColors } from "../../theme";
-import { effectPhrase } from "../../wording/balance";
 import { money } from "../../wording/money";
 import type { Outlook } from "./useImport";
 
@@ -38,12 +37,17 @@ const leftOutText = ({ currency, count, costCents, cents }: LeftOut, firstId: Pe
 const useSettlementsText = ({ settledCount: count, consequence }: Outlook): string | null => {
     const today = useToday();
     const settlement = useAppSelector((state) => selectBalance(state).settlement);
-    const effect = effectPhrase(useMeId(), consequence?.carriedCents ?? 0);
+    const ownCents = signedFor(useMeId(), consequence?.carriedCents ?? 0);
     if (settlement === null) {
         return null;
     }
     const late = count > 0 && t("importing.settled", { count, day: longDay(settlement.asOfDate, today) });
-    const outcome = effect === null ? t("importing.settledEven") : t("importing.settledEffect", { effect });
+    const outcome =
+        ownCents === 0
+            ? t("importing.settledEven")
+            : t(ownCents > 0 ? "importing.settledGet" : "importing.settledOwe", {
+                  amount: money.amount(Math.abs(ownCents)),
+              });
     return [late, consequence && outcome].filter(Boolean).join(" ");
 };
 

@@ -79,7 +79,7 @@ export const ImportReview: React.FC<Props> = ({ file, onPickAnother }) => {
                 <>
                     <FileSummary file={file} names={names} outlook={outlook} />
                     <DeletionOffer
-                        title={t("importing.openingTitle")}
+                        title={t("opening.title")}
                         reason={t("importing.opening")}
                         entries={outlook.openingDebts}
                         ticked={outlook.deletedIds}

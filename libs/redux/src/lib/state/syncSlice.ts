@@ -1,4 +1,4 @@
-import type { Day, RecordType, Timestamp } from "@couple-expenses/types";
+import type { Day, RecordType, Refusal, Timestamp } from "@couple-expenses/types";
 import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
 
 /**
@@ -25,7 +25,7 @@ export interface SyncState {
     /** Records received so far in a download of several pages. */
     downloaded: number | null;
     /** The server's reason for refusing a write, until it has been shown. */
-    refusal: string | null;
+    refusal: Refusal | null;
 }
 
 const initialState: SyncState = {
@@ -74,7 +74,7 @@ export const syncSlice = createSlice({
         clocksCompared: (state, { payload }: PayloadAction<SyncState["wrongClock"]>) => {
             state.wrongClock = payload;
         },
-        refusalChanged: (state, { payload }: PayloadAction<string | null>) => {
+        refusalChanged: (state, { payload }: PayloadAction<Refusal | null>) => {
             state.refusal = payload;
         },
     },

@@ -36,11 +36,11 @@ const takeResults =
     async (dispatch) => {
         const winners = results.filter((result) => "record" in result);
         await dispatch(commitAnswer(link, { operation: "receive", changes: winners }));
-        const reason = results.find((result) => "error" in result)?.error.message;
+        const reason = results.find((result) => "error" in result)?.error;
         if (reason !== undefined) {
             const refused = batch.filter((_, index) => "error" in (results[index] ?? {}));
             await dispatch(commitAnswer(link, { operation: "refuse", changes: refused }));
-            dispatch(refusalChanged(reason));
+            dispatch(refusalChanged({ code: reason.code, message: reason.message }));
         }
     };
 

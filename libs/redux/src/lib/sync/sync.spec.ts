@@ -64,7 +64,12 @@ describe("the queue", () => {
         await alex.sync();
         failWrites(backend, null);
         await syncAll(alex, sam);
-        expect([alex.status, alex.state.sync.refusal, alex.cents, sam.cents]).toEqual(["refused", "HTTP 422", 2000, 0]);
+        expect([alex.status, alex.state.sync.refusal, alex.cents, sam.cents]).toEqual([
+            "refused",
+            { code: "switched_off", message: "HTTP 422" },
+            2000,
+            0,
+        ]);
         expect(selectIsUnsynced(alex.state, "expenses", draft.id)).toBe(true);
         await alex.run(retryRefused());
         await syncAll(alex, sam);

@@ -21,13 +21,17 @@ export const account = {
             differs:
                 "This phone and the server hold different records, and fetching them all again did not help. The balance may be wrong. The app keeps trying; check that both are up to date.",
         },
-        stuck: "Not getting through: {{name}}. It stays queued. A proxy in front of the server may block it, or limit the size of a request.",
-        otherRecord: "a change to the ledger’s settings",
+        stuck: {
+            entry: "Not getting through: {{entry}}. It stays queued. A proxy in front of the server may block it, or limit the size of a request.",
+            settlement:
+                "The settlement as of {{day}} is not getting through. It stays queued. A proxy in front of the server may block it, or limit the size of a request.",
+            other: "A change to the ledger’s settings is not getting through. It stays queued. A proxy in front of the server may block it, or limit the size of a request.",
+        },
         wrongClock:
             "This phone’s clock says {{phone}}, and the server’s says {{server}}. Check the date. No recurring expense is added past the server’s tomorrow.",
         understood: "Got it",
         label: "Sync status: {{status}}",
-        refusal: "The server refused a change, which stays on this phone: {{reason}}",
+        refusal: "The server refused a change, which stays on this phone. {{reason}}",
         toSend_one: "{{count}} record to send",
         toSend_other: "{{count}} records to send",
         refusedCount_one: "The server refused {{count}} record",

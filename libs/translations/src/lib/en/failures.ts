@@ -28,4 +28,27 @@ export const failures = {
             lastCategory: "This is your last active category. Add another first.",
         },
     },
+    /** By the server's code. */
+    refusal: {
+        invalid_request: "The server could not read the request. Check that it and the app are both up to date.",
+        invalid_record:
+            "The server cannot store it as it is. Check the phone’s date, and that the server is up to date.",
+        wrong_credentials: "Wrong e-mail or password.",
+        not_signed_in: "You have been signed out. Sign in again.",
+        wrong_password: "Wrong password.",
+        signup_closed:
+            "This server takes no new accounts. Sign in to yours, or ask whoever runs it to set ALLOW_SIGNUP=true.",
+        not_found: "The server does not know this request. Check its address, and that it is up to date.",
+        no_such_template: "The server does not have this recurring expense.",
+        email_taken: "There is already an account with this e-mail.",
+        too_large: "The server takes at most 2 MB at a time.",
+        quota_exceeded: "The account is full.",
+        not_a_due_date: "The recurring expense is not due on that day.",
+        update_app: "Update the app: this ledger holds entries that this version would miscount.",
+        update_server: "Update the server: it is older than this app.",
+        too_many_attempts: "Too many attempts. Try again in a minute.",
+        server_error: "The server could not complete the request.",
+        account_busy: "The account is busy. Try again shortly.",
+        unknown: "The server says: {{message}}",
+    },
 } as const;

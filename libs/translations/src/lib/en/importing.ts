@@ -33,9 +33,9 @@ export const importing = {
             "{{count, number}} new entry is dated up to your settlement as of {{day}}, so it is a late change.",
         settled_other:
             "{{count, number}} new entries are dated up to your settlement as of {{day}}, so they are late changes.",
-        settledEffect: "Your settlements stay as they are. For the settled period, {{effect}} on top.",
+        settledOwe: "Your settlements stay as they are. For the settled period, you owe {{amount}} on top.",
+        settledGet: "Your settlements stay as they are. For the settled period, you get {{amount}} on top.",
         settledEven: "Your settlements stay as they are, and the settled period still comes to the same.",
-        openingTitle: "Debt from before",
         opening:
             "The import adds to it. If it stands for your Splitwise balance, that would count twice: tick it to delete it.",
         missingTitle: "No longer in the file",

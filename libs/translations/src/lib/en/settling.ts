@@ -148,7 +148,6 @@ export const settling = {
             mixed: "Was something entered twice?",
         },
         body: "Both phones recorded these before they had synced. The balance is in question until you answer.",
-        paidOn: "{{kind}} of {{day}}",
         settlement: "Settlement up to {{day}}",
         recorded: "recorded {{moment}}",
         recordedBy: "recorded by {{name}}, {{moment}}",

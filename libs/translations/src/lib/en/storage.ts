@@ -26,14 +26,14 @@ export const storage = {
         noCategory: "This export is damaged: it holds no category, and every expense needs one.",
         listMissing: "This export is damaged: the list “{{list}}” is missing.",
         idTwice: "This export is damaged: {{list}}, record {{place}} has the id of an earlier one.",
-        badField: "This export is damaged: {{list}}, record {{place}}, {{field}} {{fault}}.",
-        fault: {
-            missing: "is missing",
-            date: "must be a day such as 2027-03-05",
-            datetime: "must be a time in UTC such as 2027-03-05T18:30:00.000Z",
-            guid: "must be a UUID",
-            range: "is outside its limits",
-            invalid: "has a value that it cannot have",
+        badField: {
+            missing: "This export is damaged: {{list}}, record {{place}}, {{field}} is missing.",
+            date: "This export is damaged: {{list}}, record {{place}}, {{field}} must be a day such as 2027-03-05.",
+            datetime:
+                "This export is damaged: {{list}}, record {{place}}, {{field}} must be a time in UTC such as 2027-03-05T18:30:00.000Z.",
+            guid: "This export is damaged: {{list}}, record {{place}}, {{field}} must be a UUID.",
+            range: "This export is damaged: {{list}}, record {{place}}, {{field}} is outside its limits.",
+            invalid: "This export is damaged: {{list}}, record {{place}}, {{field}} has a value that it cannot have.",
         },
         title: "Restore",
         hint: "Replace this phone’s ledger with a JSON export",
