@@ -171,7 +171,7 @@ const templateEdit = z.object({
     day: daySchema,
     /** Those that it changed. */
     terms: templateTerms.partial().loose(),
-    /** The last date for which the earlier terms count, if not all of theirs do. */
+    /** The last due date before it, where the earlier edits do not give that. */
     lastDue: daySchema.optional(),
     /** Marks the template as it was before its edits: `terms` are all of them, and hold from this date. */
     nextDue: daySchema.optional(),

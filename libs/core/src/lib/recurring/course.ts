@@ -25,7 +25,10 @@ interface Run extends Period {
 
 export interface Course {
     runs: readonly Run[];
-    /** Null if it was never edited, or last by a program that keeps no history: then its instances stay as they are. */
+    /**
+     * The first day that its history accounts for; earlier instances stay as they are. Null if it was never edited, or
+     * last by a program that keeps no history.
+     */
     editedSince: Day | null;
 }
 
@@ -94,45 +97,46 @@ const withTrueDays = (history: readonly TemplateEdit[]): TemplateEdit[] => {
         .reverse();
 };
 
-const lastDueIn = (runs: readonly Run[], most: Day): Day | undefined => {
-    const [{ terms, from }] = runs as [Run];
-    // Before the history begins, the schedule is taken to have run.
-    const before: Run = { terms: { ...terms, active: true }, from: FIRST_DAY, to: earlierDay(addDays(from, -1), most) };
-    return [before, ...runs]
+/** `earlier` is the last due date from before these runs. */
+const lastDueIn = (runs: readonly Run[], earlier: Day): Day | undefined => {
+    const last = runs
         .flatMap((run) => (isOn(run.terms) && lastDueWithin(run.terms, run)) || [])
-        .reduce<Day | undefined>((latest, due) => laterDay(latest ?? due, due), undefined);
+        .reduce(laterDay, earlier);
+    return last === FIRST_DAY ? undefined : last;
 };
 
-const playedThrough = (history: readonly TemplateEdit[]): Run[] => {
+const playedThrough = (history: readonly TemplateEdit[]): Course => {
     let runs: Run[] = [];
-    let servedUpTo = LAST_DAY;
+    let earlier = FIRST_DAY;
     for (const edit of withTrueDays(history)) {
         const last = runs.at(-1);
         if (edit.nextDue !== undefined) {
             // Each phone that was the first to edit it has noted how it began.
-            const isKnown =
-                last && agreesWith(last.terms, edit.terms) && (runs.length > 1 || last.from <= edit.nextDue);
-            runs = isKnown ? runs : [{ terms: edit.terms as TemplateTerms, from: edit.nextDue, to: LAST_DAY }];
+            if (!last || !agreesWith(last.terms, edit.terms) || (runs.length === 1 && edit.nextDue < last.from)) {
+                runs = [{ terms: edit.terms as TemplateTerms, from: edit.nextDue, to: LAST_DAY }];
+                earlier = edit.lastDue ?? addDays(edit.nextDue, -1);
+            }
         } else if (last !== undefined) {
             const pending = dueOnOrAfter(last.terms, laterDay(last.from, addDays(edit.day, 1)));
+            const { lastDue = LAST_DAY } = edit;
             last.to = edit.day;
-            servedUpTo = earlierDay(servedUpTo, edit.lastDue ?? LAST_DAY);
-            runs.forEach((run) => (run.to = earlierDay(run.to, edit.lastDue ?? LAST_DAY)));
+            runs.forEach((run) => (run.to = earlierDay(run.to, lastDue)));
+            earlier = earlierDay(earlier, lastDue);
             const terms = { ...last.terms, ...edit.terms };
             const from = goesOn(last.terms, terms, pending)
                 ? pending
-                : dueOnOrAfter(terms, resumesOn(last.terms, terms, edit, pending, lastDueIn(runs, servedUpTo)));
+                : dueOnOrAfter(terms, resumesOn(last.terms, terms, edit, pending, lastDueIn(runs, earlier)));
             runs.push({ terms, from, to: LAST_DAY });
         }
     }
-    return runs;
+    return { runs, editedSince: addDays(earlier, 1) };
 };
 
 export const courseOf = memoByRef((template: RecurringTemplate): Course => {
-    const runs = playedThrough(template.history ?? []);
+    const course = playedThrough(template.history ?? []);
     const terms = termsOf(template);
-    return agreesWith(terms, runs.at(-1)?.terms ?? {})
-        ? { runs, editedSince: runs.map(({ from }) => from).reduce(earlierDay) }
+    return agreesWith(terms, course.runs.at(-1)?.terms ?? {})
+        ? course
         : { runs: [{ terms, from: template.nextDue, to: LAST_DAY }], editedSince: null };
 });
 

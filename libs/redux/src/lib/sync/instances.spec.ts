@@ -223,6 +223,15 @@ describe("an instance has the terms of its due day", () => {
         expect([await end(), listedTemplates(sam.ledger)]).toEqual([[], []]);
     });
 
+    it("and none for a new day that has passed, if the partner had paused it just before", async () => {
+        const { alex, sam, on, change, end } = await renting({ startDate: "2027-04-28" });
+        sam.offline = true;
+        await change(alex, { active: false });
+        on("2027-05-11");
+        await change(sam, { dayOfMonth: 4 });
+        expect([rentsOn(sam), await end()]).toEqual([["2027-04-28 1000", "2027-05-04 1000"], ["2027-04-28 1000"]]);
+    });
+
     it("when its day moves twice", async () => {
         const { alex, sam, on, change, open, end } = await renting({ startDate: "2027-05-01", dayOfMonth: 1 });
         sam.offline = true;
