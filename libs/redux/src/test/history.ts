@@ -310,11 +310,7 @@ export class History {
             // As the app has when it was opened. With a full disk, there is no form to fill in.
             await phone.run(catchUpFully());
             await this.withSome(listedTemplates(phone.ledger), (template) => {
-                const { id, updatedAt } = template;
-                // The partner's change of this very step has arrived, though their clock has it a minute later.
-                if (Math.abs(Date.parse(updatedAt) - phone.device.clock.ms - 60_000) < 10_000) {
-                    return null;
-                }
+                const { id } = template;
                 const [seen, lastLiveDue] = [templateDraftOf(phone.ledger, template), lastLiveDueOn(phone, id)];
                 const fields = random.pick(terms(phone, seen));
                 if (random.chance(0.08)) {

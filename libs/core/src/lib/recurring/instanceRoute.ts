@@ -12,7 +12,6 @@ import { EPOCH } from "../ledger/lastWrite";
 import type { Ledger } from "../ledger/ledger";
 import { EMPTY_TABLE, findRow, withRows } from "../ledger/table";
 import { isSameValue } from "../values/collections";
-import { addDays } from "../values/days";
 import { undatedSplitIn, usualSplitIn } from "../values/usualSplit";
 import { withNextDue } from "./catchUp";
 import { courseOf, dateAfterAll, dueDatesOf } from "./course";
@@ -31,8 +30,9 @@ export const planRequestedInstance = (
         throw refusal(isThere ? "not_a_due_date" : "no_such_template");
     }
     const course = courseOf(template);
-    const [nextDue = dateAfterAll(course)] = dueDatesOf(course, addDays(dueDate, 1));
-    return [{ type: "expenses", record }, ...(template.nextDue > dueDate ? [] : [withNextDue(template, nextDue)])];
+    // Moving past an earlier date that has no instance yet would lose it.
+    const [first, nextDue = dateAfterAll(course)] = dueDatesOf(course, template.nextDue);
+    return [{ type: "expenses", record }, ...(first === dueDate ? [withNextDue(template, nextDue)] : [])];
 };
 
 /** Whether the server would build this very expense from the template, so that it can go by the recurring route. */

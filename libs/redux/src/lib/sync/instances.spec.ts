@@ -301,6 +301,14 @@ describe("an instance has the terms of its due day", () => {
         expect(await end()).toEqual([]);
     });
 
+    it("and none is skipped because a later one reached the route first", async () => {
+        const { backend, alex, rent, on, open, end } = await renting();
+        await backend.createInstance((await backend.signIn(CREDENTIALS)).token, rent.id, "2027-06-28");
+        on("2027-06-28");
+        await open(alex);
+        expect(await end()).toEqual(["2027-05-28 1000", "2027-06-28 1000"]);
+    });
+
     it("by the server's route too, with a dated split and both paying", async () => {
         const { backend, alex, rent, change } = await renting();
         await alex.run(changeSplit({ split: [70, 30], categoryIds: [RENT], from: "2027-06-01" }));
