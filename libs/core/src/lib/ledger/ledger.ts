@@ -1,5 +1,6 @@
 import {
     RECORD_TYPES,
+    type Day,
     type Entry,
     type LedgerRecord,
     type RecordByType,
@@ -56,13 +57,22 @@ export const allRecords = (ledger: Ledger): TypedRecord[] =>
 
 /** The pages of these live entries, which lie in no page of `kept`, among the others. */
 const paged = (kept: readonly MonthPage[], entries: Iterable<Entry>): MonthPage[] => {
-    const byMonth = new Map<Month, Entry[]>();
+    // By day first: that leaves a few entries to each sort.
+    const byDay = new Map<Day, Entry[]>();
     for (const entry of entries) {
         if (!entry.deleted) {
-            getOrAdd(byMonth, monthOf(entry.date), () => []).push(entry);
+            getOrAdd(byDay, entry.date, () => []).push(entry);
         }
     }
-    return Array.from(byMonth, ([month, own]): MonthPage => ({ month, entries: own.sort(newestFirst) }))
+    const byMonth = new Map<Month, Entry[]>();
+    for (const day of [...byDay.keys()].sort().reverse()) {
+        const own = getOrAdd(byMonth, monthOf(day), () => []);
+        byDay
+            .get(day)
+            ?.sort(newestFirst)
+            .forEach((entry) => own.push(entry));
+    }
+    return Array.from(byMonth, ([month, own]): MonthPage => ({ month, entries: own }))
         .concat(kept)
         .sort((first, second) => compareText(second.month, first.month));
 };

@@ -6,7 +6,7 @@ import { selectLedger, selectProfile } from "../state/selectors";
 import type { Services } from "../state/services";
 import { mendStorage } from "./mending";
 import { asStorageFailure, parseProfile, PROFILE_KEY, STORAGE_VERSION } from "../stored/profile";
-import { keyPrefixOf, parseShard, shardNamesAmong, typeOfShard, type StoredShard } from "../stored/shards";
+import { keyPrefixOf, readShard, shardNamesAmong, typeOfShard, type StoredShard } from "../stored/shards";
 import type { TurnWork } from "./turns";
 
 const readShards = async (
@@ -17,13 +17,13 @@ const readShards = async (
     const names = shardNamesAmong(keys, ledgerId);
     const texts = await storage.read(names.map((name) => keyPrefixOf(ledgerId) + name));
     const changes: TypedRecord[] = [];
-    const shards = new Map<string, StoredShard>();
+    const shards = new Map<string, Pick<StoredShard, "marks" | "log">>();
     const damaged: string[] = [];
     names.forEach((name, index) => {
         const type = typeOfShard(name);
         try {
             if (type !== undefined && texts[index] !== undefined) {
-                const shard = parseShard(texts[index]);
+                const shard = readShard(texts[index]);
                 shard.records.forEach((record) => changes.push(typed(type, record)));
                 shards.set(name, shard);
             }

@@ -44,11 +44,8 @@ export const shardNamesAmong = (keys: readonly string[], ledgerId: string): stri
 
 const emptyShard = (): StoredShard => ({ records: new Map(), marks: new Map(), log: EMPTY_LOG });
 
-export const parseShard = (text: string | undefined): StoredShard => {
-    const shard = emptyShard();
-    if (text === undefined) {
-        return shard;
-    }
+/** With its records in a list, which is all that opening a ledger needs. */
+export const readShard = (text: string): Omit<StoredShard, "records"> & { records: readonly LedgerRecord[] } => {
     const { records, marks, log = EMPTY_LOG } = parseStored(text);
     if (!Array.isArray(records) || !Array.isArray(Object(log).lines) || typeof marks !== "object" || marks === null) {
         throw new StorageFailure("damaged");
@@ -57,11 +54,19 @@ export const parseShard = (text: string | undefined): StoredShard => {
         if (typeof record?.id !== "string" || typeof record.updatedAt !== "string") {
             throw new StorageFailure("damaged");
         }
-        shard.records.set(record.id, record);
     }
+    const marksById = new Map<string, Mark>();
     // Storage 2 has a third mark, "fresh", which is pending too.
-    Object.entries(marks).forEach(([id, mark]) => shard.marks.set(id, mark === "refused" ? mark : "pending"));
-    return { ...shard, log: log as ChangeLog };
+    Object.entries(marks).forEach(([id, mark]) => marksById.set(id, mark === "refused" ? mark : "pending"));
+    return { records, marks: marksById, log: log as ChangeLog };
+};
+
+export const parseShard = (text: string | undefined): StoredShard => {
+    if (text === undefined) {
+        return emptyShard();
+    }
+    const shard = readShard(text);
+    return { ...shard, records: new Map(shard.records.map((record) => [record.id, record])) };
 };
 
 export const serializeShard = ({ records, marks, log }: StoredShard): string => {
