@@ -30,6 +30,7 @@ import {
 } from "@couple-expenses/redux";
 import { aDraft, capitalized, memoryDevice, nextId, type MemoryDevice } from "@couple-expenses/testing";
 import type { Backend, Category, Day, Expense, TypedRecord } from "@couple-expenses/types";
+import manifest from "../../package.json" with { type: "json" };
 import type { Stored } from "./browserStorage";
 import { PASSWORD, type Phone } from "./phone";
 
@@ -50,7 +51,8 @@ export class StorePhone {
         const http = createHttpBackend(url);
         // As in serverClock.ts.
         const pull: Backend["pull"] = async (...call) => ({ ...(await http.pull(...call)), now: this.device.clock.ms });
-        this.device = memoryDevice({ ...http, pull }, new Date(now));
+        // As the built app, which would otherwise begin with a write to note its release.
+        this.device = { ...memoryDevice({ ...http, pull }, new Date(now)), appVersion: manifest.version };
         this.store = createAppStore(this.device);
     }
 
