@@ -41,17 +41,21 @@ const RATIOS = [ratioSplit(2, 1), ratioSplit(32, 21), ratioSplit(3217, 2143)];
 const PAID_BY_BOTH = { payerId: "A", joint: true, paidParts: [1, 1] } as const;
 
 /** A third take a ratio, a tenth have personal items, and one in fifty returns the purchase before it. */
-const enriched = (random: Random, expenses: readonly Expense[], format: number): TypedRecord[] =>
-    expenses.map((expense, index) => {
-        const purchase = expenses[index - 1];
+const enriched = (random: Random, expenses: readonly Expense[], format: number): TypedRecord[] => {
+    let purchase: Expense | undefined;
+    return expenses.map((expense) => {
         if (purchase !== undefined && random.chance(0.02)) {
-            return typed("expenses", { ...purchase, id: expense.id, refund: true, returnOf: purchase.id });
+            const record = { ...purchase, id: expense.id, refund: true, returnOf: purchase.id };
+            purchase = undefined;
+            return typed("expenses", record);
         }
         const onlyBCents = random.chance(0.1) ? random.int(1, expense.amountCents) : 0;
         const split = random.chance(0.33) ? random.pick(RATIOS) : expenseSplit(expense);
         const sharing = format === 3 && { ownSplit: random.chance(0.1), ...(random.chance(0.1) && PAID_BY_BOTH) };
-        return typed("expenses", withOptional(withExpenseSplit({ ...expense, ...sharing }, split), { onlyBCents }));
+        purchase = withOptional(withExpenseSplit({ ...expense, ...sharing }, split), { onlyBCents });
+        return typed("expenses", purchase);
     });
+};
 
 /** The month's rent, and now and then a new rent or a new split; then whatever follows from all that is new. */
 const withUpkeep = (ledger: Ledger, earlier: Ledger, index: number, last: Day): Ledger => {
