@@ -12,7 +12,7 @@ import { memoByValue } from "../../values/memo";
 import { withCategorySplit } from "../../values/splits";
 import { cutText, foldText, normalizeName } from "../../values/text";
 import type { SplitwiseFile } from "./reading";
-import { GENERAL_WORDS } from "./words";
+import { GENERAL_WORDS, translationsOf } from "./words";
 
 /** Finds records by the file's words, and collects those that the ledger lacks. */
 interface Finder<Find, Row> {
@@ -29,7 +29,8 @@ const storedCategory = (ledger: Ledger, folded: string): Category | undefined =>
         (GENERAL_WORDS.has(folded) ? findRow(ledger.categories, defaultCategoryIdFor("other")) : undefined) ??
         listedCategories(ledger).find(isNamed) ??
         findRow(ledger.categories, importedCategoryIdFor(folded)) ??
-        allRows(ledger.categories).find((category) => category.mergedInto !== null && isNamed(category));
+        allRows(ledger.categories).find((category) => category.mergedInto !== null && isNamed(category)) ??
+        listedCategories(ledger).find(({ name }) => translationsOf(folded)?.has(foldText(name)));
     return found && categoryFor(ledger, found.id);
 };
 

@@ -20,6 +20,12 @@ export const GENERAL_WORDS = folded(
     "ทั่วไป"
 );
 
+/** Its categories that the app starts with too, in the language of whichever phone began the ledger. */
+const SAME_CATEGORIES = [folded("Groceries", "Lebensmittel"), folded("Rent", "Miete")];
+
+export const translationsOf = (foldedName: string): ReadonlySet<string> | undefined =>
+    SAME_CATEGORIES.find((words) => words.has(foldedName));
+
 export const TOTAL_WORDS = folded(
     "Total balance",
     "Gesamtbilanz",
