@@ -1,3 +1,4 @@
+import type { Catalogue, LanguageCode } from "@couple-expenses/translations";
 import type { ExpoConfig } from "expo/config";
 import { version } from "../../package.json";
 
@@ -31,6 +32,13 @@ const PLAIN_HTTP_HOSTS = {
     internal: { NSExceptionAllowsInsecureHTTPLoads: true, NSIncludesSubdomains: true },
 };
 
+const localeFrom = ({ location, localNetwork, widgetLabel, widgetHint }: Catalogue["system"]) => ({
+    ios: { NSLocationWhenInUseUsageDescription: location, NSLocalNetworkUsageDescription: localNetwork },
+    android: { balance_label: widgetLabel, balance_hint: widgetHint },
+});
+
+const { systemTexts }: { systemTexts: Record<LanguageCode, Catalogue["system"]> } = require("./plugins/systemTexts");
+
 const config: ExpoConfig = {
     name: "Couple Expenses",
     slug: "couple-expenses",
@@ -39,6 +47,7 @@ const config: ExpoConfig = {
     icon: "./assets/icon.png",
     orientation: "portrait",
     userInterfaceStyle: "automatic",
+    locales: Object.fromEntries(Object.entries(systemTexts).map(([code, texts]) => [code, localeFrom(texts)])),
     updates: { enabled: false },
     extra: { serverAddress: process.env.COUPLE_EXPENSES_SERVER ?? "" },
     android: {
@@ -61,11 +70,11 @@ const config: ExpoConfig = {
         infoPlist: {
             RCTAsyncStorageExcludeFromBackup: true,
             NSAppTransportSecurity: { NSAllowsLocalNetworking: true, NSExceptionDomains: PLAIN_HTTP_HOSTS },
-            NSLocalNetworkUsageDescription: "To sync with your own server, if it is on your home network.",
+            NSLocalNetworkUsageDescription: systemTexts.en.localNetwork,
         },
     },
     plugins: [
-        "./plugins/withLedgerSettings",
+        ["./plugins/withLedgerSettings", { strings: localeFrom(systemTexts.en).android }],
         // Built with Xcode 27, an app without scenes traps at launch.
         ["expo-build-properties", { ios: { enableSceneSupport: true } }],
         "expo-background-task",
@@ -74,7 +83,7 @@ const config: ExpoConfig = {
         [
             "expo-location",
             {
-                locationWhenInUsePermission: "To recognise the merchant that you are at while you add an expense.",
+                locationWhenInUsePermission: systemTexts.en.location,
                 locationAlwaysAndWhenInUsePermission: false,
                 locationAlwaysPermission: false,
                 motionUsagePermission: false,
@@ -86,8 +95,9 @@ const config: ExpoConfig = {
                 widgets: [
                     {
                         name: "Balance",
-                        label: "Balance",
-                        description: "Who owes whom",
+                        label: "@string/balance_label",
+                        // The library marks its own string as not translatable, so that one only points to ours.
+                        description: "@string/balance_hint",
                         minWidth: "180dp",
                         minHeight: "60dp",
                         targetCellWidth: 4,

@@ -3,7 +3,7 @@ const project = (platform) => ({
     preset: `jest-expo/${platform}`,
     testMatch: ["<rootDir>/src/**/*.spec.ts?(x)"],
     testPathIgnorePatterns: platform === "android" ? [] : ["/widget/"],
-    setupFiles: ["react-native-gesture-handler/jestSetup"],
+    setupFiles: ["react-native-gesture-handler/jestSetup", "<rootDir>/test/english.js"],
     setupFilesAfterEnv: ["<rootDir>/test/nativeModules.js"],
     transform: {
         "\\.m?[jt]sx?$": [

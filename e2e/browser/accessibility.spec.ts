@@ -1,6 +1,7 @@
-import { percentSplit } from "@couple-expenses/core";
+import { defaultKeyOf, percentSplit } from "@couple-expenses/core";
 import axeCore from "axe-core";
 import { it } from "vitest";
+import { catalogue as GERMAN } from "../../libs/translations/src/lib/catalogues/de";
 import { enlargeText, expect, showcase, SHOWCASE_NOW, tourEntries, tourEverywhere } from "../support";
 import { browserSuite } from "../support/suite";
 
@@ -33,10 +34,23 @@ const textsOffScreen = () =>
     [...document.querySelectorAll("[dir=auto]")]
         .filter(
             (text) =>
-                !text.closest("[inert], [aria-hidden=true], [aria-label='Known merchants']") &&
-                text.getBoundingClientRect().right > innerWidth
+                !text.closest(
+                    "[inert], [aria-hidden=true], [aria-label='Known merchants'], [aria-label='Bekannte Geschäfte']"
+                ) && text.getBoundingClientRect().right > innerWidth
         )
         .map((text) => `off screen: ${text.textContent}`);
+
+const brokenWords = () =>
+    [...document.querySelectorAll("[dir=auto]:not(input)")]
+        .flatMap((text) => [...text.childNodes].filter(({ nodeType }) => nodeType === Node.TEXT_NODE))
+        .flatMap((node) =>
+            [...node.data.matchAll(/\p{L}+/gu)].flatMap(({ 0: word, index }) => {
+                const range = new Range();
+                range.setStart(node, index);
+                range.setEnd(node, index + word.length);
+                return new Set([...range.getClientRects()].map(({ top }) => top)).size > 1 ? [word] : [];
+            })
+        );
 
 /** Collects the problems of each screen that it is given to visit, by all of axe's rules or only by those named. */
 const inspector = ({ page }, rules) => {
@@ -94,10 +108,48 @@ browserSuite("every screen", ({ open, onboarded, withPartner }) => {
         await phone.addExpense({ amount: "8" });
         await phone.settle();
         await phone.page.clock.runFor(30_000);
-        const ownFiles = /^\/($|assets\/|icons\/|manifest\.webmanifest$|service-worker\.js$)/;
+        const ownFiles = /^\/($|assets\/|icons\/|manifest(\.\w+)?\.webmanifest$|service-worker\.js$)/;
         expect(
             phone.requests.map((request) => new URL(request).pathname).filter((path) => !ownFiles.test(path))
         ).toEqual([]);
+    });
+
+    it("passes axe and fits in German, and loads no other language", async () => {
+        const records = showcase({ A: "Johanna", B: "Michael" }).map(({ type, record }) => ({
+            type,
+            record:
+                type === "categories" ? { ...record, name: GERMAN.defaultCategory[defaultKeyOf(record.id)] } : record,
+        }));
+        const phone = await onboarded({
+            now: SHOWCASE_NOW,
+            records,
+            locale: "de-DE",
+            viewport: { width: 360, height: 640 },
+        });
+        const { page } = phone;
+        await expect(phone.sentence).toHaveText("Michael schuldet Johanna 296,66 €");
+        await expect(phone.rows.nth(2)).toBeInViewport({ ratio: 1 });
+        await expect(page.locator("html")).toHaveAttribute("lang", "de");
+        const manifest = await page.evaluate(async () =>
+            (await fetch(document.querySelector("[rel=manifest]").href)).json()
+        );
+        expect(manifest).toMatchObject({ id: "/", lang: "de", short_name: "Ausgaben" });
+
+        await phone.tap("Neue Ausgabe");
+        await expect(phone.fold).toBeInViewport({ ratio: 1 });
+        await phone.type({ Betrag: "1.234,5", Datum: "gestern" });
+        await phone.tap("Speichern");
+        await expect(phone.rows.first()).toHaveText("Lebensmittel1.234,50 €Johanna · 17. Märzdu kriegst 617,25 €");
+
+        const { problems, visit } = inspector(phone);
+        const inspect = async (screen) => {
+            await visit(screen);
+            problems.push(...(await page.evaluate(brokenWords)).map((word) => `${screen}: broken: ${word}`));
+        };
+        await tourEverywhere(phone, inspect, GERMAN);
+        await tourEntries(phone, inspect, GERMAN);
+        expect(problems).toEqual([]);
+        expect(phone.requests.filter((request) => request.includes("/assets/en-"))).toEqual([]);
     });
 
     it("has room for six entries on Home", async () => {

@@ -46,7 +46,8 @@ browserSuite("before any script runs", ({ onboarded }) => {
             const style = document.querySelector("style");
             style.textContent = style.textContent.replace("@layer", "@unknown");
         });
-        await expect(page.getByText("Safari 15.4")).toBeInViewport();
+        await expect(page.getByText("It needs Safari 15.4")).toBeInViewport();
+        await expect(page.getByText("mindestens Safari 15.4")).toBeInViewport();
         await expect(page.locator("#frame")).toBeHidden();
     });
 });

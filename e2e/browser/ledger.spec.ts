@@ -219,7 +219,7 @@ browserSuite("the ledger on one phone", ({ open, onboarded }) => {
         const phone = await onboarded({
             now: "2027-03-31T19:00:00-07:00",
             timezoneId: "America/Los_Angeles",
-            locale: "de-DE",
+            locale: "el-GR",
         });
         await phone.addExpense({ amount: "1.234" });
         await expect(phone.sentence).toHaveText("Sam owes Alex 617,00\u00a0€");

@@ -192,7 +192,7 @@ browserSuite("finding and summing up", ({ onboarded, withPartner }) => {
     });
 
     it.each([
-        ["de-DE", 320, false, "Mon"],
+        ["el-GR", 320, false, "Mon"],
         ["en-US", 360, true, "S"],
     ])("fits each day's total and starts the week right in %s at %i px", async (locale, width, isLarge, weekday) => {
         const extras = [{ amountCents: 99_999, date: "2027-03-07" }];
@@ -219,7 +219,7 @@ browserSuite("finding and summing up", ({ onboarded, withPartner }) => {
         const [monday, sunday] = await Promise.all(
             [/^1 .*€/, /^7 .*€/].map((name) => phone.button(name).boundingBox())
         );
-        expect(sunday.x > monday.x).toBe(locale === "de-DE");
+        expect(sunday.x > monday.x).toBe(locale === "el-GR");
     });
 
     it("names its bars, gives money back none, and starts the trend with the ledger", async () => {

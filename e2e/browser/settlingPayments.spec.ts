@@ -176,7 +176,7 @@ browserSuite("paying a settlement", ({ onboarded, withPartner }) => {
     });
 
     it("exports CSV, and copies an amount, in the phone's locale", async () => {
-        const phone = await december({ locale: "de-DE", expenses: [{ amountCents: 246_900, merchantName: "=1+1" }] });
+        const phone = await december({ locale: "el-GR", expenses: [{ amountCents: 246_900, merchantName: "=1+1" }] });
         await phone.tap("Settle up", "Copy amount");
         await expect.poll(() => clipboard(phone)).toBe("1234,50");
         const download = phone.page.waitForEvent("download");

@@ -1,4 +1,5 @@
 import { it } from "vitest";
+import { LANGUAGES } from "../../libs/translations/src";
 import { expect, ROOT } from "../support";
 import { browserSuite } from "../support/suite";
 import { kilobytesOf, scriptsIn } from "../support/webBuild";
@@ -11,10 +12,11 @@ const WITH_WORKER = { serviceWorkers: "allow" };
 const ADVICE = /may clear your ledger/;
 
 it("Home's script is at most 450 KB gzipped, and all that Home never uses is in one other", () => {
-    const [home, later] = [true, false].map((wanted) =>
-        scriptsIn(ROOT).filter(({ isForHome }) => isForHome === wanted)
-    );
-    expect([home.length, later.length]).toEqual([1, 1]);
+    const scripts = scriptsIn(ROOT);
+    const [home, later] = ["index", "later"].map((wanted) => scripts.filter(({ name }) => name === wanted));
+    expect(scripts.filter(({ isForHome }) => isForHome)).toEqual(home);
+    expect(scripts.map(({ name }) => name).sort()).toEqual([...Object.keys(LANGUAGES), "index", "later"].sort());
+    expect(scripts.filter(({ text }) => text.includes("You're even")).map(({ name }) => name)).toEqual(["en"]);
     expect(kilobytesOf(home)).toBeLessThanOrEqual(450);
     // Words that only zod's schemas, axios, papaparse, react-hook-form and the charts hold.
     const marks = ["ZodObject", "isAxiosError", "BAD_DELIMITERS", "shouldUnregister", "dataPointsRadius"];

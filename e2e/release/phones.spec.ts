@@ -21,10 +21,14 @@ it.each(["android", "ios"])("the %s bundle builds, with the phone's adapters and
     ]);
     const bundles = join(output, "_expo/static/js", platform);
     const bundle = readFileSync(join(bundles, readdirSync(bundles)[0]), "latin1");
-    const holds = ["Record settling transfer", "RNCAsyncStorage", "RNWidgetBackgroundTask", "service-worker.js"].map(
-        (text) => bundle.includes(text)
-    );
-    expect(holds).toEqual([true, true, platform === "android", false]);
+    const holds = [
+        "Record settling transfer",
+        "Ihr seid quitt",
+        "RNCAsyncStorage",
+        "RNWidgetBackgroundTask",
+        "service-worker.js",
+    ].map((text) => bundle.includes(text));
+    expect(holds).toEqual([true, true, true, platform === "android", false]);
 });
 
 const permissionsIn = (manifest) =>
@@ -61,6 +65,23 @@ describe("the generated native projects", () => {
     it("have the widget's receiver, and open its link", () => {
         expect(manifest()).toMatch(/<receiver android:name="[\w.]*\.widget\.Balance"[^]*?APPWIDGET_UPDATE/);
         expect(manifest()).toContain('android:scheme="couple-expenses"');
+    });
+
+    it("word the widget and the permissions in each language, and in English for any other", () => {
+        const strings = (folder) => generated(`android/app/src/main/res/${folder}/strings.xml`);
+        expect(manifest()).toContain('android:label="@string/balance_label"');
+        expect(strings("values")).toMatch(/name="widget_balance_description"[^>]*>@string\/balance_hint</);
+        expect(strings("values")).toContain('<string name="balance_label">Balance</string>');
+        expect(strings("values")).toContain('<string name="balance_hint">Who owes whom</string>');
+        expect(strings("values-b+de")).toContain('<string name="balance_label">"Saldo"</string>');
+        expect(strings("values-b+de")).toContain('<string name="balance_hint">"Wer wem was schuldet"</string>');
+
+        expect(generated("ios/CoupleExpenses/Supporting/de.lproj/InfoPlist.strings").split("\n")).toEqual([
+            expect.stringMatching(/^NSLocationWhenInUseUsageDescription = "Damit die App das Geschäft[^"]*";$/),
+            expect.stringMatching(/^NSLocalNetworkUsageDescription = "Damit die App euren[^"]*";$/),
+        ]);
+        expect(generated("ios/CoupleExpenses.xcodeproj/project.pbxproj")).toContain("de.lproj/InfoPlist.strings");
+        expect(infoPlist().NSLocationWhenInUseUsageDescription).toMatch(/^To recognise the merchant/);
     });
 
     it("have room for the ledger, and keep it out of cloud backups", () => {

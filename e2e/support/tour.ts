@@ -1,67 +1,69 @@
+import type { Locator } from "@playwright/test";
+import type { Catalogue } from "../../libs/translations/src";
+import { catalogue as ENGLISH } from "../../libs/translations/src/lib/catalogues/en";
 import { expect, type Phone } from "./phone";
 
 type Visit = (screen: string) => Promise<void>;
 
+/** A name that holds this text, up to its first placeholder. */
+const holding = (text: string): RegExp => new RegExp(text.replace(/{{.*/, "").replace(/[?.()]/g, "\\$&"));
+
 /** Goes through every screen that needs no entries, from Home back to Home. */
-export const tourEverywhere = async (phone: Phone, visit: Visit): Promise<void> => {
-    const at = async (screen: string, ...taps: (string | RegExp)[]): Promise<void> => {
+export const tourEverywhere = async (phone: Phone, visit: Visit, words: Catalogue = ENGLISH): Promise<void> => {
+    const { back, cancel, close } = words.action;
+    const at = async (screen: string, ...taps: Parameters<Phone["tap"]>): Promise<void> => {
         await phone.tap(...taps);
         await visit(screen);
     };
+    const tab = (name: string): Locator => phone.page.getByRole("tab", { name });
     await visit("home");
-    await at("explanation", /How it adds up/);
-    await at("expense-new", "Back", "Add expense");
-    await phone.type({ Amount: "999999+1" });
-    await phone.chooseSplit("Custom");
-    await visit("expense-custom");
-    await at("date-picker", "Open calendar");
-    await at("discard", "Cancel", "Close");
-    await at("transfer", "Discard", "Transfer");
-    await phone.tap("Close");
-    await phone.openSettleUp();
+    await at("explanation", holding(words.home.explain));
+    await at("expense-new", back, words.expense.add);
+    await phone.type({ [words.field.amount]: "999999+1" });
+    await phone.unfold();
+    await at("expense-custom", phone.option(words.expense.customSplit));
+    await at("date-picker", words.field.pickDate);
+    await at("discard", cancel, close);
+    await at("transfer", words.discard.discard, words.transfer.add);
+    await phone.tap(close, words.settle.title);
+    await expect(phone.button(words.tell.share)).toBeVisible();
     await visit("settle-up");
-    await at("settlements", "Past settlements");
-    await at("settings", "Back", "Back", "Settings");
-    await at("categories", "Categories");
-    await at("split-change", "Change our split");
-    await at("category", "Close", /^Groceries/);
-    await at("category-removal", "Delete or merge");
-    await at("recurring", "Cancel", "Close", "Back", "Recurring");
-    await at("recurring-new", "Add recurring expense");
-    await at("names", "Close", "Back", "Names");
-    await at("import", "Close", "Import from Splitwise");
-    await at("account", "Back", "Account");
-    await phone.tap("Back", "Back");
-    await phone.tab("History");
-    await visit("history");
-    await at("changes", "Changes");
-    await at("filters", "Back", /^Filters/);
-    await phone.choose("Calendar");
-    await visit("calendar");
-    await phone.choose(/^Possible duplicates/);
-    await visit("duplicates");
-    await phone.tab("Stats");
-    await visit("stats");
-    const months = phone.button(/^\w+ \d{4}: /);
+    await at("settlements", words.settlements.title);
+    await at("settings", back, back, words.settings.title);
+    await at("categories", words.categories.title);
+    await at("split-change", words.splitChange.title);
+    await at("category", close, new RegExp(`^${words.defaultCategory.groceries}`));
+    await at("category-removal", words.categories.remove);
+    await at("recurring", cancel, close, back, words.recurring.title);
+    await at("recurring-new", words.recurring.add);
+    await at("names", close, back, words.settings.names);
+    await at("import", close, words.importing.title);
+    await at("account", back, words.account.title);
+    await at("history", back, back, tab(words.history.title));
+    await at("changes", words.changes.title);
+    await at("filters", back, words.history.filters);
+    await at("calendar", phone.option(words.history.calendar));
+    await at("duplicates", phone.option(holding(words.duplicates.title)));
+    await at("stats", tab(words.stats.title));
+    const months = phone.button(/^\S+ \d{4}: /);
     if ((await months.count()) > 0) {
-        await phone.tap(months.last());
-        await visit("trend");
+        await at("trend", months.last());
     }
-    await phone.tab("Home");
+    await phone.tap(tab(words.home.title));
 };
 
 /** The screens that need entries, a settlement and a late change. */
-export const tourEntries = async (phone: Phone, visit: Visit): Promise<void> => {
+export const tourEntries = async (phone: Phone, visit: Visit, words: Catalogue = ENGLISH): Promise<void> => {
+    const { back, cancel } = words.action;
     await phone.tap(phone.rows.first());
     await visit("detail");
-    await phone.tap("Delete");
+    await phone.tap(words.action.delete);
     await visit("delete");
-    await phone.tap("Cancel", "Back");
-    await phone.tap(phone.lateChanges);
-    await expect(phone.button("Settle these too")).toBeEnabled();
+    await phone.tap(cancel, back, phone.lateChanges);
+    await expect(phone.button(words.late.settle)).toBeEnabled();
     await visit("late-changes");
-    await phone.tap("Back", "Settle up", "Past settlements");
-    await phone.tap(phone.button(/^Settled up to/).first());
+    await phone.tap(back, words.settle.title, words.settlements.title);
+    await phone.tap(phone.button(holding(words.settlements.upTo)).first());
     await visit("statement");
-    await phone.tap("Back", "Back", "Back");
+    await phone.tap(back, back, back);
 };

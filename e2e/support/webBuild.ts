@@ -2,9 +2,11 @@ import { readdirSync, readFileSync, statSync } from "node:fs";
 import { basename, join } from "node:path";
 
 interface Script {
+    /** Without its hash. */
+    name: string;
     text: string;
     gzippedKilobytes: number;
-    /** The page loads it before Home is drawn. */
+    /** The page itself names it. One catalogue follows before Home is drawn. */
     isForHome: boolean;
 }
 
@@ -15,6 +17,7 @@ export const scriptsIn = (root: string): Script[] => {
     return readdirSync(web, { recursive: true, encoding: "utf8" })
         .filter((name) => name.endsWith(".js") && name !== "service-worker.js")
         .map((name) => ({
+            name: basename(name).replace(/-.*/, ""),
             text: readFileSync(join(web, name), "utf8"),
             gzippedKilobytes: statSync(join(web, `${name}.gz`)).size / 1000,
             isForHome: page.includes(basename(name)),

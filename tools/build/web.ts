@@ -1,11 +1,14 @@
 import { cpSync, readFileSync, realpathSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 import { build } from "rolldown";
-import { t } from "../../libs/translations/src";
 import { MOBILE } from "./expo";
+import { writePageTexts } from "./pageTexts";
 
 const EXTENSIONS = [".tsx", ".ts", ".mjs", ".js", ".jsx"];
 const FILE_NAMES = "assets/[name]-[hash:16].js";
+
+/** Each language is a script of its own, named by its code. */
+const CATALOGUE = /[\\/]catalogues[\\/](\w+)/;
 
 const installed = (path: string): string => realpathSync(join(MOBILE, "node_modules", path));
 
@@ -63,7 +66,7 @@ export const buildWebApp = async (folder: string): Promise<void> => {
             // All that Home does not need is one script, so that once it has loaded, nothing else needs the network.
             codeSplitting: {
                 includeDependenciesRecursively: false,
-                groups: [{ name: "index", tags: ["$initial"] }, { name: "later" }],
+                groups: [{ name: "index", tags: ["$initial"] }, { name: (id) => CATALOGUE.exec(id)?.[1] ?? "later" }],
             },
             // Wrapped into classic scripts: see the loader.
             format: "cjs",
@@ -79,8 +82,6 @@ export const buildWebApp = async (folder: string): Promise<void> => {
     const script = `<script defer src="/${output[0].fileName}"></script>`;
     cpSync(join(MOBILE, "public"), folder, { recursive: true });
     const page = join(folder, "index.html");
-    const html = readFileSync(page, "utf8")
-        .replace("</head>", `${script}</head>`)
-        .replace('<p id="old-browser">', (tag) => tag + t("startup.oldBrowser"));
-    writeFileSync(page, html);
+    writeFileSync(page, readFileSync(page, "utf8").replace("</head>", `${script}</head>`));
+    await writePageTexts(folder);
 };

@@ -3,6 +3,7 @@ const {
     withAndroidManifest,
     withEntitlementsPlist,
     withGradleProperties,
+    withStringsXml,
 } = require("expo/config-plugins");
 
 const STORAGE_SIZE = "AsyncStorage_db_size_in_MB";
@@ -29,8 +30,18 @@ const withoutRemotePush = (config) =>
         return mod;
     });
 
-module.exports = (config) =>
+/** Expo's `locales` writes each language's strings, but not those for a phone that has none of these languages. */
+const withDefaultStrings = (config, strings) =>
+    withStringsXml(config, (mod) => {
+        const items = Object.entries(strings).map(([name, value]) =>
+            AndroidConfig.Resources.buildResourceItem({ name, value })
+        );
+        mod.modResults = AndroidConfig.Strings.setStringItem(items, mod.modResults);
+        return mod;
+    });
+
+module.exports = (config, { strings }) =>
     [withRoomForTheLedger, withHomeNetworkServers, withoutRemotePush].reduce(
         (changed, plugin) => plugin(changed),
-        config
+        withDefaultStrings(config, strings)
     );

@@ -75,8 +75,8 @@
         </style>
     </head>
     <body>
-        <noscript style="position: relative; z-index: 1">Couple Expenses needs JavaScript.</noscript>
-        <p id="old-browser"></p>
+        <noscript style="position: relative; z-index: 1"></noscript>
+        <div id="old-browser"></div>
         <main id="root"></main>
         <div id="frame">
             <div style="grid-area: 2 / 2 / 3 / 5"></div>

@@ -3,11 +3,13 @@ import { logFailure } from "./failures";
 import { defineBackgroundTask, scheduleBackgroundTask } from "./platform/backgroundTask";
 import { store } from "./store";
 import { connectWidget } from "./widget";
+import { wordsAreReady } from "./wording/language";
 
 export const registerBackgroundWork = (): void => {
     const widgetDrawn = connectWidget(store);
 
     const syncUnseen = async (): Promise<boolean> => {
+        await wordsAreReady;
         await store.dispatch(openStorage());
         const synced = await store.dispatch(syncNow());
         if (await store.dispatch(catchUp())) {

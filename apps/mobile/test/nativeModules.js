@@ -40,6 +40,7 @@ jest.mock("react-native-android-widget", () => ({
 }));
 jest.mock("expo-localization", () => ({
     Weekday: { SUNDAY: 1, MONDAY: 2 },
+    getLocales: jest.fn(() => [{ languageTag: "en-US" }]),
     getCalendars: () => [{ firstWeekday: 2 }],
 }));
 // React Native's own stand-in never reports that a modal has gone, as iOS does a moment after it is hidden.

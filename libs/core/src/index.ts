@@ -50,7 +50,14 @@ export {
 } from "./lib/values/splits";
 export { foldText, isBlank, plainNumerals, tidyName } from "./lib/values/text";
 export { isSum, readAmount } from "./lib/values/typedAmounts";
-export { periodAnchors, readDay, TYPABLE_DAYS, type DayAnchor, type DayReading } from "./lib/values/typedDays";
+export {
+    periodAnchors,
+    readDay,
+    readNearDay,
+    TYPABLE_DAYS,
+    type DayAnchor,
+    type DayReading,
+} from "./lib/values/typedDays";
 export { hundredthsOf, readPercent, readRatio } from "./lib/values/typedSplits";
 
 export { addDigests, ledgerDigest, recordDigest } from "./lib/ledger/digest";

@@ -4,12 +4,14 @@ import {
     laterDay,
     monthOf,
     readDay,
+    readNearDay,
+    type DayReading,
     TYPABLE_DAYS,
     type DayAnchor,
     type Month,
     type Period,
 } from "@couple-expenses/core";
-import { t } from "@couple-expenses/translations";
+import { dayWords, t } from "@couple-expenses/translations";
 import { useState } from "react";
 import type React from "react";
 import { useController, type FieldValues } from "react-hook-form";
@@ -53,6 +55,8 @@ export const DayField = <Form extends FieldValues>({
     const [month, setMonth] = useState<Month | null>(null);
     const selected = dayField.safeParse(value).data ?? null;
     const yesterday = addDays(today, -1);
+    const read = (text: string): DayReading =>
+        readNearDay(text, today, dayWords()) ?? readDay(text, anchor ?? { day: today }, dayWords());
     const open = (): void => setMonth(monthOf(earlierDay(laterDay(selected ?? today, allowed.from), allowed.to)));
 
     return (
@@ -64,9 +68,7 @@ export const DayField = <Form extends FieldValues>({
                     hint={hint}
                     error={fieldState.error?.message}
                     value={typedDayText(value)}
-                    onChangeText={(text) =>
-                        onChange(text === "" ? "" : { text, reading: readDay(text, anchor ?? { day: today }) })
-                    }
+                    onChangeText={(text) => onChange(text === "" ? "" : { text, reading: read(text) })}
                     onBlur={() => {
                         // Shows which day it was read as, with the year that was left out.
                         if (selected !== null && selected !== value) {

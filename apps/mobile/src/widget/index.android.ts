@@ -10,12 +10,14 @@ import { dayAndTime, t } from "@couple-expenses/translations";
 import { registerWidgetTaskHandler, requestWidgetUpdate } from "react-native-android-widget";
 import { storage } from "../platform/storage";
 import { balanceSentence } from "../wording/balance";
+import { wordsAreReady } from "../wording/language";
 import { drawWidget, type WidgetText } from "./drawWidget";
 
 const KEY = "widget";
 
 /** The text is stored apart, so that drawing with the app closed does not load the whole ledger. */
 const storedText = async (): Promise<WidgetText> => {
+    await wordsAreReady;
     const [text] = await storage.read([KEY]);
     return text === undefined ? { sentence: t("widget.notSetUp"), updated: "" } : JSON.parse(text);
 };

@@ -11,6 +11,7 @@ import {
     uploadLocalData,
 } from "@couple-expenses/redux";
 import { aDraft, anExpense, couple, memoryDevice, nextId } from "@couple-expenses/testing";
+import { loadLanguage, speak } from "@couple-expenses/translations";
 import { registerWidgetTaskHandler, requestWidgetUpdate } from "react-native-android-widget";
 import { buildWidgetTree } from "react-native-android-widget/src/api/build-widget-tree";
 import { connectWidget } from ".";
@@ -76,4 +77,13 @@ it("follows local changes and syncs, and draws the same from storage", async () 
     await store.dispatch(syncNow());
     expect((await latest())[0]).toBe("Alex owes Sam €12.40");
     expect(textsIn(await drawnByHandler())).toEqual(await latest());
+});
+
+it("is drawn anew in the language that the app starts in", async () => {
+    speak(await loadLanguage(["de"]));
+    const store = newStore();
+    const drawn = connectWidget(store);
+    await store.dispatch(restoreLedger(couple(), "A"));
+    await drawn();
+    expect(textsIn(await drawnByHandler())).toEqual(["Ihr seid quitt", expect.stringMatching(/^Stand: \d+\.\s/)]);
 });

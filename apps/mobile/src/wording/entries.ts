@@ -35,5 +35,8 @@ export const payerPhrase = (names: Names, expense: Expense): string =>
 /** Who paid, and when. */
 export const entryLine = (names: Names, entry: Entry, today: Day): string =>
     isExpense(entry)
-        ? inOneLine(payerPhrase(names, entry), shortDay(entry.date, today))
+        ? inOneLine(
+              payerName(names, payerOf(entry), entry.refund ? "gotBack" : "paidInRow"),
+              shortDay(entry.date, today)
+          )
         : transferLine(names, entry, today);

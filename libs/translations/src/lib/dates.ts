@@ -1,12 +1,10 @@
 import { DateTime } from "luxon";
+import { spokenCode, t } from "./translate";
 
-// In the language of the text around them. A month's name, unlike its number, reads the same in every country.
-const LOCALE = "en-US";
-
-/** Takes a day or a month. In UTC, so that no time zone can shift it. */
+/** Takes a day or a month. In UTC, so that no time zone can shift it; in the language of the text around it. */
 const startOf = (day: string): DateTime => {
     const [year = 0, month = 1, dayOfMonth = 1] = day.split("-").map(Number);
-    return DateTime.utc(year, month, dayOfMonth, { locale: LOCALE });
+    return DateTime.utc(year, month, dayOfMonth, { locale: spokenCode() });
 };
 
 const formatted = (day: string, pattern: string): string => startOf(day).toFormat(pattern);
@@ -15,22 +13,32 @@ const formatted = (day: string, pattern: string): string => startOf(day).toForma
 export const isFarAhead = (day: string, today: string): boolean =>
     day > today && startOf(day) >= startOf(today).plus({ months: 2 });
 
-const yearUnless = (day: string, today: string | undefined): string =>
-    today?.startsWith(day.slice(0, 4)) && !isFarAhead(day, today) ? "" : " yyyy";
+const dayText = (length: "long" | "short", day: string, today: string | undefined): string => {
+    const isYearPlain = today?.startsWith(day.slice(0, 4)) && !isFarAhead(day, today);
+    return formatted(day, t(isYearPlain ? `dates.${length}` : `dates.${length}WithYear`));
+};
 
 /** "10 March", with the year if it is not that of `today`, or the day is far ahead. */
-export const longDay = (day: string, today?: string): string => formatted(day, `d MMMM${yearUnless(day, today)}`);
+export const longDay = (day: string, today?: string): string => dayText("long", day, today);
 
-export const shortDay = (day: string, today?: string): string => formatted(day, `d MMM${yearUnless(day, today)}`);
+export const shortDay = (day: string, today?: string): string => dayText("short", day, today);
 
 export const weekdayOf = (day: string): string => formatted(day, "cccc");
 
-export const longMonth = (month: string): string => formatted(month, "MMMM yyyy");
+export const longMonth = (month: string): string => formatted(month, t("dates.month"));
 
-export const shortMonth = (month: string): string => formatted(month, "MMM");
+export const shortMonth = (month: string): string => formatted(month, "LLL");
 
-export const monthName = (month: string): string => formatted(month, "MMMM");
+export const monthName = (month: string): string => formatted(month, "LLLL");
 
 /** On the phone's clock. */
 export const dayAndTime = (moment: Date): string =>
-    DateTime.fromJSDate(moment).toFormat("d MMM, HH:mm", { locale: LOCALE });
+    DateTime.fromJSDate(moment).toFormat(t("dates.moment"), { locale: spokenCode() });
+
+/** The words that a typed day may hold. */
+export const dayWords = (): { months: string[][]; nearDays: string[] } => ({
+    months: t("dates.typedMonths")
+        .split(", ")
+        .map((spellings) => spellings.split(" ")),
+    nearDays: t("dates.typedDays").split(", "),
+});

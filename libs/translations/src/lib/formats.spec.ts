@@ -1,7 +1,10 @@
-import { expect, it } from "vitest";
+import { beforeAll, expect, it } from "vitest";
 import { isFarAhead, longDay, shortDay } from "./dates";
+import { loadLanguage } from "./languages";
 import { moneyFormat } from "./money";
-import { inOneLine, t } from "./translate";
+import { inOneLine, speak, t } from "./translate";
+
+beforeAll(async () => speak(await loadLanguage(["en"])));
 
 it.each([
     ["en-US", "€1,498.50", ",", "1498.50"],

@@ -1,9 +1,10 @@
-import { createInstance } from "i18next";
-import { en } from "./en";
+import { createInstance, type TFunction } from "i18next";
+import type { English } from "./catalogue";
+import type { Language } from "./languages";
 
 declare module "i18next" {
     interface CustomTypeOptions {
-        resources: { translation: typeof en };
+        resources: { translation: English };
     }
 }
 
@@ -18,12 +19,21 @@ export const inOneLine = (...facts: (string | false | null | undefined)[]): stri
 
 const i18n = createInstance();
 
-void i18n.init({
-    lng: "en",
-    resources: { en: { translation: en } },
-    initAsync: false,
-    // React shows strings as text, so they need no escaping for HTML.
-    interpolation: { escape: isolated },
-});
+/** Before the first text is asked for. A module may word its messages as it loads, so a running app keeps its language. */
+export const speak = ({ code, catalogue }: Language): void =>
+    void i18n.init({
+        lng: code,
+        resources: { [code]: { translation: catalogue } },
+        initAsync: false,
+        // React shows strings as text, so they need no escaping for HTML.
+        interpolation: { escape: isolated },
+    });
 
-export const t = i18n.getFixedT("en");
+export const spokenCode = (): string => i18n.language;
+
+export const t = ((...call: unknown[]): unknown => {
+    if (!i18n.isInitialized) {
+        throw new Error("A text was asked for before the language had loaded");
+    }
+    return Reflect.apply(i18n.t, i18n, call);
+}) as unknown as TFunction;

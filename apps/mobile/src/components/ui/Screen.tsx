@@ -77,7 +77,7 @@ const styles = StyleSheet.create({
         backgroundColor: "transparent",
     },
     headerIndent: { paddingLeft: GUTTER + 4 },
-    title: { flexGrow: 1, maxWidth: "84%", fontSize: 20 },
+    title: { flexGrow: 1, maxWidth: "84%", paddingVertical: 6, fontSize: 20 },
     actions: { flexShrink: 1, marginLeft: "auto" },
     content: { flexGrow: 1, padding: GUTTER, paddingTop: 4, gap: GUTTER },
     footer: { paddingHorizontal: GUTTER, paddingTop: 8, paddingBottom: 12 },

@@ -45,7 +45,7 @@ export const Text: React.FC<Props> = ({ kind = "body", color, figure, style, ...
 };
 
 const styles = StyleSheet.create({
-    // The catalogue is in English, whatever script a name in it has.
+    // Every catalogue reads from the left, whatever script a name in it has.
     text: { writingDirection: "ltr", letterSpacing: 0, flexShrink: 1, minWidth: 0 },
     small: { fontSize: 13, lineHeight: 18 },
     heading: { fontWeight: "700" },

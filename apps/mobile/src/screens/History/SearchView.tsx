@@ -16,15 +16,7 @@ import { NO_SEARCH, searchSchema, type SearchForm } from "./searchForm";
 
 const WORDING: SearchWording = {
     groupingMark: money.groupingMark,
-    kindNames: {
-        expense: t("history.expenses"),
-        refund: t("history.refundWords"),
-        joint: t("history.jointWords"),
-        transfer: t("history.transfers"),
-        settlingTransfer: `${t("entry.settlingTransfer")} ${t("history.transfers")}`,
-        waiver: `${t("entry.waiver")} ${t("entry.extra")}`,
-        openingDebt: t("opening.title"),
-    },
+    kindNames: t("searchWords", { returnObjects: true }),
 };
 
 interface Props {

@@ -15,11 +15,12 @@ import { balanceSentence } from "../../wording/balance";
 /** What a character of the largest size takes on average, and what the card and its gutters take. */
 const CHARACTER_WIDTH = 14.5;
 const MARGINS = 4 * GUTTER;
+const SENTENCE_TO_HEADLINE = 28 / 24;
 
 /** One that would not fit a line is smaller, which leaves the entries their room. */
 const sentenceKindOf = ({ length }: string, width: number): "sentence" | "headline" | "title" => {
     const lines = (length * CHARACTER_WIDTH) / (Math.min(width, COLUMN_WIDTH) - MARGINS);
-    return lines > 2 ? "title" : lines > 1 ? "headline" : "sentence";
+    return lines > SENTENCE_TO_HEADLINE ? "title" : lines > 1 ? "headline" : "sentence";
 };
 
 /** The same calm colour whoever owes: owing your partner is no error. */
@@ -66,5 +67,5 @@ export const BalanceCard: React.FC = () => {
 
 const styles = StyleSheet.create({
     card: { gap: 6, padding: GUTTER, paddingBottom: 12, borderRadius: 24 },
-    link: { flexGrow: 1, flexBasis: 160 },
+    link: { flexGrow: 1, flexBasis: 140 },
 });

@@ -58,7 +58,9 @@ export const OnboardingScreen: React.FC<ScreenProps<"Onboarding">> = ({ navigati
                 <Text kind="sentence" role="heading" aria-level={1}>
                     {t("appName")}
                 </Text>
-                <Text kind="hint">{t("onboarding.tagline")}</Text>
+                <Text kind="hint" style={styles.tagline}>
+                    {t("onboarding.tagline")}
+                </Text>
             </Column>
             <Card padded>
                 <NameFields control={control} onSubmit={submitNames} />
@@ -84,5 +86,6 @@ export const OnboardingScreen: React.FC<ScreenProps<"Onboarding">> = ({ navigati
 };
 
 const styles = StyleSheet.create({
+    tagline: { textAlign: "center" },
     welcome: { flexGrow: 1, alignItems: "center", justifyContent: "center", paddingVertical: 16 },
 });

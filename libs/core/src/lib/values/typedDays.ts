@@ -1,5 +1,5 @@
 import type { Day } from "@couple-expenses/types";
-import { dayInMonth, dayNumber, earlierDay, type Period } from "./days";
+import { addDays, dayInMonth, dayNumber, earlierDay, type Period } from "./days";
 import { foldText, plainNumerals } from "./text";
 
 export type DayReading = { day: Day } | { problem: "invalid" | "unclearOrder" | "outOfRange" };
@@ -7,9 +7,31 @@ export type DayReading = { day: Day } | { problem: "invalid" | "unclearOrder" | 
 /** Catches a mistyped year, which in a recurring template would create centuries of expenses. */
 export const TYPABLE_DAYS: Period = { from: "1990-01-01", to: "2099-12-31" };
 
-const MONTHS = ["jan", "feb", "mar", "apr", "may", "jun", "jul", "aug", "sep", "oct", "nov", "dec"];
+/** The words of the phone's language. The English ones are read in every language. */
+export interface DayWords {
+    /** For each month, how its name may begin. */
+    months: readonly (readonly string[])[];
+    /** From two days ago up to tomorrow. */
+    nearDays: readonly string[];
+}
 
-const monthNamed = (name: string): number => MONTHS.indexOf(name.slice(0, 3)) + 1;
+const ENGLISH: DayWords = {
+    months: ["jan", "feb", "mar", "apr", "may", "jun", "jul", "aug", "sep", "oct", "nov", "dec"].map((start) => [
+        start,
+    ]),
+    nearDays: ["day before yesterday", "yesterday", "today", "tomorrow"],
+};
+
+/** 0 for a name that is none. */
+const monthNamed = (name: string, { months }: DayWords): number =>
+    months.findIndex((starts) => starts.some((start) => name.startsWith(foldText(start)))) + 1;
+
+/** Reads "yesterday" and the like. Undefined for anything else. */
+export const readNearDay = (input: string, today: Day, words: DayWords): DayReading | undefined => {
+    const text = foldText(input.slice(0, 40));
+    const place = [words, ENGLISH].map(({ nearDays }) => nearDays.map(foldText).indexOf(text)).find((at) => at >= 0);
+    return place === undefined ? undefined : { day: addDays(today, place - 2) };
+};
 
 const dayInYear = (year: string, month: string | number, day: string): DayReading => {
     const yearAndMonth = `${year}-${String(month).padStart(2, "0")}`;
@@ -50,14 +72,14 @@ const shapeOf = (part: string): string => {
     if (/^\d\d?$/.test(part)) {
         return "number";
     }
-    return /^\d{4}$/.test(part) ? "year" : /^[a-z]{3,}$/.test(part) ? "month" : "other";
+    return /^\d{4}$/.test(part) ? "year" : /^\p{L}{3,}$/u.test(part) ? "month" : "other";
 };
 
 /**
  * Reads 2027-03-05, 5 March 2027, March 5, 2027 and 5.3.2027, the last three also with a short year or none. With
  * slashes, only if day and month cannot be mixed up.
  */
-export const readDay = (input: string, anchor: DayAnchor): DayReading => {
+export const readDay = (input: string, anchor: DayAnchor, words = ENGLISH): DayReading => {
     const text = foldText(plainNumerals(input.slice(0, 40)));
     const parts: readonly string[] = text.match(/\d+|[^\d\s,./-]+/g) ?? [];
     const [first = "", second = "", third = ""] = parts;
@@ -68,11 +90,12 @@ export const readDay = (input: string, anchor: DayAnchor): DayReading => {
     if (parts.length > 3 || !/^(\d\d|\d{4})?$/.test(third)) {
         return { problem: "invalid" };
     }
+    const month = (name: string): number => monthNamed(name, words) || monthNamed(name, ENGLISH);
     switch (shapes.slice(0, 2).join(" ")) {
         case "number month":
-            return dayFrom(third, monthNamed(second), first, anchor);
+            return dayFrom(third, month(second), first, anchor);
         case "month number":
-            return dayFrom(third, monthNamed(first), second, anchor);
+            return dayFrom(third, month(first), second, anchor);
         case "number number":
             // 27-03-05 could begin with its year.
             if (third.length === 2 && text.includes("-")) {

@@ -13,7 +13,7 @@ import { setup } from "./setup";
 import { shell } from "./shell";
 import { storage } from "./storage";
 
-export const en = {
+export const catalogue = {
     ...account,
     ...categories,
     ...changes,

@@ -1,4 +1,16 @@
 export const shell = {
+    /** Shown by the browser or the system, and put in at the build. No straight quotation marks. */
+    system: {
+        shortName: "Expenses",
+        description: "An expense ledger for two that always says who owes whom.",
+        noScript: "Couple Expenses needs JavaScript.",
+        oldBrowser:
+            "This browser is too old for Couple Expenses. It needs Safari 15.4, Chrome 99 or Firefox 104, or a later one.",
+        location: "To recognise the merchant that you are at while you add an expense.",
+        localNetwork: "To sync with your own server, if it is on your home network.",
+        widgetLabel: "Balance",
+        widgetHint: "Who owes whom",
+    },
     widget: { updated: "Updated {{moment}}", notSetUp: "Open Couple Expenses to begin" },
     release: { ready: "A new version is ready. Tap to open it." },
     keepSafe: {
@@ -22,8 +34,6 @@ export const shell = {
         newer: "It was saved by a newer version of the app. Update the app; your data has not been touched.",
         damaged: "This phone’s settings for it are damaged. Your data has not been touched.",
         failed: "This phone’s storage did not answer. Your data has not been touched.",
-        oldBrowser:
-            "This browser is too old for Couple Expenses. It needs Safari 15.4, Chrome 99 or Firefox 104, or a later one.",
         screen: "This screen could not be loaded. Check your connection.",
     },
 } as const;

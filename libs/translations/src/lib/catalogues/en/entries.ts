@@ -1,7 +1,14 @@
 export const entries = {
+    /** `paidInRow` shares a narrow line with the day and "you owe €7.68". */
     payer: {
-        one: { name: "{{name}}", paid: "{{name}} paid", gotBack: "{{name}} got back", pays: "{{name}} pays" },
-        both: { name: "Both", paid: "Both paid", gotBack: "Both got back", pays: "Both pay" },
+        one: {
+            name: "{{name}}",
+            paid: "{{name}} paid",
+            paidInRow: "{{name}} paid",
+            gotBack: "{{name}} got back",
+            pays: "{{name}} pays",
+        },
+        both: { name: "Both", paid: "Both paid", paidInRow: "Both paid", gotBack: "Both got back", pays: "Both pay" },
         howMuch: { paid: "Who paid how much", gotBack: "Who got how much", pays: "Who pays how much" },
         ratio: { paid: "paid {{ratio}}", gotBack: "received {{ratio}}" },
         half: "Half each",

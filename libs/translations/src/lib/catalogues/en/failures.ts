@@ -31,8 +31,7 @@ export const failures = {
     /** By the server's code. */
     refusal: {
         invalid_request: "The server could not read the request. Check that it and the app are both up to date.",
-        invalid_record:
-            "The server cannot store it as it is. Check the phone’s date, and that the server is up to date.",
+        invalid_record: "It cannot store that as it is. Check the phone’s date, and that the server is up to date.",
         wrong_credentials: "Wrong e-mail or password.",
         not_signed_in: "You have been signed out. Sign in again.",
         wrong_password: "Wrong password.",

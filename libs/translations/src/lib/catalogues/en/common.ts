@@ -1,5 +1,18 @@
 export const common = {
     appName: "Couple Expenses",
+    /** Luxon's patterns. A month's name, unlike its number, reads the same in every country. */
+    dates: {
+        long: "d MMMM",
+        longWithYear: "d MMMM yyyy",
+        short: "d MMM",
+        shortWithYear: "d MMM yyyy",
+        month: "LLLL yyyy",
+        moment: "d MMM, HH:mm",
+        /** Not shown: how each month's name may begin when it is typed. A space parts two spellings. */
+        typedMonths: "jan, feb, mar, apr, may, jun, jul, aug, sep, oct, nov, dec",
+        /** Not shown: the days from two days ago up to tomorrow. */
+        typedDays: "day before yesterday, yesterday, today, tomorrow",
+    },
     action: {
         back: "Back",
         cancel: "Cancel",

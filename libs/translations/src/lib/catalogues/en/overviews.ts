@@ -6,10 +6,6 @@ export const overviews = {
         calendar: "Calendar",
         search: "Search",
         searchHint: "Merchant, note, category or amount",
-        /** Not shown: what people may type to find money back. */
-        refundWords: "expenses money got back refunds returns",
-        /** Not shown: what people may type to find what both paid. */
-        jointWords: "both paid joint account",
         filters: "Filters",
         activeFilters: "Filters that are on",
         atLeast: "At least {{amount}}",
@@ -40,6 +36,16 @@ export const overviews = {
         fixFilters: "Correct the marked field to see results.",
         noneThen: "Nothing was entered then",
         noneThenHint: "Days with spending show their total.",
+    },
+    /** Not shown: what people may type to find each kind of entry. Another language keeps these beside its own. */
+    searchWords: {
+        expense: "expenses",
+        refund: "expenses money got back refunds returns",
+        joint: "both paid joint account",
+        transfer: "transfers",
+        settlingTransfer: "settling transfers",
+        waiver: "extra waived",
+        openingDebt: "debt from before",
     },
     duplicates: {
         title: "Possible duplicates",
