@@ -27,6 +27,11 @@ it("no script has a pattern that Safari 15.4 cannot parse", () => {
     expect(scriptsIn(ROOT).filter(({ text }) => /\(\?<[=!]/.test(text))).toHaveLength(0);
 });
 
+it("Home's script asks to be compiled as it arrives", () => {
+    const { text } = scriptsIn(ROOT).find(({ isForHome }) => isForHome);
+    expect(text).toMatch(/^\/\/# allFunctionsCalledOnLoad\n[^]*defineScript\(\(function\(/);
+});
+
 browserSuite("before any script runs", ({ onboarded }) => {
     it.each(["light", "dark"])("the page has Home's outline in %s, and no figure", async (colorScheme) => {
         const phone = await onboarded({ colorScheme, viewport: { width: 500, height: 844 } });
