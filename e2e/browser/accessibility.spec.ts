@@ -44,7 +44,7 @@ const brokenWords = () =>
     [...document.querySelectorAll("[dir=auto]:not(input)")]
         .flatMap((text) => [...text.childNodes].filter(({ nodeType }) => nodeType === Node.TEXT_NODE))
         .flatMap((node) =>
-            [...node.data.matchAll(/\p{L}+/gu)].flatMap(({ 0: word, index }) => {
+            [...node.data.matchAll(/(?<!\u00ad)\p{L}+/gu)].flatMap(({ 0: word, index }) => {
                 const range = new Range();
                 range.setStart(node, index);
                 range.setEnd(node, index + word.length);

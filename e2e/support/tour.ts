@@ -5,8 +5,8 @@ import { expect, type Phone } from "./phone";
 
 type Visit = (screen: string) => Promise<void>;
 
-/** A name that holds this text, up to its first placeholder. */
-const holding = (text: string): RegExp => new RegExp(text.replace(/{{.*/, "").replace(/[?.()]/g, "\\$&"));
+/** A name that holds this text, up to its first placeholder. Playwright leaves soft hyphens out of names. */
+const holding = (text: string): RegExp => new RegExp(text.replace(/{{.*|\u00ad/g, "").replace(/[?.()]/g, "\\$&"));
 
 /** Goes through every screen that needs no entries, from Home back to Home. */
 export const tourEverywhere = async (phone: Phone, visit: Visit, words: Catalogue = ENGLISH): Promise<void> => {

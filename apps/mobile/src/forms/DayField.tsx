@@ -20,7 +20,7 @@ import { MonthCalendar } from "../components/ledger/MonthCalendar";
 import { IconButton } from "../components/ui/Button";
 import { Chip } from "../components/ui/Choice";
 import { Dialog } from "../components/ui/Dialog";
-import { Row } from "../components/ui/Layout";
+import { roomFor, Row } from "../components/ui/Layout";
 import { Text } from "../components/ui/Text";
 import { TextBox } from "../components/ui/TextBox";
 import { useToday } from "../hooks/store";
@@ -61,7 +61,7 @@ export const DayField = <Form extends FieldValues>({
 
     return (
         <Row wrap style={styles.row}>
-            <View style={styles.field}>
+            <View style={roomFor(180)}>
                 <TextBox
                     ref={ref}
                     label={label}
@@ -112,6 +112,5 @@ export const DayField = <Form extends FieldValues>({
 
 const styles = StyleSheet.create({
     row: { alignItems: "flex-start", rowGap: 0 },
-    field: { flexGrow: 1, flexBasis: 180 },
     shortcut: { paddingTop: 7 },
 });

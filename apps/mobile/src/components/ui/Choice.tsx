@@ -103,7 +103,7 @@ export const Choice = <Value extends string>({
     return (
         <View style={inline && styles.inline}>
             {!hideLabel && (
-                <Row style={inline && styles.inlineLabel}>
+                <Row wrap style={inline && styles.inlineLabel}>
                     <Text kind="hint">{label}</Text>
                     {remark !== undefined && (
                         <Text kind="label" color={colors.primary}>

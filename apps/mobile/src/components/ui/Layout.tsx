@@ -1,5 +1,5 @@
 import type React from "react";
-import { StyleSheet, View, type ViewProps } from "react-native";
+import { PixelRatio, StyleSheet, View, type ViewProps, type ViewStyle } from "react-native";
 import { CARD_RADIUS, GUTTER, useColors } from "../../theme";
 import { Text } from "./Text";
 
@@ -24,6 +24,13 @@ export const Row: React.FC<GapProps & { spread?: boolean; wrap?: boolean }> = ({
         {...props}
     />
 );
+
+/** Takes the rest of a wrapping row, or a line of its own if that is less than `width`, which grows with the text. */
+export const roomFor = (width: number): ViewStyle => ({
+    flexGrow: 1,
+    flexShrink: 1,
+    flexBasis: width * PixelRatio.getFontScale(),
+});
 
 /** Takes the rest of a row. */
 export const Fill: React.FC<GapProps> = ({ gap = 0, style, ...props }) => (

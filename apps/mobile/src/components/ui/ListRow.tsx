@@ -2,7 +2,7 @@ import type React from "react";
 import { Pressable, StyleSheet } from "react-native";
 import { GUTTER, useColors } from "../../theme";
 import { Icon } from "./Icon";
-import { Fill, Row } from "./Layout";
+import { Fill, roomFor, Row } from "./Layout";
 import { Text } from "./Text";
 import { SwitchShape } from "./Toggles";
 import { Touchable } from "./Touchable";
@@ -39,7 +39,7 @@ export const ListRow: React.FC<FigureProps> = ({
         {leading}
         <Fill>
             <Row spread wrap style={styles.firstLine}>
-                <Row gap={6} style={styles.title}>
+                <Row gap={6} style={[styles.title, roomFor(120)]}>
                     <Text kind="strong" numberOfLines={2}>
                         {title}
                     </Text>
@@ -98,8 +98,7 @@ const styles = StyleSheet.create({
     row: { flexDirection: "row", alignItems: "center", gap: 12 },
     padded: { paddingHorizontal: GUTTER, paddingVertical: 8 },
     firstLine: { rowGap: 0 },
-    // With less room than this, as with large text, the figure goes below.
-    title: { flexGrow: 1, flexBasis: 120, alignItems: "baseline" },
+    title: { alignItems: "baseline" },
     aside: { flex: 1 },
     pressed: { opacity: 0.6 },
 });

@@ -132,7 +132,7 @@ export const Sheet: React.FC<Props> = ({
                             <Failure message={failure} />
                             {summary}
                         </ScrollView>
-                        <Row style={styles.buttons}>
+                        <Row wrap style={styles.buttons}>
                             {onSaveAndAdd && (
                                 <View style={styles.second}>
                                     <Button kind="tonal" label={t("expense.saveAndAdd")} onPress={saveAndAdd} />
@@ -160,9 +160,9 @@ const styles = StyleSheet.create({
     frame: { flex: 1, minHeight: 72 },
     fields: { paddingHorizontal: GUTTER, paddingBottom: GUTTER, gap: 6 },
     summary: { gap: 8 },
-    // One row on any phone: the longer label wraps first.
+    // One row on any phone, unless the text is large: the longer label wraps first.
     buttons: { alignItems: "flex-end" },
-    second: { flexShrink: 1 },
+    second: { flexGrow: 3, flexBasis: 160 },
     save: { flexGrow: 1, minWidth: 96 },
     // With large text and the keyboard up, the summary gives way, so that a field and Save stay in view.
     footer: { maxHeight: "55%", flexShrink: 1, paddingHorizontal: GUTTER, paddingVertical: 8, borderTopWidth: 1 },

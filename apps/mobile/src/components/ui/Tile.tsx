@@ -46,7 +46,7 @@ const styles = StyleSheet.create({
     tile: {
         flexGrow: 1,
         minWidth: TOUCH_TARGET,
-        maxWidth: "48%",
+        maxWidth: "50%",
         alignItems: "center",
         justifyContent: "flex-start",
         gap: 2,

@@ -3,8 +3,9 @@ import { createContext, use, useCallback, useState } from "react";
 import type React from "react";
 import { StyleSheet } from "react-native";
 import { Snackbar } from "react-native-paper";
-import { GUTTER, TOUCH_TARGET } from "../../theme";
+import { GUTTER, TOUCH_TARGET, useColors } from "../../theme";
 import { shielded } from "./TapShield";
+import { Text } from "./Text";
 
 const SHOWN_MS = 8000;
 /** Above the tab bar and Home's main button. */
@@ -27,6 +28,7 @@ interface Props extends React.PropsWithChildren {
 }
 
 export const ToastHost: React.FC<Props> = ({ describe, children }) => {
+    const colors = useColors();
     const [shown, setShown] = useState<{ serial: number; message: string; undo?: Undo } | null>(null);
     const toast: Toast = useCallback(
         (message, undo) => setShown((last) => ({ serial: (last?.serial ?? 0) + 1, message, undo })),
@@ -52,8 +54,11 @@ export const ToastHost: React.FC<Props> = ({ describe, children }) => {
                     onDismiss={hide}
                     wrapperStyle={styles.place}
                     style={styles.toast}
+                    contentStyle={styles.message}
                 >
-                    {shown.message}
+                    <Text kind="hint" color={colors.inverseOnSurface}>
+                        {shown.message}
+                    </Text>
                 </Snackbar>
             )}
         </ToastContext>
@@ -62,6 +67,8 @@ export const ToastHost: React.FC<Props> = ({ describe, children }) => {
 
 const styles = StyleSheet.create({
     place: { bottom: CLEARANCE },
-    toast: { marginHorizontal: GUTTER, borderRadius: 12 },
+    // With large text, Undo goes below the message.
+    toast: { flexWrap: "wrap", justifyContent: "flex-end", marginHorizontal: GUTTER, borderRadius: 12 },
+    message: { minWidth: 130 },
     undo: { minHeight: TOUCH_TARGET },
 });

@@ -9,12 +9,13 @@ import {
 import { t } from "@couple-expenses/translations";
 import { useState } from "react";
 import type React from "react";
+import { View } from "react-native";
 import { SyncDot } from "../../components/ledger/SyncDot";
 import { SyncTrouble } from "../../components/ledger/SyncTrouble";
 import { Badge } from "../../components/ui/Badge";
 import { Button } from "../../components/ui/Button";
 import { useAsk } from "../../components/ui/Dialog";
-import { Card, Fill, Row } from "../../components/ui/Layout";
+import { Card, roomFor, Row } from "../../components/ui/Layout";
 import { LinkRow } from "../../components/ui/ListRow";
 import { Failure } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
@@ -49,13 +50,13 @@ export const SignedIn: React.FC<{ account: LinkedAccount; onDone: () => void }> 
     return (
         <>
             <Card padded>
-                <Row>
-                    <Fill>
+                <Row wrap>
+                    <View style={roomFor(160)}>
                         <Text kind="strong">{account.email}</Text>
                         <Text kind="hint" selectable>
                             {account.server}
                         </Text>
-                    </Fill>
+                    </View>
                     <SyncDot />
                 </Row>
                 <SyncProgress />

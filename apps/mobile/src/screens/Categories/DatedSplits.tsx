@@ -4,10 +4,10 @@ import { inOneLine, t } from "@couple-expenses/translations";
 import type { Category, Day } from "@couple-expenses/types";
 import { useNavigation } from "@react-navigation/native";
 import type React from "react";
-import { StyleSheet } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { Button } from "../../components/ui/Button";
 import { useAsk } from "../../components/ui/Dialog";
-import { Column, Row } from "../../components/ui/Layout";
+import { Column, roomFor, Row } from "../../components/ui/Layout";
 import { Failure } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
 import { useAppDispatch, useLedger, useNames } from "../../hooks/store";
@@ -69,8 +69,10 @@ export const DatedSplits: React.FC<Props> = ({ periods, category }) => {
             {periods.map((period) => {
                 const { from, text, holdsToday } = period;
                 return (
-                    <Row key={from} spread style={styles.period}>
-                        <Text kind={holdsToday ? "strong" : "body"}>{text}</Text>
+                    <Row key={from} wrap style={styles.period}>
+                        <View style={roomFor(140)}>
+                            <Text kind={holdsToday ? "strong" : "body"}>{text}</Text>
+                        </View>
                         {category && from !== null && (
                             <Button
                                 kind="text"

@@ -17,7 +17,7 @@ import { Shares } from "../../components/ledger/Shares";
 import { useDeleteEntry } from "../../components/ledger/useDeleteEntry";
 import { Button } from "../../components/ui/Button";
 import { EmptyState } from "../../components/ui/EmptyState";
-import { Card, Fill, Row } from "../../components/ui/Layout";
+import { Card, Fill, roomFor, Row } from "../../components/ui/Layout";
 import { Failure } from "../../components/ui/Notice";
 import { Screen } from "../../components/ui/Screen";
 import { Text } from "../../components/ui/Text";
@@ -142,7 +142,7 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
                         <Text kind="hint" style={styles.label}>
                             {label}
                         </Text>
-                        <Text selectable style={styles.value}>
+                        <Text selectable style={roomFor(150)}>
                             {value}
                         </Text>
                     </Row>
@@ -156,5 +156,4 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
 const styles = StyleSheet.create({
     fact: { alignItems: "baseline", rowGap: 0 },
     label: { minWidth: 112 },
-    value: { flexGrow: 1, flexBasis: 150 },
 });

@@ -2,10 +2,10 @@ import { effectOf, PERSON_IDS, shareOf, type ExpenseForecast } from "@couple-exp
 import { inOneLine, t } from "@couple-expenses/translations";
 import { useState } from "react";
 import type React from "react";
-import { StyleSheet } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { ConsequenceNote } from "../../components/ledger/ConsequenceNote";
 import { Button } from "../../components/ui/Button";
-import { Column, Fill, Row } from "../../components/ui/Layout";
+import { Column, roomFor, Row } from "../../components/ui/Layout";
 import { Text } from "../../components/ui/Text";
 import { useLedger, useMeId, useNames, useToday } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
@@ -82,8 +82,8 @@ export const ExpenseSummary: React.FC<Props> = ({ expense, lastSaved, isUntouche
     const [isUndone, setUndone] = useState(false);
     const saved = isUntouched && lastSaved;
     return (
-        <Row>
-            <Fill>
+        <Row wrap>
+            <View style={roomFor(160)}>
                 <Facts expense={expense} />
                 <Column gap={0} style={styles.forecast}>
                     {saved ? (
@@ -98,7 +98,7 @@ export const ExpenseSummary: React.FC<Props> = ({ expense, lastSaved, isUntouche
                         </Text>
                     )}
                 </Column>
-            </Fill>
+            </View>
             {saved && !isUndone && (
                 <Button
                     kind="text"

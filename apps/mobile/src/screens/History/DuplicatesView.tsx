@@ -46,7 +46,7 @@ const Pair: React.FC<FlaggedPair> = ({ flag, expenses }) => {
                 </Row>
             ))}
             <Failure message={failure} />
-            <Row spread style={styles.dismissal}>
+            <Row spread wrap style={styles.dismissal}>
                 <Text kind="hint">{t("duplicates.dismissHint")}</Text>
                 <Button kind="text" label={t("duplicates.dismiss")} onPress={() => run(dismiss)} />
             </Row>

@@ -1,9 +1,9 @@
 import type { SearchResult } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type React from "react";
-import { StyleSheet } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { Button } from "../../components/ui/Button";
-import { Row } from "../../components/ui/Layout";
+import { roomFor, Row } from "../../components/ui/Layout";
 import { Text } from "../../components/ui/Text";
 import { TOUCH_TARGET } from "../../theme";
 import { money } from "../../wording/money";
@@ -24,10 +24,12 @@ export const ResultSummary: React.FC<Props> = ({ result, scope, onClear }) => {
         result.transferCents > 0 && t("history.transferred", { amount: money.amount(result.transferCents) }),
     ];
     return (
-        <Row spread style={styles.summary}>
-            <Text kind="label" aria-live="polite">
-                {parts?.filter(Boolean).join(" · ") ?? t("history.fixFilters")}
-            </Text>
+        <Row wrap style={styles.summary}>
+            <View style={roomFor(160)}>
+                <Text kind="label" aria-live="polite">
+                    {parts?.filter(Boolean).join(" · ") ?? t("history.fixFilters")}
+                </Text>
+            </View>
             {onClear && <Button kind="text" label={t("history.clear")} onPress={onClear} />}
         </Row>
     );

@@ -1,7 +1,7 @@
 import type React from "react";
-import { StyleSheet } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { Icon, type IconName } from "../../components/ui/Icon";
-import { Fill } from "../../components/ui/Layout";
+import { roomFor, Row } from "../../components/ui/Layout";
 import { shielded } from "../../components/ui/TapShield";
 import { Text } from "../../components/ui/Text";
 import { useToast } from "../../components/ui/Toast";
@@ -46,22 +46,25 @@ export const HomeLine: React.FC<{ line: Line }> = ({ line: { testID, needs, icon
             style={[styles.line, { backgroundColor }]}
         >
             <Icon name={icon} color={color} size={18} />
-            <Fill>
-                <Text
-                    kind="small"
-                    color={color}
-                    numberOfLines={needs ? undefined : 2}
-                    role={needs === "mending" ? "alert" : undefined}
-                >
-                    {message}
-                </Text>
-            </Fill>
-            {meaning ? <Text kind="small">{meaning}</Text> : null}
+            <Row wrap style={styles.words}>
+                <View style={roomFor(96)}>
+                    <Text
+                        kind="small"
+                        color={color}
+                        numberOfLines={needs ? undefined : 2}
+                        role={needs === "mending" ? "alert" : undefined}
+                    >
+                        {message}
+                    </Text>
+                </View>
+                {meaning ? <Text kind="small">{meaning}</Text> : null}
+            </Row>
             {onPress && <Icon name="forward" color={color} size={16} />}
         </Touchable>
     );
 };
 
 const styles = StyleSheet.create({
+    words: { flex: 1, rowGap: 0 },
     line: { flexDirection: "row", alignItems: "center", gap: 8, paddingLeft: 12, paddingRight: 8, borderRadius: 12 },
 });

@@ -1,4 +1,4 @@
-// Model-translated. The glossary is in docs/development/languages.md.
+// Model-translated. The glossary is in docs/development/languages.md. \u00ad is where a long word may break.
 import type { Catalogue } from "../catalogue";
 
 export const catalogue: Catalogue = {
@@ -133,8 +133,8 @@ export const catalogue: Catalogue = {
         secondName: "Zweiter Name",
         sameNames: "Nimm zwei verschiedene Namen, sonst ist unklar, wer wem was schuldet",
         alreadyStarted: "Ihr habt schon angefangen?",
-        join: "Mit eurem Konto anmelden",
-        restore: "Export wiederherstellen",
+        join: "Mit Konto anmelden",
+        restore: "Export wieder\u00adherstellen",
         whichOne: "Wer von euch bist du?",
         whichOneHint: "Bei neuen Ausgaben steht dann erst mal dein Name. Du kannst das in den Einstellungen ändern.",
     },
@@ -153,7 +153,7 @@ export const catalogue: Catalogue = {
         device: "Dieses Handy",
         location: "Standort",
         locationHint: "Erkennt, in welchem Geschäft du bist",
-        notifications: "Mitteilungen",
+        notifications: "Mittei\u00adlungen",
         notificationsHint: "Bei neuen Ausgaben vom anderen Handy",
         denied: "Die Berechtigung wurde abgelehnt.",
         openSystem: "In den Handy-Einstellungen erlauben",
@@ -293,10 +293,10 @@ export const catalogue: Catalogue = {
         purchaseSplit: "Wie beim Kauf {{ratio}}",
         only: "Nur {{name}}",
         customSplit: "Anders",
-        personalItems: "Persönliches",
-        personalFor: "Davon nur für {{name}}",
+        personalItems: "Davon persönlich",
+        personalFor: "Nur für {{name}}",
         personalTooMuch: "Persönliches kann zusammen höchstens {{amount}} sein",
-        refundHint: "Etwa vom Geschäft, vom Vermieter oder von der Versicherung",
+        refundHint: "Von Geschäft, Vermieter oder Versicherung",
         folded: {
             split: "Aufteilung {{split}}",
             noPersonal: "nichts Persönliches",
@@ -444,9 +444,9 @@ export const catalogue: Catalogue = {
         archived: "Archiviert",
         archivedHint: "Steht bei neuen Ausgaben nicht zur Wahl",
         remove: "Löschen oder zusammenlegen",
-        deleteTitle: "„{{name}}“ löschen?",
+        deleteTitle: "{{name}} löschen?",
         deleteBody: "In dieser Kategorie gibt es keine Ausgaben.",
-        inUseTitle: "„{{name}}“ wird benutzt",
+        inUseTitle: "{{name}} wird benutzt",
         inUseBody:
             "Löschen geht deshalb nicht, aber du kannst die Kategorie mit einer anderen zusammenlegen. Bisherige Ausgaben behalten ihre Aufteilung, für feste gilt ab jetzt die der anderen Kategorie.",
         mergeInto: "Zusammenlegen mit",
@@ -505,7 +505,7 @@ export const catalogue: Catalogue = {
         merged: "Dazu gehören auch die Ausgaben aus {{names}} (zusammengelegt).",
         replaces: "Das ersetzt: {{periods}}.",
         takeBack: "Zurücknehmen",
-        takeBackTitle: "„{{period}}“ zurücknehmen?",
+        takeBackTitle: "„{{period}}“ zurück\u00adnehmen?",
         takeBackBody: "Dann gilt weiter die Aufteilung von davor.",
         takeBackHere: "Nur bei {{name}}",
         takeBackEverywhere: "Bei allen {{count}} Kategorien",
@@ -515,7 +515,7 @@ export const catalogue: Catalogue = {
 
     recurring: {
         title: "Feste Ausgaben",
-        hint: "Miete, Abos, Versicherungen",
+        hint: "Miete, Abos, Beiträge",
         add: "Neue feste Ausgabe",
         newTitle: "Neue feste Ausgabe",
         editTitle: "Feste Ausgabe bearbeiten",
@@ -534,7 +534,7 @@ export const catalogue: Catalogue = {
         everyWeekday: "Jeden {{weekday}}, wie das Startdatum.",
         everyYear: "Immer im {{month}}, wie das Startdatum.",
         startDate: "Startdatum",
-        endDate: "Enddatum (optional)",
+        endDate: "Ende (optional)",
         active: "Aktiv",
         next: "Fällig am {{day}}",
         overdue_one: "Beim Speichern wird die Ausgabe vom {{day}} eingetragen.",
@@ -557,7 +557,7 @@ export const catalogue: Catalogue = {
         early: {
             notice_one: "Die feste Ausgabe vom {{day}} steht zu früh drin. Zurücknehmen?",
             notice_other: "{{count}} feste Ausgaben bis {{day}} stehen zu früh drin.",
-            title: "Zu frühe Ausgaben zurücknehmen?",
+            title: "Zu frühe Ausgaben zurück\u00adnehmen?",
             body: "Sie kommen wieder, sobald sie fällig sind. Laut diesem Handy ist heute der {{today}}. Stimmt das nicht, stell lieber seine Uhr richtig.",
             takeBack: "Zurücknehmen",
             done: "Zurückgenommen. Sie kommen wieder, sobald sie fällig sind.",
@@ -657,10 +657,10 @@ export const catalogue: Catalogue = {
         line: "{{title}}: {{effect}}",
     },
     settlements: {
-        title: "Abrechnungen",
+        title: "Abrech\u00adnungen",
         empty: "Noch keine Abrechnung",
         emptyHint: "Tippe unter „Start“ auf „Abrechnen“. Hier könnt ihr dann jede Abrechnung nachlesen.",
-        upTo: "Abgerechnet bis {{day}}",
+        upTo: "Abge\u00adrechnet bis {{day}}",
         nothingDue: "Es war nichts mehr zu zahlen",
         nothingPaid: "Nichts gezahlt",
         waived: "{{amount}} erlassen",
@@ -744,11 +744,11 @@ export const catalogue: Catalogue = {
         transfers: "Zahlungen",
         anyPayer: "Egal",
         categories: "Kategorien",
-        leastAmount: "Betrag ab",
-        mostAmount: "Betrag bis",
-        belowLeast: "Das ist weniger als „Betrag ab“",
-        from: "Datum ab",
-        to: "Datum bis",
+        leastAmount: "Ab Betrag",
+        mostAmount: "Bis Betrag",
+        belowLeast: "Das ist weniger als „Ab Betrag“",
+        from: "Ab Datum",
+        to: "Bis Datum",
         results_one: "{{count}} Treffer",
         results_other: "{{count}} Treffer",
         spent: "{{amount}} ausgegeben",
@@ -887,7 +887,7 @@ export const catalogue: Catalogue = {
             frequency: "{{from}} → {{to}}",
             dayOfMonth: "Tag {{from}} → {{to}}",
             startDate: "Startdatum {{from}} → {{to}}",
-            endDate: "Enddatum {{from}} → {{to}}",
+            endDate: "Ende {{from}} → {{to}}",
             active: "aktiv {{from}} → {{to}}",
         },
         quoted: "„{{note}}“",
@@ -897,7 +897,7 @@ export const catalogue: Catalogue = {
         various: "verschieden",
         expenseCount_one: "{{count}} Ausgabe",
         expenseCount_other: "{{count}} Ausgaben",
-        restore: "Zurückholen",
+        restore: "Zurück\u00adholen",
         expenseQuestion: "Ausgabe zurückholen?",
         transferQuestion: "Zahlung zurückholen?",
         openingQuestion: "Alte Schulden zurückholen?",
@@ -907,7 +907,7 @@ export const catalogue: Catalogue = {
     },
 
     sync: {
-        local: "Nur dieses Handy",
+        local: "Ohne Konto",
         expired: "Abgemeldet",
         pending: "Ausstehend",
         refused: "Nicht gesendet",
@@ -948,7 +948,7 @@ export const catalogue: Catalogue = {
     account: {
         title: "Konto",
         offer: "Zweites Handy verbinden",
-        offerHint: "Ein Haushaltsbuch auf zwei Handys",
+        offerHint: "Für euer zweites Handy",
         intro: "Ihr teilt euch ein Konto. Leg es auf einem Handy an, dann geht die Anmeldung auf dem anderen mit derselben E-Mail und demselben Passwort.",
         joinIntro: "Melde dich mit der E-Mail und dem Passwort eures gemeinsamen Kontos an.",
         againIntro: "Melde dich wieder an, damit weiter synchronisiert wird.",
@@ -968,7 +968,7 @@ export const catalogue: Catalogue = {
         invite: "Einladung schicken",
         inviteHint: "Der Link füllt Server und E-Mail aus. Das Passwort gibst du selbst weiter.",
         inviteLoopback:
-            "Diese Serveradresse geht nur auf diesem Gerät, der Link also auch. Wähle auf dem anderen Handy „Mit eurem Konto anmelden“ und gib die Adresse ein, die der Server in eurem Netz hat.",
+            "Diese Serveradresse geht nur auf diesem Gerät, der Link also auch. Wähle auf dem anderen Handy „Mit Konto anmelden“ und gib die Adresse ein, die der Server in eurem Netz hat.",
         inviteCopied: "Link kopiert. Schick ihn ans andere Handy.",
         done: "Fertig",
         signOut: "Abmelden",
@@ -1004,7 +1004,7 @@ export const catalogue: Catalogue = {
         title: "Passwort ändern",
         hint: "Meldet alle anderen Handys ab",
         body: "Alle anderen Handys werden abgemeldet. Sie behalten ihre Daten, auch noch nicht gesendete. Denk dran, das neue Passwort weiterzugeben.",
-        current: "Bisheriges Passwort",
+        current: "Altes Passwort",
         new: "Neues Passwort",
         change: "Ändern",
         changed: "Passwort geändert. Alle anderen Handys sind abgemeldet.",
@@ -1026,19 +1026,19 @@ export const catalogue: Catalogue = {
             body: "Lade euer Haushaltsbuch hoch. Dann kommt es auch aufs andere Handy, mit Namen und Aufteilung.",
         },
         replace: {
-            title: "Im Konto liegt schon ein Haushaltsbuch",
+            title: "Im Konto liegt schon ein Haushalts\u00adbuch",
             body: "Zusammenlegen lassen sich die beiden nicht. Beim Ersetzen wird das auf diesem Handy gelöscht. Exportiere es vorher, wenn du es behalten willst.",
         },
         resume: {
-            title: "Im Konto liegt dasselbe Haushaltsbuch",
+            title: "Im Konto liegt dasselbe Haushalts\u00adbuch",
             body: "Was dort seit deinem Export eingetragen, geändert oder gelöscht wurde, wird übernommen und steht dann unter „Änderungen“.\n\nSoll alles so bleiben wie im Export, lösch das Konto und leg es neu an. Stellt dann auf dem anderen Handy vor dem Anmelden dieselbe Datei wieder her.",
         },
         wait: {
-            title: "Das Haushaltsbuch ist noch unterwegs",
+            title: "Das Haushalts\u00adbuch ist noch unterwegs",
             body: "Das andere Handy lädt noch hoch (bisher {{count}} Datensätze). Lasst die App dort offen und schau gleich noch mal nach.",
         },
         nothingYet: {
-            title: "Im Konto liegt noch kein Haushaltsbuch",
+            title: "Im Konto liegt noch kein Haushalts\u00adbuch",
             body: "Öffnet die App auf dem anderen Handy und lasst sie synchronisieren. Schau dann noch mal nach.",
         },
         uploadAction: "Daten vom Handy hochladen",
@@ -1118,9 +1118,10 @@ export const catalogue: Catalogue = {
         deleted: "Davon hier gelöscht",
         mismatch:
             "Die Zeilen weichen um {{amount}} davon ab, vielleicht wurde die Datei geändert. Für den Import zählen die Zeilen: {{sentence}}.",
-        leftOut_one: "{{count, number}} Zeile in {{currency}} über {{amount}} fällt weg, weil die App nur Euro kennt.",
+        leftOut_one:
+            "{{count, number}} Zeile in {{currency}} fällt weg, weil die App nur Euro kennt. Es geht um {{amount}}.",
         leftOut_other:
-            "{{count, number}} Zeilen in {{currency}} über zusammen {{amount}} fallen weg, weil die App nur Euro kennt.",
+            "{{count, number}} Zeilen in {{currency}} fallen weg, weil die App nur Euro kennt. Zusammen sind es {{amount}}.",
         leftOutDebt: "In dieser Währung schuldet {{debtor}} {{creditor}} {{amount}}.",
         foreignAmount: "{{amount}} {{currency}}",
         lookalikes_one:
@@ -1204,7 +1205,7 @@ export const catalogue: Catalogue = {
             invalid:
                 "Dieser Export ist beschädigt: In „{{list}}“, Datensatz {{place}}, hat „{{field}}“ einen ungültigen Wert.",
         },
-        title: "Wiederherstellen",
+        title: "Wieder\u00adherstellen",
         hint: "Ersetzt die Daten auf dem Handy",
         introTitle: "Zurück zu einem Export",
         intro: "Wähle eine Datei, die du mit „JSON exportieren“ gespeichert hast. Bevor etwas ersetzt wird, siehst du beide Stände.",
