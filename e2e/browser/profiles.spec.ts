@@ -11,10 +11,10 @@ const surroundings = () => ({
 
 browserSuite("a test's browser profile", ({ open }) => {
     it.each([1, 2])("holds nothing of the test before, in use %i", async () => {
-        const phone = await open({ locale: "de-DE", timezoneId: "America/Los_Angeles" });
+        const phone = await open({ locale: "el-GR", timezoneId: "America/Los_Angeles" });
         expect(await phone.page.evaluate(surroundings)).toEqual({
             time: "Wed Mar 10 2027 03:00",
-            locale: "de-DE",
+            locale: "el-GR",
             isOnline: true,
             left: null,
         });
