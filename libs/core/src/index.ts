@@ -61,8 +61,7 @@ export {
 export { hundredthsOf, readPercent, readRatio } from "./lib/values/typedSplits";
 
 export { addDigests, ledgerDigest, recordDigest } from "./lib/ledger/digest";
-export { isLapsed } from "./lib/ledger/fields";
-export { formatOf, highestFormatAmong, LEDGER_FORMAT } from "./lib/ledger/formats";
+export { formatOf, LEDGER_FORMAT } from "./lib/ledger/formats";
 export { defaultCategoryIdFor, instanceIdFor, merchantIdFor } from "./lib/ledger/ids";
 export { EPOCH, justAfter, lastEditorOf, supersedes, type Author, type PlannedWrite } from "./lib/ledger/lastWrite";
 export {
@@ -82,7 +81,7 @@ export { mergedVersion } from "./lib/ledger/merging";
 export { mergeEdit, withFieldsOf } from "./lib/ledger/openForms";
 export { stamped, wasEditedBetween } from "./lib/ledger/stamps";
 export { allRows, EMPTY_TABLE, findRow, shardOf, withRows } from "./lib/ledger/table";
-export { spentIn, type Totals } from "./lib/ledger/totals";
+export { spentIn } from "./lib/ledger/totals";
 
 export {
     activeCategories,
@@ -119,7 +118,7 @@ export { balanceOf, type Balance } from "./lib/balance/balance";
 export { beginningOf } from "./lib/balance/beginning";
 export { consequenceOf, type Consequence } from "./lib/balance/consequence";
 export { leftOverBy, settlementPaidBy, settlementStatus, shownSettlement } from "./lib/balance/currentSettlement";
-export { countedEffect, paymentQuestionsIn } from "./lib/balance/doubledPayments";
+export { paymentQuestionsIn } from "./lib/balance/doubledPayments";
 export { explainBalance, type ExplainedCategory, type Explanation } from "./lib/balance/explanation";
 export { lateCentsOf, lateChangesOf, settledStateOf, type LateChange } from "./lib/balance/lateChanges";
 export { ownSumOf, type OwnSum } from "./lib/balance/ownSum";
@@ -187,7 +186,6 @@ export {
     previewSplitChange,
     THE_START,
     type SplitChange,
-    type SplitChangePreview,
 } from "./lib/inheritance/splitChange";
 
 export { answerFrom, askedPayments, planAnswer, transfersInQuestion, type AskedPayment } from "./lib/settling/answers";
@@ -204,7 +202,7 @@ export {
     type SettlingOutcome,
     type SettlingPreview,
 } from "./lib/settling/preview";
-export { planSettling, agreedTermsOf, type SettlingRequest, type SettlingTerms } from "./lib/settling/recording";
+export { planSettling, agreedTermsOf, type SettlingRequest } from "./lib/settling/recording";
 export { statementOf, type Statement, type StatementRow } from "./lib/settling/statement";
 export { planDroppingWaiting, planUnsettling } from "./lib/settling/undoing";
 

@@ -20,5 +20,5 @@ export type { AppState, Thunk } from "./lib/state/state";
 export { StorageFailure, type LinkedAccount, type Profile } from "./lib/stored/profile";
 export * from "./lib/store";
 export { selectLatestDueDay, selectWrongClock } from "./lib/device/clock";
-export { syncNow, syncWithin } from "./lib/sync/rounds";
+export { syncNow } from "./lib/sync/rounds";
 export { refusalChanged } from "./lib/state/syncSlice";

@@ -1,10 +1,8 @@
 import { t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
-import { StyleSheet, View } from "react-native";
-import { EntryRow } from "../components/ledger/EntryRow";
+import { EntryExcerpt } from "../components/ledger/EntryExcerpt";
 import type { Ask } from "../components/ui/Dialog";
 import { Text } from "../components/ui/Text";
-import { GUTTER } from "../theme";
 
 const MOST_SHOWN = 10;
 
@@ -16,14 +14,7 @@ export const askAboutLookalikes = async (ask: Ask, lookalikes: readonly Entry[])
     const body = (
         <>
             <Text>{t("similar.body")}</Text>
-            <View style={styles.fullWidth}>
-                {lookalikes.slice(0, MOST_SHOWN).map((entry) => (
-                    <EntryRow key={entry.id} entry={entry} readOnly />
-                ))}
-            </View>
-            {lookalikes.length > MOST_SHOWN && (
-                <Text kind="hint">{t("similar.more", { count: lookalikes.length - MOST_SHOWN })}</Text>
-            )}
+            <EntryExcerpt entries={lookalikes} most={MOST_SHOWN} />
         </>
     );
     return (
@@ -31,5 +22,3 @@ export const askAboutLookalikes = async (ask: Ask, lookalikes: readonly Entry[])
         true
     );
 };
-
-const styles = StyleSheet.create({ fullWidth: { marginHorizontal: -GUTTER } });

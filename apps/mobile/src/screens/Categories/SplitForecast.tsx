@@ -4,13 +4,13 @@ import type React from "react";
 import { useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { BalanceAfterwards } from "../../components/ledger/ConsequenceNote";
-import { EntryRow } from "../../components/ledger/EntryRow";
+import { EntryExcerpt } from "../../components/ledger/EntryExcerpt";
 import { Dialog } from "../../components/ui/Dialog";
 import { Icon } from "../../components/ui/Icon";
 import { Text } from "../../components/ui/Text";
 import { Touchable } from "../../components/ui/Touchable";
 import { useLedger, useToday } from "../../hooks/store";
-import { GUTTER, useColors } from "../../theme";
+import { useColors } from "../../theme";
 import { periodText } from "./periodText";
 
 const MOST_SHOWN = 50;
@@ -46,14 +46,7 @@ export const SplitForecast: React.FC<{ change: SplitChange }> = ({ change }) => 
             {expenses.length > 0 && <BalanceAfterwards cents={balanceOf(ledger).balanceCents + cents} />}
             {isOpen && (
                 <Dialog title={title} cancelLabel={t("action.close")} onCancel={() => setOpen(false)}>
-                    <View style={styles.fullWidth}>
-                        {expenses.slice(0, MOST_SHOWN).map((expense) => (
-                            <EntryRow key={expense.id} entry={expense} readOnly />
-                        ))}
-                    </View>
-                    {expenses.length > MOST_SHOWN && (
-                        <Text kind="hint">{t("similar.more", { count: expenses.length - MOST_SHOWN })}</Text>
-                    )}
+                    <EntryExcerpt entries={expenses} most={MOST_SHOWN} />
                 </Dialog>
             )}
         </View>
@@ -62,5 +55,4 @@ export const SplitForecast: React.FC<{ change: SplitChange }> = ({ change }) => 
 
 const styles = StyleSheet.create({
     opener: { flexDirection: "row", alignItems: "center", justifyContent: "flex-start", gap: 2 },
-    fullWidth: { marginHorizontal: -GUTTER },
 });

@@ -20,9 +20,10 @@ import {
 import { naiveBalance, naiveEffect, seededRandom } from "@couple-expenses/testing";
 import { ApiFailure } from "@couple-expenses/types";
 import { expect, it } from "vitest";
-import { FAULTS, History, worldSteps } from "../../test/history";
+import { History } from "../../test/history";
 import { Judge } from "../../test/judge";
 import { syncAll, syncedCouple } from "../../test/phones";
+import { FAULTS, worldSteps } from "../../test/troubles";
 import { catchUpFully } from "../ledger/upkeep";
 import { selectChanges } from "../state/selectors";
 import { StorageFailure } from "../stored/profile";
