@@ -54,8 +54,8 @@ browserSuite("Changes", ({ onboarded, withPartner }) => {
     it("has a line for a category's split", async () => {
         const { alex, sam } = await withPartner();
         await sam.setSplit(RENT, 60);
-        await expect(newsLine(alex)).toContainText(/^Sam changed the split of Rent: 50\/50 → 60\/40$/);
+        await expect(newsLine(alex)).toContainText(/^Sam changed the split: 50\/50 → 60\/40 · Rent$/);
         await alex.tap(newsLine(alex));
-        await expect(changeRows(alex)).toHaveText([/Sam changed the split of Rent: 50\/50 → 60\/40/]);
+        await expect(changeRows(alex)).toHaveText([/Sam changed the split: 50\/50 → 60\/40 · Rent/]);
     });
 });

@@ -70,7 +70,7 @@ browserSuite("dated splits", ({ onboarded, withPartner }) => {
         await phone.tab("History");
         await phone.tap("Changes");
         await expect(phone.page.getByTestId("change-row").first()).toContainText(
-            /from 1 Jan on: 70\/30 → 50\/50 · 1 expense.*you get €200.00/
+            /from 1 Jan on: 70\/30 → 50\/50 · Groceries, Rent, Utilities, Leisure, Other · 1 expense.*you get €200.00/
         );
     });
 

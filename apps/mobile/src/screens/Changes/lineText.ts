@@ -133,9 +133,9 @@ const splitLineText = ({ ledger, names, today }: Reading, line: SplitLine, name:
     return t("changes.withDetail", {
         sentence:
             from === undefined || from === THE_START
-                ? t("changes.split", { name, categories })
-                : t("changes.splitFrom", { name, categories, day: shortDay(from, today) }),
-        detail: inOneLine(step, count > 0 && t("changes.expenseCount", { count })),
+                ? t("changes.split", { name })
+                : t("changes.splitFrom", { name, day: shortDay(from, today) }),
+        detail: inOneLine(step, categories, count > 0 && t("changes.expenseCount", { count })),
     });
 };
 

@@ -3,7 +3,7 @@ import { categoryFor } from "../catalog/categories";
 import { differingFields } from "../ledger/fields";
 import { isPersonsStamp, lastEditorOf, type Author } from "../ledger/lastWrite";
 import type { Ledger, Revision } from "../ledger/ledger";
-import { changedAt, lastChangedAt, wasEditedBetween } from "../ledger/stamps";
+import { changedAt, stampsOf, wasEditedBetween } from "../ledger/stamps";
 import { findRow } from "../ledger/table";
 import { partnerOf } from "../values/cents";
 
@@ -22,8 +22,17 @@ export interface Authorship {
     isInherited: boolean;
 }
 
-const splitChangedAt = (category: Category | undefined): Timestamp =>
-    category ? changedAt(category, "datedSplits") : "";
+/** Entering a purchase changes no return of it, so only what was edited since counts. */
+const wasResplitSince = (purchase: Expense, category: Category | undefined): boolean => {
+    const stamps = stampsOf(purchase);
+    const since =
+        category && (category.datedSplits || stampsOf(category).datedSplits) && changedAt(category, "datedSplits");
+    return (
+        !since ||
+        purchase.ownSplit ||
+        ["split", "category", "date", "payer"].some((field) => (stamps[field] ?? "") > since)
+    );
+};
 
 /** The template, purchase or category that was changed last, of those that can have brought this about. */
 const sourceOf = (ledger: Ledger, before: Expense, after: Expense): LedgerRecord | undefined => {
@@ -34,7 +43,7 @@ const sourceOf = (ledger: Ledger, before: Expense, after: Expense): LedgerRecord
         return purchase ?? (before.deleted ? undefined : findRow(ledger.recurring, after.recurringId ?? ""));
     }
     const category = categoryFor(ledger, (purchase ?? after).categoryId);
-    return purchase && lastChangedAt(purchase) > splitChangedAt(category) ? purchase : category;
+    return purchase && wasResplitSince(purchase, category) ? purchase : category;
 };
 
 /** `ledger` has all that is being written. */

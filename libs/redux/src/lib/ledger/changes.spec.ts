@@ -101,7 +101,12 @@ describe("the partner's change", () => {
     it("is one line for a dated split, with its day and what the partner had entered meanwhile", async () => {
         const { alex, sam } = await sharedExpense({ amountCents: 10_000 });
         sam.offline = true;
-        await sam.run(saveExpense(aDraft({ amountCents: 20_000, date: "2027-05-10" })));
+        sam.device.clock.ms += 60_000;
+        const purchase = aDraft({ amountCents: 25_000, date: "2027-05-10" });
+        await sam.run(saveExpense(purchase));
+        await sam.run(
+            saveExpense({ ...purchase, id: nextId(), amountCents: 5000, refund: true, returnOf: purchase.id })
+        );
         await alex.run(changeSplit({ split: [70, 30], categoryIds: [GROCERIES], from: "2027-05-01" }));
         await alex.sync();
         sam.offline = false;
@@ -113,7 +118,7 @@ describe("the partner's change", () => {
                 from: "2027-05-01",
                 before: [50, 50],
                 after: [70, 30],
-                expenseCount: 2,
+                expenseCount: 3,
                 cents: -6000,
             },
         ]);
