@@ -60,7 +60,7 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore, 
         <Container
             testID="change-row"
             onPress={open}
-            style={[styles.row, isUnread && { backgroundColor: colors.noticeContainer }]}
+            style={[styles.row, isUnread && { backgroundColor: colors.primaryContainer }]}
         >
             {line.by === null ? (
                 <Badge icon="recurring" size={32} />
