@@ -6,7 +6,8 @@ import type { FieldValues, UseFormReturn } from "react-hook-form";
 import type * as z from "zod";
 import { useAsk } from "../components/ui/Dialog";
 import { useHideToast } from "../components/ui/Toast";
-import { useAction } from "../hooks/useAction";
+import { useLedgerHold } from "../hooks/ledgerHold";
+import { useAttempts } from "../hooks/useAction";
 import { useDraftState } from "./DraftHost";
 import { useDraftedForm } from "./useDraftedForm";
 import { useFollowedRecord, type Edited } from "./useFollowedRecord";
@@ -44,7 +45,7 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
     const navigation = useNavigation();
     const ask = useAsk();
     const hideToast = useHideToast();
-    const { run, failure } = useAction();
+    const { run, failure } = useAttempts(useLedgerHold());
     const drafted = useDraftedForm(schema, stored);
     const { form, isRestored, forgetDraft } = drafted;
     const askAboutPartner = useFollowedRecord(drafted, stored, edited);

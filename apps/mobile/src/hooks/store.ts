@@ -11,6 +11,7 @@ import {
 import type { Day, PersonId } from "@couple-expenses/types";
 import { useIsFocused } from "@react-navigation/native";
 import { useDispatch, useSelector, useStore } from "react-redux";
+import { useIsLedgerHeld } from "./ledgerHold";
 
 export const useAppDispatch = useDispatch.withTypes<AppDispatch>();
 export const useAppStore = useStore as () => AppStore;
@@ -19,9 +20,10 @@ export const useAppSelector = useSelector.withTypes<AppState>();
 /** A screen that is not in front skips changes, and catches up when it is again. So a save redraws one screen. */
 export const useLedger = (): Ledger => {
     const isFocused = useIsFocused();
+    const isHeld = useIsLedgerHeld();
     return useAppSelector(
         (state) => selectLedger(state),
-        (shown, latest) => !isFocused || shown === latest
+        (shown, latest) => !isFocused || isHeld() || shown === latest
     );
 };
 

@@ -8,9 +8,9 @@ export interface Action {
     failure: string | null;
 }
 
-export const useAction = (): Action => {
+/** For a component that does not show that it is busy, and so need not be drawn again for it. */
+export const useAttempts = (setBusy: (busy: boolean) => void): Omit<Action, "busy"> => {
     const running = useRef(false);
-    const [busy, setBusy] = useState(false);
     const [failure, setFailure] = useState<string | null>(null);
 
     const attempt = async (work: () => Promise<unknown>): Promise<void> => {
@@ -26,5 +26,10 @@ export const useAction = (): Action => {
         setBusy(false);
     };
 
-    return { run: (work) => void (running.current || attempt(work)), busy, failure };
+    return { run: (work) => void (running.current || attempt(work)), failure };
+};
+
+export const useAction = (): Action => {
+    const [busy, setBusy] = useState(false);
+    return { ...useAttempts(setBusy), busy };
 };

@@ -1,8 +1,8 @@
 import { nearestMerchant } from "@couple-expenses/core";
-import { selectLedger, selectProfile } from "@couple-expenses/redux";
+import { selectProfile } from "@couple-expenses/redux";
 import type { Position } from "@couple-expenses/types";
 import { useEffect, useEffectEvent, useState } from "react";
-import { useAppSelector } from "../../hooks/store";
+import { useAppSelector, useLedger } from "../../hooks/store";
 import { locator } from "../../platform/locator";
 
 interface Options {
@@ -25,7 +25,7 @@ interface ExpenseLocation {
 }
 
 export const useExpenseLocation = ({ choice, stored, isAtMerchant, onNearMerchant }: Options): ExpenseLocation => {
-    const ledger = useAppSelector(selectLedger);
+    const ledger = useLedger();
     const isEnabled = useAppSelector((state) => selectProfile(state)?.locationEnabled === true);
     const [here, setHere] = useState<Position | null>(null);
     const [nearby, setNearby] = useState<string>();
