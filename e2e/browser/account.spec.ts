@@ -60,19 +60,21 @@ browserSuite("the account", ({ url, open, onboarded, signedUp, withPartner }) =>
         await expect(phone.sentence).toHaveText("Alex owes Sam €5.00");
     });
 
-    it("says that a ledger is still arriving", async () => {
+    it("says that a ledger is still arriving, and keeps Done under the finger when it has", async () => {
         const [alex, sam, email] = [await onboarded({ expenses: [{}] }), await open(), newEmail()];
         await alex.page.route("**/records/expenses/*", (route) => route.abort());
         await alex.tap(/^Sync status/);
         await alex.enterAccount("Sign up", email);
         await alex.tap("Upload local data");
         await expect(alex.text("3 records to send")).toBeVisible();
+        const whileSending = await alex.button("Done").boundingBox();
         await sam.tap("Join my partner");
         await sam.enterAccount("Sign in", email);
         await expect(sam.text("The ledger is still arriving")).toBeVisible();
         await alex.page.unrouteAll();
         await alex.poll();
         await expect(alex.text(/^Synced$/)).toBeVisible();
+        expect(await alex.button("Done").boundingBox()).toEqual(whileSending);
         await sam.tap("Check again", "Sam");
         await expect(sam.sentence).toHaveText("Sam owes Alex €20.00");
     });

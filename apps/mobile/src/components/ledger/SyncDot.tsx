@@ -25,7 +25,11 @@ export const SyncDot: React.FC<{ onPress?: () => void }> = ({ onPress }) => {
     const status = useAppSelector(selectSyncStatus);
     const words = t(`sync.${status}`);
     return (
-        <Touchable onPress={onPress} aria-label={onPress && t("sync.label", { status: words })} style={styles.status}>
+        <Touchable
+            onPress={onPress}
+            aria-label={onPress && t("sync.label", { status: words })}
+            style={[styles.status, onPress && styles.button]}
+        >
             <View style={[styles.dot, { backgroundColor: useColors()[DOT_COLORS[status]] }]} />
             <Text kind="hint">{words}</Text>
         </Touchable>
@@ -33,6 +37,7 @@ export const SyncDot: React.FC<{ onPress?: () => void }> = ({ onPress }) => {
 };
 
 const styles = StyleSheet.create({
-    status: { flexDirection: "row", alignItems: "center", gap: 6, paddingHorizontal: 8 },
+    status: { flexDirection: "row", alignItems: "center", justifyContent: "flex-start", gap: 6 },
+    button: { paddingHorizontal: 8 },
     dot: { width: 10, height: 10, borderRadius: 5 },
 });

@@ -15,7 +15,7 @@ import { SyncTrouble } from "../../components/ledger/SyncTrouble";
 import { Badge } from "../../components/ui/Badge";
 import { Button } from "../../components/ui/Button";
 import { useAsk } from "../../components/ui/Dialog";
-import { Card, roomFor, Row } from "../../components/ui/Layout";
+import { Card } from "../../components/ui/Layout";
 import { LinkRow } from "../../components/ui/ListRow";
 import { Failure } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
@@ -50,16 +50,13 @@ export const SignedIn: React.FC<{ account: LinkedAccount; onDone: () => void }> 
     return (
         <>
             <Card padded>
-                <Row wrap>
-                    <View style={roomFor(160)}>
-                        <Text kind="strong">{account.email}</Text>
-                        <Text kind="hint" selectable>
-                            {account.server}
-                        </Text>
-                    </View>
+                <View>
+                    <Text kind="strong">{account.email}</Text>
+                    <Text kind="hint" selectable>
+                        {account.server}
+                    </Text>
                     <SyncDot />
-                </Row>
-                <SyncProgress />
+                </View>
                 <SyncTrouble />
                 {refused > 0 && (
                     <>
@@ -73,6 +70,8 @@ export const SignedIn: React.FC<{ account: LinkedAccount; onDone: () => void }> 
                 )}
                 <InvitePartner account={account} />
                 <Button kind="tonal" label={t("account.done")} onPress={onDone} />
+                {/* Last, or its going would pull the buttons from under a finger. */}
+                <SyncProgress />
             </Card>
             <Failure message={failure} />
             <Card>
