@@ -48,13 +48,16 @@ const call = async <Value>(url: string, body: object): Promise<Value> => {
     return value;
 };
 
-/** Runs in the page: the last control in front whose name starts so, once taps are no longer swallowed. */
+/** Runs in the page: the last control in front whose name starts so, once it holds still and takes taps. */
 const FIND_CONTROL = `
     const [selector, name] = arguments;
     const control = [...document.querySelectorAll(selector)].findLast((element) =>
         (element.ariaLabel ?? element.textContent).startsWith(name) && element.getClientRects().length > 0 &&
         !element.closest("[inert], [aria-disabled=true]"));
     if (!control || document.querySelector("[data-testid=tap-shield]")) throw new Error("Not on screen: " + name);
+    const lastSeenAt = control.seenAt;
+    control.seenAt = JSON.stringify(control.getBoundingClientRect());
+    if (control.seenAt !== lastSeenAt) throw new Error("Still moving: " + name);
     return control;`;
 
 export interface WebKitPhone {
