@@ -22,16 +22,18 @@ export interface Authorship {
     isInherited: boolean;
 }
 
+/** One that was taken back leaves only its stamp. */
+const hasHadDatedSplit = (category: Category): boolean =>
+    Boolean(category.datedSplits ?? stampsOf(category).datedSplits);
+
 /** Entering a purchase changes no return of it, so only what was edited since counts. */
 const wasResplitSince = (purchase: Expense, category: Category | undefined): boolean => {
+    if (purchase.ownSplit || category === undefined || !hasHadDatedSplit(category)) {
+        return true;
+    }
     const stamps = stampsOf(purchase);
-    const since =
-        category && (category.datedSplits || stampsOf(category).datedSplits) && changedAt(category, "datedSplits");
-    return (
-        !since ||
-        purchase.ownSplit ||
-        ["split", "category", "date", "payer"].some((field) => (stamps[field] ?? "") > since)
-    );
+    const since = changedAt(category, "datedSplits");
+    return ["split", "category", "date", "payer"].some((field) => (stamps[field] ?? "") > since);
 };
 
 /** The template, purchase or category that was changed last, of those that can have brought this about. */
