@@ -5,7 +5,7 @@ export type English = typeof catalogue;
 /** The plural forms that English does not have. */
 type FurtherPlurals = Partial<Record<`${string}_${"zero" | "two" | "few" | "many"}`, string>>;
 
-type SameKeys<Texts> = {
+export type SameKeys<Texts> = {
     [Key in keyof Texts]: Texts[Key] extends string ? string : SameKeys<Texts[Key]>;
 } & FurtherPlurals;
 

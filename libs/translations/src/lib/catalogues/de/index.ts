@@ -1,0 +1,33 @@
+// Model-translated. The glossary is in docs/development/languages.md. \u00ad is where a long word may break.
+import type { Catalogue } from "../../catalogue";
+import { account } from "./account";
+import { categories } from "./categories";
+import { changes } from "./changes";
+import { common } from "./common";
+import { entries } from "./entries";
+import { failures } from "./failures";
+import { home } from "./home";
+import { importing } from "./importing";
+import { overviews } from "./overviews";
+import { recurring } from "./recurring";
+import { settling } from "./settling";
+import { setup } from "./setup";
+import { shell } from "./shell";
+import { storage } from "./storage";
+
+export const catalogue: Catalogue = {
+    ...account,
+    ...categories,
+    ...changes,
+    ...common,
+    ...entries,
+    ...failures,
+    ...home,
+    ...importing,
+    ...overviews,
+    ...recurring,
+    ...settling,
+    ...setup,
+    ...shell,
+    ...storage,
+};
