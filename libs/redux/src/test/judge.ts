@@ -56,7 +56,7 @@ export class Judge {
 
     /** Whether it, its template or its purchase is left out. */
     isLeftOut(ledger: Ledger, { id, recurringId, returnOf }: Expense): boolean {
-        const purchase = findRow(ledger.expenses, returnOf ?? "");
+        const purchase = findRow(ledger.expenses, returnOf);
         return (
             [id, recurringId, returnOf].some((one) => this.leftOut.has(one ?? "")) ||
             (purchase !== undefined && this.isLeftOut(ledger, purchase))
@@ -65,7 +65,7 @@ export class Judge {
 
     /** An edit revives nothing, so whatever is deleted is restored for it, and deleted again. */
     private async whileLive(id: string | null | undefined, work: () => Promise<unknown>): Promise<void> {
-        const entry = findEntry(this.phone.ledger, id ?? "");
+        const entry = findEntry(this.phone.ledger, id);
         if (entry?.deleted) {
             await this.phone.run(setEntryDeleted(entry.id, false));
             await work();

@@ -26,7 +26,7 @@ import { transferFacts } from "./transferFacts";
 type Fact = [label: string, value: string];
 
 const recurrenceOf = (ledger: Ledger, { recurringId }: Expense): string => {
-    const stored = findRow(ledger.recurring, recurringId ?? "");
+    const stored = findRow(ledger.recurring, recurringId);
     if (stored === undefined) {
         return "";
     }

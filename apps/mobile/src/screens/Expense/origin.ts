@@ -20,7 +20,7 @@ export const originOf = (
     id: string,
     today: Day
 ): ExpenseDraft | undefined => {
-    const source = findRow(ledger.expenses, editId ?? copyId ?? returnId ?? "");
+    const source = findRow(ledger.expenses, editId ?? copyId ?? returnId);
     if (source === undefined || editId !== undefined) {
         return source && draftOf(ledger, source);
     }

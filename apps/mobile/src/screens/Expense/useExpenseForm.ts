@@ -45,7 +45,7 @@ export const useExpenseForm = (params: Routes["ExpenseSheet"]): ExpenseForm => {
     const meId = useMeId();
     const today = useToday();
     const id = useRecordId(params.editId);
-    const stored = findRow(ledger.expenses, params.editId ?? "");
+    const stored = findRow(ledger.expenses, params.editId);
     const origin = originOf(ledger, params, id, today);
     const returning = origin && returningOf(ledger, origin);
     const schema = expenseSchemaFor(returning);

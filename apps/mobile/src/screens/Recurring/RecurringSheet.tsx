@@ -56,7 +56,7 @@ export const RecurringSheet: React.FC<ScreenProps<"RecurringSheet">> = ({ route 
     const dueDay = useAppSelector(selectLatestDueDay);
     const names = useNames();
     const id = useRecordId(editId);
-    const stored = findRow(ledger.recurring, editId ?? "");
+    const stored = findRow(ledger.recurring, editId);
     const { control, submit, finish, failure, formState } = useSheetForm(
         templateSchema,
         stored ? typedTemplate(ledger, stored) : blankTemplate(meId, today),

@@ -27,7 +27,7 @@ export const OpeningDebtSheet: React.FC<ScreenProps<"OpeningDebtSheet">> = ({ ro
     const today = useToday();
     const save = useTransferSaving();
     const id = useRecordId(params.editId);
-    const stored = findRow(ledger.transfers, params.editId ?? "");
+    const stored = findRow(ledger.transfers, params.editId);
     const { control, submit, failure } = useSheetForm(
         schema,
         {

@@ -29,8 +29,8 @@ export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route })
     const today = useToday();
     const save = useTransferSaving(copyId);
     const id = useRecordId(editId);
-    const stored = findRow(ledger.transfers, editId ?? "");
-    const source = stored ?? findRow(ledger.transfers, copyId ?? "");
+    const stored = findRow(ledger.transfers, editId);
+    const source = stored ?? findRow(ledger.transfers, copyId);
     const { control, submit, failure } = useSheetForm(
         schema,
         {

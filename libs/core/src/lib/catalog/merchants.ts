@@ -58,7 +58,7 @@ const usualMerchants = (ledger: Ledger, count: number): Merchant[] => {
     );
     return [...pageUses({ month: "", entries })]
         .sort(([, first], [, second]) => second - first)
-        .flatMap(([id]) => findRow(ledger.merchants, id ?? "") ?? [])
+        .flatMap(([id]) => findRow(ledger.merchants, id) ?? [])
         .slice(0, count);
 };
 
@@ -125,7 +125,7 @@ export const chooseMerchant = (
     now: Timestamp
 ): MerchantChoice => {
     if (typedName === merchantNameOf(ledger, storedId)) {
-        return { merchantId: storedId, merchant: findRow(ledger.merchants, storedId ?? "") ?? null };
+        return { merchantId: storedId, merchant: findRow(ledger.merchants, storedId) ?? null };
     }
     const merchant = merchantNamed(ledger, typedName, now);
     if (merchant !== null && merchant.id === storedId) {

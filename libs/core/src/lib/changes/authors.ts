@@ -39,10 +39,10 @@ const wasResplitSince = (purchase: Expense, category: Category | undefined): boo
 /** The template, purchase or category that was changed last, of those that can have brought this about. */
 const sourceOf = (ledger: Ledger, before: Expense, after: Expense): LedgerRecord | undefined => {
     const hasOtherTerms = before.deleted !== after.deleted || differingFields("expenses", before, after).length > 0;
-    const purchase = findRow(ledger.expenses, after.returnOf ?? "");
+    const purchase = findRow(ledger.expenses, after.returnOf);
     if (hasOtherTerms) {
         // An instance that comes back has fallen due.
-        return purchase ?? (before.deleted ? undefined : findRow(ledger.recurring, after.recurringId ?? ""));
+        return purchase ?? (before.deleted ? undefined : findRow(ledger.recurring, after.recurringId));
     }
     const category = categoryFor(ledger, (purchase ?? after).categoryId);
     return purchase && wasResplitSince(purchase, category) ? purchase : category;

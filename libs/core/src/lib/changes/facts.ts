@@ -76,7 +76,7 @@ export const factsOf = (ledger: Ledger, { type, record }: TypedRecord): NamedFac
             return { ...purchaseFacts(ledger, record), paid, frequency, dayOfMonth, startDate, endDate, active };
         }
         case "categories": {
-            const target = findRow(ledger.categories, record.mergedInto ?? "");
+            const target = findRow(ledger.categories, record.mergedInto);
             return {
                 deleted: false,
                 name: record.name,

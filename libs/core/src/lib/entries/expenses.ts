@@ -83,7 +83,7 @@ const planMerchants = (ledger: Ledger, expense: Expense, own: Merchant | null): 
         return planMerchant(ledger, own);
     }
     const after = withRecords(ledger, [{ type: "expenses", record: expense }]);
-    const former = stored?.merchantId === own?.id ? undefined : findRow(ledger.merchants, stored?.merchantId ?? "");
+    const former = stored?.merchantId === own?.id ? undefined : findRow(ledger.merchants, stored?.merchantId);
     return [own, former].flatMap((merchant) => (merchant ? planMerchant(ledger, relocated(after, merchant)) : []));
 };
 
@@ -94,7 +94,7 @@ const planMerchants = (ledger: Ledger, expense: Expense, own: Merchant | null): 
 export const planExpenseWrite = (
     ledger: Ledger,
     expense: Expense,
-    merchant: Merchant | null = findRow(ledger.merchants, expense.merchantId ?? "") ?? null
+    merchant: Merchant | null = findRow(ledger.merchants, expense.merchantId) ?? null
 ): PlannedWrite[] => {
     if (!expense.deleted && purchaseOf(ledger, expense)?.deleted) {
         throw new RuleBroken("purchaseDeleted");

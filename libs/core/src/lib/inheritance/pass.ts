@@ -54,7 +54,7 @@ export const correctionsOf = (
         return expense.deleted || isWithheld(expense) ? expense : withInheritedSplit(ledger, expense);
     };
     const ofReturn = (stored: Expense): Expense => {
-        const purchase = corrections.get(stored.returnOf ?? "")?.[1] ?? findRow(ledger.expenses, stored.returnOf ?? "");
+        const purchase = corrections.get(stored.returnOf ?? "")?.[1] ?? findRow(ledger.expenses, stored.returnOf);
         if (purchase === undefined) {
             return stored;
         }

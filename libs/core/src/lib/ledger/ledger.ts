@@ -9,7 +9,7 @@ import {
 } from "@couple-expenses/types";
 import { compareText, getOrAdd } from "../values/collections";
 import { monthOf, type Month, type Period } from "../values/days";
-import { allRows, EMPTY_TABLE, findRow, withRows, type Table } from "./table";
+import { allRows, EMPTY_TABLE, findRow, withRows, type Reference, type Table } from "./table";
 
 /** The live entries of one month, newest first. It is replaced only when they change, so sums are cached by it. */
 export interface MonthPage {
@@ -44,10 +44,10 @@ export const newestFirst = (first: Entry, second: Entry): number =>
     compareText(second.createdAt, first.createdAt) ||
     compareText(first.id, second.id);
 
-export const findEntry = (ledger: Ledger, id: string): Entry | undefined =>
+export const findEntry = (ledger: Ledger, id: Reference): Entry | undefined =>
     findRow(ledger.expenses, id) ?? findRow(ledger.transfers, id);
 
-export const findRecord = (ledger: Ledger, type: RecordType, id: string): LedgerRecord | undefined =>
+export const findRecord = (ledger: Ledger, type: RecordType, id: Reference): LedgerRecord | undefined =>
     findRow<LedgerRecord>(ledger[type], id);
 
 export const typed = (type: RecordType, record: LedgerRecord): TypedRecord => ({ type, record }) as TypedRecord;

@@ -20,7 +20,11 @@ const NO_ROWS: Shard<never> = new Map<string, never>();
 
 export const EMPTY_TABLE: Table<never> = Array.from({ length: SHARD_COUNT }, () => NO_ROWS);
 
-export const findRow = <Row>(table: Table<Row>, id: string): Row | undefined => table[shardOf(id)]?.get(id);
+/** A record's pointer to another. One that is empty finds nothing. */
+export type Reference = string | null | undefined;
+
+export const findRow = <Row>(table: Table<Row>, id: Reference): Row | undefined =>
+    id ? table[shardOf(id)]?.get(id) : undefined;
 
 export const withRows = <Row extends { id: string }>(table: Table<Row>, rows: readonly Row[]): Table<Row> => {
     const copies: Map<string, Row>[] = [];

@@ -39,7 +39,7 @@ const wasMergedSince = (ledger: Ledger, instance: Expense, built: Expense): bool
  * lapses where its template did not fall due. The same object if it is right.
  */
 export const withTermsOfItsDay = (ledger: Ledger, instance: Expense): Expense => {
-    const template = findRow(ledger.recurring, instance.recurringId ?? "");
+    const template = findRow(ledger.recurring, instance.recurringId);
     const dueDate = dueDateOf(instance);
     const editedSince = template && courseOf(template).editedSince;
     if (!template || !editedSince || dueDate < editedSince) {

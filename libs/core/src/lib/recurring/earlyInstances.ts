@@ -22,7 +22,7 @@ export const earlyInstances = (ledger: Ledger, today: Day): Expense[] => {
     }
     const latest = addDays(today, SLACK_DAYS);
     const hasLiveTemplate = ({ recurringId }: Expense): boolean =>
-        findRow(ledger.recurring, recurringId ?? "")?.deleted === false;
+        findRow(ledger.recurring, recurringId)?.deleted === false;
     return allInstances(ledger.expenses)
         .filter((instance) => dueDateOf(instance) > latest && !isLapsed(instance))
         .filter((instance) => (instance.deleted ? hasLiveTemplate(instance) : instance.date > latest))

@@ -37,7 +37,7 @@ export const planRequestedInstance = (
 
 /** Whether the server would build this very expense from the template, so that it can go by the recurring route. */
 export const isUntouchedInstance = (ledger: Ledger, expense: Expense): boolean => {
-    const template = expense.updatedAt === EPOCH ? findRow(ledger.recurring, expense.recurringId ?? "") : undefined;
+    const template = expense.updatedAt === EPOCH ? findRow(ledger.recurring, expense.recurringId) : undefined;
     const built = template && buildInstance(ledger, template, expense.date);
     return (
         built !== undefined &&

@@ -12,7 +12,7 @@ import { memoByRef } from "../values/memo";
 // it: then its period has two.
 
 const templateOf = (ledger: Ledger, { recurringId }: Expense): RecurringTemplate | undefined =>
-    findRow(ledger.recurring, recurringId ?? "");
+    findRow(ledger.recurring, recurringId);
 
 const cycleKey = (ledger: Ledger, instance: Expense): string | null => {
     const template = templateOf(ledger, instance);

@@ -56,7 +56,7 @@ const transfersIn = (ledger: Ledger, settlement: Settlement): Transfer[] => {
 
 /** As the couple would tell it. */
 export const paymentOf = (ledger: Ledger, settlement: Settlement): Payment => {
-    const transfer = findRow(ledger.transfers, settlement.transferId ?? "");
+    const transfer = findRow(ledger.transfers, settlement.transferId);
     const waivedCents = transfer === undefined ? 0 : waivedIn([transfer]);
     const leftOverCents = leftOverBy(settlement);
     const paidCents = settlement.balanceCentsBefore - waivedCents - leftOverCents;

@@ -140,7 +140,7 @@ export const partnersNewSettlement = (
         return null;
     }
     const isRecent = lastEditorOf(current) !== null && current.createdAt >= addDays(today, -JUST_SETTLED_DAYS);
-    const known = findRow(ledger.settlements, knownId ?? "");
+    const known = findRow(ledger.settlements, knownId);
     const hasArrived = known === undefined || (current !== known && current.seq >= known.seq);
     return isRecent || hasArrived ? current : null;
 };

@@ -49,7 +49,7 @@ export const planUnsettling = (ledger: Ledger, settlementId: string): PlannedWri
     }
     const removed = [...shownAs.keys()].filter((repeat) => shownAs.get(repeat) === current).concat(current);
     const removals = removed.map(settlementRemoval);
-    const paying = findRow(ledger.transfers, current.transferId ?? "");
+    const paying = findRow(ledger.transfers, current.transferId);
     const transfers = withSeenTransfers(ledger.transfers, [
         ...(paying ? [{ ...paying, deleted: true }] : []),
         ...releasedTransfers(withRecords(ledger, removals), removed),
