@@ -6,3 +6,5 @@ export * from "./lib/records";
 export * from "./lib/recordTypes";
 export * from "./lib/refusals";
 export * from "./lib/routes";
+export type * from "./lib/schemas/templates";
+export { daySchema, idSchema, personIdSchema } from "./lib/schemas/values";

@@ -1,5 +1,6 @@
 import type { Expense, LedgerRecord, Transfer, TypedRecord } from "@couple-expenses/types";
-import { differingFields, withFieldsFrom, withSnapshotFrom } from "../ledger/fields";
+import { differingFields, withFieldsFrom } from "../ledger/fields";
+import { withSnapshotFrom } from "../ledger/snapshots";
 import { takenBack } from "../ledger/imported";
 import type { PlannedWrite } from "../ledger/lastWrite";
 import { findRecord, typed, withRecords, type Ledger, type Revision } from "../ledger/ledger";

@@ -1,8 +1,5 @@
-import type { Category, Expense, LedgerRecord, RecordByType, RecordType } from "@couple-expenses/types";
-import { isSameValue, withOptional } from "../values/collections";
-import { categorySplit } from "../values/splits";
-import { inheritingOnly, undatedSplitIn, usualSplitIn, withInherited } from "../values/usualSplit";
-import { findRow, type Table } from "./table";
+import type { Expense, LedgerRecord, RecordByType, RecordType } from "@couple-expenses/types";
+import { isSameValue } from "../values/collections";
 
 /**
  * What a person can change in each record. Keys that only make sense together are one field: it is merged, undone and
@@ -75,23 +72,6 @@ export const differingFields = (type: RecordType, first: LedgerRecord, second: L
     return Object.keys(FIELDS[type]).filter((field) =>
         keysOfField(type, field).some((key) => !isSameValue(one[key] || null, other[key] || null))
     );
-};
-
-/** With the snapshot of the first version that has one of its category, or else with a new one. */
-export const withSnapshotFrom = (
-    categories: Table<Category>,
-    expense: Expense,
-    versions: readonly Expense[]
-): Expense => {
-    const source = versions.find((version) => version.categoryId === expense.categoryId && usualSplitIn(version));
-    const category = findRow(categories, expense.categoryId);
-    const split = source ? usualSplitIn(source) : category && categorySplit(category);
-    return split
-        ? withInherited(
-              withOptional(expense, { undatedParts: null }),
-              inheritingOnly(split, source && undatedSplitIn(source))
-          )
-        : expense;
 };
 
 /** The target, with these fields as the source has them. */

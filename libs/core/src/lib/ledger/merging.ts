@@ -8,7 +8,8 @@ import type {
     Transfer,
 } from "@couple-expenses/types";
 import { compareText, withOptional } from "../values/collections";
-import { differingFields, withFieldsFrom, withSnapshotFrom } from "./fields";
+import { differingFields, withFieldsFrom } from "./fields";
+import { withSnapshotFrom } from "./snapshots";
 import { pastUndo } from "./imported";
 import { justAfter, lastEditorOf, supersedes } from "./lastWrite";
 import { hasStamps, lastChangedAt, stampIn, stampsOf, type Stamps } from "./stamps";

@@ -1,6 +1,7 @@
 import type { Expense, TemplateTerms } from "@couple-expenses/types";
 import { categoryIdFor } from "../catalog/categories";
-import { differingFields, withFieldsFrom, withSnapshotFrom } from "../ledger/fields";
+import { differingFields, withFieldsFrom } from "../ledger/fields";
+import { withSnapshotFrom } from "../ledger/snapshots";
 import { isPersonsStamp } from "../ledger/lastWrite";
 import type { Ledger } from "../ledger/ledger";
 import { changedAt, stampsOf } from "../ledger/stamps";
