@@ -216,7 +216,7 @@ for (const [name, start] of Object.entries(BACKENDS)) {
 
         it("gives its digest, its format and its clock", async () => {
             const { token } = await newAccount();
-            expect(await backend.pull(token, null)).toMatchObject({ digest: 0, format: 3, now: expect.any(Number) });
+            expect(await backend.pull(token, null)).toMatchObject({ digest: 0, format: 4, now: expect.any(Number) });
             const records = [...couple(), aTemplate(), ...Array.from({ length: 2100 }, () => anExpense())];
             for (const batch of inBatches(records)) {
                 await backend.push(token, batch);

@@ -104,14 +104,14 @@ const openSample = async (name) => {
     return { storage, state: store.getState() };
 };
 
-it("phone storage 1 becomes 3 with no record rewritten", async () => {
+it("phone storage 1 becomes 4 with no record rewritten", async () => {
     const { storage, state } = await openSample("phone-storage-1.json");
     const { profile, ...shards } = Object.fromEntries(storage.values);
     const { profile: oldProfile, ...oldShards } = JSON.parse(sample("phone-storage-1.json"));
     expect(shards).toEqual(oldShards);
     expect(JSON.parse(profile)).toMatchObject({
         ...JSON.parse(oldProfile),
-        version: 3,
+        version: 4,
         shardCount: Object.keys(shards).length,
         loss: null,
     });
@@ -157,10 +157,12 @@ it("export 3 opens whole", async () => {
     }
 });
 
-it("phone storage 3 opens whole and unchanged, with its queue and its changes", async () => {
+it("phone storage 3 opens whole with no record rewritten, with its queue and its changes", async () => {
     const { storage, state } = await openSample("phone-storage-3.json");
     const file = JSON.parse(sample("export-3.json"));
-    expect(Object.fromEntries(storage.values)).toEqual(JSON.parse(sample("phone-storage-3.json")));
+    const stored = JSON.parse(sample("phone-storage-3.json"));
+    expect(Object.fromEntries(storage.values)).toEqual({ ...stored, profile: expect.any(String) });
+    expect(JSON.parse(storage.values.get("profile"))).toMatchObject({ ...JSON.parse(stored.profile), version: 4 });
     expect(JSON.parse(writeExport(selectLedger(state), file.exportedAt))).toEqual({
         ...file,
         expenses: expect.arrayContaining(file.expenses),

@@ -21,6 +21,8 @@ export {
 } from "./lib/values/days";
 export {
     effectOf,
+    fullEffectOf,
+    loanEffectOf,
     isExpense,
     paidBy,
     personalCentsOf,
@@ -74,6 +76,7 @@ export {
     recentEntries,
     typed,
     withRecords,
+    type Catalog,
     type Ledger,
     type Revision,
 } from "./lib/ledger/ledger";
@@ -101,7 +104,8 @@ export {
     type CategoryDraft,
     type DefaultCategoryKey,
 } from "./lib/catalog/categories";
-export { splitOn, splitPeriodsOf, type SplitPeriod } from "./lib/catalog/datedSplits";
+export { splitOn } from "./lib/catalog/splitsByDay";
+export { splitPeriodsOf, type SplitPeriod } from "./lib/catalog/datedSplits";
 export {
     categoryChoiceFor,
     findMerchant,
@@ -112,7 +116,7 @@ export {
 } from "./lib/catalog/merchants";
 export { movesAName, namesAmong, namesIn, PERSON_IDS, planNames, type Names } from "./lib/catalog/people";
 export { nearestMerchant, planPositionCleanup, positionIn } from "./lib/catalog/positions";
-export { shownSplitOf } from "./lib/catalog/shownSplit";
+export { shownSplitOf, unusualSplitOf } from "./lib/catalog/shownSplit";
 
 export { balanceOf, type Balance } from "./lib/balance/balance";
 export { beginningOf } from "./lib/balance/beginning";

@@ -21,7 +21,7 @@ import { withAccountLocked } from "../database/accountLock";
 import { updateAccount, type AccountRow } from "../database/accounts";
 import {
     findRecordBodies,
-    listCategories,
+    listCatalog,
     recordIn,
     recordKey,
     upsertRecordRows,
@@ -142,11 +142,7 @@ export const ensureInstance = (
             return existing;
         }
         const template = await find("recurring", templateId);
-        const categories = await listCategories(transaction, account.id);
-        const [instance] = await storeChanges(
-            transaction,
-            account,
-            planRequestedInstance(template, categories, dueDate)
-        );
+        const catalog = await listCatalog(transaction, account.id);
+        const [instance] = await storeChanges(transaction, account, planRequestedInstance(template, catalog, dueDate));
         return winnerIn(instance).record as Expense;
     });

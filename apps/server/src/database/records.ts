@@ -1,5 +1,5 @@
 import { shardOf, typed } from "@couple-expenses/core";
-import type { Category, RecordType, TypedRecord } from "@couple-expenses/types";
+import type { RecordType, TypedRecord } from "@couple-expenses/types";
 import { sql, type SelectQueryBuilder } from "kysely";
 import type { Database, Tables } from "./tables";
 
@@ -60,14 +60,15 @@ export const findHighestFormat = async (database: Database, accountId: string): 
     return row?.format ?? 1;
 };
 
-export const listCategories = async (database: Database, accountId: string): Promise<Category[]> => {
+/** The categories and split changes, which give an instance its split. */
+export const listCatalog = async (database: Database, accountId: string): Promise<TypedRecord[]> => {
     const rows = await database
         .selectFrom("records")
-        .select("body")
+        .select(["type", "body"])
         .where("account_id", "=", accountId)
-        .where("type", "=", sql.lit("categories"))
+        .where("type", "in", ["categories", "splitChanges"])
         .execute();
-    return rows.map(({ body }) => JSON.parse(body));
+    return rows.map(({ type, body }) => ({ type, record: JSON.parse(body) }));
 };
 
 const changesSince = (

@@ -102,6 +102,7 @@ export const aDraft = (fields: Partial<ExpenseDraft> = {}): ExpenseDraft => ({
     onlyACents: 0,
     onlyBCents: 0,
     refund: false,
+    loan: false,
     returnOf: null,
     date: "2027-03-05",
     note: "",

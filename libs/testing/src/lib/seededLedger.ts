@@ -80,7 +80,7 @@ const withUpkeep = (ledger: Ledger, earlier: Ledger, index: number, last: Day): 
  * before, and settlements that were paid with a round number. In format 3 the split has changed every few years, both
  * pay for some things, and the rent repeats and rises.
  */
-export const seededLedger = (entries: number, seed: number, today: Day, format: 1 | 2 | 3 = 1): Ledger => {
+export const seededLedger = (entries: number, seed: number, today: Day, format: 1 | 2 | 3 | 4 = 1): Ledger => {
     const random = seededRandom(seed);
     const merchants = Array.from({ length: Math.ceil(entries / 50) }, (_, index) =>
         merchantNamed(EMPTY_LEDGER, `${random.pick(PLACES)} ${random.pick(TRADES)} ${index + 1}`, LONG_AGO)

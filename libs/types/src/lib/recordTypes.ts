@@ -5,6 +5,7 @@ import type { RecordType } from "./records";
 export const RECORD_TYPES = [
     "persons",
     "categories",
+    "splitChanges",
     "merchants",
     "recurring",
     "expenses",

@@ -1,6 +1,6 @@
 import type * as z from "zod";
 import { LIMITS, personalItemsFit } from "./limits";
-import { category, merchant, person } from "./schemas/catalog";
+import { category, merchant, person, splitChange } from "./schemas/catalog";
 import { duplicateFlag, expense } from "./schemas/expenses";
 import { settlement, transfer } from "./schemas/settling";
 import { recurringTemplate, type RecurringTemplate } from "./schemas/templates";
@@ -12,6 +12,7 @@ export type Timestamp = string;
 export type PersonId = z.infer<typeof personIdSchema>;
 export type Person = z.infer<typeof person>;
 export type Category = z.infer<typeof category>;
+export type SplitChange = z.infer<typeof splitChange>;
 export type Merchant = z.infer<typeof merchant>;
 export type Expense = z.infer<typeof expense>;
 export type Transfer = z.infer<typeof transfer>;
@@ -22,6 +23,7 @@ export type Entry = Expense | Transfer;
 export interface RecordByType {
     persons: Person;
     categories: Category;
+    splitChanges: SplitChange;
     merchants: Merchant;
     expenses: Expense;
     transfers: Transfer;
@@ -38,6 +40,7 @@ export type TypedRecord = { [T in RecordType]: { type: T; record: RecordByType[T
 export const recordSchemas: { [T in RecordType]: z.ZodType<RecordByType[T]> } = {
     persons: person.loose(),
     categories: category.loose(),
+    splitChanges: splitChange.loose(),
     merchants: merchant.loose(),
     expenses: expense
         .loose()

@@ -4,9 +4,10 @@ import {
     isExpense,
     isSameSplit,
     paidSplit,
-    shownSplitOf,
+    expenseSplit,
     signedFor,
-    splitOn,
+    unusualSplitOf,
+    type Split,
     settledStateOf,
     hasPersonalItems,
     type Ledger,
@@ -46,25 +47,26 @@ interface Props {
 interface RowFacts {
     title: string;
     category: Category | undefined;
+    unusualSplit: Split | null;
     settledState: ReturnType<typeof settledStateOf>;
 }
 
 const rowFactsOf = (ledger: Ledger, entry: Entry): RowFacts => ({
     title: entryTitle(ledger, entry),
     category: isExpense(entry) ? categoryFor(ledger, entry.categoryId) : undefined,
+    unusualSplit: isExpense(entry) ? unusualSplitOf(ledger, entry) : null,
     settledState: settledStateOf(ledger, entry),
 });
 
 /** What sets an expense apart from the rest of its category. */
-const oddityOf = (expense: Expense, category: Category | undefined, names: Names): string | false => {
+const oddityOf = (expense: Expense, unusualSplit: Split | null, names: Names): string | false => {
     if (hasPersonalItems(expense)) {
         return t("entry.personal");
     }
-    const split = shownSplitOf(expense, category);
-    if (category !== undefined && !isSameSplit(split, splitOn(category, expense.date))) {
-        return splitText(split, names);
+    if (unusualSplit !== null) {
+        return splitText(unusualSplit, names);
     }
-    const isUneven = expense.joint === true && !isSameSplit(paidSplit(expense), split);
+    const isUneven = expense.joint === true && !isSameSplit(paidSplit(expense), expenseSplit(expense));
     return isUneven && paidRatioText(paidSplit(expense), expense.refund);
 };
 
@@ -92,7 +94,8 @@ export const SecondLine: React.FC<LineProps> = ({ text, meaning, children }) => 
     </Row>
 );
 
-const MemoizedRow = memo<Props & RowFacts>(({ entry, readOnly, meaning, remark, title, category, settledState }) => {
+const MemoizedRow = memo<Props & RowFacts>((props) => {
+    const { entry, readOnly, meaning, remark, title, category, unusualSplit, settledState } = props;
     const navigation = useNavigation();
     const colors = useColors();
     const names = useNames();
@@ -109,7 +112,7 @@ const MemoizedRow = memo<Props & RowFacts>(({ entry, readOnly, meaning, remark, 
             title={title}
             aside={inOneLine(
                 state === "late" && t("entry.late"),
-                isExpense(entry) && state !== "settled" && oddityOf(entry, category, names),
+                isExpense(entry) && state !== "settled" && oddityOf(entry, unusualSplit, names),
                 entry.note
             )}
             figure={entryAmount(entry)}

@@ -16,7 +16,8 @@ import { recentPeriodsText } from "./periodText";
 export const CategoriesScreen: React.FC<ScreenProps<"Categories">> = ({ navigation }) => {
     const names = useNames();
     const today = useToday();
-    const categories = listedCategories(useLedger());
+    const ledger = useLedger();
+    const categories = listedCategories(ledger);
     const groups = [
         {
             title: t("categories.order", { nameA: names.A, nameB: names.B }),
@@ -52,13 +53,13 @@ export const CategoriesScreen: React.FC<ScreenProps<"Categories">> = ({ navigati
                                 <ListRow
                                     key={category.id}
                                     title={category.name}
-                                    figure={splitText(splitOn(category, today), undefined, "labelled")}
+                                    figure={splitText(splitOn(ledger, category.id, today), undefined, "labelled")}
                                     hint={recentPeriodsText(category, today)}
                                     leading={<CategoryBadge category={category} />}
                                     onPress={() => navigation.navigate("CategorySheet", { editId: category.id })}
                                 >
                                     <View style={styles.bar}>
-                                        <SplitBar split={splitOn(category, today)} />
+                                        <SplitBar split={splitOn(ledger, category.id, today)} />
                                     </View>
                                 </ListRow>
                             ))}

@@ -78,7 +78,7 @@ export const SplitChangeSheet: React.FC<ScreenProps<"SplitChangeSheet">> = ({ ro
                     dot: category.color,
                     label: inOneLine(
                         category.archived ? t("splitChange.archived", { name: category.name }) : category.name,
-                        splitText(splitOn(category, today))
+                        splitText(splitOn(ledger, category.id, today))
                     ),
                 }))}
                 value={typed.categoryIds}

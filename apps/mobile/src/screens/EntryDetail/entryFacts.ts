@@ -1,5 +1,4 @@
 import {
-    categoryFor,
     findRow,
     isExpense,
     lastEditorOf,
@@ -39,7 +38,7 @@ const recurrenceOf = (ledger: Ledger, { recurringId }: Expense): string => {
 
 const expenseFacts = (ledger: Ledger, expense: Expense): Fact[] => {
     const names = namesIn(ledger.persons);
-    const split = namedSplitText(shownSplitOf(expense, categoryFor(ledger, expense.categoryId)), names);
+    const split = namedSplitText(shownSplitOf(ledger, expense), names);
     const position = positionIn(expense);
     return [
         [t("field.date"), longDay(expense.date)],

@@ -56,6 +56,7 @@ const fieldsSchema = z.object({
     ...purchaseShape,
     amountCents: refundableAmountField,
     refund: z.boolean(),
+    loan: z.boolean(),
     returnOf: z.object({ id: z.string(), whose: z.enum(WHOSE) }).nullable(),
     ownSplit: ownSplitField,
     ownPaid: paidShape,
@@ -112,6 +113,7 @@ export const chosenIn = ({ ownSplit, date }: TypedExpense): { ownSplit?: Split |
 export const blankExpense = (payerId: Payer, date: Day): TypedExpense => ({
     ...blankPurchase(payerId),
     refund: false,
+    loan: false,
     returnOf: null,
     ownSplit: "usual",
     ownPaid: "usual",
@@ -127,6 +129,7 @@ const typedPersonal = (cents: number): string => (cents === 0 ? "" : money.edita
 export const typedExpense = (draft: ExpenseDraft, isStored: boolean): TypedExpense => ({
     ...typedPurchase(draft),
     refund: draft.refund,
+    loan: draft.loan,
     returnOf: draft.returnOf === null ? null : { id: draft.returnOf, whose: isStored ? whoseIs(draft) : "" },
     ownPaid: typedPaid(draft.ownPaid),
     ownSplit: draft.ownSplit === null ? "usual" : (soleBearerOf(draft.ownSplit) ?? typedSplit(draft.ownSplit)),
@@ -146,6 +149,7 @@ export const describeExpense = (ledger: Ledger, typed: TypedExpense): FieldWords
     return {
         ...describePurchase(ledger, typed),
         refund: [t("entry.refund"), t(typed.refund ? "field.on" : "field.off")],
+        loan: [t("entry.loan"), t(typed.loan ? "field.on" : "field.off")],
         ownSplit: [t("split.title"), ownSplit ? splitText(ownSplit, names) : t("expense.usual")],
         returnOf: [t("returns.thing"), typed.returnOf?.whose ? whoseText(names, typed.returnOf.whose) : ""],
         ownPaid: [

@@ -68,6 +68,7 @@ export const useExpenseForm = (params: Routes["ExpenseSheet"]): ExpenseForm => {
             onlyBCents: 0,
             payerId: typed.payerId,
             refund: typed.refund,
+            loan: typed.loan,
             returnOf: typed.returnOf?.id ?? null,
             ownPaid: null,
             ownSplit,

@@ -74,7 +74,11 @@ export const RecurringSheet: React.FC<ScreenProps<"RecurringSheet">> = ({ route 
     const forecast = draft && forecastTemplate(ledger, draft, dueDay);
     const split =
         chosen &&
-        splitOn(chosen, forecast?.nextDue ?? stored?.nextDue ?? dayField.safeParse(typed.startDate).data ?? today);
+        splitOn(
+            ledger,
+            chosen.id,
+            forecast?.nextDue ?? stored?.nextDue ?? dayField.safeParse(typed.startDate).data ?? today
+        );
     const isJoint = typed.payerId === "both";
 
     const remove = async (): Promise<boolean> => {

@@ -1,4 +1,4 @@
-import { categoryFor, categoryIdFor } from "../catalog/categories";
+import { categoryIdFor } from "../catalog/categories";
 import { shownSplitOf } from "../catalog/shownSplit";
 import type { Ledger, MonthPage } from "../ledger/ledger";
 import { getOrAdd } from "../values/collections";
@@ -22,12 +22,16 @@ const addSharing = (sharings: Map<string, Sharing>, categoryId: string, added: S
 };
 
 const pageSharings = memoByRefs(
-    ({ entries }: MonthPage, categories: Ledger["categories"]): ReadonlyMap<string, Sharing> => {
+    (
+        { entries }: MonthPage,
+        categories: Ledger["categories"],
+        splitChanges: Ledger["splitChanges"]
+    ): ReadonlyMap<string, Sharing> => {
         const sharings = new Map<string, Sharing>();
         for (const entry of entries) {
             if (isExpense(entry)) {
                 addSharing(sharings, entry.categoryId, {
-                    split: shownSplitOf(entry, categoryFor({ categories }, entry.categoryId)),
+                    split: shownSplitOf({ categories, splitChanges }, entry),
                     hasPersonalItems: hasPersonalItems(entry),
                 });
             }
@@ -40,7 +44,7 @@ const pageSharings = memoByRefs(
 export const sharingByCategory = (ledger: Ledger, pages: readonly MonthPage[]): ReadonlyMap<string, Sharing> => {
     const sharings = new Map<string, Sharing>();
     for (const page of pages) {
-        pageSharings(page, ledger.categories).forEach((sharing, id) =>
+        pageSharings(page, ledger.categories, ledger.splitChanges).forEach((sharing, id) =>
             addSharing(sharings, categoryIdFor(ledger, id), sharing)
         );
     }

@@ -6,7 +6,7 @@ import { categorySplit, lowestTerms, ratioSplit, type Split } from "../values/sp
 export const datedPartsOn = ({ datedSplits }: Category, day: Day): Split | undefined =>
     datedSplits?.findLast(({ from }) => from <= day)?.parts;
 
-export const splitOn = (category: Category, day: Day): Split => {
+export const listedSplitOn = (category: Category, day: Day): Split => {
     const parts = datedPartsOn(category, day);
     return parts ? ratioSplit(...parts) : categorySplit(category);
 };

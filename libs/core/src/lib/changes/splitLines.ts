@@ -1,5 +1,5 @@
 import type { Category } from "@couple-expenses/types";
-import { splitOn, splitPeriodsOf } from "../catalog/datedSplits";
+import { listedSplitOn, splitPeriodsOf } from "../catalog/datedSplits";
 import { compareText, isSameValue } from "../values/collections";
 import { FIRST_DAY } from "../values/days";
 import { isSameSplit } from "../values/splits";
@@ -19,7 +19,7 @@ export const splitStepOf = (before: Category, after: Category): SplitStep | null
     if (day === undefined) {
         return null;
     }
-    const split = splitOn(after, day);
+    const split = listedSplitOn(after, day);
     // Several changes can arrive as one version.
     const isOneSplit = present.every(
         ({ from, split: later }) => !from || !days.includes(from) || isSameSplit(later, split)
@@ -29,7 +29,7 @@ export const splitStepOf = (before: Category, after: Category): SplitStep | null
         categoryNames: [after.name],
         ...(day !== FIRST_DAY && { from: day }),
         expenseCount: 0,
-        before: splitOn(before, day),
+        before: listedSplitOn(before, day),
         after: isOneSplit ? split : null,
     };
 };

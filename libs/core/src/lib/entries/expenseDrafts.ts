@@ -22,6 +22,7 @@ export interface ExpenseDraft {
     onlyACents: number;
     onlyBCents: number;
     refund: boolean;
+    loan: boolean;
     returnOf: string | null;
     date: Day;
     note: string;
@@ -39,6 +40,7 @@ export const draftOf = (ledger: Ledger, expense: Expense): ExpenseDraft => ({
     onlyACents: personalCentsOf("A", expense),
     onlyBCents: personalCentsOf("B", expense),
     refund: expense.refund === true,
+    loan: expense.loan === true,
     returnOf: expense.returnOf ?? null,
     date: expense.date,
     note: expense.note,

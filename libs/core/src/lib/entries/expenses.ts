@@ -1,6 +1,6 @@
 import type { Expense, Merchant, TypedRecord } from "@couple-expenses/types";
 import { categoryFor, categoryIdFor } from "../catalog/categories";
-import { splitOn } from "../catalog/datedSplits";
+import { splitOn } from "../catalog/splitsByDay";
 import { chooseMerchant, planMerchant } from "../catalog/merchants";
 import { relocated, withPosition } from "../catalog/positions";
 import type { Author, PlannedWrite } from "../ledger/lastWrite";
@@ -24,13 +24,13 @@ const standingSplitFor = (ledger: Ledger, draft: ExpenseDraft): Split | null => 
         stored !== undefined &&
         category?.id === categoryIdFor(ledger, stored.categoryId) &&
         purchaseOf(ledger, draft) === undefined &&
-        isSameSplit(splitOn(category, stored.date), splitOn(category, draft.date));
+        isSameSplit(splitOn(ledger, category.id, stored.date), splitOn(ledger, category.id, draft.date));
     return (choseNothing && usualSplitIn(stored)) || null;
 };
 
 /** The expense that saving the draft would store. Every save takes a new snapshot of the split. */
 export const expenseFrom = (ledger: Ledger, draft: ExpenseDraft, { meId, now }: Author): Expense => {
-    const { id, amountCents, date, note, onlyACents, onlyBCents, refund } = draft;
+    const { id, amountCents, date, note, onlyACents, onlyBCents, refund, loan } = draft;
     const stored = findRow(ledger.expenses, id);
     const category = categoryFor(ledger, draft.categoryId);
     if (category === undefined) {
@@ -61,6 +61,7 @@ export const expenseFrom = (ledger: Ledger, draft: ExpenseDraft, { meId, now }: 
         onlyACents,
         onlyBCents,
         refund,
+        loan,
         returnOf: refund ? draft.returnOf : null,
         joint,
         ownPaid: ownPaid !== null,

@@ -1,7 +1,7 @@
 import type { Category, Expense } from "@couple-expenses/types";
 import { datedPartsOn } from "../catalog/datedSplits";
 import { mergePaths } from "../catalog/merges";
-import type { Ledger } from "../ledger/ledger";
+import type { Catalog } from "../ledger/ledger";
 import { changedAt } from "../ledger/stamps";
 import { withOptional } from "../values/collections";
 import { paidSplit } from "../values/payers";
@@ -42,11 +42,7 @@ const followingCategory = (path: readonly Category[], expense: Expense): Expense
  * The expense with the splits that it inherits: a return its purchase's, and any other its category's. The same object
  * if it has them, or if its category has not arrived.
  */
-export const withInheritedSplit = (
-    { categories }: Pick<Ledger, "categories">,
-    expense: Expense,
-    purchase?: Expense
-): Expense => {
+export const withInheritedSplit = ({ categories }: Catalog, expense: Expense, purchase?: Expense): Expense => {
     const path = mergePaths(categories).get(expense.categoryId);
     if (purchase === undefined) {
         return path ? followingCategory(path, expense) : expense;

@@ -69,7 +69,7 @@ it.each([
     ["null", { cause: "foreign" }],
     ["[]", { cause: "foreign" }],
     ['{"version":3,"name":"another app"}', { cause: "foreign" }],
-    [altered((file) => (file.version = 4)), { cause: "newer", version: 4 }],
+    [altered((file) => (file.version = 5)), { cause: "newer", version: 5 }],
     [altered((file) => (file.version = 1.5)), { cause: "foreign" }],
     [altered((file) => delete file.transfers), { cause: "listMissing", list: "transfers" }],
     [altered((file) => file.persons.pop()), { cause: "noPeople" }],

@@ -12,7 +12,11 @@ export const SECTIONS = [
     "transfers",
     "settlements",
     "recurring",
+    "splitChanges",
 ] as const satisfies readonly RecordType[];
+
+/** A file has this list only if it holds something, so a couple who use none keep the keys of version 1. */
+export const isOptionalSection = (type: RecordType): boolean => type === "splitChanges";
 
 export type FieldFault = "missing" | "date" | "datetime" | "guid" | "range" | "invalid";
 
@@ -32,7 +36,9 @@ export class UnreadableExport extends Error {
 
 /** Sorted by id, so that equal ledgers give equal files. Its version is the highest format of record in it. */
 export const writeExport = (ledger: Ledger, exportedAt: Timestamp): string => {
-    const sections = SECTIONS.map((type) => [
+    const sections = SECTIONS.filter(
+        (type) => !isOptionalSection(type) || allRows<LedgerRecord>(ledger[type]).length > 0
+    ).map((type) => [
         type,
         allRows<LedgerRecord>(ledger[type])
             .slice()

@@ -4,7 +4,7 @@ import { namesAmong, type Names } from "../catalog/people";
 import { LEDGER_FORMAT } from "../ledger/formats";
 import { typed } from "../ledger/ledger";
 import { foldText } from "../values/text";
-import { SECTIONS, UnreadableExport, type FieldFault } from "./exportFile";
+import { isOptionalSection, SECTIONS, UnreadableExport, type FieldFault } from "./exportFile";
 
 const parseFile = (text: string): Record<string, unknown> => {
     try {
@@ -62,7 +62,9 @@ export const readExport = async (picked: PickedFile): Promise<{ records: TypedRe
         throw new UnreadableExport(version > LEDGER_FORMAT ? { cause: "newer", version } : { cause: "foreign" });
     }
     const ids = new Set<string>();
-    const records = SECTIONS.flatMap((type) => readSection(type, file[type], ids));
+    const records = SECTIONS.filter((type) => type in file || !isOptionalSection(type)).flatMap((type) =>
+        readSection(type, file[type], ids)
+    );
     const names = namesAmong(records);
     if (names === null) {
         throw new UnreadableExport({ cause: "noPeople" });

@@ -1,7 +1,13 @@
 import type { Category, Day, Expense } from "@couple-expenses/types";
 import { isInSettledPeriod, wouldBeTooManyLate } from "../balance/lateChanges";
 import { categoryFor, categoryIdFor, commonestCategory, haveSameSplits, listedCategories } from "../catalog/categories";
-import { keepingDatedSplits, splitOn, splitPeriodsOf, withDatedSplit, type SplitPeriod } from "../catalog/datedSplits";
+import {
+    keepingDatedSplits,
+    listedSplitOn,
+    splitPeriodsOf,
+    withDatedSplit,
+    type SplitPeriod,
+} from "../catalog/datedSplits";
 import { purchaseOf } from "../entries/returns";
 import { differingFields } from "../ledger/fields";
 import type { PlannedWrite } from "../ledger/lastWrite";
@@ -62,7 +68,7 @@ export const startingSplitChange = (
         category === model ||
         (ticks[category.id] ?? (!category.archived && model !== undefined && haveSameSplits(category, model)));
     return {
-        split: model ? splitOn(model, LAST_DAY) : EVEN_SPLIT,
+        split: model ? listedSplitOn(model, LAST_DAY) : EVEN_SPLIT,
         categoryIds: listed.filter(isTicked).map(({ id }) => id),
         from: hasExpenses(ledger) ? today : THE_START,
     };
@@ -140,7 +146,7 @@ const holdsAlready = (ledger: Ledger, change: SplitChange, writes: readonly Plan
     const { split, from } = change;
     const holdsIn = (category: Category): boolean =>
         split !== null &&
-        isSameSplit(splitOn(category, from), split) &&
+        isSameSplit(listedSplitOn(category, from), split) &&
         splitPeriodsOf(category).every((period) => (period.from ?? "") <= from || isSameSplit(period.split, split));
     return categoriesIn(ledger, change).every(holdsIn) && followersOf(ledger, writes).length === 0;
 };

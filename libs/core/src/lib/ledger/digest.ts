@@ -1,5 +1,5 @@
 import { RECORD_TYPES, type LedgerRecord, type TypedRecord } from "@couple-expenses/types";
-import { effectOf } from "../values/effects";
+import { fullEffectOf } from "../values/effects";
 import { memoByRef } from "../values/memo";
 import { typed, type Ledger } from "./ledger";
 import type { Shard, Table } from "./table";
@@ -22,7 +22,7 @@ const hashOf = (text: string): number => {
 };
 
 export const recordDigest = ({ type, record }: TypedRecord): number => {
-    const effect = type === "expenses" || type === "transfers" ? effectOf(record) : 0;
+    const effect = type === "expenses" || type === "transfers" ? fullEffectOf(record) : 0;
     return hashOf(`${effect}/${record.updatedAt}/${type}/${record.id}`);
 };
 

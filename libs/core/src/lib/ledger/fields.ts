@@ -1,5 +1,6 @@
 import type { Expense, LedgerRecord, RecordByType, RecordType } from "@couple-expenses/types";
 import { isSameValue } from "../values/collections";
+import { TEMPLATE_FIELDS } from "./templateFields";
 
 /**
  * What a person can change in each record. Keys that only make sense together are one field: it is merged, undone and
@@ -16,17 +17,14 @@ export const FIELDS: { [T in RecordType]: Readonly<Record<string, readonly (keyo
         archived: ["archived", "mergedInto"],
         deleted: ["deleted", "importId", "undoneImports"],
     },
-    merchants: { name: ["name", "normalizedName"] },
-    recurring: {
-        amount: ["amountCents"],
-        payer: ["payerId", "joint", "paidParts"],
-        merchant: ["merchantId"],
-        category: ["categoryId"],
-        schedule: ["frequency", "dayOfMonth", "startDate"],
-        end: ["endDate"],
-        active: ["active"],
-        deleted: ["deleted"],
+    splitChanges: {
+        from: ["from", "paidFrom"],
+        split: ["parts"],
+        reach: ["categoryIds", "exceptIds"],
+        deleted: ["deleted", "paidUntil"],
     },
+    merchants: { name: ["name", "normalizedName"] },
+    recurring: TEMPLATE_FIELDS,
     expenses: {
         amount: ["amountCents", "onlyACents", "onlyBCents", "refund", "returnOf"],
         payer: ["payerId", "joint", "ownPaid", "paidParts"],
@@ -35,12 +33,14 @@ export const FIELDS: { [T in RecordType]: Readonly<Record<string, readonly (keyo
         category: ["categoryId"],
         date: ["date"],
         note: ["note"],
+        loan: ["loan"],
         position: ["lat", "lng"],
         deleted: ["deleted", "lapsed", "importId", "undoneImports"],
     },
     transfers: {
         payment: ["fromId", "toId", "amountCents", "date", "opening", "paidOn", "waivedCents"],
         note: ["note"],
+        loan: ["loan"],
         // A settling transfer that is brought back is a plain one.
         deleted: ["deleted", "settlementId", "replacedBy", "importId", "undoneImports"],
     },

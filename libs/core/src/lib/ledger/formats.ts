@@ -1,9 +1,13 @@
 import type { TypedRecord } from "@couple-expenses/types";
+import { templateFormatOf } from "./templateFields";
 
 /** The highest format of record that this version can count. */
-export const LEDGER_FORMAT = 3;
+export const LEDGER_FORMAT = 4;
 
-/** The lowest that counts it rightly: 2 knows ratios, personal items and money back; 3 dated splits and both paying. */
+/**
+ * The lowest format that counts a record rightly. 2 knows ratios, personal items and money back; 3 a category's dated
+ * splits and both paying; 4 split changes and the loan.
+ */
 export const formatOf = ({ type, record }: TypedRecord): number => {
     switch (type) {
         case "categories":
@@ -11,13 +15,20 @@ export const formatOf = ({ type, record }: TypedRecord): number => {
                 return 3;
             }
             return record.parts ? 2 : 1;
+        case "splitChanges":
+            return 4;
+        case "transfers":
+            return record.loan ? 4 : 1;
         case "expenses":
+            if (record.loan) {
+                return 4;
+            }
             if (record.joint) {
                 return 3;
             }
             return record.parts || record.onlyACents || record.onlyBCents || record.refund ? 2 : 1;
         case "recurring":
-            return record.joint ? 3 : 1;
+            return templateFormatOf(record);
         default:
             return 1;
     }

@@ -25,6 +25,9 @@ export interface Ledger extends Tables {
     readonly months: readonly MonthPage[];
 }
 
+/** The tables that give a category's split on any day. */
+export type Catalog = Pick<Ledger, "categories" | "splitChanges">;
+
 /** One stored record, and the version that takes its place. */
 export interface Revision {
     type: RecordType;

@@ -1,16 +1,9 @@
-import {
-    refusal,
-    type Category,
-    type Day,
-    type Expense,
-    type RecurringTemplate,
-    type TypedRecord,
-} from "@couple-expenses/types";
+import { refusal, type Day, type Expense, type RecurringTemplate, type TypedRecord } from "@couple-expenses/types";
 import { categoryFor } from "../catalog/categories";
 import { differingFields } from "../ledger/fields";
 import { EPOCH } from "../ledger/lastWrite";
-import type { Ledger } from "../ledger/ledger";
-import { EMPTY_TABLE, findRow, withRows } from "../ledger/table";
+import { ledgerOf, type Ledger } from "../ledger/ledger";
+import { findRow } from "../ledger/table";
 import { isSameValue } from "../values/collections";
 import { undatedSplitIn, usualSplitIn } from "../values/usualSplit";
 import { withNextDue } from "./catchUp";
@@ -20,10 +13,10 @@ import { buildInstance } from "./instances";
 /** What the recurring route writes for an instance that does not exist yet: that first, then its template. */
 export const planRequestedInstance = (
     template: RecurringTemplate | undefined,
-    categories: readonly Category[],
+    catalog: readonly TypedRecord[],
     dueDate: Day
 ): TypedRecord[] => {
-    const ledger = { categories: withRows(EMPTY_TABLE, categories) };
+    const ledger = ledgerOf(catalog);
     const record = template && buildInstance(ledger, template, dueDate);
     if (template === undefined || record === undefined) {
         const isThere = template?.deleted === false && categoryFor(ledger, template.categoryId) !== undefined;

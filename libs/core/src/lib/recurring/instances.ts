@@ -3,7 +3,7 @@ import { categoryFor } from "../catalog/categories";
 import { withInheritedSplit } from "../entries/inheritedSplit";
 import { instanceIdFor } from "../ledger/ids";
 import { EPOCH } from "../ledger/lastWrite";
-import type { Ledger } from "../ledger/ledger";
+import type { Catalog, Ledger } from "../ledger/ledger";
 import type { Shard, Table } from "../ledger/table";
 import { getOrAdd, withOptional } from "../values/collections";
 import { memoByRef } from "../values/memo";
@@ -62,11 +62,7 @@ const snapshotOf = (templateId: string, terms: TemplateTerms, category: Category
 };
 
 /** Built the same on both phones and the server. Undefined if it is no due date, or the category has not arrived. */
-export const buildInstance = (
-    ledger: Pick<Ledger, "categories">,
-    template: RecurringTemplate,
-    dueDate: Day
-): Expense | undefined => {
+export const buildInstance = (ledger: Catalog, template: RecurringTemplate, dueDate: Day): Expense | undefined => {
     const terms = termsOn(courseOf(template), dueDate);
     const category = terms && categoryFor(ledger, terms.categoryId);
     return category && withInheritedSplit(ledger, snapshotOf(template.id, terms, category, dueDate));

@@ -41,10 +41,16 @@ export const paidBy = (id: PersonId, expense: Expense): number =>
 export const effectAt = (expense: Expense, split: Split): number =>
     signedFor(expense.payerId, otherShare(expense, split) - otherPaid(expense));
 
-/** What an entry adds to the balance. */
-export const effectOf = (entry: Entry): number => {
+/** What an entry moves between the two, be that in the balance or in the loan. */
+export const fullEffectOf = (entry: Entry): number => {
     if (entry.deleted) {
         return 0;
     }
     return isExpense(entry) ? effectAt(entry, expenseSplit(entry)) : signedFor(entry.fromId, entry.amountCents);
 };
+
+/** What an entry adds to the balance. */
+export const effectOf = (entry: Entry): number => (entry.loan ? 0 : fullEffectOf(entry));
+
+/** What an entry adds to the loan. */
+export const loanEffectOf = (entry: Entry): number => (entry.loan ? fullEffectOf(entry) : 0);

@@ -6,7 +6,7 @@ import { shardNameOf } from "../stored/shards";
 import type { TurnWork } from "./turns";
 import { commit } from "./writing";
 
-const SOURCES: readonly RecordType[] = ["categories", "recurring"];
+const SOURCES: readonly RecordType[] = ["categories", "splitChanges", "recurring"];
 
 const refusedSources = (state: AppState): Set<string> =>
     new Set(

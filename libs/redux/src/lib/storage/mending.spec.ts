@@ -103,5 +103,5 @@ it("raises storage 1 before it writes any record to it", async () => {
     expect([(await phone.restart()).cents, JSON.parse(values.get("profile")).version]).toEqual([2000, 1]);
     phone.device.storage.writesLeft = 1;
     await expect(phone.run(saveExpense(aDraft({ refund: true })))).rejects.toMatchObject({ reason: "failed" });
-    expect(JSON.parse(values.get("profile"))).toMatchObject({ version: 3, loss: null });
+    expect(JSON.parse(values.get("profile"))).toMatchObject({ version: 4, loss: null });
 });

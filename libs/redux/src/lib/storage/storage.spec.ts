@@ -136,7 +136,7 @@ describe("stored data that cannot be read", () => {
     });
 
     it.each([
-        ['{"version":4}', "newer"],
+        ['{"version":5}', "newer"],
         ["{broken", "damaged"],
     ])("is refused untouched if the profile is %s", async (profile, reason) => {
         const phone = await new TestPhone().onboard();

@@ -2,7 +2,7 @@ import type { CategoryTicks } from "@couple-expenses/core";
 import type { Day, PersonId } from "@couple-expenses/types";
 
 /** It rises with the format of records, so that a tab of an earlier release that is still open miscounts none. */
-export const STORAGE_VERSION = 3;
+export const STORAGE_VERSION = 4;
 export const PROFILE_KEY = "profile";
 
 export interface LinkedAccount {
@@ -21,7 +21,7 @@ export interface LinkedAccount {
 
 /** What belongs to this phone alone. It is never synced or exported. */
 export interface Profile {
-    version: 1 | 2 | typeof STORAGE_VERSION;
+    version: 1 | 2 | 3 | typeof STORAGE_VERSION;
     /** Names the ledger's keys. A replacement is written under a new id, and takes over when this one value changes. */
     ledgerId: string;
     /** No shard is ever removed, so finding fewer means that one is lost. */
@@ -96,7 +96,7 @@ export const parseProfile = (text: string | undefined): Profile | null => {
     if (typeof stored.version === "number" && stored.version > STORAGE_VERSION) {
         throw new StorageFailure("newer");
     }
-    if (![1, 2, STORAGE_VERSION].includes(stored.version as number) || typeof stored.ledgerId !== "string") {
+    if (![1, 2, 3, STORAGE_VERSION].includes(stored.version as number) || typeof stored.ledgerId !== "string") {
         throw new StorageFailure("damaged");
     }
     return { ...FRESH_PROFILE, ...stored } as Profile;

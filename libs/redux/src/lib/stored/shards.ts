@@ -19,6 +19,7 @@ const shardPart = (type: RecordType, id: string): string | number => {
     switch (type) {
         case "persons":
         case "categories":
+        case "splitChanges":
         case "recurring":
             return 0;
         case "settlements":

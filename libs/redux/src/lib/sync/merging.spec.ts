@@ -163,7 +163,7 @@ describe("a dated split", () => {
         await later(alex, from("2026-12-01", 60));
         await later(sam, from(day, 70));
         await meet();
-        expect([alex.cents, splitOn(categoryFor(alex.ledger, GROCERIES), day)]).toEqual([cents, [70, 30]]);
+        expect([alex.cents, splitOn(alex.ledger, GROCERIES, day)]).toEqual([cents, [70, 30]]);
     });
 
     it("reaches a return that was recorded meanwhile", async () => {

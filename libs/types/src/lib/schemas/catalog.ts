@@ -1,6 +1,17 @@
 import * as z from "zod";
 import { LIMITS } from "../limits";
-import { daySchema, idSchema, parts, percent, personIdSchema, position, ratio, synced, text } from "./values";
+import {
+    daySchema,
+    idSchema,
+    parts,
+    percent,
+    personIdSchema,
+    timestampSchema,
+    position,
+    ratio,
+    synced,
+    text,
+} from "./values";
 
 export const person = z.object({ ...synced, id: personIdSchema, name: text(1, LIMITS.personName) });
 
@@ -18,6 +29,22 @@ export const category = z.object({
         .optional(),
     archived: z.boolean(),
     mergedInto: idSchema.nullable().default(null),
+});
+
+/** A split that holds from its day until the next change begins. */
+export const splitChange = z.object({
+    ...synced,
+    from: daySchema,
+    parts: ratio,
+    /** The ticked categories, with those that had been merged into them. */
+    categoryIds: z.array(idSchema),
+    /** The unticked ones, if this is "our split". It then reaches every other category, also one that is made later. */
+    exceptIds: z.array(idSchema).optional(),
+    /** The day from which the two paid into the joint account in this split, if that is later than `from`. */
+    paidFrom: daySchema.optional(),
+    /** On a change that was taken back, the last day on which they still paid in that way. */
+    paidUntil: daySchema.optional(),
+    createdAt: timestampSchema,
 });
 
 export const merchant = z.object({

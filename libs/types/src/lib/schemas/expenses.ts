@@ -30,6 +30,8 @@ export const expense = z.object({
     onlyBCents: personalCents,
     /** Money back, which `payerId` received. */
     refund: z.boolean().optional(),
+    /** It counts toward the loan, and not the balance. */
+    loan: z.boolean().optional(),
     /** The purchase that a refund returns. */
     returnOf: idSchema.optional(),
     ownSplit: z.boolean().default(false),

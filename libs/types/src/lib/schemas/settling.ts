@@ -16,6 +16,12 @@ export const transfer = z.object({
     replacedBy: idSchema.optional(),
     /** Stands for a debt from before the app, and runs from the one who is owed. */
     opening: z.boolean().optional(),
+    /** It counts toward the loan, and not the balance. */
+    loan: z.boolean().optional(),
+    /** The standing order that made it. */
+    recurringId: idSchema.optional(),
+    /** Deleted by the app, as its due date is gone. It comes back with that. */
+    lapsed: z.boolean().optional(),
     /** The day that it was really paid, if a settlement has moved `date`. */
     paidOn: daySchema.optional(),
     /** The part of a settling transfer that was not paid. Negative if more was. */

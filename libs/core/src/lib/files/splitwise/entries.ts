@@ -1,5 +1,4 @@
 import { LIMITS, type Category, type Expense, type PersonId, type Transfer } from "@couple-expenses/types";
-import { splitOn } from "../../catalog/datedSplits";
 import { EPOCH } from "../../ledger/lastWrite";
 import { partnerOf, signedFor } from "../../values/cents";
 import {
@@ -55,7 +54,7 @@ const splitGiving = (otherId: PersonId, shareCents: number, amountCents: number,
     return [EVEN_SPLIT, percentSplit(nearestPercent(exact))].find(gives) ?? exact;
 };
 
-type Labels = Pick<Expense, "merchantId" | "note"> & { category: Category };
+type Labels = Pick<Expense, "merchantId" | "note"> & { category: Category; usualSplit: Split };
 
 /** Its split is its own, and so is who paid how much, so that no split of its category ever changes its effect. */
 export const expenseOfRow = (
@@ -94,7 +93,7 @@ export const expenseOfRow = (
     if (shareCents === 0) {
         return { ...expense, joint: true, ownPaid: true, paidParts: [1, 1] };
     }
-    let split = splitGiving(partnerOf(payerId), shareCents, amountCents, splitOn(labels.category, row.day));
+    let split = splitGiving(partnerOf(payerId), shareCents, amountCents, labels.usualSplit);
     // Past €100,000 a ratio may not hold every cent. The share is then a personal item.
     if (Math.max(...split) > LIMITS.splitPart) {
         expense[payerId === "A" ? "onlyBCents" : "onlyACents"] = shareCents;

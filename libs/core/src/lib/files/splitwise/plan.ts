@@ -1,6 +1,7 @@
 import { LIMITS, type Entry, type LedgerRecord, type RecordType } from "@couple-expenses/types";
 import { currentBaseline } from "../../balance/baseline";
 import { isInSettledPeriod, wouldBeTooManyLate } from "../../balance/lateChanges";
+import { splitOn } from "../../catalog/splitsByDay";
 import { planDeleted } from "../../entries/deletion";
 import { planWrites } from "../../entries/undoing";
 import { FIELDS, withFieldsFrom } from "../../ledger/fields";
@@ -59,7 +60,8 @@ export const additionsOf = memoByRefs((terms: ImportTerms, ledger: Ledger): read
             const category = categories.find(row.category ?? "");
             const [name, note] = cutText(row.description, LIMITS.merchantName);
             const merchantId = name === "" ? null : merchants.find(name, category.id);
-            entries.push(write("expenses", expenseOfRow(id, row, terms, { category, merchantId, note })));
+            const usualSplit = splitOn(ledger, category.id, row.day);
+            entries.push(write("expenses", expenseOfRow(id, row, terms, { category, usualSplit, merchantId, note })));
         }
     });
     return [
