@@ -1,0 +1,19 @@
+export { foldText, isBlank, plainNumerals, tidyName } from "../lib/values/text";
+export { isSum, readAmount } from "../lib/values/typedAmounts";
+export {
+    periodAnchors,
+    readDay,
+    readNearDay,
+    TYPABLE_DAYS,
+    type DayAnchor,
+    type DayReading,
+} from "../lib/values/typedDays";
+export { hundredthsOf, readPercent, readRatio } from "../lib/values/typedSplits";
+export {
+    categoryChoiceFor,
+    findMerchant,
+    merchantNamed,
+    merchantNameOf,
+    suggestMerchants,
+    type CategoryChoice,
+} from "../lib/catalog/merchants";

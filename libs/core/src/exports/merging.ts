@@ -1,0 +1,39 @@
+export { addDigests, ledgerDigest, recordDigest } from "../lib/ledger/digest";
+export { formatOf, LEDGER_FORMAT } from "../lib/ledger/formats";
+export { defaultCategoryIdFor, instanceIdFor, merchantIdFor } from "../lib/ledger/ids";
+export { EPOCH, justAfter, lastEditorOf, supersedes, type Author, type PlannedWrite } from "../lib/ledger/lastWrite";
+export {
+    allRecords,
+    EMPTY_LEDGER,
+    entriesWithin,
+    findEntry,
+    findRecord,
+    ledgerOf,
+    recentEntries,
+    typed,
+    withRecords,
+    type Catalog,
+    type Ledger,
+    type Revision,
+} from "../lib/ledger/ledger";
+export { mergedVersion } from "../lib/ledger/merging";
+export { mergeEdit, withFieldsOf } from "../lib/ledger/openForms";
+export { stamped, wasEditedBetween } from "../lib/ledger/stamps";
+export { allRows, EMPTY_TABLE, findRow, shardOf, withRows } from "../lib/ledger/table";
+export { spentIn } from "../lib/ledger/totals";
+export { planUndo } from "../lib/entries/undoing";
+export type { Origin } from "../lib/changes/authors";
+export { differingFacts, type Facts, type NamedFacts } from "../lib/changes/facts";
+export { isRecordLine, verbOf, type ChangeLine, type RecordLine, type SplitLine } from "../lib/changes/lines";
+export {
+    centsOfLines,
+    EMPTY_LOG,
+    foldedBefore,
+    newestOrderIn,
+    newsIn,
+    oldestOrderKept,
+    wholeLog,
+    type ChangeLog,
+} from "../lib/changes/log";
+export { lostPurchaseIn } from "../lib/changes/lostPurchases";
+export { linesFor } from "../lib/changes/writing";

@@ -1,0 +1,49 @@
+export {
+    effectOf,
+    fullEffectOf,
+    loanEffectOf,
+    isExpense,
+    paidBy,
+    personalCentsOf,
+    hasPersonalItems,
+    sharedCentsOf,
+    shareOf,
+    spentOn,
+} from "../lib/values/effects";
+export { balanceOf, type Balance } from "../lib/balance/balance";
+export { beginningOf } from "../lib/balance/beginning";
+export { consequenceOf, type Consequence } from "../lib/balance/consequence";
+export { leftOverBy, settlementPaidBy, settlementStatus, shownSettlement } from "../lib/balance/currentSettlement";
+export { paymentQuestionsIn } from "../lib/balance/doubledPayments";
+export { explainBalance, type ExplainedCategory, type Explanation } from "../lib/balance/explanation";
+export { lateCentsOf, lateChangesOf, settledStateOf, type LateChange } from "../lib/balance/lateChanges";
+export { ownSumOf, type OwnSum } from "../lib/balance/ownSum";
+export { lastPaidFirst, paidCentsOf, paidDayOf } from "../lib/balance/paid";
+export {
+    openingDebtDay,
+    openingDebtDraft,
+    planTransfer,
+    transferConsequence,
+    transferFrom,
+    transferKindOf,
+    transferLookalikesOf,
+    type TransferDraft,
+} from "../lib/entries/transfers";
+export { answerFrom, askedPayments, planAnswer, transfersInQuestion, type AskedPayment } from "../lib/settling/answers";
+export { tickAll, transfersSince, type PaidSince, type Ticks } from "../lib/settling/paidSince";
+export { paymentOf, toldPayment, waiverIn, waiverOf, type OtherPayment, type Payment } from "../lib/settling/payment";
+export {
+    dayToSettleLateChanges,
+    endOfLastMonth,
+    partnersNewSettlement,
+    previewSettling,
+    settlingDays,
+    settlingObstacle,
+    settlingOutcome,
+    type SettlingOutcome,
+    type SettlingPreview,
+} from "../lib/settling/preview";
+export { planSettling, agreedTermsOf, type SettlingRequest } from "../lib/settling/recording";
+export { statementOf, type Statement, type StatementRow } from "../lib/settling/statement";
+export { planDroppingWaiting, planUnsettling } from "../lib/settling/undoing";
+export { writeEntriesCsv } from "../lib/files/csvFile";

@@ -1,0 +1,14 @@
+export { flaggedPairs, planFlags, type FlaggedPair } from "../lib/reports/duplicates";
+export { search, type Criteria, type SearchResult } from "../lib/reports/search";
+export type { SearchWording } from "../lib/reports/searchWords";
+export {
+    spendingByDay,
+    spendingWithin,
+    transferredWithin,
+    trendUpTo,
+    type CategorySpending,
+    type MonthSpending,
+    type Spending,
+    type Transferred,
+} from "../lib/reports/stats";
+export { isDivider, timelineOf, type TimelineRow } from "../lib/reports/timeline";
