@@ -19,6 +19,7 @@ export type Routes = {
     Join: Invitation | undefined;
     Tabs: NavigatorScreenParams<TabRoutes>;
     Explanation: undefined;
+    Loan: undefined;
     Entries: { title: string; criteria: Criteria };
     EntryDetail: { id: string };
     SettleUp: { asOf?: Day } | undefined;
@@ -33,9 +34,9 @@ export type Routes = {
     Restore: undefined;
     Import: undefined;
     ExpenseSheet: { editId?: string; copyId?: string; returnId?: string };
-    TransferSheet: { editId?: string; copyId?: string };
+    TransferSheet: { editId?: string; copyId?: string; repaysLoan?: boolean };
     CategorySheet: { editId?: string };
-    RecurringSheet: { editId?: string };
+    RecurringSheet: { editId?: string; repeatId?: string };
     SplitChangeSheet: { categoryId?: string } | undefined;
     OpeningDebtSheet: { editId?: string };
     NamesSheet: undefined;

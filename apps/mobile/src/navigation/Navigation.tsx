@@ -28,6 +28,7 @@ const FIRST_RUN = { Onboarding: deferred("OnboardingScreen"), Join: deferred("Ac
 const PAGES = {
     Tabs,
     Explanation: deferred("ExplanationScreen"),
+    Loan: deferred("LoanScreen"),
     Entries: deferred("EntriesScreen"),
     EntryDetail: deferred("EntryDetailScreen"),
     SettleUp: deferred("SettleUpScreen"),

@@ -14,6 +14,7 @@ const PATHS: Record<Place["name"], string> = {
     History: "/history",
     Stats: "/stats",
     Explanation: "/balance",
+    Loan: "/loan",
     Entries: "/entries",
     EntryDetail: "/entry/:id",
     SettleUp: "/settle",

@@ -7,6 +7,7 @@ export { EntryDetailScreen } from "./EntryDetail/EntryDetailScreen";
 export { ExpenseSheet } from "./Expense/ExpenseSheet";
 export { EntriesScreen } from "./Explanation/EntriesScreen";
 export { ExplanationScreen } from "./Explanation/ExplanationScreen";
+export { LoanScreen } from "./Explanation/LoanScreen";
 export { HistoryScreen } from "./History/HistoryScreen";
 export { ImportScreen } from "./Import/ImportScreen";
 export { OnboardingScreen } from "./Onboarding/OnboardingScreen";

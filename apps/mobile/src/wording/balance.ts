@@ -1,6 +1,15 @@
-import { debtOf, signedFor, waiverOf, type Names, type Payment } from "@couple-expenses/core";
+import {
+    debtOf,
+    isExpense,
+    loanEffectOf,
+    signedFor,
+    waiverOf,
+    type Balance,
+    type Names,
+    type Payment,
+} from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
-import type { PersonId } from "@couple-expenses/types";
+import type { Entry, PersonId } from "@couple-expenses/types";
 import { money } from "./money";
 
 const debtSentence = (verb: "owes" | "pays" | "paid" | "debtorOwes", names: Names, cents: number): string | null => {
@@ -18,6 +27,19 @@ const debtSentence = (verb: "owes" | "pays" | "paid" | "debtorOwes", names: Name
 export const balanceSentence = (names: Names, cents: number): string =>
     debtSentence("owes", names, cents) ?? t("balance.even");
 
+/** The balance where it stands for all that the two owe each other: they are not simply even while there is a loan. */
+export const balanceHeadline = (
+    names: Names,
+    { balanceCents, loanCents }: Pick<Balance, "balanceCents" | "loanCents">
+): string => (balanceCents === 0 && loanCents !== 0 ? t("loan.evenApart") : balanceSentence(names, balanceCents));
+
+export const loanSentence = (names: Names, loanCents: number): string =>
+    debtSentence("owes", names, loanCents) ?? t("loan.nothingLeft");
+
+/** What stands under the balance. Null while there is no loan. */
+export const loanLine = (names: Names, loanCents: number): string | null =>
+    loanCents === 0 ? null : t("loan.line", { sentence: loanSentence(names, loanCents) });
+
 export const paymentSentence = (names: Names, cents: number): string =>
     debtSentence("pays", names, cents) ?? t("settle.nothingToPay");
 
@@ -31,7 +53,15 @@ export const ownPhrase = (ownCents: number): string =>
 export const effectPhrase = (meId: PersonId, cents: number): string | null =>
     cents === 0 ? null : ownPhrase(signedFor(meId, cents));
 
-/** The same by name, for a text that either of the two may read. */
+/** What some cents of the loan mean to the reader. Null for none. */
+export const loanEffectPhrase = (meId: PersonId, cents: number): string | null =>
+    cents === 0 ? null : t("loan.effect", { effect: ownPhrase(signedFor(meId, cents)) });
+
+/** What an entry of the loan means in its row. A transfer's amount and direction stand beside it already. */
+export const loanMeaning = (meId: PersonId, entry: Entry): string =>
+    (isExpense(entry) && loanEffectPhrase(meId, loanEffectOf(entry))) || t("loan.entry");
+
+/** An effect by name, for a text that either of the two may read. */
 export const namedEffectPhrase = (names: Names, cents: number): string =>
     debtSentence("debtorOwes", names, cents) ?? t("entry.noEffect");
 
@@ -61,8 +91,8 @@ export const settlementSentence = (names: Names, payment: Payment, verb: "pays" 
 };
 
 /** The balance after a change. It names whatever a settlement's payment gives up to get there. */
-export const afterwardsSentence = (names: Names, cents: number, payment?: Payment): string => {
-    const sentence = balanceSentence(names, cents);
+export const afterwardsSentence = (names: Names, balanceCents: number, loanCents = 0, payment?: Payment): string => {
+    const sentence = balanceHeadline(names, { balanceCents, loanCents });
     const waiver = payment && waiverOf(payment);
     return waiver
         ? t(waiver.isExtra ? "settle.afterExtra" : "settle.afterWaiving", {

@@ -17,6 +17,7 @@ export { leftOverBy, settlementPaidBy, settlementStatus, shownSettlement } from 
 export { paymentQuestionsIn } from "../lib/balance/doubledPayments";
 export { explainBalance, type ExplainedCategory, type Explanation } from "../lib/balance/explanation";
 export { lateCentsOf, lateChangesOf, settledStateOf, type LateChange } from "../lib/balance/lateChanges";
+export { loanEntries } from "../lib/balance/loan";
 export { ownSumOf, type OwnSum } from "../lib/balance/ownSum";
 export { lastPaidFirst, paidCentsOf, paidDayOf } from "../lib/balance/paid";
 export {
@@ -30,11 +31,11 @@ export {
     type TransferDraft,
 } from "../lib/entries/transfers";
 export { answerFrom, askedPayments, planAnswer, transfersInQuestion, type AskedPayment } from "../lib/settling/answers";
+export { endOfLastMonth, unsettledMonthEnd } from "../lib/settling/monthEnds";
 export { tickAll, transfersSince, type PaidSince, type Ticks } from "../lib/settling/paidSince";
 export { paymentOf, toldPayment, waiverIn, waiverOf, type OtherPayment, type Payment } from "../lib/settling/payment";
 export {
     dayToSettleLateChanges,
-    endOfLastMonth,
     partnersNewSettlement,
     previewSettling,
     settlingDays,

@@ -2,19 +2,38 @@ import type { Consequence, Payment } from "@couple-expenses/core";
 import { selectBalance } from "@couple-expenses/redux";
 import { longDay, t } from "@couple-expenses/translations";
 import type React from "react";
+import { View } from "react-native";
 import { useAppSelector, useMeId, useNames, useToday } from "../../hooks/store";
-import { afterwardsSentence, effectPhrase } from "../../wording/balance";
+import { afterwardsSentence, effectPhrase, loanSentence } from "../../wording/balance";
 import { Text } from "../ui/Text";
 
-export const BalanceAfterwards: React.FC<{ cents: number; payment?: Payment }> = ({ cents, payment }) => (
-    <Text kind="label" aria-live="polite">
-        {afterwardsSentence(useNames(), cents, payment)}
-    </Text>
-);
+interface AfterwardsProps {
+    cents: number;
+    /** What the loan becomes, if the change moves it. */
+    loanCents?: number;
+    payment?: Payment;
+}
 
-/** What the balance will become, and whether that is a late change. */
+/** A change that moves only the loan names only the loan. */
+export const BalanceAfterwards: React.FC<AfterwardsProps> = ({ cents, loanCents, payment }) => {
+    const names = useNames();
+    const loanAfter = useAppSelector((state) => loanCents ?? selectBalance(state).loanCents);
+    const movesOnlyLoan = useAppSelector(
+        (state) => loanCents !== undefined && selectBalance(state).balanceCents === cents
+    );
+    return (
+        <View aria-live="polite">
+            {!movesOnlyLoan && <Text kind="label">{afterwardsSentence(names, cents, loanAfter, payment)}</Text>}
+            {loanCents !== undefined && (
+                <Text kind="label">{t("loan.afterwards", { sentence: loanSentence(names, loanCents) })}</Text>
+            )}
+        </View>
+    );
+};
+
+/** What the balance and the loan will become, and whether that is a late change. */
 export const ConsequenceNote: React.FC<{ consequence: Consequence }> = ({
-    consequence: { balanceCents, carriedCents },
+    consequence: { balanceCents, carriedCents, loanCents },
 }) => {
     const today = useToday();
     const settledUpTo = useAppSelector((state) => selectBalance(state).settlement?.asOfDate);
@@ -29,7 +48,7 @@ export const ConsequenceNote: React.FC<{ consequence: Consequence }> = ({
                     })}
                 </Text>
             )}
-            <BalanceAfterwards cents={balanceCents} />
+            <BalanceAfterwards cents={balanceCents} loanCents={loanCents} />
         </>
     );
 };

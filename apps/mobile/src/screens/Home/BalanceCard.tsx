@@ -1,39 +1,37 @@
-import { selectBalance } from "@couple-expenses/redux";
-import { longDay, t } from "@couple-expenses/translations";
+import { endOfLastMonth } from "@couple-expenses/core";
+import { t } from "@couple-expenses/translations";
 import { useNavigation } from "@react-navigation/native";
 import type React from "react";
 import { Pressable, StyleSheet, useWindowDimensions, View } from "react-native";
+import { shallowEqual } from "react-redux";
 import { Button } from "../../components/ui/Button";
 import { Icon } from "../../components/ui/Icon";
 import { Row } from "../../components/ui/Layout";
 import { Text } from "../../components/ui/Text";
 import { Touchable } from "../../components/ui/Touchable";
-import { useAppSelector, useNames, useToday } from "../../hooks/store";
+import { useAppSelector, useToday } from "../../hooks/store";
 import { COLUMN_WIDTH, GUTTER, useColors } from "../../theme";
-import { balanceSentence } from "../../wording/balance";
+import { balanceCardTexts, sentenceKindOf } from "../../wording/balanceCard";
 
-/** What a character of the largest size takes on average, and what the card and its gutters take. */
-const CHARACTER_WIDTH = 14.5;
-const MARGINS = 4 * GUTTER;
-const SENTENCE_TO_HEADLINE = 28 / 24;
-
-/** One that would not fit a line is smaller, which leaves the entries their room. */
-const sentenceKindOf = ({ length }: string, width: number): "sentence" | "headline" | "title" => {
-    const lines = (length * CHARACTER_WIDTH) / (Math.min(width, COLUMN_WIDTH) - MARGINS);
-    return lines > SENTENCE_TO_HEADLINE ? "title" : lines > 1 ? "headline" : "sentence";
+const LinkText: React.FC<{ text: string }> = ({ text }) => {
+    const color = useColors().onPrimaryContainer;
+    return (
+        <Row gap={2}>
+            <Text kind="label" color={color}>
+                {text}
+            </Text>
+            <Icon name="forward" color={color} size={16} />
+        </Row>
+    );
 };
 
 /** The same calm colour whoever owes: owing your partner is no error. */
 export const BalanceCard: React.FC = () => {
     const navigation = useNavigation();
     const colors = useColors();
-    const { width } = useWindowDimensions();
-    const names = useNames();
     const today = useToday();
-    const { balanceCents, settlement } = useAppSelector(selectBalance);
-    const sentence = balanceSentence(names, balanceCents);
-    const neverSettled = balanceCents === 0 ? "" : t("home.neverSettled");
-    const settled = settlement ? t("home.lastSettled", { day: longDay(settlement.asOfDate, today) }) : neverSettled;
+    const roomWidth = Math.min(useWindowDimensions().width, COLUMN_WIDTH) - 4 * GUTTER;
+    const { sentence, loan, lastSettled, unsettledMonth } = useAppSelector(balanceCardTexts, shallowEqual);
     const explain = (): void => navigation.navigate("Explanation");
 
     return (
@@ -41,7 +39,7 @@ export const BalanceCard: React.FC = () => {
             {/* A finger may land on the sentence too. A screen reader finds it as text, and the link below it. */}
             <Pressable accessible={false} tabIndex={-1} onPress={explain}>
                 <Text
-                    kind={sentenceKindOf(sentence, width)}
+                    kind={sentenceKindOf(sentence, roomWidth)}
                     testID="balance-sentence"
                     aria-live="polite"
                     color={colors.onPrimaryContainer}
@@ -49,23 +47,35 @@ export const BalanceCard: React.FC = () => {
                     {sentence}
                 </Text>
             </Pressable>
+            {loan !== null && (
+                <Touchable testID="loan-line" onPress={() => navigation.navigate("Loan")} style={styles.loan}>
+                    <LinkText text={loan} />
+                </Touchable>
+            )}
             <Row wrap gap={4}>
-                <Touchable onPress={explain} style={styles.link}>
-                    {settled !== "" && <Text kind="small">{settled}</Text>}
-                    <Row gap={2}>
-                        <Text kind="label" color={colors.onPrimaryContainer}>
-                            {t("home.explain")}
-                        </Text>
-                        <Icon name="forward" color={colors.onPrimaryContainer} size={16} />
-                    </Row>
+                <Touchable onPress={explain} style={styles.explain}>
+                    {lastSettled !== null && <Text kind="small">{lastSettled}</Text>}
+                    <LinkText text={t("home.explain")} />
                 </Touchable>
                 <Button kind="onTint" label={t("settle.title")} onPress={() => navigation.navigate("SettleUp")} />
             </Row>
+            {unsettledMonth !== null && (
+                <Touchable
+                    onPress={() => navigation.navigate("SettleUp", { asOf: endOfLastMonth(today) })}
+                    style={[styles.month, { borderColor: colors.background }]}
+                >
+                    <LinkText text={unsettledMonth} />
+                </Touchable>
+            )}
         </View>
     );
 };
 
+// The outline in index.html has the same measures.
 const styles = StyleSheet.create({
     card: { gap: 6, padding: GUTTER, paddingBottom: 12, borderRadius: 24 },
-    link: { flexGrow: 1, flexBasis: 140 },
+    // Its touch target reaches over the foot of the sentence, so that the two lines stand close.
+    loan: { marginTop: -16, marginBottom: -6, paddingVertical: 14 },
+    explain: { flexGrow: 1, flexBasis: 140 },
+    month: { marginTop: 6, marginBottom: -12, marginHorizontal: -GUTTER, paddingHorizontal: GUTTER, borderTopWidth: 1 },
 });

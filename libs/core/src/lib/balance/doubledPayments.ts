@@ -2,7 +2,7 @@ import type { Entry, Transfer } from "@couple-expenses/types";
 import type { Ledger } from "../ledger/ledger";
 import { allRows, type Table } from "../ledger/table";
 import { compareText } from "../values/collections";
-import { effectOf } from "../values/effects";
+import { effectOf, fullEffectOf } from "../values/effects";
 import { memoByRef } from "../values/memo";
 import { eachNearbyPair } from "./nearbyTransfers";
 import { paidCentsOf } from "./paid";
@@ -24,7 +24,7 @@ export interface PaymentQuestions {
 
 type Pair = [Transfer, Transfer];
 
-const hasSeen = ({ saw }: Transfer, other: Transfer): boolean => saw?.[other.id] === effectOf(other);
+const hasSeen = ({ saw }: Transfer, other: Transfer): boolean => saw?.[other.id] === fullEffectOf(other);
 
 const byCreation = (first: Transfer, second: Transfer): number =>
     compareText(first.createdAt, second.createdAt) || compareText(first.id, second.id);
@@ -47,7 +47,8 @@ const areEqualPayments = ([one, other]: Pair): boolean =>
     !other.deleted &&
     one.fromId === other.fromId &&
     paidCentsOf(one) === paidCentsOf(other) &&
-    !one.opening === !other.opening;
+    !one.opening === !other.opening &&
+    !one.loan === !other.loan;
 
 /** The earlier counts, unless that would take a settlement's transfer away for a plain one. */
 const countedFirst = ([earlier, later]: Pair): Pair =>
@@ -73,6 +74,9 @@ export const paymentQuestionsIn = memoByRef((transfers: Table<Transfer>): Paymen
     return { questions, countedTwinOf };
 });
 
-/** An entry's effect, or 0 for a twin that is not counted. */
-export const countedEffect = ({ transfers }: Pick<Ledger, "transfers">, entry: Entry): number =>
-    paymentQuestionsIn(transfers).countedTwinOf.has(entry.id) ? 0 : effectOf(entry);
+export const isUncountedTwin = ({ transfers }: Pick<Ledger, "transfers">, { id }: Entry): boolean =>
+    paymentQuestionsIn(transfers).countedTwinOf.has(id);
+
+/** An entry's effect on the balance, or 0 for a twin that is not counted. */
+export const countedEffect = (ledger: Pick<Ledger, "transfers">, entry: Entry): number =>
+    isUncountedTwin(ledger, entry) ? 0 : effectOf(entry);

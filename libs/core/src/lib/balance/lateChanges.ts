@@ -6,7 +6,7 @@ import { memoByRef, memoByRefs } from "../values/memo";
 import { balanceOf } from "./balance";
 import { currentBaseline, type Baseline } from "./baseline";
 import { leftOverBy, settlementStatus } from "./currentSettlement";
-import { countedEffect, paymentQuestionsIn } from "./doubledPayments";
+import { countedEffect, isUncountedTwin } from "./doubledPayments";
 import { followReplacements } from "./replacements";
 
 export type LateKind = "added" | "changed" | "deleted" | "moved" | "missing";
@@ -122,12 +122,16 @@ export const isInSettledPeriod = (ledger: Ledger, day: Day): boolean =>
 
 export type SettledState = "open" | "settled" | "late" | "notCounted";
 
+/** An entry of the loan is never settled. It is late only if it was settled before it was marked. */
 export const settledStateOf = (ledger: Ledger, entry: Entry): SettledState => {
-    if (paymentQuestionsIn(ledger.transfers).countedTwinOf.has(entry.id)) {
+    if (isUncountedTwin(ledger, entry)) {
         return "notCounted";
     }
     if (!isInSettledPeriod(ledger, entry.date)) {
         return "open";
     }
-    return lateIds(ledger).has(entry.id) ? "late" : "settled";
+    if (lateIds(ledger).has(entry.id)) {
+        return "late";
+    }
+    return entry.loan ? "open" : "settled";
 };

@@ -1,7 +1,7 @@
 import type { Transfer } from "@couple-expenses/types";
 import { isFromFile } from "../ledger/imported";
 import { allRows, type Table } from "../ledger/table";
-import { effectOf } from "../values/effects";
+import { fullEffectOf } from "../values/effects";
 import { paymentQuestionsIn, type Question } from "./doubledPayments";
 import { areNearby, timedTransfer } from "./nearbyTransfers";
 
@@ -17,7 +17,7 @@ export const withSeenTransfers = (
     if (written.every(isFromFile)) {
         return [...written];
     }
-    const newEffects = new Map(written.map((transfer) => [transfer.id, effectOf(transfer)]));
+    const newEffects = new Map(written.map((transfer) => [transfer.id, fullEffectOf(transfer)]));
     // One that is being moved is looked for at both its dates, as only some of the writes may be stored or arrive.
     const others = [...allRows(stored), ...written].map(timedTransfer);
     return written.map((transfer) => {
@@ -32,7 +32,7 @@ export const withSeenTransfers = (
             .filter((other) => areNearby(own, other))
             .map((other) => other.transfer)
             .filter(({ id }) => id !== transfer.id && !inQuestion.has(id))
-            .map((other) => [other.id, newEffects.get(other.id) ?? effectOf(other)]);
+            .map((other) => [other.id, newEffects.get(other.id) ?? fullEffectOf(other)]);
         return { ...transfer, saw: Object.fromEntries(seen) };
     });
 };

@@ -28,6 +28,8 @@ export interface TransferDraft {
     note: string;
     /** It stands for a debt from before the app, and runs from the one who is owed. */
     opening?: boolean;
+    /** It counts toward the loan, and not the balance. Without it, a stored transfer stays where it is. */
+    loan?: boolean;
 }
 
 /** A bank transfer can take this long to be made, seen and recorded by the partner. */
@@ -113,7 +115,12 @@ export const transferFrom = (ledger: Ledger, draft: TransferDraft, now: Timestam
             updatedAt: now,
             deleted: false,
         },
-        { paidOn: sameDay?.paidOn, waivedCents: sameAmount?.waivedCents, opening: draft.opening ?? stored?.opening }
+        {
+            paidOn: sameDay?.paidOn,
+            waivedCents: sameAmount?.waivedCents,
+            opening: draft.opening ?? stored?.opening,
+            loan: draft.loan ?? stored?.loan,
+        }
     );
 };
 

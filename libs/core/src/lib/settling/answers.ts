@@ -1,7 +1,7 @@
 import type { Transfer } from "@couple-expenses/types";
 import { currentBaseline } from "../balance/baseline";
 import { settlementPaidBy } from "../balance/currentSettlement";
-import { countedEffect, paymentQuestionsIn } from "../balance/doubledPayments";
+import { isUncountedTwin, paymentQuestionsIn } from "../balance/doubledPayments";
 import { withSeenTransfers } from "../balance/seenTransfers";
 import { broughtBack, movedTo, transferWrite } from "../entries/transfers";
 import type { PlannedWrite } from "../ledger/lastWrite";
@@ -24,7 +24,7 @@ export const transfersInQuestion = (ledger: Ledger): { transfer: Transfer; count
     [...new Set(paymentQuestionsIn(ledger.transfers).questions.flatMap(({ transferIds }) => transferIds))]
         .flatMap((id) => findRow(ledger.transfers, id) ?? [])
         .sort(newestFirst)
-        .map((transfer) => ({ transfer, counted: countedEffect(ledger, transfer) !== 0 }));
+        .map((transfer) => ({ transfer, counted: !transfer.deleted && !isUncountedTwin(ledger, transfer) }));
 
 export const askedPayments = (ledger: Ledger): AskedPayment[] => {
     const { countedTwinOf } = paymentQuestionsIn(ledger.transfers);

@@ -8,7 +8,7 @@ import { lastEditorOf } from "../ledger/lastWrite";
 import { pagesWithin, type Ledger } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
 import { sumOf } from "../values/collections";
-import { addDays, FIRST_DAY, LAST_DAY, laterDay, monthOf, monthPeriod, type Period } from "../values/days";
+import { addDays, FIRST_DAY, LAST_DAY, laterDay, type Period } from "../values/days";
 import { effectOf } from "../values/effects";
 import { tickPaidSince, transfersSince, type PaidSince, type Ticks } from "./paidSince";
 import { paymentFor, type OtherPayment, type Payment } from "./payment";
@@ -47,8 +47,6 @@ export const settlingDays = (ledger: Ledger, today: Day): Period => {
     const from = settlementStatus(ledger).current?.asOfDate ?? FIRST_DAY;
     return { from, to: laterDay(from, today) };
 };
-
-export const endOfLastMonth = (today: Day): Day => addDays(monthPeriod(monthOf(today)).from, -1);
 
 export const settlingObstacle = (ledger: Ledger): SettlingObstacle | null => {
     if (paymentQuestionsIn(ledger.transfers).questions.length > 0) {
