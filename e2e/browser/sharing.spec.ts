@@ -99,7 +99,7 @@ browserSuite("who bears what", ({ onboarded }) => {
     it("shows the split of the expense's own day", async () => {
         const phone = await onboarded({ records: withSplitFrom(GROCERIES, "2027-03-01") });
         await phone.typeExpense({ amount: "600" });
-        await expect(phone.fold).toHaveText("Split 70/30 · no personal items · no money back");
+        await expect(phone.foldSummary).toHaveText("Split 70/30");
         await phone.fillExpense({ date: "12 Feb" });
         await expect(phone.facts).toHaveText("Groceries · 50/50 · 12 Feb");
         await phone.save();
@@ -133,7 +133,7 @@ browserSuite("who bears what", ({ onboarded }) => {
         await expect(phone.page.getByRole("alert")).toBeInViewport();
         await phone.type({ "Alex’s percent": "60" });
         await phone.tap(phone.fold);
-        await expect(phone.fold).toHaveText("Split 60/40 · personal items · no money back");
+        await expect(phone.foldSummary).toHaveText("Split 60/40 · personal items");
         await phone.save();
         await expect(phone.sentence).toHaveText("Sam owes Alex €41.46");
         await phone.tap(phone.rows, "Duplicate for today");

@@ -120,9 +120,13 @@ export class Phone extends Controls {
         }
     }
 
-    /** The line behind which a sheet keeps the split, personal items and money back. */
+    /** The line behind which a sheet keeps the split, personal items, money back and the loan. */
     get fold(): Locator {
         return this.page.getByTestId("fold");
+    }
+
+    get foldSummary(): Locator {
+        return this.page.getByTestId("fold-summary");
     }
 
     async unfold(): Promise<void> {

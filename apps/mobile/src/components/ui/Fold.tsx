@@ -11,6 +11,8 @@ import { Touchable } from "./Touchable";
 interface Props extends React.PropsWithChildren {
     /** How the folded fields stand. */
     summary: string;
+    /** A word beside the arrow, where the summary does not name all that is folded. */
+    invitation?: string;
     /** Opens it. Emptying a field does not close it again. */
     isUsed: boolean;
     /** Holds it open. */
@@ -18,7 +20,7 @@ interface Props extends React.PropsWithChildren {
 }
 
 /** Fields that most saves do not need, behind one line. Folding them changes no value. */
-export const Fold: React.FC<Props> = ({ summary, isUsed, hasError, children }) => {
+export const Fold: React.FC<Props> = ({ summary, invitation, isUsed, hasError, children }) => {
     const colors = useColors();
     const [{ isOpen, taps }, setState] = useState({ isOpen: false, taps: 0 });
     if (!isOpen && (hasError || (isUsed && taps === 0))) {
@@ -32,9 +34,14 @@ export const Fold: React.FC<Props> = ({ summary, isUsed, hasError, children }) =
                 onPress={() => setState({ isOpen: !isOpen, taps: taps + 1 })}
                 style={styles.line}
             >
-                <Text kind="small" color={colors.primary} style={styles.summary}>
+                <Text kind="small" testID="fold-summary" color={colors.primary} style={styles.summary}>
                     {summary}
                 </Text>
+                {invitation !== undefined && !isOpen && (
+                    <Text kind="small" color={colors.primary}>
+                        {invitation}
+                    </Text>
+                )}
                 <Icon name={isOpen ? "fold" : "unfold"} color={colors.primary} size={20} />
             </Touchable>
             {isOpen && <Column gap={6}>{children}</Column>}

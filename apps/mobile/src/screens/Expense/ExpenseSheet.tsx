@@ -14,8 +14,8 @@ import type { ScreenProps } from "../../routes";
 import { DateAndNote, useIsTight } from "./DateAndNote";
 import { blankExpense, type ExpenseValues } from "./expenseForm";
 import { ExpenseSummary } from "./ExpenseSummary";
+import { FoldedFields } from "./FoldedFields";
 import { ReturnedAmount } from "./ReturnedAmount";
-import { SharingFields } from "./SharingFields";
 import { useExpenseForm } from "./useExpenseForm";
 import { useExpenseLocation } from "./useExpenseLocation";
 import { useExpenseSaving, type SavedExpense } from "./useExpenseSaving";
@@ -96,7 +96,7 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) =
                     amount={returning && <ReturnedAmount control={control} typed={typed} returning={returning} />}
                 />
                 <DateAndNote control={control} isTight={isTight} />
-                <SharingFields key={id} expense={expense} />
+                <FoldedFields key={id} expense={expense} />
             </Column>
         </Sheet>
     );

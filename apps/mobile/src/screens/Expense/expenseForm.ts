@@ -3,8 +3,6 @@ import {
     returnedThing,
     whoseIs,
     type Amounts,
-    onlyFor,
-    soleBearerOf,
     type ExpenseDraft,
     type Ledger,
     type Names,
@@ -12,7 +10,7 @@ import {
     type Split,
 } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
-import { personalItemsFit, type Day, type Expense, type PersonId } from "@couple-expenses/types";
+import { personalItemsFit, type Day, type Expense } from "@couple-expenses/types";
 import * as z from "zod";
 import { blankPurchase, describePurchase, purchaseShape, typedPurchase } from "../../forms/purchaseForm";
 import {
@@ -23,26 +21,13 @@ import {
     refuse,
     amountField,
     typedAmountText,
-    typedAs,
     typedDayText,
 } from "../../forms/schemas";
+import { BLANK_SHARING, describeSharing, ownSplitField, sharingShape, typedSharing } from "../../forms/sharingForm";
 import { paidShape, readPaid, typedPaid, typedPaidText } from "../../forms/typedPaid";
-import { splitField, typedSplit, type TypedSplit } from "../../forms/typedSplit";
 import type { FieldWords } from "../../forms/useFollowedRecord";
 import { money } from "../../wording/money";
 import { paidVerb } from "../../wording/payers";
-import { splitText } from "../../wording/splits";
-
-/** The usual split, all for one person, or one that is typed. */
-export type TypedOwnSplit = "usual" | PersonId | TypedSplit;
-
-const ownSplitField = typedAs<Split | null, TypedOwnSplit>((typed) => {
-    if (typeof typed === "string") {
-        return { value: typed === "usual" ? null : onlyFor(typed) };
-    }
-    const { data, error } = splitField.safeParse(typed);
-    return data ? { value: data } : (error.issues[0]?.message ?? "");
-});
 
 const personalField = amountBoundField.transform((cents) => cents ?? 0);
 
@@ -55,10 +40,8 @@ export type Whose = (typeof WHOSE)[number];
 const fieldsSchema = z.object({
     ...purchaseShape,
     amountCents: refundableAmountField,
-    refund: z.boolean(),
-    loan: z.boolean(),
+    ...sharingShape,
     returnOf: z.object({ id: z.string(), whose: z.enum(WHOSE) }).nullable(),
-    ownSplit: ownSplitField,
     ownPaid: paidShape,
     onlyACents: personalField,
     onlyBCents: personalField,
@@ -112,10 +95,8 @@ export const chosenIn = ({ ownSplit, date }: TypedExpense): { ownSplit?: Split |
 
 export const blankExpense = (payerId: Payer, date: Day): TypedExpense => ({
     ...blankPurchase(payerId),
-    refund: false,
-    loan: false,
+    ...BLANK_SHARING,
     returnOf: null,
-    ownSplit: "usual",
     ownPaid: "usual",
     onlyACents: "",
     onlyBCents: "",
@@ -128,11 +109,9 @@ const typedPersonal = (cents: number): string => (cents === 0 ? "" : money.edita
 
 export const typedExpense = (draft: ExpenseDraft, isStored: boolean): TypedExpense => ({
     ...typedPurchase(draft),
-    refund: draft.refund,
-    loan: draft.loan,
+    ...typedSharing(draft),
     returnOf: draft.returnOf === null ? null : { id: draft.returnOf, whose: isStored ? whoseIs(draft) : "" },
     ownPaid: typedPaid(draft.ownPaid),
-    ownSplit: draft.ownSplit === null ? "usual" : (soleBearerOf(draft.ownSplit) ?? typedSplit(draft.ownSplit)),
     onlyACents: typedPersonal(draft.onlyACents),
     onlyBCents: typedPersonal(draft.onlyBCents),
     date: draft.date,
@@ -145,12 +124,9 @@ export const whoseText = (names: Names, whose: Exclude<Whose, "">): string =>
 
 export const describeExpense = (ledger: Ledger, typed: TypedExpense): FieldWords<TypedExpense> => {
     const names = namesIn(ledger.persons);
-    const { ownSplit } = chosenIn(typed);
     return {
         ...describePurchase(ledger, typed),
-        refund: [t("entry.refund"), t(typed.refund ? "field.on" : "field.off")],
-        loan: [t("entry.loan"), t(typed.loan ? "field.on" : "field.off")],
-        ownSplit: [t("split.title"), ownSplit ? splitText(ownSplit, names) : t("expense.usual")],
+        ...describeSharing(names, typed),
         returnOf: [t("returns.thing"), typed.returnOf?.whose ? whoseText(names, typed.returnOf.whose) : ""],
         ownPaid: [
             t(`payer.howMuch.${paidVerb(typed.refund)}`),
