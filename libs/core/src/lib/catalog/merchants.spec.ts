@@ -88,3 +88,13 @@ it("offers the usual merchants before anything is typed", () => {
     ["Bakery", "Lidl", "Lidl", "", "Lidl", "Bakery", "Cinema"].forEach((merchantName) => book.spend({ merchantName }));
     expect(suggestMerchants(book.ledger, "", 2)).toMatchObject([{ name: "Lidl" }, { name: "Bakery" }]);
 });
+
+it("suggests ä, ö and ü for ae, oe and ue and the reverse, and keeps those names apart", () => {
+    const book = new Book();
+    ["Stadtbäckerei", "Stadtbäckerei", "Bäckerei", "Mueller", "Müller"].forEach((merchantName) =>
+        book.spend({ merchantName })
+    );
+    const names = (text) => suggestMerchants(book.ledger, text, 4).map(({ name }) => name);
+    expect(names("baeck")).toEqual(["Bäckerei", "Stadtbäckerei"]);
+    expect(names("müller").sort()).toEqual(["Mueller", "Müller"]);
+});

@@ -5,7 +5,7 @@ import { allRows, findRow } from "../ledger/table";
 import { compareText } from "../values/collections";
 import { isExpense } from "../values/effects";
 import { memoByRef, memoByRefs } from "../values/memo";
-import { foldText, normalizeName, tidyName } from "../values/text";
+import { foldText, normalizeName, searchableText, spellingsOf, tidyName } from "../values/text";
 import { activeCategories, categoryIdFor, startingCategory } from "./categories";
 
 export interface Inference {
@@ -14,6 +14,8 @@ export interface Inference {
 }
 
 export const foldedName = memoByRef((merchant: Merchant): string => foldText(merchant.name));
+
+export const searchableName = memoByRef((merchant: Merchant): string => searchableText(merchant.name));
 
 export const merchantNameOf = (ledger: Ledger, id: string | null): string =>
     (id === null ? undefined : findRow(ledger.merchants, id)?.name) ?? "";
@@ -64,12 +66,15 @@ const usualMerchants = (ledger: Ledger, count: number): Merchant[] => {
 
 /** Names that start with the text come before names that only contain it. With no text, the usual ones. */
 export const suggestMerchants = (ledger: Ledger, text: string, count: number): Merchant[] => {
-    const folded = foldText(text);
-    if (folded === "") {
+    const typed = spellingsOf(text);
+    if (typed[0] === "") {
         return usualMerchants(ledger, count);
     }
-    const matching = mostUsedFirst(ledger).filter((merchant) => foldedName(merchant).includes(folded));
-    const starts = (merchant: Merchant): boolean => foldedName(merchant).startsWith(folded);
+    const matching = mostUsedFirst(ledger).filter((merchant) =>
+        typed.some((spelling) => searchableName(merchant).includes(spelling))
+    );
+    const starts = (merchant: Merchant): boolean =>
+        typed.some((spelling) => `\n${searchableName(merchant)}`.includes(`\n${spelling}`));
     return [...matching.filter(starts), ...matching.filter((merchant) => !starts(merchant))].slice(0, count);
 };
 

@@ -72,3 +72,13 @@ export const foldText = (text: string): string =>
         .normalize("NFD")
         .replace(/[\u0300-\u036f]/g, "")
         .replace(/[ßøłđæœı’]/g, (letter) => PLAIN_LETTERS[letter] ?? letter);
+
+/** The folded text, and if it has ä, ö or ü, a second one that spells them ae, oe and ue. Never use it for an id. */
+export const spellingsOf = (text: string): string[] => {
+    const normalized = normalizeName(text);
+    const spelledOut = normalized.replace(/[äöü]/g, "$&e");
+    return (spelledOut === normalized ? [normalized] : [normalized, spelledOut]).map(foldText);
+};
+
+/** What a folded query is looked for in: each spelling on its own line. */
+export const searchableText = (text: string): string => spellingsOf(text).join("\n");
