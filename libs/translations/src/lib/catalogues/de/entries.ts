@@ -41,7 +41,7 @@ export const entries: SameKeys<typeof english> = {
         personal: "teils persönlich",
         unknownCategory: "Noch nicht da",
         youOwe: "du schuldest {{amount}}",
-        youAreOwed: "du kriegst {{amount}}",
+        youAreOwed: "du bekommst {{amount}}",
         noEffect: "nichts offen",
         notCounted: "Zählt vorerst nicht",
         settled: "Abgerechnet",
