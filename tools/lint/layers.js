@@ -20,7 +20,7 @@ const LAYERS = {
         "files",
     ],
     "libs/redux/src/lib": ["stored", "state", "storage", "device", "sync", "session", "ledger", "running", "store"],
-    "apps/server/src": ["database", "application", "http", "commands"],
+    "apps/server/src": ["database", "application", "http", "home", "commands"],
     "apps/mobile/src": [
         "theme",
         "components/ui",
@@ -46,7 +46,7 @@ const PACKAGES = {
     "libs/api": ["types", "core"],
     "libs/testing": ["types", "core"],
     "libs/redux": ["types", "core", "api"],
-    "apps/server": ["types", "core"],
+    "apps/server": ["types", "core", "translations"],
     "apps/mobile": ["types", "core", "api", "redux", "translations"],
     "apps/mobile/src/components/ui": ["translations"],
 };
