@@ -11,6 +11,7 @@ export const PALETTES = {
         background: "#f2f5f7",
         surface: "#ffffff",
         surfaceVariant: "#e4eaee",
+        raised: "#ffffff",
         onSurface: "#15212a",
         onSurfaceVariant: "#4a5964",
         outline: "#73828c",
@@ -39,6 +40,7 @@ export const PALETTES = {
         background: "#0d151a",
         surface: "#18232a",
         surfaceVariant: "#26343d",
+        raised: "#41545f",
         onSurface: "#e6edf1",
         onSurfaceVariant: "#aebcc6",
         outline: "#7f909b",
@@ -77,6 +79,7 @@ export const CATEGORY_COLORS = {
 
 export const ON_CATEGORY_COLOR = "#ffffff";
 export const TOUCH_TARGET = 48;
+export const SMALLEST_TEXT = 12;
 export const GUTTER = 16;
 export const CARD_RADIUS = 16;
 export const COLUMN_WIDTH = 480;
@@ -87,6 +90,7 @@ export type AppTheme = MD3Theme & { colors: Colors };
 const paperTheme = (base: MD3Theme, palette: (typeof PALETTES)[keyof typeof PALETTES]): AppTheme => ({
     ...base,
     roundness: 5,
+    fonts: { ...base.fonts, labelSmall: { ...base.fonts.labelSmall, fontSize: SMALLEST_TEXT } },
     colors: {
         ...base.colors,
         ...palette,

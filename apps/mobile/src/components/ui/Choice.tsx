@@ -79,12 +79,16 @@ export interface ChoiceProps<Value> {
     error?: string;
     /** What draws an option. By default, a chip. */
     as?: React.FC<ChipProps>;
+    /** What holds the options. By default, rows of chips. */
+    within?: React.FC<ViewProps>;
     /** Beside the label: why this is chosen. */
     remark?: string;
     options: readonly Option<Value>[];
     /** A list, if several may be chosen. */
     value: Value | readonly Value[];
     onChange: (value: Value) => void;
+    /** Drawn after the last option. */
+    children?: React.ReactNode;
 }
 
 export const Choice = <Value extends string>({
@@ -93,10 +97,12 @@ export const Choice = <Value extends string>({
     inline,
     error,
     as: Item = Chip,
+    within: Group = Chips,
     remark,
     options,
     value,
     onChange,
+    children,
 }: ChoiceProps<Value>): React.ReactElement => {
     const colors = useColors();
     const isMultiple = typeof value !== "string";
@@ -112,7 +118,7 @@ export const Choice = <Value extends string>({
                     )}
                 </Row>
             )}
-            <Chips role={isMultiple ? "group" : "radiogroup"} aria-label={label}>
+            <Group role={isMultiple ? "group" : "radiogroup"} aria-label={label}>
                 {options.map(({ value: own, ...option }) => (
                     <Item
                         key={own}
@@ -122,7 +128,8 @@ export const Choice = <Value extends string>({
                         {...option}
                     />
                 ))}
-            </Chips>
+                {children}
+            </Group>
             {error !== undefined && (
                 <Text kind="caption" role="alert" color={colors.error}>
                     {error}

@@ -1,6 +1,7 @@
 import { useState } from "react";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
+import { SMALLEST_TEXT } from "../../theme";
 import { Text } from "./Text";
 
 const DIGITS = "0000000000";
@@ -36,6 +37,6 @@ export const ColumnGauge: React.FC<Props> = ({ columns, inset = 0, children }) =
 };
 
 const styles = StyleSheet.create({
-    tiny: { fontSize: 10, fontWeight: "600", textAlign: "center" },
+    tiny: { fontSize: SMALLEST_TEXT, fontWeight: "500", textAlign: "center" },
     ruler: { position: "absolute", opacity: 0, pointerEvents: "none" },
 });

@@ -5,8 +5,8 @@ import { useIsFocused, useNavigation } from "@react-navigation/native";
 import { useEffect, useState } from "react";
 import type React from "react";
 import { Button } from "../../components/ui/Button";
-import { Choice } from "../../components/ui/Choice";
 import { Screen } from "../../components/ui/Screen";
+import { Segmented } from "../../components/ui/Segmented";
 import { useToast } from "../../components/ui/Toast";
 import { reportFailure } from "../../failures";
 import { useAppDispatch, useLedger } from "../../hooks/store";
@@ -41,7 +41,7 @@ export const HistoryScreen: React.FC = () => {
     }, [dispatch, toast, isFocused, ledger]);
 
     const switcher = (
-        <Choice
+        <Segmented
             hideLabel
             label={t("history.view")}
             value={view}

@@ -4,11 +4,11 @@ import type React from "react";
 import { StyleSheet, View } from "react-native";
 import { personOptions } from "../../components/ledger/options";
 import { Badge } from "../../components/ui/Badge";
-import { Choice } from "../../components/ui/Choice";
 import { Card, Section } from "../../components/ui/Layout";
 import { LinkRow } from "../../components/ui/ListRow";
 import { Failure } from "../../components/ui/Notice";
 import { Screen } from "../../components/ui/Screen";
+import { Segmented } from "../../components/ui/Segmented";
 import { Text } from "../../components/ui/Text";
 import { useAppDispatch, useAppSelector, useMeId, useNames } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
@@ -81,7 +81,7 @@ export const SettingsScreen: React.FC<ScreenProps<"Settings">> = ({ navigation }
             <Section title={t("settings.device")}>
                 <Card>
                     <View style={styles.choice}>
-                        <Choice
+                        <Segmented
                             label={t("settings.thisPhone")}
                             options={personOptions(names)}
                             value={useMeId()}

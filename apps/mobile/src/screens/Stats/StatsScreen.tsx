@@ -5,10 +5,10 @@ import { useState } from "react";
 import type React from "react";
 import { useForm, useWatch } from "react-hook-form";
 import * as z from "zod";
-import { Choice } from "../../components/ui/Choice";
 import { EmptyState } from "../../components/ui/EmptyState";
 import { Card, Section } from "../../components/ui/Layout";
 import { Screen } from "../../components/ui/Screen";
+import { Segmented } from "../../components/ui/Segmented";
 import { PeriodFields } from "../../forms/PeriodFields";
 import { dayField } from "../../forms/schemas";
 import { useLiveValidation } from "../../forms/useLiveValidation";
@@ -42,7 +42,7 @@ export const StatsScreen: React.FC = () => {
 
     return (
         <Screen tab title={t("stats.title")}>
-            <Choice
+            <Segmented
                 hideLabel
                 label={t("stats.period")}
                 options={PERIODS.map((value) => ({ value, label: t(`stats.${value}`) }))}
