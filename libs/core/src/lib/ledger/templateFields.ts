@@ -12,4 +12,6 @@ export const TEMPLATE_FIELDS = {
     deleted: ["deleted"],
 } as const;
 
+export const TEMPLATE_KEYS_IN_NO_FIELD = ["nextDue", "history"] as const;
+
 export const templateFormatOf = (template: RecurringTemplate): number => (template.joint ? 3 : 1);

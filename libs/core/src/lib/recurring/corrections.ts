@@ -11,7 +11,7 @@ import { payerOf } from "../values/payers";
 import { courseOf, termsOn } from "./course";
 import { buildInstance, dueDateOf } from "./instances";
 
-const FROM_TEMPLATE: ReadonlySet<string> = new Set(["amount", "payer", "merchant", "category"]);
+const FROM_TEMPLATE: ReadonlySet<string> = new Set(["amount", "amountCents", "payer", "merchant", "category"]);
 
 /** Deleting it is no edit: the app may have brought it back since, to fall due again. */
 const isEdited = (instance: Expense): boolean =>
