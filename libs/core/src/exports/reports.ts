@@ -1,4 +1,4 @@
-export { flaggedPairs, planFlags, type FlaggedPair } from "../lib/reports/duplicates";
+export { flaggedPairs, planDismissals, planFlags, type FlaggedPair } from "../lib/reports/duplicates";
 export { search, type Criteria, type SearchResult } from "../lib/reports/search";
 export type { SearchWording } from "../lib/reports/searchWords";
 export {

@@ -8,7 +8,7 @@ import { planCatchUp } from "../recurring/catchUp";
 import { buildInstance } from "../recurring/instances";
 import { planTemplate, templateDraftOf } from "../recurring/templates";
 import { addDays } from "../values/days";
-import { flaggedPairs, planFlags } from "./duplicates";
+import { flaggedPairs, planDismissals, planFlags } from "./duplicates";
 
 const merchantId = nextId();
 
@@ -141,4 +141,19 @@ it("flags a second rent that was edited on a phone which had not heard of the ne
     book.write(planFlags(book.ledger));
     edit({ amountCents: 95_000 });
     expect(flaggedPairs(book.ledger)).toMatchObject([{ expenses: [{ date: "2027-06-25" }, { date: "2027-06-05" }] }]);
+});
+
+it("lists none of six tolls that were saved in spite of the warning, but does list a seventh that was not", () => {
+    const book = new Book();
+    for (const date of ["01", "01", "02", "04", "05", "05"].map((day) => `2027-03-${day}`)) {
+        const { id } = book.spend({ amountCents: 280, date });
+        const warnedOf = lookalikesOf(book.ledger, anExpense({ amountCents: 280, date }).record)
+            .map((other) => other.id)
+            .filter((otherId) => otherId !== id);
+        book.edit(planDismissals(book.ledger, id, warnedOf));
+    }
+    expect([planFlags(book.ledger), flaggedPairs(book.ledger)]).toEqual([[], []]);
+    book.spend({ amountCents: 280, date: "2027-03-08" });
+    book.write(planFlags(book.ledger));
+    expect(flaggedPairs(book.ledger)).toHaveLength(2);
 });

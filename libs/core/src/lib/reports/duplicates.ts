@@ -68,17 +68,32 @@ const flaggedKeys = memoByRef(
         new Set(allRows(table).map(({ expenseId1, expenseId2 }) => expenseId1 + expenseId2))
 );
 
+const inFlagOrder = (firstId: string, secondId: string): [string, string] =>
+    firstId < secondId ? [firstId, secondId] : [secondId, firstId];
+
+const newFlag = (expenseId1: string, expenseId2: string): DuplicateFlag => ({
+    id: flagIdFor(expenseId1, expenseId2),
+    expenseId1,
+    expenseId2,
+    dismissed: false,
+    updatedAt: EPOCH,
+    deleted: false,
+});
+
 const missingFlags = memoByRefs((pairs: readonly Pair[], flags: Table<DuplicateFlag>): TypedRecord[] =>
-    pairs.flatMap(([first, second]): TypedRecord[] => {
-        const [expenseId1, expenseId2] = first.id < second.id ? [first.id, second.id] : [second.id, first.id];
-        if (flaggedKeys(flags).has(expenseId1 + expenseId2)) {
-            return [];
-        }
-        const id = flagIdFor(expenseId1, expenseId2);
-        const record = { id, expenseId1, expenseId2, dismissed: false, updatedAt: EPOCH, deleted: false };
-        return [{ type: "duplicateFlags", record }];
-    })
+    pairs
+        .map(([first, second]) => inFlagOrder(first.id, second.id))
+        .filter((ids) => !flaggedKeys(flags).has(ids.join("")))
+        .map((ids) => ({ type: "duplicateFlags", record: newFlag(...ids) }))
 );
+
+/** For "Save anyway": the entry is no duplicate of any of these, so neither phone lists those pairs. */
+export const planDismissals = (ledger: Ledger, entryId: string, otherIds: readonly string[]): TypedRecord[] =>
+    [...new Set(otherIds)].map((otherId) => {
+        const flag = newFlag(...inFlagOrder(entryId, otherId));
+        const stored = findRow(ledger.duplicateFlags, flag.id);
+        return { type: "duplicateFlags", record: Object.assign(flag, stored, { dismissed: true, deleted: false }) };
+    });
 
 /** A flag for each suspect pair that has none. Dated at the epoch, it cannot undo the other phone's dismissal. */
 export const planFlags = (ledger: Ledger): TypedRecord[] =>
