@@ -19,8 +19,8 @@ export const categoryName = (ledger: Ledger, id: string): string =>
 
 export const purchaseTitle = (
     ledger: Ledger,
-    { merchantId, categoryId }: Pick<Expense, "merchantId" | "categoryId">
-): string => merchantNameOf(ledger, merchantId) || categoryName(ledger, categoryId);
+    { merchantId, categoryId }: Record<"merchantId" | "categoryId", string | null>
+): string => merchantNameOf(ledger, merchantId) || categoryName(ledger, categoryId ?? "");
 
 export const entryTitle = (ledger: Ledger, entry: Entry): string =>
     isExpense(entry) ? purchaseTitle(ledger, entry) : transferTitle(ledger, entry);

@@ -46,7 +46,7 @@ export const EntryBadge: React.FC<{ entry: Entry; category: Category | undefined
     isExpense(entry) ? (
         <CategoryBadge category={category} size={size} />
     ) : (
-        <Badge icon={entry.opening ? "owes" : "transfer"} size={size} />
+        <Badge icon={entry.loan ? "loan" : entry.opening ? "owes" : "transfer"} size={size} />
     );
 
 export const PersonBadge: React.FC<{ id: PersonId; name: string; size?: number }> = ({

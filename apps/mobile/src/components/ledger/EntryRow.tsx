@@ -1,9 +1,10 @@
 import {
     categoryFor,
-    effectOf,
+    fullEffectOf,
     isExpense,
     isSameSplit,
     paidSplit,
+    PERSON_IDS,
     expenseSplit,
     signedFor,
     unusualSplitOf,
@@ -22,7 +23,7 @@ import type React from "react";
 import { StyleSheet, View } from "react-native";
 import { useAppSelector, useLedger, useMeId, useNames, useToday } from "../../hooks/store";
 import { useColors } from "../../theme";
-import { ownPhrase } from "../../wording/balance";
+import { loanMeaning, ownPhrase } from "../../wording/balance";
 import { entryAmount, entryLine, entryTitle } from "../../wording/entries";
 import { paidRatioText } from "../../wording/payers";
 import { splitText } from "../../wording/splits";
@@ -32,6 +33,7 @@ import { ListRow } from "../ui/ListRow";
 import { shielded } from "../ui/TapShield";
 import { Text } from "../ui/Text";
 import { EntryBadge } from "./Badges";
+import { Meaning } from "./Meaning";
 
 interface Props {
     entry: Entry;
@@ -39,6 +41,8 @@ interface Props {
     readOnly?: boolean;
     /** In a list that adds up to something other than the balance: what it counts for there. */
     meaning?: string;
+    /** The cents that `meaning` speaks of, positive if the reader gets them. */
+    ownCents?: number;
     /** What has happened to it, on a line of its own. */
     remark?: string;
 }
@@ -61,7 +65,8 @@ const rowFactsOf = (ledger: Ledger, entry: Entry): RowFacts => ({
 /** What sets an expense apart from the rest of its category. */
 const oddityOf = (expense: Expense, unusualSplit: Split | null, names: Names): string | false => {
     if (hasPersonalItems(expense)) {
-        return t("entry.personal");
+        const ownerId = PERSON_IDS.find((id) => expense[`only${id}Cents`] === expense.amountCents);
+        return ownerId ? t("split.onlyFor", { name: names[ownerId] }) : t("entry.personal");
     }
     if (unusualSplit !== null) {
         return splitText(unusualSplit, names);
@@ -70,32 +75,37 @@ const oddityOf = (expense: Expense, unusualSplit: Split | null, names: Names): s
     return isUneven && paidRatioText(paidSplit(expense), expense.refund);
 };
 
-/** An open transfer's line says all that there is to say of it. */
-const meaningOf = (entry: Entry, state: RowFacts["settledState"], meId: PersonId): string | false => {
-    if (state === "settled" || state === "notCounted") {
-        return t(`entry.${state}`);
-    }
-    return isExpense(entry) && ownPhrase(signedFor(meId, effectOf(entry)));
-};
-
-interface LineProps extends React.PropsWithChildren {
-    text: string;
+interface RowMeaning {
     meaning: string | false;
+    ownCents?: number;
 }
 
-/** Below a row's title and amount, in one quiet colour: the facts, and what they mean to the reader. */
-export const SecondLine: React.FC<LineProps> = ({ text, meaning, children }) => (
+const meaningOf = (entry: Entry, state: RowFacts["settledState"], meId: PersonId): RowMeaning => {
+    if (state === "settled" || state === "notCounted") {
+        return { meaning: t(`entry.${state}`) };
+    }
+    // A transfer's line already says which way its money went.
+    const ownCents = isExpense(entry) ? signedFor(meId, fullEffectOf(entry)) : 0;
+    return { ownCents, meaning: entry.loan ? loanMeaning(meId, entry) : isExpense(entry) && ownPhrase(ownCents) };
+};
+
+interface LineProps extends RowMeaning, React.PropsWithChildren {
+    text: string;
+}
+
+/** Below a row's title and amount: the facts, and what they mean to the reader. */
+export const SecondLine: React.FC<LineProps> = ({ text, meaning, ownCents, children }) => (
     <Row spread wrap style={styles.line}>
         <Text kind="small">{text}</Text>
         <Row gap={4} style={styles.meaning}>
-            {meaning && <Text kind="small">{meaning}</Text>}
+            {meaning && <Meaning text={meaning} ownCents={ownCents} />}
             {children}
         </Row>
     </Row>
 );
 
 const MemoizedRow = memo<Props & RowFacts>((props) => {
-    const { entry, readOnly, meaning, remark, title, category, unusualSplit, settledState } = props;
+    const { entry, readOnly, meaning, ownCents, remark, title, category, unusualSplit, settledState } = props;
     const navigation = useNavigation();
     const colors = useColors();
     const names = useNames();
@@ -123,7 +133,10 @@ const MemoizedRow = memo<Props & RowFacts>((props) => {
                     : shielded(() => navigation.dispatch(StackActions.push("EntryDetail", { id: entry.id })))
             }
         >
-            <SecondLine text={entryLine(names, entry, today)} meaning={meaning ?? meaningOf(entry, state, meId)}>
+            <SecondLine
+                text={entryLine(names, entry, today)}
+                {...(meaning === undefined ? meaningOf(entry, state, meId) : { meaning, ownCents })}
+            >
                 {isUnsynced && (
                     <View role="img" aria-label={t("entry.unsynced")}>
                         <Icon name="unsynced" size={14} color={colors.pending} />

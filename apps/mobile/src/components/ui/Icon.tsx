@@ -1,7 +1,9 @@
 // One by one, since importing from the package would bundle every icon.
+import ArrowDownLeft from "lucide-react-native/icons/arrow-down-left";
 import ArrowLeft from "lucide-react-native/icons/arrow-left";
 import ArrowLeftRight from "lucide-react-native/icons/arrow-left-right";
 import ArrowRight from "lucide-react-native/icons/arrow-right";
+import ArrowUpRight from "lucide-react-native/icons/arrow-up-right";
 import Baby from "lucide-react-native/icons/baby";
 import Bell from "lucide-react-native/icons/bell";
 import CalendarDays from "lucide-react-native/icons/calendar-days";
@@ -21,6 +23,7 @@ import Eye from "lucide-react-native/icons/eye";
 import EyeOff from "lucide-react-native/icons/eye-off";
 import FileClock from "lucide-react-native/icons/file-clock";
 import Gift from "lucide-react-native/icons/gift";
+import HandCoins from "lucide-react-native/icons/hand-coins";
 import HeartPulse from "lucide-react-native/icons/heart-pulse";
 import House from "lucide-react-native/icons/house";
 import Info from "lucide-react-native/icons/info";
@@ -88,15 +91,18 @@ const ICONS = {
     hide: EyeOff,
     history: List,
     home: House,
+    incoming: ArrowDownLeft,
     info: Info,
     invite: UserPlus,
     late: ClockAlert,
     leisure: Ticket,
     less: Minus,
+    loan: HandCoins,
     location: MapPin,
     notifications: Bell,
     offline: CloudOff,
     other: Shapes,
+    outgoing: ArrowUpRight,
     owes: ArrowRight,
     password: LockKeyhole,
     people: Users,
