@@ -183,7 +183,9 @@ browserSuite("paying a settlement", ({ onboarded, withPartner }) => {
         await phone.tap("Back", "Settings", "Export CSV");
         const [heading, row] = readFileSync(await (await download).path(), "utf8").split("\r\n");
         expect(heading).toContain("Amount (EUR);Alex’s share;Sam’s share");
-        expect(row).toBe(`2027-01-06;"Expense";"'=1+1";"Groceries";"";"Alex";2469,00;1234,50;1234,50;;1234,50;"Open";`);
+        expect(row).toBe(
+            `2027-01-06;"Expense";"'=1+1";"Groceries";"";"Alex";2469,00;1234,50;1234,50;;1234,50;"Open";;`
+        );
     });
 
     it("says that the partner has just settled", async () => {

@@ -5,14 +5,15 @@ import { PALETTES } from "../theme";
 
 export interface WidgetText {
     sentence: string;
+    loan?: string | null;
     updated: string;
 }
 
-const drawIn = (scheme: keyof typeof PALETTES, { sentence, updated }: WidgetText): React.JSX.Element => (
+const drawIn = (scheme: keyof typeof PALETTES, { sentence, loan, updated }: WidgetText): React.JSX.Element => (
     <FlexWidget
         clickAction="OPEN_URI"
         clickActionData={{ uri: HOME_LINK }}
-        accessibilityLabel={`${sentence}. ${updated}`}
+        accessibilityLabel={[sentence, loan, updated].filter(Boolean).join(". ")}
         style={{
             width: "match_parent",
             height: "match_parent",
@@ -25,8 +26,15 @@ const drawIn = (scheme: keyof typeof PALETTES, { sentence, updated }: WidgetText
         <TextWidget
             text={sentence}
             maxLines={3}
-            style={{ fontSize: sentence.length > 40 ? 13 : 18, fontWeight: "600", color: PALETTES[scheme].onSurface }}
+            style={{
+                fontSize: sentence.length > 40 || loan ? 13 : 18,
+                fontWeight: "600",
+                color: PALETTES[scheme].onSurface,
+            }}
         />
+        {loan ? (
+            <TextWidget text={loan} maxLines={2} style={{ fontSize: 12, color: PALETTES[scheme].onSurface }} />
+        ) : null}
         <TextWidget text={updated} style={{ fontSize: 12, color: PALETTES[scheme].onSurfaceVariant }} />
     </FlexWidget>
 );

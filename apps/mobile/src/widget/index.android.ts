@@ -9,7 +9,7 @@ import {
 import { dayAndTime, t } from "@couple-expenses/translations";
 import { registerWidgetTaskHandler, requestWidgetUpdate } from "react-native-android-widget";
 import { storage } from "../platform/storage";
-import { balanceSentence } from "../wording/balance";
+import { balanceHeadline, loanLine } from "../wording/balance";
 import { wordsAreReady } from "../wording/language";
 import { drawWidget, type WidgetText } from "./drawWidget";
 
@@ -28,7 +28,8 @@ const publish = async (text: WidgetText): Promise<void> => {
 };
 
 const textFor = (state: AppState): WidgetText => ({
-    sentence: balanceSentence(selectNames(state), selectBalance(state).balanceCents),
+    sentence: balanceHeadline(selectNames(state), selectBalance(state)),
+    loan: loanLine(selectNames(state), selectBalance(state).loanCents),
     updated: t("widget.updated", { moment: dayAndTime(new Date()) }),
 });
 
@@ -47,7 +48,7 @@ export const connectWidget = (store: AppStore): (() => Promise<void>) => {
         }
         seen = state;
         const text = textFor(state);
-        if (text.sentence !== shown?.sentence || text.updated !== shown.updated) {
+        if (text.sentence !== shown?.sentence || text.loan !== shown.loan || text.updated !== shown.updated) {
             shown = text;
             drawing = drawing.then(() => publish(text)).catch(() => (seen = shown = undefined));
         }

@@ -10,7 +10,7 @@ import {
     undoSettlement,
     uploadLocalData,
 } from "@couple-expenses/redux";
-import { aDraft, anExpense, couple, memoryDevice, nextId } from "@couple-expenses/testing";
+import { aDraft, anExpense, aTransfer, couple, memoryDevice, nextId } from "@couple-expenses/testing";
 import { loadLanguage, speak } from "@couple-expenses/translations";
 import { registerWidgetTaskHandler, requestWidgetUpdate } from "react-native-android-widget";
 import { buildWidgetTree } from "react-native-android-widget/src/api/build-widget-tree";
@@ -77,6 +77,20 @@ it("follows local changes and syncs, and draws the same from storage", async () 
     await store.dispatch(syncNow());
     expect((await latest())[0]).toBe("Alex owes Sam €12.40");
     expect(textsIn(await drawnByHandler())).toEqual(await latest());
+});
+
+it("has the loan under the balance, which it does not call even", async () => {
+    const store = newStore();
+    const drawn = connectWidget(store);
+    await store.dispatch(
+        restoreLedger([...couple(), aTransfer({ fromId: "A", amountCents: 300_000, loan: true })], "A")
+    );
+    await drawn();
+    expect(textsIn(await drawnByHandler())).toEqual([
+        "Even, apart from the loan",
+        "Loan: Sam owes Alex €3,000.00",
+        expect.stringMatching(/^Updated/),
+    ]);
 });
 
 it("is drawn anew in the language that the app starts in", async () => {

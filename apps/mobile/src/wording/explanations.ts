@@ -1,4 +1,5 @@
 import {
+    balanceOf,
     effectOf,
     FIRST_DAY,
     namesIn,
@@ -15,7 +16,7 @@ import {
 } from "@couple-expenses/core";
 import { inOneLine, t } from "@couple-expenses/translations";
 import type { Transfer } from "@couple-expenses/types";
-import { namedEffectPhrase, ownPhrase } from "./balance";
+import { loanLine, namedEffectPhrase, ownPhrase } from "./balance";
 import { categoryName } from "./entries";
 import { money } from "./money";
 import { periodText } from "./periods";
@@ -126,6 +127,7 @@ export const summaryText = (ledger: Ledger, sentence: string, explanation: Expla
             effect: namedEffectPhrase(names, cents),
         })
     );
+    const loan = loanLine(names, balanceOf(ledger).loanCents);
     // With the years: a message is read long after it was sent.
-    return [sentence, periodText(explanation.period, FIRST_DAY), ...lines].join("\n");
+    return [sentence, periodText(explanation.period, FIRST_DAY), ...lines, ...(loan === null ? [] : [loan])].join("\n");
 };

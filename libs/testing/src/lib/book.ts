@@ -89,7 +89,12 @@ export class Book {
         const type = random.chance(0.8) ? "expenses" : "transfers";
         const isNew = ids[type].length === 0 || random.chance(0.6);
         const id = isNew ? random.id() : random.pick(ids[type]);
-        const fields = { id, amountCents: random.int(1, 9999), date: addDays(earliest, random.int(0, 70)) };
+        const fields = {
+            id,
+            amountCents: random.int(1, 9999),
+            date: addDays(earliest, random.int(0, 70)),
+            loan: random.chance(0.15),
+        };
         ids[type].push(id);
         if (!isNew && random.chance(0.3)) {
             this.remove(id);

@@ -2,7 +2,7 @@ import type { Expense, Transfer, TypedRecord } from "@couple-expenses/types";
 
 // The rules of money in their plainest form, in BigInt, sharing no code with the product.
 
-/** A's position from one entry, as if it were live. */
+/** A's position from one entry, as if it were live, be that in the balance or in the loan. */
 export const naiveEffect = (entry: Expense | Transfer): number => {
     if ("fromId" in entry) {
         return entry.fromId === "A" ? entry.amountCents : -entry.amountCents;
@@ -17,16 +17,22 @@ export const naiveEffect = (entry: Expense | Transfer): number => {
     return Number(entry.refund ? -effect : effect);
 };
 
-/** The sum over the live entries that pass `counts`. */
-export const naiveBalance = (
-    records: readonly TypedRecord[],
-    counts: (entry: Expense | Transfer) => boolean = () => true
-): number => {
-    let balance = 0;
+type EntryTest = (entry: Expense | Transfer) => boolean;
+
+const naiveSum = (records: readonly TypedRecord[], counts: EntryTest): number => {
+    let sum = 0;
     for (const { type, record } of records) {
         if ((type === "expenses" || type === "transfers") && !record.deleted && counts(record)) {
-            balance += naiveEffect(record);
+            sum += naiveEffect(record);
         }
     }
-    return balance;
+    return sum;
 };
+
+/** The sum over the live entries that pass `counts`, without those of the loan. */
+export const naiveBalance = (records: readonly TypedRecord[], counts: EntryTest = () => true): number =>
+    naiveSum(records, (entry) => !entry.loan && counts(entry));
+
+/** The sum over the live entries of the loan that pass `counts`. */
+export const naiveLoan = (records: readonly TypedRecord[], counts: EntryTest = () => true): number =>
+    naiveSum(records, (entry) => entry.loan === true && counts(entry));

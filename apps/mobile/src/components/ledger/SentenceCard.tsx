@@ -7,10 +7,12 @@ import { Text } from "../ui/Text";
 interface Props extends React.PropsWithChildren {
     sentence: string;
     caption: string;
+    /** The loan's line, where the sentence leaves the loan out. */
+    loan?: string | null;
 }
 
 /** The same calm colour whoever owes: owing your partner is no error. What leads to the sentence stands below it. */
-export const SentenceCard: React.FC<Props> = ({ sentence, caption, children }) => {
+export const SentenceCard: React.FC<Props> = ({ sentence, caption, loan, children }) => {
     const colors = useColors();
     return (
         <Card>
@@ -19,6 +21,11 @@ export const SentenceCard: React.FC<Props> = ({ sentence, caption, children }) =
                     {sentence}
                 </Text>
                 <Text kind="hint">{caption}</Text>
+                {loan ? (
+                    <Text kind="label" color={colors.onPrimaryContainer} style={styles.loan}>
+                        {loan}
+                    </Text>
+                ) : null}
             </View>
             {children && (
                 <Column gap={4} style={styles.part}>
@@ -29,4 +36,4 @@ export const SentenceCard: React.FC<Props> = ({ sentence, caption, children }) =
     );
 };
 
-const styles = StyleSheet.create({ part: { paddingHorizontal: GUTTER, paddingVertical: 12 } });
+const styles = StyleSheet.create({ part: { paddingHorizontal: GUTTER, paddingVertical: 12 }, loan: { marginTop: 4 } });

@@ -6,17 +6,20 @@ import { OwnSum } from "../../components/ledger/OwnSum";
 import { SentenceCard } from "../../components/ledger/SentenceCard";
 import { Screen } from "../../components/ui/Screen";
 import { useLedger, useNames, useToday } from "../../hooks/store";
-import { balanceSentence } from "../../wording/balance";
+import { balanceHeadline, loanLine } from "../../wording/balance";
 
 export const ExplanationScreen: React.FC = () => {
     const ledger = useLedger();
     const today = useToday();
-    const { balanceCents, settlement } = balanceOf(ledger);
+    const names = useNames();
+    const balance = balanceOf(ledger);
+    const { settlement, loanCents } = balance;
     const explanation = explainBalance(ledger);
     return (
         <Screen title={t("explanation.title")}>
             <SentenceCard
-                sentence={balanceSentence(useNames(), balanceCents)}
+                sentence={balanceHeadline(names, balance)}
+                loan={loanLine(names, loanCents)}
                 caption={
                     settlement
                         ? t("explanation.since", { day: longDay(settlement.asOfDate, today) })

@@ -1,7 +1,7 @@
 import {
     answerFrom,
     consequenceOf,
-    effectOf,
+    fullEffectOf,
     lastEditorOf,
     namesIn,
     paidDayOf,
@@ -60,13 +60,15 @@ const recordLine = (ledger: Ledger, transfer: Transfer, today: Day): string => {
         editorId === null
             ? t("question.recorded", { moment })
             : t("question.recordedBy", { name: namesIn(ledger.persons)[editorId], moment }),
+        transfer.loan && t("loan.entry"),
         transfer.deleted && t("question.deleted"),
         transfer.note
     );
 };
 
 /** An answer holds only for the versions that it was given about. */
-const keyOf = ({ transfer, twin }: AskedPayment): string => [transfer.id, effectOf(transfer), twin?.id].join();
+const keyOf = ({ transfer, twin }: AskedPayment): string =>
+    [transfer.id, fullEffectOf(transfer), transfer.loan, twin?.id].join();
 
 export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }> = ({ ledger, asked }) => {
     const dispatch = useAppDispatch();
@@ -76,6 +78,7 @@ export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }
     const { run, failure } = useAction();
     const [timesPaid, setTimesPaid] = useState<Record<string, number>>({});
     const happened = answerFrom(asked, (payment) => timesPaid[keyOf(payment)]);
+    const afterwards = happened && consequenceOf(ledger, planAnswer(ledger, happened));
 
     return (
         <Card padded testID="payment-question" style={{ borderWidth: 2, borderColor: colors.pending }}>
@@ -108,10 +111,10 @@ export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }
                     </Column>
                 );
             })}
-            {happened === null ? (
+            {afterwards === null ? (
                 <Text kind="hint">{t("question.unanswered")}</Text>
             ) : (
-                <BalanceAfterwards cents={consequenceOf(ledger, planAnswer(ledger, happened)).balanceCents} />
+                <BalanceAfterwards cents={afterwards.balanceCents} loanCents={afterwards.loanCents} />
             )}
             {/* On a small phone it is out of view, or under a toast. */}
             <Revealed when={happened !== null} room={GUTTER + TOUCH_TARGET}>

@@ -42,8 +42,13 @@ export const EffectRow: React.FC<Props> = ({ entry, cents, late, since }) => {
         was: meaningOf(wasCents),
         now: wasCents * nowCents > 0 ? money.amount(Math.abs(nowCents)) : meaningOf(nowCents),
     });
-    const remarkOn = (when: "taken" | "since", change: LateChange | null | undefined): string[] =>
-        change && change.kind !== "missing" ? [t(`late.${when}.${change.kind}`, figuresOf(change))] : [];
+    const remarkOn = (when: "taken" | "since", change: LateChange | null | undefined): string[] => {
+        if (!change || change.kind === "missing") {
+            return [];
+        }
+        const isMovedToLoan = entry.loan && change.kind === "changed" && change.nowCents === 0;
+        return [t(`late.${when}.${isMovedToLoan ? "loan" : change.kind}`, figuresOf(change))];
+    };
     const isPlainPayment = !isExpense(entry) && !entry.opening && !entry.waivedCents && cents === effectOf(entry);
     return (
         <EntryRow

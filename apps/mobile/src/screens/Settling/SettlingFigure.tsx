@@ -1,4 +1,4 @@
-import { toldPayment, type Names, type Payment, type SettlingPreview } from "@couple-expenses/core";
+import { balanceOf, toldPayment, type Names, type Payment, type SettlingPreview } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import { useState } from "react";
 import type React from "react";
@@ -7,8 +7,8 @@ import { OwnSum } from "../../components/ledger/OwnSum";
 import { SentenceCard } from "../../components/ledger/SentenceCard";
 import { Column } from "../../components/ui/Layout";
 import { Notice } from "../../components/ui/Notice";
-import { useNames, useToday } from "../../hooks/store";
-import { paymentSentence, settlementSentence } from "../../wording/balance";
+import { useLedger, useNames, useToday } from "../../hooks/store";
+import { loanLine, paymentSentence, settlementSentence } from "../../wording/balance";
 import { money } from "../../wording/money";
 import { periodText } from "../../wording/periods";
 import { AmountPaid } from "./AmountPaid";
@@ -53,7 +53,11 @@ export const SettlingFigure: React.FC<Props> = ({ preview, payment, form, onTick
             {first.untickedCents !== untickedCents && (
                 <Notice message={t("settle.figureChanged", { sentence: paymentSentence(names, first.totalCents) })} />
             )}
-            <SentenceCard sentence={paymentSentence(names, totalCents)} caption={periodText(period, useToday())}>
+            <SentenceCard
+                sentence={paymentSentence(names, totalCents)}
+                caption={periodText(period, useToday())}
+                loan={loanLine(names, balanceOf(useLedger()).loanCents)}
+            >
                 <OwnSum explanation={preview} />
             </SentenceCard>
             <Column gap={0}>

@@ -7,7 +7,7 @@ import * as z from "zod";
 import { personOptions } from "../../components/ledger/options";
 import { Sheet } from "../../components/ui/Sheet";
 import { AmountField } from "../../forms/AmountField";
-import { ChoiceField } from "../../forms/ChoiceField";
+import { ChoiceField, SwitchField } from "../../forms/ChoiceField";
 import { DayField } from "../../forms/DayField";
 import { amountField, dayField, noteField, typedAmountText, typedDayText } from "../../forms/schemas";
 import { TextField } from "../../forms/TextField";
@@ -18,7 +18,13 @@ import { money } from "../../wording/money";
 import { TransferSummary } from "./TransferSummary";
 import { useTransferSaving } from "./useTransferSaving";
 
-const schema = z.object({ amountCents: amountField, debtorId: personIdSchema, date: dayField, note: noteField });
+const schema = z.object({
+    amountCents: amountField,
+    debtorId: personIdSchema,
+    date: dayField,
+    note: noteField,
+    loan: z.boolean(),
+});
 
 export const OpeningDebtSheet: React.FC<ScreenProps<"OpeningDebtSheet">> = ({ route: { params } }) => {
     const ledger = useLedger();
@@ -35,14 +41,16 @@ export const OpeningDebtSheet: React.FC<ScreenProps<"OpeningDebtSheet">> = ({ ro
             debtorId: stored?.toId ?? partnerOf(meId),
             date: stored?.date ?? openingDebtDay(ledger, today),
             note: stored?.note ?? "",
+            loan: stored?.loan ?? false,
         },
         stored && {
             records: [{ type: "transfers", record: stored }],
-            describe: ({ amountCents, debtorId, date, note }) => ({
+            describe: ({ amountCents, debtorId, date, note, loan }) => ({
                 amountCents: [t("field.amount"), typedAmountText(amountCents)],
                 debtorId: [t("opening.debtor"), names[debtorId]],
                 date: [t("field.date"), typedDayText(date)],
                 note: [t("field.note"), note],
+                loan: [t("loan.switch"), t(loan ? "changes.yes" : "changes.no")],
             }),
         }
     );
@@ -62,6 +70,7 @@ export const OpeningDebtSheet: React.FC<ScreenProps<"OpeningDebtSheet">> = ({ ro
             <ChoiceField control={control} name="debtorId" label={t("opening.debtor")} options={personOptions(names)} />
             <DayField control={control} name="date" label={t("field.date")} />
             <TextField control={control} name="note" label={t("field.note")} />
+            <SwitchField control={control} name="loan" title={t("loan.switch")} hint={t("loan.switchHint")} />
         </Sheet>
     );
 };

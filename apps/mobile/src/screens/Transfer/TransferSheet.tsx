@@ -8,21 +8,28 @@ import { personOptions } from "../../components/ledger/options";
 import { Sheet } from "../../components/ui/Sheet";
 import { Text } from "../../components/ui/Text";
 import { AmountField } from "../../forms/AmountField";
-import { ChoiceField } from "../../forms/ChoiceField";
+import { ChoiceField, SwitchField } from "../../forms/ChoiceField";
 import { DayField } from "../../forms/DayField";
 import { amountField, dayField, noteField, typedAmountText, typedDayText } from "../../forms/schemas";
 import { TextField } from "../../forms/TextField";
 import { useRecordId, useSheetForm } from "../../forms/useSheetForm";
 import { useLedger, useMeId, useNames, useToday } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
+import { loanLine } from "../../wording/balance";
 import { money } from "../../wording/money";
 import { TransferSummary } from "./TransferSummary";
 import { useTransferSaving } from "./useTransferSaving";
 
-const schema = z.object({ amountCents: amountField, fromId: personIdSchema, date: dayField, note: noteField });
+const schema = z.object({
+    amountCents: amountField,
+    fromId: personIdSchema,
+    date: dayField,
+    note: noteField,
+    loan: z.boolean(),
+});
 
 export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route }) => {
-    const { editId, copyId } = route.params;
+    const { editId, copyId, repaysLoan = false } = route.params;
     const ledger = useLedger();
     const names = useNames();
     const meId = useMeId();
@@ -31,33 +38,37 @@ export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route })
     const id = useRecordId(editId);
     const stored = findRow(ledger.transfers, editId);
     const source = stored ?? findRow(ledger.transfers, copyId);
+    const { balanceCents, loanCents } = balanceOf(ledger);
     const { control, submit, failure } = useSheetForm(
         schema,
         {
             amountCents: source ? money.editable(paidCentsOf(source)) : "",
             // It is nearly always the one who owes who pays.
-            fromId: source?.fromId ?? debtOf(balanceOf(ledger).balanceCents)?.debtorId ?? meId,
+            fromId: source?.fromId ?? debtOf(repaysLoan ? loanCents : balanceCents)?.debtorId ?? meId,
             date: stored ? paidDayOf(stored) : today,
             note: source?.note ?? "",
+            loan: source?.loan ?? repaysLoan,
         },
         stored && {
             records: [{ type: "transfers", record: stored }],
-            describe: ({ amountCents, fromId, date, note }) => ({
+            describe: ({ amountCents, fromId, date, note, loan }) => ({
                 amountCents: [t("field.amount"), typedAmountText(amountCents)],
                 fromId: [t("transfer.from"), names[fromId]],
                 date: [t("field.date"), typedDayText(date)],
                 note: [t("field.note"), note],
+                loan: [t("loan.switch"), t(loan ? "changes.yes" : "changes.no")],
             }),
         }
     );
     const typed = useWatch({ control });
     const valid = schema.safeParse({ ...typed, note: "" }).data;
+    const hint = (typed.loan && loanLine(names, loanCents)) || t("transfer.previewHint");
 
     return (
         <Sheet
             short
             title={t(editId ? "transfer.editTitle" : "transfer.newTitle")}
-            summary={<TransferSummary draft={valid && { ...valid, id }} hint={t("transfer.previewHint")} />}
+            summary={<TransferSummary draft={valid && { ...valid, id }} hint={hint} />}
             failure={failure}
             onSave={() => submit((values, basis) => save({ ...values, id }, basis))}
         >
@@ -66,6 +77,7 @@ export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route })
             <Text kind="label">{t("transfer.toName", { name: names[partnerOf(typed.fromId ?? meId)] })}</Text>
             <DayField offersYesterday control={control} name="date" label={t("field.date")} />
             <TextField control={control} name="note" label={t("field.note")} />
+            <SwitchField control={control} name="loan" title={t("loan.switch")} hint={t("loan.switchHint")} />
         </Sheet>
     );
 };

@@ -1,4 +1,13 @@
-import { Book, LEISURE, naiveBalance, naiveEffect, nextId, RENT, seededRandom } from "@couple-expenses/testing";
+import {
+    Book,
+    LEISURE,
+    naiveBalance,
+    naiveEffect,
+    naiveLoan,
+    nextId,
+    RENT,
+    seededRandom,
+} from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { openingDebtDraft } from "../entries/transfers";
 import { allRecords, EMPTY_LEDGER, ledgerOf, withRecords } from "../ledger/ledger";
@@ -31,10 +40,14 @@ describe.each(Array.from({ length: 40 }, (_, seed) => seed))("after random edits
     const ids = { expenses: [], transfers: [] };
     const steps = Array.from({ length: 80 }, () => {
         book.changeAtRandom(random, ids, "2027-01-01");
-        return { cached: book.cents, fresh: naiveBalance(allRecords(book.ledger)) };
+        const records = allRecords(book.ledger);
+        return {
+            cached: [book.cents, balanceOf(book.ledger).loanCents],
+            fresh: [naiveBalance(records), naiveLoan(records)],
+        };
     });
 
-    it("the cached balance equals a fresh sum at every step", () => {
+    it("the cached balance and loan equal fresh sums at every step", () => {
         expect(steps.map(({ cached }) => cached)).toEqual(steps.map(({ fresh }) => fresh));
     });
 

@@ -8,8 +8,9 @@ import { isExpense } from "../values/effects";
 import { memoByRef } from "../values/memo";
 import { balanceOf, centsWithin, periodAfter } from "./balance";
 import { leftOverBy } from "./currentSettlement";
-import { countedEffect } from "./doubledPayments";
+import { isUncountedTwin } from "./doubledPayments";
 import { lateCentsOf } from "./lateChanges";
+import { withoutLoan } from "./loan";
 import { sharingByCategory, type Sharing } from "./sharing";
 
 export interface CategoryLine extends Totals {
@@ -19,7 +20,7 @@ export interface CategoryLine extends Totals {
 
 export interface ExplainedCategory extends CategoryLine, Sharing {}
 
-/** The lines that a set of entries gives. */
+/** The lines that a set of entries gives. The loan is in none of them. */
 export interface EntryLines {
     categories: ExplainedCategory[];
     /** Those that count. */
@@ -53,10 +54,12 @@ const pageTransfers = memoByRef(({ entries }: MonthPage): readonly Transfer[] =>
     entries.filter((entry): entry is Transfer => !isExpense(entry))
 );
 
+/** Those of the loan too. */
 export const countedTransfers = (ledger: Ledger, pages: readonly MonthPage[]): Transfer[] =>
-    pages.flatMap(pageTransfers).filter((transfer) => countedEffect(ledger, transfer) !== 0);
+    pages.flatMap(pageTransfers).filter((transfer) => !isUncountedTwin(ledger, transfer));
 
-export const entryLinesOf = (ledger: Ledger, pages: readonly MonthPage[]): EntryLines => {
+export const entryLinesOf = (ledger: Ledger, allPages: readonly MonthPage[]): EntryLines => {
+    const pages = allPages.map(withoutLoan);
     const sharings = sharingByCategory(ledger, pages);
     const counted = countedTransfers(ledger, pages);
     return {

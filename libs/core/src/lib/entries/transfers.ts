@@ -10,6 +10,7 @@ import { consequenceOf, type Consequence } from "../balance/consequence";
 import { settlementPaidBy } from "../balance/currentSettlement";
 import { paidCentsOf, paidDayOf } from "../balance/paid";
 import { withSeenTransfers } from "../balance/seenTransfers";
+import type { PlannedWrite } from "../ledger/lastWrite";
 import { newestFirst, type Ledger } from "../ledger/ledger";
 import { allRows, findRow } from "../ledger/table";
 import { partnerOf } from "../values/cents";
@@ -66,7 +67,7 @@ export const broughtBack = (transfer: Transfer): Transfer =>
             deleted: false,
             settlementId: transfer.amountCents > LIMITS.amountCents ? transfer.settlementId : null,
         },
-        { replacedBy: null }
+        { replacedBy: null, lapsed: null }
     );
 
 /** Where a new debt from before starts: the day before the first entry, or today if that is earlier. */
@@ -86,13 +87,21 @@ export const openingDebtDraft = ({
 
 export const transferWrite = (record: Transfer): TypedRecord => ({ type: "transfers", record });
 
-/** An ordinary write. A settling transfer goes only with its settlement. */
-export const planTransferWrite = (ledger: Ledger, transfer: Transfer): TypedRecord[] => {
+/** A person's write. A settling transfer goes only with its settlement. */
+export const planTransferWrite = (ledger: Ledger, transfer: Transfer): PlannedWrite[] => {
     if (settlementPaidBy(ledger, transfer) !== null) {
         throw new RuleBroken("settlingTransferLocked");
     }
     const isBroughtBack = !transfer.deleted && findRow(ledger.transfers, transfer.id)?.deleted;
-    return withSeenTransfers(ledger.transfers, [isBroughtBack ? broughtBack(transfer) : transfer]).map(transferWrite);
+    const edited = isBroughtBack ? broughtBack(transfer) : transfer;
+    if (transfer.recurringId === undefined) {
+        return withSeenTransfers(ledger.transfers, [edited]).map(transferWrite);
+    }
+    // From its first edit on, a standing order's transfer notes what it saw, like any other. One that a person has
+    // brought back stays, even on a day that its order has lost.
+    return withSeenTransfers(ledger.transfers, [{ ...edited, saw: {} }]).map((record) =>
+        Object.assign(transferWrite(record), isBroughtBack ? { sets: ["kept"] } : {})
+    );
 };
 
 /** The transfer that saving the draft would store. A moved date and a waived part stay until their field is changed. */
@@ -120,11 +129,12 @@ export const transferFrom = (ledger: Ledger, draft: TransferDraft, now: Timestam
             waivedCents: sameAmount?.waivedCents,
             opening: draft.opening ?? stored?.opening,
             loan: draft.loan ?? stored?.loan,
+            lapsed: null,
         }
     );
 };
 
-export const planTransfer = (ledger: Ledger, draft: TransferDraft, now: Timestamp): TypedRecord[] =>
+export const planTransfer = (ledger: Ledger, draft: TransferDraft, now: Timestamp): PlannedWrite[] =>
     planTransferWrite(ledger, transferFrom(ledger, draft, now));
 
 const isWithin = (days: number, first: Day, second: Day): boolean =>
@@ -134,7 +144,9 @@ const recordedOn = ({ createdAt }: Transfer): Day => createdAt.slice(0, 10);
 
 const resembles = (transfer: Transfer, other: Transfer): boolean => {
     if (transfer.opening || other.opening) {
-        return transfer.opening === other.opening;
+        // A couple may bring both a loan and an ordinary debt with them.
+        const mayBeSame = !transfer.loan === !other.loan || transfer.amountCents === other.amountCents;
+        return transfer.opening === other.opening && mayBeSame;
     }
     if (transfer.fromId !== other.fromId || ![other.amountCents, paidCentsOf(other)].includes(paidCentsOf(transfer))) {
         return false;

@@ -36,15 +36,15 @@ it("writes every live entry, oldest first, with shares, effect and settlement", 
     book.spend({ date: "2026-12-30" });
 
     expect(csvOf(book).replaceAll('"', "").split("\r\n")).toEqual([
-        "\ufeffdate,kind,merchant,category,note,payer,amount,shareA,shareB,waived,effect,state,settlement",
-        "2026-12-19,openingDebt,,,,,7.00,,,,7.00,settled,2026-12-31",
-        "2026-12-20,expense,,Groceries,,Alex,100.00,50.00,50.00,,50.00,settled,2026-12-31",
-        "2026-12-21,expense,Épicerie,Groceries,,Alex,84.30,42.84,41.46,,41.46,settled,2026-12-31",
-        "2026-12-22,expense,,Groceries,,Alex,9.00,9.00,0.00,,0.00,settled,2026-12-31",
-        "2026-12-30,expense,,Groceries,,Alex,40.00,20.00,20.00,,20.00,late,",
-        "2026-12-31,settlingTransfer,,,,Sam,78.00,,,0.46,-78.46,settled,2026-12-31",
-        "2027-01-02,refund,,Groceries,,Sam,-0.05,-0.03,-0.02,,0.03,open,",
-        "2027-01-04,transfer,,,cash,Sam,20.00,,,,-20.00,settled,2026-12-31",
+        "\ufeffdate,kind,merchant,category,note,payer,amount,shareA,shareB,waived,effect,state,settlement,loan",
+        "2026-12-19,openingDebt,,,,,7.00,,,,7.00,settled,2026-12-31,",
+        "2026-12-20,expense,,Groceries,,Alex,100.00,50.00,50.00,,50.00,settled,2026-12-31,",
+        "2026-12-21,expense,Épicerie,Groceries,,Alex,84.30,42.84,41.46,,41.46,settled,2026-12-31,",
+        "2026-12-22,expense,,Groceries,,Alex,9.00,9.00,0.00,,0.00,settled,2026-12-31,",
+        "2026-12-30,expense,,Groceries,,Alex,40.00,20.00,20.00,,20.00,late,,",
+        "2026-12-31,settlingTransfer,,,,Sam,78.00,,,0.46,-78.46,settled,2026-12-31,",
+        "2027-01-02,refund,,Groceries,,Sam,-0.05,-0.03,-0.02,,0.03,open,,",
+        "2027-01-04,transfer,,,cash,Sam,20.00,,,,-20.00,settled,2026-12-31,",
     ]);
 });
 
@@ -94,5 +94,18 @@ it("has no payment of nothing for what was only waived, and says which twin is n
     expect(parsed(twins).slice(1, 3)).toMatchObject([
         { state: "settled", effect: "-20.00" },
         { state: "notCounted", effect: "0.00", settlement: "" },
+    ]);
+});
+
+it("has the loan in its last column, and in no settlement", () => {
+    const book = january(0);
+    book.spend({ amountCents: 900_000, date: "2026-12-21", loan: true });
+    book.transfer({ amountCents: 10_000, date: "2026-12-22", loan: true });
+    settleAsOffered(book, DECEMBER);
+    expect(parsed(book)).toMatchObject([
+        { effect: "50.00", loan: "" },
+        { amount: "9000.00", effect: "0.00", state: "loan", settlement: "", loan: "4500.00" },
+        { amount: "100.00", effect: "0.00", state: "loan", settlement: "", loan: "-100.00" },
+        { effect: "-50.00", loan: "" },
     ]);
 });

@@ -12,7 +12,7 @@ import { entriesWithin, type Ledger } from "../ledger/ledger";
 import type { EntryKind } from "../reports/searchWords";
 import { compareText, getOrAdd } from "../values/collections";
 import { ALL_TIME } from "../values/days";
-import { effectOf, isExpense, shareOf, spentOn } from "../values/effects";
+import { effectOf, isExpense, loanEffectOf, shareOf, spentOn } from "../values/effects";
 import { payerOf, type Payer } from "../values/payers";
 
 const COLUMNS = [
@@ -29,6 +29,7 @@ const COLUMNS = [
     "effect",
     "state",
     "settlement",
+    "loan",
 ] as const;
 
 export type CsvColumn = (typeof COLUMNS)[number];
@@ -42,7 +43,7 @@ export interface CsvStyle {
     /** That of the spreadsheet's locale. */
     decimalMark: string;
     heading(column: CsvColumn): string;
-    word(term: EntryKind | SettledState): string;
+    word(term: EntryKind | SettledState | "loan"): string;
     payerName(payer: Payer): string;
 }
 
@@ -106,7 +107,7 @@ const ownCells = (ledger: Ledger, entry: Entry, { word, payerName }: CsvStyle): 
     };
 };
 
-/** Every live entry, oldest first. The effects add up to the balance. */
+/** Every live entry, oldest first. The effects add up to the balance, and the last column to the loan. */
 export const writeEntriesCsv = (ledger: Ledger, style: CsvStyle): string => {
     const settlementDayOf = settlementFinder(ledger);
     const rows = entriesWithin(ledger, ALL_TIME)
@@ -116,8 +117,9 @@ export const writeEntriesCsv = (ledger: Ledger, style: CsvStyle): string => {
             return Object.assign(ownCells(ledger, entry, style), {
                 note: entry.note,
                 effect: countedEffect(ledger, entry),
-                state: style.word(state),
+                state: style.word(entry.loan && state === "open" ? "loan" : state),
                 settlement: state === "settled" || state === "late" ? settlementDayOf(entry) : undefined,
+                loan: entry.loan && state !== "notCounted" ? loanEffectOf(entry) : undefined,
             });
         })
         .sort((first, second) => compareText(first.date, second.date));

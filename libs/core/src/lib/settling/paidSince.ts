@@ -21,7 +21,7 @@ export interface PaidSince {
 /** The ordinary transfers after that day, those still to come too, oldest first. */
 export const transfersSince = (ledger: Ledger, asOfDate: Day): Transfer[] =>
     countedTransfers(ledger, pagesWithin(ledger, { from: addDays(asOfDate, 1), to: LAST_DAY }))
-        .filter((transfer) => !transfer.opening && settlementPaidBy(ledger, transfer) === null)
+        .filter((transfer) => !transfer.opening && !transfer.loan && settlementPaidBy(ledger, transfer) === null)
         .reverse();
 
 /** The one that pays the figure exactly, or all if they do together. Otherwise each that brings it nearer to 0. */

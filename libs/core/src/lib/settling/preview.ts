@@ -4,6 +4,7 @@ import { settlementStatus } from "../balance/currentSettlement";
 import { paymentQuestionsIn } from "../balance/doubledPayments";
 import { explainBalance, type Explanation } from "../balance/explanation";
 import { lateChangesOf } from "../balance/lateChanges";
+import { withoutLoan } from "../balance/loan";
 import { lastEditorOf } from "../ledger/lastWrite";
 import { pagesWithin, type Ledger } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
@@ -81,7 +82,7 @@ export const previewSettling = (
     const paidSince = tickPaidSince(listed, untickedCents, ticks);
     const ticked = paidSince.flatMap((row) => (row.ticked ? row.transfer : []));
     const totalCents = untickedCents + sumOf(ticked, effectOf);
-    const later = pagesWithin(ledger, { from: addDays(asOfDate, 1), to: LAST_DAY });
+    const later = pagesWithin(ledger, { from: addDays(asOfDate, 1), to: LAST_DAY }).map(withoutLoan);
 
     // Later expenses that run the other way lead from even too, but that is what settling an earlier day means.
     const laterSpentCents = balanceCents - untickedCents - sumOf(listed, effectOf);

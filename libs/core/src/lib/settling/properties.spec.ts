@@ -1,10 +1,10 @@
-import { anExpense, aTransfer, Book, naiveEffect, seededRandom } from "@couple-expenses/testing";
+import { anExpense, aTransfer, Book, naiveEffect, naiveLoan, seededRandom } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { balanceOf } from "../balance/balance";
 import { currentBaseline } from "../balance/baseline";
 import { leftOverBy, settlementStatus } from "../balance/currentSettlement";
 import { explainBalance } from "../balance/explanation";
-import { lateChangesOf } from "../balance/lateChanges";
+import { lateChangesOf, settledStateOf } from "../balance/lateChanges";
 import { ownSumOf } from "../balance/ownSum";
 import { openingDebtDraft } from "../entries/transfers";
 import { allRecords, EMPTY_LEDGER, entriesWithin, findEntry, withRecords } from "../ledger/ledger";
@@ -18,7 +18,7 @@ import { planSettling, agreedTermsOf } from "./recording";
 import { statementOf } from "./statement";
 import { planUnsettling } from "./undoing";
 
-const exactEffect = (entry) => (entry.deleted ? 0n : BigInt(naiveEffect(entry)));
+const exactEffect = (entry) => (entry.deleted || entry.loan ? 0n : BigInt(naiveEffect(entry)));
 
 const entriesOf = (ledger) => [...allRows(ledger.expenses), ...allRows(ledger.transfers)];
 
@@ -158,6 +158,19 @@ describe.each(Array.from({ length: 60 }, (_, seed) => seed))("random settlements
                     expect(settlingObstacle(partial)).toBeNull();
                 });
             }
+        });
+    });
+
+    it("leave the loan alone, and take in one of its entries only as it leaves what was settled", () => {
+        eachSettling(seed, ({ before, after, preview, settlement }) => {
+            const loanCents = naiveLoan(allRecords(before));
+            expect([balanceOf(before).loanCents, balanceOf(after).loanCents]).toEqual([loanCents, loanCents]);
+            expect(preview.paidSince.filter(({ transfer }) => transfer.loan)).toEqual([]);
+            const ofLoan = entriesOf(after).filter(({ loan }) => loan);
+            expect(ofLoan.map(({ id }) => settlement.covered[id])).toEqual(
+                ofLoan.map(({ id }) => (currentBaseline(before).get(id) ? 0 : undefined))
+            );
+            expect(ofLoan.filter((entry) => settledStateOf(after, entry) !== "open")).toEqual([]);
         });
     });
 

@@ -16,7 +16,7 @@ import { statementOf } from "./statement";
 import { planDroppingWaiting } from "./undoing";
 
 const standing = (ledger) => {
-    const { settlement, ...cents } = balanceOf(ledger);
+    const { settlement, loanCents: _, ...cents } = balanceOf(ledger);
     return {
         ...cents,
         settlementId: settlement?.id ?? null,

@@ -67,7 +67,7 @@ const coveredBy = (ledger: Ledger, period: Period, ticked: readonly Transfer[]):
     const late = lateChangesOf(ledger).flatMap(({ id }) => findEntry(ledger, id) ?? []);
     // A spare copy of a payment leaves the baseline as the one that stands for it comes in, or the two would add up.
     const differing = allRows(ledger.transfers).filter((one) => effectIn(one) !== (baseline.get(one.id) ?? 0));
-    const entries = [...late, ...entriesWithin(ledger, period), ...ticked, ...differing];
+    const entries = [...late, ...entriesWithin(ledger, period).filter(({ loan }) => !loan), ...ticked, ...differing];
     return new Map(entries.map((entry) => [entry.id, effectIn(entry)]));
 };
 

@@ -61,7 +61,9 @@ const stepsOf = (ledger: Ledger, settlement: Settlement): Step[] => {
 /** Settlements of 0.1.0 and 0.2.0 do not list the expenses of their period that had no effect. */
 const unlistedSteps = (ledger: Ledger, { covered, coversPeriod, createdAt }: Settlement, period: Period): Step[] =>
     (coversPeriod ? [] : entriesWithin(ledger, period))
-        .filter((entry) => effectOf(entry) === 0 && !(entry.id in covered) && entry.createdAt <= createdAt)
+        .filter(
+            (entry) => !entry.loan && effectOf(entry) === 0 && !(entry.id in covered) && entry.createdAt <= createdAt
+        )
         .map((entry) => ({ id: entry.id, entry, was: undefined, settled: 0, isTicked: false }));
 
 const isLiveUpTo = (entry: Entry | undefined, day: Day): boolean => entry?.deleted === false && entry.date <= day;
