@@ -86,7 +86,7 @@ export const StatementScreen: React.FC<ScreenProps<"Statement">> = ({ navigation
             <SentenceCard sentence={sentence} caption={periodText(statement.period, today)}>
                 <OwnSum explanation={statement} tense="past" />
             </SentenceCard>
-            <TellPartner cents={statement.payment.paidCents} sentence={sentence} explanation={statement} />
+            <TellPartner cents={statement.settlingCents} sentence={sentence} explanation={statement} />
             <ExplanationTable explanation={statement} readOnly />
             {statement.rows.length > 0 && <Section title={t("settlements.entries")} />}
         </>

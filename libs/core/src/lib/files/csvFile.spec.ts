@@ -109,3 +109,12 @@ it("has the loan in its last column, and in no settlement", () => {
         { effect: "-50.00", loan: "" },
     ]);
 });
+
+it.each(["before", "after"])("names January's settlement for a settled entry that was moved there %s it", (when) => {
+    const book = new Book();
+    const draft = book.spend({ date: "2026-12-20" });
+    settleAsOffered(book, DECEMBER);
+    const steps = [() => book.spend({ ...draft, date: "2027-01-10" }), () => settleAsOffered(book, "2027-01-31")];
+    (when === "before" ? steps : steps.toReversed()).forEach((step) => step());
+    expect(parsed(book).at(-1)).toMatchObject({ date: "2027-01-10", state: "settled", settlement: "2027-01-31" });
+});

@@ -12,7 +12,7 @@ import { entriesWithin, type Ledger } from "../ledger/ledger";
 import type { EntryKind } from "../reports/searchWords";
 import { compareText, getOrAdd } from "../values/collections";
 import { ALL_TIME } from "../values/days";
-import { effectOf, isExpense, loanEffectOf, shareOf, spentOn } from "../values/effects";
+import { isExpense, loanEffectOf, shareOf, spentOn } from "../values/effects";
 import { payerOf, type Payer } from "../values/payers";
 
 const COLUMNS = [
@@ -69,19 +69,23 @@ const cellText = (row: CsvRow, column: CsvColumn, { decimalMark }: CsvStyle): st
     return TEXT_COLUMNS.has(column) && NUMERAL.test(cell) ? `'${cell}` : cell;
 };
 
-/** Finds the day of the settlement that first took an entry in. */
+/** Finds the day of the settlement that first took an entry in at its present date. */
 const settlementFinder = (ledger: Ledger): ((entry: Entry) => Day | undefined) => {
     const oldestFirst = settlementStatus(ledger).valid.slice().reverse();
+    const allDays = oldestFirst.map(({ asOfDate }) => asOfDate);
     const replacements = replacementsIn(ledger.transfers);
-    const coveredOn = new Map<string, Day>();
+    const coveredOn = new Map<string, Day[]>();
     for (const { covered, asOfDate } of oldestFirst) {
         for (const id in covered) {
-            getOrAdd(coveredOn, replacements.get(id) ?? id, () => asOfDate);
+            getOrAdd(coveredOn, replacements.get(id) ?? id, () => []).push(asOfDate);
         }
     }
-    // An entry without an effect is in no list if it came late, or was settled by 0.1.0 or 0.2.0.
-    const byDate = ({ date }: Entry): Day | undefined => oldestFirst.find(({ asOfDate }) => date <= asOfDate)?.asOfDate;
-    return (entry) => coveredOn.get(entry.id) ?? (effectOf(entry) === 0 ? byDate(entry) : undefined);
+    return (entry) => {
+        const reachesEntry = (day: Day): boolean => entry.date <= day;
+        // A settled entry may be in no list of its time: it has no effect, or was moved from one settled period to another.
+        const isSettled = settledStateOf(ledger, entry) === "settled";
+        return coveredOn.get(entry.id)?.find(reachesEntry) ?? (isSettled ? allDays.find(reachesEntry) : undefined);
+    };
 };
 
 const ownCells = (ledger: Ledger, entry: Entry, { word, payerName }: CsvStyle): CsvRow => {

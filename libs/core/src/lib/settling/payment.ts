@@ -1,12 +1,12 @@
 import type { PersonId, Settlement, Transfer } from "@couple-expenses/types";
 import { leftOverBy, previousSettlement, settlementPaidBy } from "../balance/currentSettlement";
 import { paidCentsOf, waivedIn } from "../balance/paid";
-import { replacementsIn } from "../balance/replacements";
 import type { Ledger } from "../ledger/ledger";
 import { allRows, findRow } from "../ledger/table";
 import { debtOf, signedFor } from "../values/cents";
 import { sumOf } from "../values/collections";
 import { effectOf } from "../values/effects";
+import { idsTakenLate } from "./takenLate";
 
 /** Another amount than the figure, and what becomes of the difference. */
 export interface OtherPayment {
@@ -34,36 +34,39 @@ export const paymentFor = (figureCents: number, other?: OtherPayment): Payment =
  * The payment as the couple would tell it. Where they only dealt with what their transfers had left, those are the
  * payment: 60 sent for 50 and called even is 10 extra, and not nothing paid of 10 that was owed back.
  */
-export const toldPayment = (payment: Payment, transfers: readonly Transfer[]): Payment => {
+const withSent = (payment: Payment, sentCents: number): Payment => {
     const restCents = payment.waivedCents + payment.leftOverCents;
-    const sentCents = 0 - sumOf(transfers, effectOf);
     const wasOwed = sentCents * (sentCents + restCents) >= 0;
     return payment.paidCents === 0 && restCents !== 0 && wasOwed ? { ...payment, paidCents: sentCents } : payment;
 };
 
-/** The ordinary transfers that it ticked, or that were made in its period. */
-const transfersIn = (ledger: Ledger, settlement: Settlement): Transfer[] => {
+/** A payment that is about to be recorded beside these transfers, as the couple would tell it. */
+export const toldPayment = (payment: Payment, transfers: readonly Transfer[]): Payment =>
+    withSent(payment, 0 - sumOf(transfers, effectOf));
+
+/** What the ordinary transfers of a settlement's period had paid, ticked ones too, at the figures that it settled. */
+const sentCentsIn = (ledger: Ledger, settlement: Settlement): number => {
     const { covered, ticked = [], transferId } = settlement;
+    const lateIds = idsTakenLate(settlement);
     const settledBefore = previousSettlement(ledger, settlement)?.asOfDate ?? "";
-    return allRows(ledger.transfers).flatMap((transfer) => {
-        const { id, date, opening } = transfer;
-        const isItsOwn = covered[id] && id !== transferId && !opening && (date > settledBefore || ticked.includes(id));
-        const kept =
-            isItsOwn && (findRow(ledger.transfers, replacementsIn(ledger.transfers).get(id) ?? id) as Transfer);
-        return kept && effectOf(kept) === covered[id] ? kept : [];
+    return sumOf(allRows(ledger.transfers), ({ id, date, opening }) => {
+        const isOfPeriod = lateIds === null ? date > settledBefore || ticked.includes(id) : !lateIds.has(id);
+        return isOfPeriod && id !== transferId && !opening ? 0 - (covered[id] ?? 0) : 0;
     });
 };
 
-/** As the couple would tell it. */
-export const paymentOf = (ledger: Ledger, settlement: Settlement): Payment => {
+/** How a settlement dealt with its figure: `paidCents` is what its own transfer paid. */
+export const recordedPayment = (ledger: Ledger, settlement: Settlement): Payment => {
     const transfer = findRow(ledger.transfers, settlement.transferId);
     const waivedCents = transfer === undefined ? 0 : waivedIn([transfer]);
     const leftOverCents = leftOverBy(settlement);
-    const paidCents = settlement.balanceCentsBefore - waivedCents - leftOverCents;
-    return toldPayment(
-        { paidCents, waivedCents, leftOverCents },
-        paidCents === 0 ? transfersIn(ledger, settlement) : []
-    );
+    return { paidCents: settlement.balanceCentsBefore - waivedCents - leftOverCents, waivedCents, leftOverCents };
+};
+
+/** A settlement's payment as the couple would tell it. No later edit of a transfer changes it. */
+export const paymentOf = (ledger: Ledger, settlement: Settlement): Payment => {
+    const payment = recordedPayment(ledger, settlement);
+    return payment.paidCents === 0 ? withSent(payment, sentCentsIn(ledger, settlement)) : payment;
 };
 
 /** What one of the two gave up by calling it even. */

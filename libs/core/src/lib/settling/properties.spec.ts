@@ -62,11 +62,12 @@ const standing = (ledger) => ({
     ),
 });
 
-const figuresOf = ({ rows }) => {
-    const figures = new Map();
-    rows.forEach(({ id, cents }) => figures.set(id, (figures.get(id) ?? 0) + cents));
-    return new Map([...figures].filter(([, cents]) => cents !== 0));
-};
+/** What never changes of a statement. */
+const figuresOf = ({ rows, payment, lateCents }) => ({
+    rows: rows.map(({ id, cents, late }) => [id, cents, late !== null].join()).toSorted(),
+    payment,
+    lateCents,
+});
 
 /** Changes a ledger at random, settles it now and then, and hands each settling to `check`. */
 const eachSettling = (seed, check) => {

@@ -13,6 +13,7 @@ import type { Period } from "../values/days";
 import { RuleBroken } from "../values/ruleBroken";
 import { indirectWrite, transfersSince } from "./paidSince";
 import type { OtherPayment, Payment } from "./payment";
+import { lateIndexesIn } from "./takenLate";
 import { previewSettling, settlingDays, settlingObstacle, settlingOutcome, type SettlingPreview } from "./preview";
 
 export interface SettlingTerms {
@@ -61,14 +62,22 @@ const agreedPreview = (ledger: Ledger, request: SettlingRequest, today: Day): Se
 };
 
 /** The present effect of each entry that Settle up showed, and of any other that differs from the current baseline. */
-const coveredBy = (ledger: Ledger, period: Period, ticked: readonly Transfer[]): Map<string, number> => {
+const coveredBy = (
+    ledger: Ledger,
+    period: Period,
+    written: readonly Transfer[]
+): Pick<Settlement, "covered" | "lateIndexes"> => {
     const baseline = currentBaseline(ledger);
     const effectIn = (entry: Entry): number => effectUpTo(ledger, entry, period.to);
     const late = lateChangesOf(ledger).flatMap(({ id }) => findEntry(ledger, id) ?? []);
     // A spare copy of a payment leaves the baseline as the one that stands for it comes in, or the two would add up.
     const differing = allRows(ledger.transfers).filter((one) => effectIn(one) !== (baseline.get(one.id) ?? 0));
-    const entries = [...late, ...entriesWithin(ledger, period).filter(({ loan }) => !loan), ...ticked, ...differing];
-    return new Map(entries.map((entry) => [entry.id, effectIn(entry)]));
+    const ofPeriod = [...entriesWithin(ledger, period).filter(({ loan }) => !loan), ...written];
+    const periodIds = new Set(ofPeriod.map(({ id }) => id));
+    const covered = Object.fromEntries(
+        [...late, ...ofPeriod, ...differing].map((entry) => [entry.id, effectIn(entry)])
+    );
+    return { covered, lateIndexes: lateIndexesIn(covered, (id) => !periodIds.has(id)) };
 };
 
 /** It has the waived part too, so that the sum of all effects stays the balance. None if it would have nothing. */
@@ -112,8 +121,8 @@ export const planSettling = (ledger: Ledger, request: SettlingRequest, now: Time
     const writes = withSeenTransfers(ledger.transfers, [...moved, ...paying]).map((transfer) =>
         transfer.id === transferId ? transferWrite(transfer) : indirectWrite(transfer)
     );
-    const covered = coveredBy(withRecords(ledger, writes), preview.period, moved);
-    if (covered.size - paying.length > LIMITS.entriesPerSettlement) {
+    const { covered, lateIndexes } = coveredBy(withRecords(ledger, writes), preview.period, [...moved, ...paying]);
+    if (Object.keys(covered).length - paying.length > LIMITS.entriesPerSettlement) {
         throw new RuleBroken("tooManyToSettle");
     }
 
@@ -125,7 +134,8 @@ export const planSettling = (ledger: Ledger, request: SettlingRequest, now: Time
         transferId: paying[0]?.id ?? null,
         previousId: current?.id ?? null,
         seq: (current?.seq ?? 0) + 1,
-        covered: Object.fromEntries(covered),
+        covered,
+        lateIndexes,
         coversPeriod: true,
         createdAt: now,
         updatedAt: now,

@@ -102,11 +102,51 @@ it("keeps an expense that was only the payer's, and calls it changed once it is 
 it("finds the payer's own expenses by their day for a settlement of 0.2.0, which does not list them", () => {
     const book = january(0);
     const own = book.spend({ ownSplit: onlyFor("A"), date: "2026-12-01" });
-    const { coversPeriod: _, covered, ...fields } = settleAsOffered(book, DECEMBER);
+    const { coversPeriod: _covers, lateIndexes: _late, covered, ...fields } = settleAsOffered(book, DECEMBER);
     const stored = { ...fields, covered: Object.fromEntries(Object.entries(covered).filter(([id]) => id !== own.id)) };
     book.write([{ type: "settlements", record: stored }]);
     expect(statementOf(book.ledger, stored)).toMatchObject({
         rows: [{ cents: 5000 }, { id: own.id }],
         totalCents: 5000,
     });
+});
+
+it.each([
+    ["its amount", { amountCents: 5500 }],
+    ["its date", { date: "2026-11-02" }],
+    ["its place in the loan", { loan: true }],
+])("keeps the headline of 60 that was called even, when the transfer changes %s", (_, fields) => {
+    const book = january(0);
+    settleAsOffered(book, "2026-11-30");
+    const sent = book.transfer({ amountCents: 6000, date: "2026-12-28" });
+    const settlement = settleAsOffered(book, DECEMBER, { otherPayment: { paidCents: 0, rest: "waive" } });
+    book.transfer({ ...sent, ...fields });
+    expect(statementOf(book.ledger, settlement).payment).toEqual({
+        paidCents: 6000,
+        waivedCents: -1000,
+        leftOverCents: 0,
+    });
+});
+
+it("keeps a row of its period, and a late one, when the two entries swap months", () => {
+    const book = new Book();
+    settleAsOffered(book, "2026-11-30");
+    const [late, own] = ["2026-11-20", "2026-12-20"].map((date) => book.spend({ date }));
+    const settlement = settleAsOffered(book, DECEMBER);
+    const rows = [
+        [late.id, 2000, "added", null],
+        [own.id, 2000, undefined, null],
+    ];
+    const { lateIndexes: _, ...fromEarlierRelease } = settlement;
+    expect(rowsOf(book, fromEarlierRelease)).toEqual(rows);
+    book.spend({ ...late, date: own.date });
+    book.spend({ ...own, date: late.date });
+    expect(rowsOf(book, settlement)).toEqual(rows);
+});
+
+it("has nothing to pay if the rest was carried over beside an earlier transfer", () => {
+    const book = january(0);
+    book.transfer({ amountCents: 2000, date: "2026-12-28" });
+    const settlement = settleAsOffered(book, DECEMBER, { otherPayment: { paidCents: 0, rest: "carry" } });
+    expect(statementOf(book.ledger, settlement)).toMatchObject({ payment: { paidCents: 2000 }, settlingCents: 0 });
 });

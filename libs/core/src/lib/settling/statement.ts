@@ -10,7 +10,8 @@ import { entriesWithin, findEntry, type Ledger } from "../ledger/ledger";
 import { sumOf } from "../values/collections";
 import { monthOf, type Period } from "../values/days";
 import { effectOf } from "../values/effects";
-import { paymentOf, type Payment } from "./payment";
+import { paymentOf, recordedPayment, type Payment } from "./payment";
+import { idsTakenLate } from "./takenLate";
 
 /** One entry, as a settlement took it in. One that had been moved into its period has a row for each side of that. */
 export interface StatementRow {
@@ -33,6 +34,8 @@ export interface Statement extends Explanation {
     /** Those changed since come first, then the late changes. */
     rows: StatementRow[];
     payment: Payment;
+    /** What the settling transfer paid. `payment` may tell of transfers that had been made before. */
+    settlingCents: number;
 }
 
 /** An entry's figure in the baseline before a settlement, if it was in it, and in the settlement's own. */
@@ -41,20 +44,31 @@ interface Step {
     entry: Entry | undefined;
     was: number | undefined;
     settled: number;
-    isTicked: boolean;
+    /** Whether it was settled as one of the period's entries. Otherwise it was only a late change. */
+    isOfPeriod: boolean;
 }
 
-const stepsOf = (ledger: Ledger, settlement: Settlement): Step[] => {
+const isLiveUpTo = (entry: Entry | undefined, day: Day): boolean => entry?.deleted === false && entry.date <= day;
+
+/** Settlements from before 0.4.0 do not say which entries were late changes, so the present dates have to tell. */
+const seemsOfPeriod = ({ entry, was, settled }: Omit<Step, "isOfPeriod">, { from, to }: Period): boolean =>
+    entry === undefined
+        ? !was || was === settled
+        : entry.date >= from && (settled !== 0 || !was || (isLiveUpTo(entry, to) && effectOf(entry) === 0));
+
+const stepsOf = (ledger: Ledger, settlement: Settlement, period: Period): Step[] => {
     const { covered, ticked = [], transferId } = settlement;
     const baseline = buildBaseline(ledger.settlements, previousSettlement(ledger, settlement));
     const settledBefore = followReplacements(ledger.transfers, baseline);
-    const tickedIds = new Set(ticked.map((id) => replacementsIn(ledger.transfers).get(id) ?? id));
-    const deltas = Object.entries(covered)
-        .filter(([id]) => id !== transferId)
-        .map(([id, cents]) => [id, cents - (baseline.get(id) ?? 0)] as const);
-    return Array.from(followReplacements(ledger.transfers, new Map(deltas)), ([id, delta]) => {
+    const ids = Object.keys(covered).filter((id) => id !== transferId);
+    const lateIds = idsTakenLate(settlement);
+    const knownOfPeriod = lateIds === null ? ticked : ids.filter((id) => !lateIds.has(id));
+    const periodIds = new Set(knownOfPeriod.map((id) => replacementsIn(ledger.transfers).get(id) ?? id));
+    const deltas = new Map(ids.map((id) => [id, (covered[id] ?? 0) - (baseline.get(id) ?? 0)]));
+    return Array.from(followReplacements(ledger.transfers, deltas), ([id, delta]) => {
         const was = settledBefore.get(id);
-        return { id, entry: findEntry(ledger, id), was, settled: (was ?? 0) + delta, isTicked: tickedIds.has(id) };
+        const step = { id, entry: findEntry(ledger, id), was, settled: (was ?? 0) + delta };
+        return { ...step, isOfPeriod: periodIds.has(id) || (lateIds === null && seemsOfPeriod(step, period)) };
     });
 };
 
@@ -64,23 +78,13 @@ const unlistedSteps = (ledger: Ledger, { covered, coversPeriod, createdAt }: Set
         .filter(
             (entry) => !entry.loan && effectOf(entry) === 0 && !(entry.id in covered) && entry.createdAt <= createdAt
         )
-        .map((entry) => ({ id: entry.id, entry, was: undefined, settled: 0, isTicked: false }));
-
-const isLiveUpTo = (entry: Entry | undefined, day: Day): boolean => entry?.deleted === false && entry.date <= day;
-
-/** Whether it was settled as one of the period's entries. Otherwise it was only a late change. */
-const isOfPeriod = ({ entry, was, settled, isTicked }: Step, { from, to }: Period): boolean => {
-    if (isTicked || entry === undefined) {
-        return isTicked || !was || was === settled;
-    }
-    return entry.date >= from && (settled !== 0 || !was || (isLiveUpTo(entry, to) && effectOf(entry) === 0));
-};
+        .map((entry) => ({ id: entry.id, entry, was: undefined, settled: 0, isOfPeriod: true }));
 
 const rowsOf = (ledger: Ledger, step: Step, period: Period): StatementRow[] => {
     const { id, entry, was, settled } = step;
     const nowCents = entry === undefined ? 0 : effectUpTo(ledger, entry, period.to);
     const sinceFrom = (cents: number | undefined): LateChange => lateChange(id, entry, [cents, nowCents], period.to);
-    if (isOfPeriod(step, period)) {
+    if (step.isOfPeriod) {
         const isAsSettled = nowCents === settled && isLiveUpTo(entry, period.to);
         const own = { id, entry, cents: settled, late: null, since: isAsSettled ? null : sinceFrom(settled) };
         const moved: LateChange = { ...lateChange(id, entry, [was, 0], period.to), kind: "moved" };
@@ -102,7 +106,7 @@ const inReadingOrder = (first: StatementRow, second: StatementRow): number =>
 export const statementOf = (ledger: Ledger, settlement: Settlement): Statement => {
     const previous = previousSettlement(ledger, settlement);
     const period = periodAfter(previous, settlement.asOfDate);
-    const steps = [...stepsOf(ledger, settlement), ...unlistedSteps(ledger, settlement, period)];
+    const steps = [...stepsOf(ledger, settlement, period), ...unlistedSteps(ledger, settlement, period)];
     const rows = steps.flatMap((step) => rowsOf(ledger, step, period));
     const entries = rows.flatMap(({ entry, late, since }) => (entry && !late && !since ? entry : []));
     return {
@@ -114,5 +118,6 @@ export const statementOf = (ledger: Ledger, settlement: Settlement): Statement =
         totalCents: settlement.balanceCentsBefore,
         rows: rows.sort(inReadingOrder),
         payment: paymentOf(ledger, settlement),
+        settlingCents: recordedPayment(ledger, settlement).paidCents,
     };
 };

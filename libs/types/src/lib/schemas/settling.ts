@@ -40,6 +40,11 @@ export const settlement = z.object({
     covered: centsById,
     /** Without it, `covered` lacks the entries of the period whose effect was 0, or had been settled before. */
     coversPeriod: z.boolean().optional(),
+    /**
+     * Which of `covered` were late changes, by their places among its ids in ascending order: a second list of ids could
+     * take the record past what a request holds. Settlements from before 0.4.0 lack it.
+     */
+    lateIndexes: z.array(z.int().min(0)).optional(),
     /** The transfers that were paid after its day, and moved to it. */
     ticked: z.array(idSchema).optional(),
     /** What was neither paid nor waived, as A's position. */
