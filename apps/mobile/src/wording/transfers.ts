@@ -1,4 +1,14 @@
-import { paidCentsOf, paidDayOf, transferKindOf, waiverIn, type Ledger, type Names } from "@couple-expenses/core";
+import {
+    findRow,
+    isLargeWaiver,
+    namesIn,
+    paidCentsOf,
+    paidDayOf,
+    transferKindOf,
+    waiverIn,
+    type Ledger,
+    type Names,
+} from "@couple-expenses/core";
 import { inOneLine, shortDay, t } from "@couple-expenses/translations";
 import type { Day, Transfer } from "@couple-expenses/types";
 import { waivedPhrase } from "./balance";
@@ -43,4 +53,19 @@ export const transferSentence = (names: Names, transfer: Transfer): string => {
     }
     const payment = t("balance.paid", { debtor: names[fromId], creditor: names[toId], amount });
     return waivedCents === 0 ? payment : t("settlements.withRest", { payment, rest: waivedPhrase(waivedCents) });
+};
+
+/** What Home says if `name` has recorded a large waiver in one of these records. Null if none is one. */
+export const waiverNews = (ledger: Ledger, recordIds: readonly string[], name: string): string | null => {
+    const transfer = recordIds
+        .map((id) => findRow(ledger.transfers, id))
+        .find((found) => found !== undefined && !found.deleted && isLargeWaiver(found));
+    const waiver = transfer && waiverIn(ledger, transfer);
+    return waiver
+        ? t(waiver.isExtra ? "settle.waiver.extraNews" : "settle.waiver.news", {
+              name,
+              giver: namesIn(ledger.persons)[waiver.byId],
+              amount: money.amount(waiver.cents),
+          })
+        : null;
 };

@@ -19,7 +19,7 @@ export { explainBalance, type ExplainedCategory, type Explanation } from "../lib
 export { lateCentsOf, lateChangesOf, settledStateOf, type LateChange } from "../lib/balance/lateChanges";
 export { loanEntries } from "../lib/balance/loan";
 export { ownSumOf, type OwnSum } from "../lib/balance/ownSum";
-export { lastPaidFirst, paidCentsOf, paidDayOf } from "../lib/balance/paid";
+export { isLargeWaiver, lastPaidFirst, paidCentsOf, paidDayOf } from "../lib/balance/paid";
 export {
     openingDebtDay,
     openingDebtDraft,

@@ -23,3 +23,9 @@ export const sentBy = (id: PersonId, transfers: readonly Transfer[]): number =>
 /** What was waived in them, as the position of A that was given up. */
 export const waivedIn = (transfers: readonly Transfer[]): number =>
     sumOf(transfers, ({ toId, waivedCents = 0 }) => signedFor(toId, waivedCents));
+
+const LARGEST_SMALL_WAIVER_CENTS = 2000;
+
+/** More than rounding, either way: it is asked about before it is recorded, and the partner is told. */
+export const isLargeWaiver = ({ waivedCents = 0 }: { waivedCents?: number }): boolean =>
+    Math.abs(waivedCents) > LARGEST_SMALL_WAIVER_CENTS;

@@ -59,6 +59,13 @@ export const settling: SameKeys<typeof english> = {
             body: "Vielleicht war eine Zahlung bis {{day}} auch für spätere Einträge gedacht. Dann rechne bis zu einem späteren Tag ab.\n\nJetzt: {{now}}\nDanach: {{afterwards}}",
             goOn: "Trotzdem abrechnen",
         },
+        waiver: {
+            title: "{{amount}} erlassen?",
+            body: "{{giver}} verzichtet damit auf {{amount}}. Soll das noch gezahlt werden, geh zurück und lass den Rest offen.",
+            goOn: "Erlassen",
+            news: "{{name}} hat abgerechnet: {{giver}} erlässt {{amount}}",
+            extraNews: "{{name}} hat abgerechnet: {{giver}} legt {{amount}} drauf",
+        },
         afterWaiving: "Danach: {{sentence}}, {{name}} erlässt {{amount}}",
         afterExtra: "Danach: {{sentence}}, {{name}} legt {{amount}} drauf",
         amountPaid: "Gezahlter Betrag",

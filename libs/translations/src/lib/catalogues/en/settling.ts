@@ -56,6 +56,13 @@ export const settling = {
             body: "A transfer up to {{day}} may have been meant for later entries too. If so, settle as of a later day.\n\nNow: {{now}}\nAfterwards: {{afterwards}}",
             goOn: "Settle anyway",
         },
+        waiver: {
+            title: "Waive {{amount}}?",
+            body: "{{giver}} gives up {{amount}} for good. If it is still to be paid, go back and carry it over.",
+            goOn: "Waive it",
+            news: "{{name}} settled up, with {{amount}} waived by {{giver}}",
+            extraNews: "{{name}} settled up, with {{amount}} extra from {{giver}}",
+        },
         afterWaiving: "Afterwards: {{sentence}}, with {{amount}} waived by {{name}}",
         afterExtra: "Afterwards: {{sentence}}, with {{amount}} extra from {{name}}",
         amountPaid: "Amount paid",
