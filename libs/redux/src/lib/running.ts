@@ -17,7 +17,7 @@ const CLOCK_CHECK_MS = 1000;
 const STORAGE_CHECK_MS = 5000;
 const FLAG_PASS_DELAY_MS = 3000;
 
-const readLedger = (): Thunk => async (dispatch) => {
+export const readLedger = (): Thunk => async (dispatch) => {
     dispatch(refreshToday());
     await dispatch(inTurn(readStorage()));
 };

@@ -41,6 +41,8 @@ export const failures: SameKeys<typeof english> = {
         wrong_password: "Das Passwort stimmt nicht.",
         signup_closed:
             "Dieser Server nimmt keine neuen Konten an. Melde dich mit eurem an oder lass auf dem Server ALLOW_SIGNUP=true setzen.",
+        signup_code_needed:
+            "Gib den Startcode ein. Er steht auf der Einrichtungsseite und auf dem Computer, auf dem der Server läuft.",
         not_found: "Der Server kennt diese Anfrage nicht. Prüfe seine Adresse und ob er aktuell ist.",
         no_such_template: "Der Server kennt diese feste Ausgabe nicht.",
         email_taken: "Mit dieser E-Mail gibt es schon ein Konto.",

@@ -37,6 +37,8 @@ export const failures = {
         wrong_password: "Wrong password.",
         signup_closed:
             "This server takes no new accounts. Sign in to yours, or ask whoever runs it to set ALLOW_SIGNUP=true.",
+        signup_code_needed:
+            "Enter the sign-up code. The set-up page shows it, and so does the computer that runs the server.",
         not_found: "The server does not know this request. Check its address, and that it is up to date.",
         no_such_template: "The server does not have this recurring expense.",
         email_taken: "There is already an account with this e-mail.",
