@@ -7,7 +7,7 @@ import { planExpenseWrite } from "./expenses";
 import { planTransferWrite } from "./transfers";
 
 /** Deletes an entry, or brings it back. */
-export const planDeleted = (ledger: Ledger, entry: Entry, deleted: boolean): PlannedWrite[] =>
-    isExpense(entry)
-        ? planExpenseWrite(ledger, withOptional({ ...entry, deleted }, { lapsed: null }))
-        : planTransferWrite(ledger, { ...entry, deleted });
+export const planDeleted = (ledger: Ledger, entry: Entry, deleted: boolean): PlannedWrite[] => {
+    const record = withOptional({ ...entry, deleted }, { lapsed: null });
+    return isExpense(record) ? planExpenseWrite(ledger, record) : planTransferWrite(ledger, record);
+};

@@ -22,6 +22,9 @@ export const supersedes = (
 export const justAfter = (timestamp: Timestamp, ms = 1): Timestamp =>
     new Date(Date.parse(comparable(timestamp)) + ms).toISOString();
 
+export const latestTimestamp = (timestamps: readonly Timestamp[]): Timestamp =>
+    timestamps.reduce((latest, timestamp) => (timestamp > latest ? timestamp : latest), EPOCH);
+
 /** The `updatedAt` of a person's edit: later than the version it replaces, even on a slow clock. */
 export const editTimestamp = (now: Timestamp, previous: LedgerRecord | undefined): Timestamp => {
     const earliest = previous === undefined ? now : justAfter(previous.updatedAt, EDIT_LEAP_MS);
@@ -43,4 +46,6 @@ export type PlannedWrite = TypedRecord & {
     indirect?: true;
     /** Fields that the person has decided on, even if they stay as they are. */
     sets?: readonly string[];
+    /** The split change, purchase or template that this record only follows. Changes names whoever edited that. */
+    cause?: TypedRecord;
 };

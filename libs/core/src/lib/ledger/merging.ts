@@ -1,56 +1,82 @@
-import type {
-    Category,
-    Expense,
-    LedgerRecord,
-    RecordType,
-    RecurringTemplate,
-    TemplateEdit,
-    Transfer,
+import {
+    personalItemsFit,
+    type Category,
+    type Expense,
+    type LedgerRecord,
+    type RecordType,
+    type RecurringTemplate,
+    type Timestamp,
+    type Transfer,
 } from "@couple-expenses/types";
 import { compareText, withOptional } from "../values/collections";
-import { differingFields, withFieldsFrom } from "./fields";
+import { differingFields, keysOfField, withFieldsFrom } from "./fields";
+import { EPOCH, isPersonsStamp, justAfter, lastEditorOf, latestTimestamp, supersedes } from "./lastWrite";
 import { withSnapshotFrom } from "./snapshots";
-import { pastUndo } from "./imported";
-import { justAfter, lastEditorOf, supersedes } from "./lastWrite";
-import { hasStamps, lastChangedAt, stampIn, stampsOf, type Stamps } from "./stamps";
+import { hasStamps, stampIn, stampsFor, stampsOf, withStamps, type Stamps } from "./stamps";
 import type { Table } from "./table";
 
-const latestOf = (first: Stamps, second: Stamps): Stamps =>
-    Object.fromEntries(
-        Object.keys({ ...first, ...second }).map((field) => [
-            field,
-            [stampIn(first, field), stampIn(second, field)].sort(compareText)[1] as string,
-        ])
-    );
+/** One of the two versions that are merged. */
+interface Version {
+    record: LedgerRecord;
+    stamps: Stamps;
+}
 
-const historyOf = (record: LedgerRecord): readonly TemplateEdit[] => (record as RecurringTemplate).history ?? [];
+type History = NonNullable<RecurringTemplate["history"]>;
 
-const keyOf = ({ at, nextDue = "", day }: TemplateEdit): string => `${at} ${nextDue} ${day}`;
+const historyOf = (record: LedgerRecord): History => (record as RecurringTemplate).history ?? [];
 
-/** An edit that lost still had its days, so a template keeps those of both. */
-const bothHistories = (first: LedgerRecord, second: LedgerRecord): TemplateEdit[] =>
+const keyOf = ({ at, nextDue = "", day }: History[number]): string => `${at} ${nextDue} ${day}`;
+
+/** A template keeps the edits of both versions, because an edit that lost still held until the one that beat it. */
+const joinedHistory = (first: LedgerRecord, second: LedgerRecord): History =>
     [...new Map([...historyOf(second), ...historyOf(first)].map((edit) => [keyOf(edit), edit])).values()].sort(
         (one, other) => compareText(keyOf(one), keyOf(other))
     );
 
-/** What is in no field follows from the two versions. */
-const completed = (
+const isFromScript = (record: LedgerRecord): boolean =>
+    !hasStamps(record) && lastEditorOf(record) === null && isPersonsStamp(record.updatedAt);
+
+/** A script may know only some fields. It has not changed those of the rival version that it has no key of. */
+const versionOf = (type: RecordType, record: LedgerRecord, rival: LedgerRecord): Version => {
+    const isLeftOut = (field: string): boolean => keysOfField(type, field).every((key) => !(key in record));
+    const leftOut = isFromScript(record) ? differingFields(type, record, rival).filter(isLeftOut) : [];
+    return { record, stamps: { ...stampsOf(record), ...stampsFor(leftOut, () => EPOCH) } };
+};
+
+const lastChangeIn = ({ stamps }: Version, fields = Object.keys(stamps)): Timestamp =>
+    latestTimestamp(fields.map((field) => stampIn(stamps, field)));
+
+const AMOUNT_AND_ITEMS = ["amountCents", "items"];
+
+/** If one's personal items exceed the other's amount, both come from the version that changed either of them last. */
+const withItemsWithinAmount = (mixed: Expense, base: Version, other: Version): Expense => {
+    if (personalItemsFit(mixed)) {
+        return mixed;
+    }
+    const last = lastChangeIn(other, AMOUNT_AND_ITEMS) > lastChangeIn(base, AMOUNT_AND_ITEMS) ? other : base;
+    return withFieldsFrom("expenses", mixed, last.record as Expense, AMOUNT_AND_ITEMS);
+};
+
+/** Works out the keys that are in no field, and that depend on both versions. */
+const withDerivedKeys = (
     categories: Table<Category>,
     type: RecordType,
     mixed: LedgerRecord,
-    versions: readonly [base: LedgerRecord, other: LedgerRecord]
+    base: Version,
+    other: Version
 ): LedgerRecord => {
+    const records = [base.record, other.record];
     switch (type) {
-        case "expenses":
-            return withSnapshotFrom(categories, mixed as Expense, versions as readonly Expense[]);
+        case "expenses": {
+            const expense = withItemsWithinAmount(mixed as Expense, base, other);
+            return withSnapshotFrom(categories, expense, records as Expense[]);
+        }
         case "transfers": {
-            const [base, other] = versions as readonly Transfer[];
-            return withOptional(mixed as Transfer, {
-                saw: (base?.saw ?? other?.saw) && { ...other?.saw, ...base?.saw },
-            });
+            const [baseSaw, otherSaw] = (records as Transfer[]).map(({ saw }) => saw);
+            return withOptional(mixed as Transfer, { saw: (baseSaw ?? otherSaw) && { ...otherSaw, ...baseSaw } });
         }
         case "recurring":
-            return { ...(mixed as RecurringTemplate), history: bothHistories(...versions) };
+            return { ...(mixed as RecurringTemplate), history: joinedHistory(base.record, other.record) };
         default:
             return mixed;
     }
@@ -66,31 +92,36 @@ export const mergedVersion = (
     stored: LedgerRecord,
     arrived: LedgerRecord
 ): LedgerRecord => {
-    const [own, theirs] = [pastUndo(stored, arrived), pastUndo(arrived, stored)];
-    const later = supersedes(own, theirs) ? own : theirs;
-    if (!hasStamps(own) && !hasStamps(theirs)) {
-        return later;
+    const lastWritten = supersedes(stored, arrived) ? stored : arrived;
+    if (!hasStamps(stored) && !hasStamps(arrived) && !isFromScript(lastWritten)) {
+        return lastWritten;
     }
-    const order = compareText(lastChangedAt(own), lastChangedAt(theirs));
-    const [base, other] = order > 0 || (order === 0 && later === own) ? [own, theirs] : [theirs, own];
-    const [baseStamps, otherStamps] = [stampsOf(base), stampsOf(other)];
-    const isLaterInOther = (field: string): boolean => stampIn(otherStamps, field) > stampIn(baseStamps, field);
-    const taken = differingFields(type, base, other).filter(isLaterInOther);
-    const addsAnything =
-        taken.length > 0 ||
-        Object.keys(otherStamps).some((field) => field !== "all" && isLaterInOther(field)) ||
-        bothHistories(base, other).length > historyOf(base).length;
-    if (!addsAnything && (base === theirs || later === own)) {
-        return base;
+    // The base is the version with the latest edit. The other gives it the fields that are later there.
+    const [own, theirs] = [versionOf(type, stored, arrived), versionOf(type, arrived, stored)];
+    const order = compareText(lastChangeIn(own), lastChangeIn(theirs));
+    const [base, other] = order > 0 || (order === 0 && lastWritten === stored) ? [own, theirs] : [theirs, own];
+    const isLaterInOther = (field: string): boolean => stampIn(other.stamps, field) > stampIn(base.stamps, field);
+    const takenFields = differingFields(type, base.record, other.record).filter(isLaterInOther);
+    const otherAddsAnything =
+        takenFields.length > 0 ||
+        Object.keys(other.stamps).some((field) => field !== "all" && isLaterInOther(field)) ||
+        (type === "recurring" && joinedHistory(base.record, other.record).length > historyOf(base.record).length);
+    if (!otherAddsAnything && (base === theirs || lastWritten === stored)) {
+        return base.record;
     }
 
-    const updatedAt = justAfter(later.updatedAt);
-    const editorId = lastEditorOf(own);
-    return {
-        ...completed(categories, type, withFieldsFrom(type, base, other, taken), [base, other]),
-        updatedAt,
-        // To the other phone, this is the edit that it has not seen.
-        ...(editorId !== null && { updatedBy: editorId, editedAt: updatedAt }),
-        fieldsAt: { ...latestOf(baseStamps, otherStamps), version: updatedAt },
-    };
+    const mixed = withFieldsFrom(type, base.record, other.record, takenFields);
+    const updatedAt = justAfter(lastWritten.updatedAt);
+    const editorId = lastEditorOf(stored);
+    return withStamps(
+        {
+            ...withDerivedKeys(categories, type, mixed, base, other),
+            updatedAt,
+            // What this version brings to the other phone is this phone's edit, so it names this phone's editor.
+            ...(editorId !== null && { updatedBy: editorId, editedAt: updatedAt }),
+        },
+        stampsFor(Object.keys({ ...base.stamps, ...other.stamps }), (field) =>
+            stampIn((isLaterInOther(field) ? other : base).stamps, field)
+        )
+    );
 };

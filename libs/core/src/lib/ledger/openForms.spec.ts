@@ -24,10 +24,28 @@ it("names a field that both changed, unless they agree", () => {
     ).toEqual(["amount"]);
 });
 
-it("keeps an amount and its personal items together", () => {
-    const opened = { amountCents: 8000, onlyBCents: 0, note: "" };
-    expect(mergeEdit("expenses", opened, { ...opened, onlyBCents: 5000 }, { ...opened, amountCents: 800 })).toEqual({
-        merged: { ...opened, onlyBCents: 5000 },
-        clashes: ["amountCents", "onlyBCents"],
+it("keeps the partner's amount beside personal items, and takes both personal items as one box", () => {
+    const opened = { amountCents: 4000, onlyACents: 0, onlyBCents: 0 };
+    const mine = { ...opened, onlyBCents: 500 };
+    expect(mergeEdit("expenses", opened, mine, { ...opened, amountCents: 8400 })).toEqual({
+        merged: { ...mine, amountCents: 8400 },
+        clashes: [],
     });
+    expect(mergeEdit("expenses", opened, mine, { ...opened, onlyACents: 300 })).toEqual({
+        merged: mine,
+        clashes: ["onlyACents", "onlyBCents"],
+    });
+});
+
+it("takes a transfer's amount with its direction, and apart from its date", () => {
+    const opened = { amountCents: 10_000, fromId: "A", date: "2027-05-01" };
+    const theirs = { ...opened, amountCents: 15_000 };
+    expect(mergeEdit("transfers", opened, { ...opened, date: "2027-05-02" }, theirs)).toEqual({
+        merged: { ...theirs, date: "2027-05-02" },
+        clashes: [],
+    });
+    expect(mergeEdit("transfers", opened, { ...opened, fromId: "B" }, theirs).clashes).toEqual([
+        "amountCents",
+        "fromId",
+    ]);
 });

@@ -1,6 +1,7 @@
 import type { LedgerRecord, RecordType, Timestamp } from "@couple-expenses/types";
-import { setOptional } from "../values/collections";
-import { differingFields, FIELDS } from "./fields";
+import { withOptional } from "../values/collections";
+import { differingFields, hasSeveralFields } from "./fields";
+import { withFormerFieldCutUp, withFormerFieldStamped, type Stamps } from "./formerFields";
 import {
     comparable,
     EDIT_LEAP_MS,
@@ -12,26 +13,32 @@ import {
     type PlannedWrite,
 } from "./lastWrite";
 
-/** When each field was last changed. `all` stands for those that are not named. */
-export type Stamps = Readonly<Record<string, Timestamp>>;
+export type { Stamps };
 
+/** A script that changes a record leaves `fieldsAt` as it was, and `version` then gives that away. */
 export const hasStamps = ({ fieldsAt, updatedAt }: LedgerRecord): boolean => fieldsAt?.version === updatedAt;
 
-/** A version that was written without stamps, as a new one is or a script's, changed every field at its `updatedAt`. */
+/** A version without stamps, such as a new record or a script's write, changed every field at its `updatedAt`. */
 export const stampsOf = (record: LedgerRecord): Stamps => {
     if (!hasStamps(record)) {
         return { all: comparable(record.updatedAt) };
     }
     const { version: _, ...stamps } = record.fieldsAt ?? {};
-    return stamps;
+    return withFormerFieldCutUp(record, stamps);
 };
+
+/** The record with these stamps, tied to its present `updatedAt`. */
+export const withStamps = <Row extends LedgerRecord>(record: Row, stamps: Stamps): Row => ({
+    ...record,
+    fieldsAt: { ...withFormerFieldStamped(record, stamps), version: record.updatedAt },
+});
 
 export const stampIn = (stamps: Stamps, field: string): Timestamp => stamps[field] ?? stamps.all ?? EPOCH;
 
 export const changedAt = (record: LedgerRecord, field: string): Timestamp => stampIn(stampsOf(record), field);
 
-export const lastChangedAt = (record: LedgerRecord): Timestamp =>
-    Object.values(stampsOf(record)).reduce((latest, stamp) => (stamp > latest ? stamp : latest), EPOCH);
+export const stampsFor = (fields: readonly string[], stampOf: (field: string) => Timestamp): Stamps =>
+    Object.fromEntries(fields.map((field) => [field, stampOf(field)]));
 
 const hasLeapt = (from: Timestamp, to: Timestamp): boolean => Date.parse(to) - Date.parse(from) > EDIT_LEAP_MS / 2;
 
@@ -40,21 +47,19 @@ export const wasEditedBetween = (before: LedgerRecord, after: LedgerRecord): boo
     hasLeapt(comparable(before.updatedAt), after.updatedAt) ||
     Object.entries(stampsOf(after)).some(([field, stamp]) => hasLeapt(changedAt(before, field), stamp));
 
-/** The app's own write over a stored version. It gains only 1 ms, and keeps the last editor. */
+/**
+ * The version that the app stores when it changes a record by itself. The record and each changed field gain only 1 ms,
+ * so that any edit by a person wins against it, and the last editor stays.
+ */
 export const nudged = <Row extends LedgerRecord>(type: RecordType, stored: Row, record: Row): Row => {
     const updatedAt = justAfter(stored.updatedAt);
-    const next: LedgerRecord = { ...record, updatedAt };
-    if (lastEditorOf(stored) !== null) {
-        next.editedAt = updatedAt;
+    const next: Row = { ...record, updatedAt, ...(lastEditorOf(stored) !== null && { editedAt: updatedAt }) };
+    if (!hasStamps(stored)) {
+        return next;
     }
-    if (hasStamps(stored)) {
-        const changed = differingFields(type, stored, record).map((field) => [
-            field,
-            justAfter(changedAt(stored, field)),
-        ]);
-        next.fieldsAt = { ...stored.fieldsAt, ...Object.fromEntries(changed), version: updatedAt };
-    }
-    return next as Row;
+    const stamps = stampsOf(stored);
+    const changed = stampsFor(differingFields(type, stored, record), (field) => justAfter(stampIn(stamps, field)));
+    return withStamps(next, { ...stamps, ...changed });
 };
 
 /** The version that a person's write stores, over the one that is stored now. */
@@ -70,14 +75,9 @@ export const stamped = (
     }
     const updatedAt = editTimestamp(now, stored);
     const next: LedgerRecord = { ...record, updatedAt, updatedBy: meId, editedAt: updatedAt };
-    const stamps = stored &&
-        Object.keys(FIELDS[type]).length > 1 && {
-            ...stampsOf(stored),
-            ...Object.fromEntries(
-                [...differingFields(type, stored, record), ...sets].map((field) => [field, updatedAt])
-            ),
-            version: updatedAt,
-        };
-    setOptional(next, "fieldsAt", stamps || null);
-    return next;
+    if (stored === undefined || !hasSeveralFields(type, record)) {
+        return withOptional(next, { fieldsAt: null });
+    }
+    const changed = stampsFor([...differingFields(type, stored, record), ...sets], () => updatedAt);
+    return withStamps(next, { ...stampsOf(stored), ...changed });
 };

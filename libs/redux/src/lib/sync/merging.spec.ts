@@ -5,6 +5,7 @@ import { CREDENTIALS, syncAll, syncedCouple } from "../../test/phones";
 import { changeSplit, removeCategory, saveCategory } from "../ledger/catalogEdits";
 import { selectNews } from "../ledger/changes";
 import { saveExpense, setEntryDeleted } from "../ledger/expenseEdits";
+import { saveTransfer } from "../ledger/settlingEdits";
 
 /** Both have Alex's expense, and Sam's phone is then offline. */
 const apart = async (fields = {}) => {
@@ -26,6 +27,11 @@ const apart = async (fields = {}) => {
         sam,
         draft,
         later,
+        /** Another program writes the server's version, half a minute on. */
+        put: async (change) => {
+            const record = change(stored(alex), new Date(alex.device.clock.ms + 30_000).toISOString());
+            await backend.put((await backend.signIn(CREDENTIALS)).token, { type: "expenses", record });
+        },
         edit: (phone, changes) => later(phone, saveExpense({ ...draftOf(phone.ledger, stored(phone)), ...changes })),
         meet: async () => {
             alex.offline = sam.offline = false;
@@ -40,6 +46,14 @@ const apart = async (fields = {}) => {
         },
     };
 };
+
+const editOfAnotherRelease = (field, changes) => (record, at) => ({
+    ...record,
+    ...changes,
+    updatedAt: at,
+    editedAt: at,
+    fieldsAt: { all: record.updatedAt, ...record.fieldsAt, [field]: at, version: at },
+});
 
 describe("two edits of one expense", () => {
     it("keep a correction and a note, and each phone names the other's", async () => {
@@ -99,6 +113,60 @@ describe("two edits of one expense", () => {
         expect(await meet()).toMatchObject({ lat: null, lng: null, note: "lamp" });
     });
 
+    it("keep a new amount and a personal item", async () => {
+        const { alex, sam, edit, meet } = await apart();
+        await edit(alex, { amountCents: 8400 });
+        await edit(sam, { onlyBCents: 500 });
+        expect([await meet(), alex.cents]).toMatchObject([{ amountCents: 8400, onlyBCents: 500 }, 4450]);
+    });
+
+    it("take the amount too from later personal items that exceed the other's amount", async () => {
+        const { alex, sam, edit, meet } = await apart();
+        await edit(alex, { amountCents: 400 });
+        await edit(sam, { onlyBCents: 3000 });
+        await edit(alex, { note: "lamp" });
+        expect(await meet()).toMatchObject({ amountCents: 4000, onlyBCents: 3000, note: "lamp" });
+    });
+
+    it("keep a field of a later version beside a later note", async () => {
+        const { sam, put, edit, meet } = await apart();
+        await put(editOfAnotherRelease("tag", { tag: "holiday" }));
+        await edit(sam, { note: "lamp" });
+        expect(await meet()).toMatchObject({ tag: "holiday", note: "lamp" });
+        await put(({ tag: _tag, ...record }, at) => editOfAnotherRelease("tag", {})(record, at));
+        sam.offline = true;
+        await edit(sam, { note: "two lamps" });
+        expect(await meet()).not.toHaveProperty("tag");
+    });
+
+    it("read 0.3.0's stamp of the amount as that of the personal items too", async () => {
+        const { alex, sam, put, edit, meet } = await apart();
+        await edit(sam, { onlyBCents: 100 });
+        await put(editOfAnotherRelease("amount", { amountCents: 8400, onlyBCents: 500 }));
+        await alex.sync();
+        await edit(alex, { amountCents: 9000 });
+        await edit(sam, { note: "lamp" });
+        expect(await meet()).toMatchObject({ amountCents: 9000, onlyBCents: 500, note: "lamp" });
+    });
+
+    it("keep 0.3.0's stamp of the amount as late as its parts", async () => {
+        const { alex, edit, meet } = await apart();
+        await edit(alex, { onlyBCents: 100 });
+        const { fieldsAt, updatedAt } = await meet();
+        expect(fieldsAt).toEqual({ all: expect.any(String), items: updatedAt, amount: updatedAt, version: updatedAt });
+    });
+
+    it("keep the fields that a script's version does not hold", async () => {
+        const { put, meet } = await apart({ onlyBCents: 500, loan: true });
+        await put(({ onlyBCents: _items, ...record }, updatedAt) => ({
+            ...record,
+            note: "lamp",
+            loan: false,
+            updatedAt,
+        }));
+        expect(await meet()).toMatchObject({ onlyBCents: 500, note: "lamp", loan: false });
+    });
+
     it("never leave personal items past the amount", async () => {
         const { alex, sam, edit, meet } = await apart();
         await edit(alex, { onlyBCents: 3000 });
@@ -126,6 +194,18 @@ describe("two edits of one expense", () => {
         await backend.put((await backend.signIn(CREDENTIALS)).token, { type: "expenses", record });
         expect(await meet()).toEqual(record);
     });
+});
+
+it("keeps a transfer's new amount and its new day", async () => {
+    const { alex, sam, later, meet } = await apart();
+    const transfer = { id: nextId(), fromId: "B", amountCents: 10_000, date: "2027-05-01", note: "" };
+    await later(alex, saveTransfer(transfer));
+    await meet();
+    sam.offline = true;
+    await later(alex, saveTransfer({ ...transfer, amountCents: 15_000 }));
+    await later(sam, saveTransfer({ ...transfer, date: "2027-05-04" }));
+    await meet();
+    expect(findEntry(alex.ledger, transfer.id)).toMatchObject({ amountCents: 15_000, date: "2027-05-04" });
 });
 
 it("takes a return away with a purchase that the partner deletes later", async () => {
