@@ -37,7 +37,7 @@ browserSuite("who bears what", ({ onboarded }) => {
         await phone.typeExpense({ amount: "84.30", merchant: "Lidl" });
         await phone.unfold();
         await phone.type({ "Of which only for Alex": "80", "Of which only for Sam": "4,99" });
-        await phone.tap("Plus");
+        await phone.tap("Calculate", "Plus");
         await expect(phone.field("Of which only for Sam")).toBeFocused();
         await phone.page.keyboard.type("7,91");
         await expect(phone.text("= €12.90")).toBeVisible();

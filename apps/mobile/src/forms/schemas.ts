@@ -29,7 +29,13 @@ const centsField = (leastCents: number, invalid: string, negative = invalid): z.
         if ("cents" in reading) {
             return { value: reading.cents };
         }
-        return { invalid, unclearMark: t("invalid.unclearMark"), negative }[reading.problem];
+        const messages = {
+            invalid,
+            negative,
+            unclearMark: t("invalid.unclearMark"),
+            zeroDivisor: t("invalid.zeroDivisor"),
+        };
+        return messages[reading.problem];
     });
 
 export const amountField = centsField(1, t("invalid.amount"));

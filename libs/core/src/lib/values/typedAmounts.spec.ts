@@ -1,5 +1,5 @@
 import { describe, expect, it } from "vitest";
-import { readAmount } from "./typedAmounts";
+import { isSum, readAmount } from "./typedAmounts";
 
 describe.each([",", ".", "\u202f", "’"])("on a phone that groups with %j", (mark) => {
     it.each([
@@ -70,12 +70,49 @@ it.each([
     ["5-5", { problem: "invalid" }],
     ["5-", { problem: "invalid" }],
     ["2++3", { problem: "invalid" }],
-    ["2*3", { problem: "invalid" }],
     ["999999+2", { problem: "invalid" }],
     ["1+1.234", { problem: "unclearMark" }],
     ["۵", { cents: 500 }],
     ["١٢٫٥٠", { cents: 1250 }],
     ["१२.५०+১", { cents: 1350 }],
 ])("reads sums, signs and any script's digits: %j", (text, reading) => {
+    expect(readAmount(text, ",")).toEqual(reading);
+});
+
+it.each([
+    ["1+3*2,49", 847],
+    ["3 x €2.49", 747],
+    ["3X2,49 - 0,47", 700],
+    ["640/7,46", 8579],
+    ["640 : 7,4612", 8578],
+    ["640,- ÷ 8", 8000],
+    ["100×1.085", 10_850],
+    ["100×1,085", 10_850],
+    ["0,134×640", 8576],
+    ["2×1.234,50", 246_900],
+    ["10/3+10/3+10/3", 1000],
+    ["10/3×3", 1000],
+    ["12/2/3", 200],
+    ["1×1.005", 101],
+    ["0.05/2", 3],
+    ["1-0.05/2", 98],
+    ["4×", 400],
+])("multiplies and divides exactly, and rounds once: %j", (text, cents) => {
+    expect([readAmount(text, ","), readAmount(text, "."), isSum(text)]).toEqual([{ cents }, { cents }, true]);
+});
+
+it.each([
+    ["1,250/8", { cents: 15_625 }],
+    ["1,250×2", { cents: 250_000 }],
+    ["1.799×40", { cents: 7196 }],
+    ["1.250/8", { problem: "unclearMark" }],
+    ["5/0", { problem: "zeroDivisor" }],
+    ["5/0,00×0", { problem: "zeroDivisor" }],
+    ["0.01/3", { problem: "invalid" }],
+    ["1001×1000", { problem: "invalid" }],
+    ["2**3", { problem: "invalid" }],
+    ["2×-3", { problem: "invalid" }],
+    ["x3", { problem: "invalid" }],
+])("reads %j on a phone that groups with commas", (text, reading) => {
     expect(readAmount(text, ",")).toEqual(reading);
 });

@@ -36,3 +36,9 @@ it.each([
 ])("reads the ratio of %j and %j on a German phone", (first, second, reading) => {
     expect(readRatio(first, second, ".")).toEqual(reading);
 });
+
+it("adds up an income, but takes no part for a quotient", () => {
+    expect(readRatio("1500+500", "1000", ",")).toEqual({ split: [2, 1] });
+    expect(["2:1", "1/2"].map((text) => readRatio(text, "1", ",").problem)).toEqual(["parts", "parts"]);
+    expect(["2x30", "120/2/1"].map((text) => readPercent(text, ",").problem)).toEqual(["percent", "percent"]);
+});

@@ -1,7 +1,7 @@
 import { LIMITS } from "@couple-expenses/types";
 import { isSameSplit, portionOf, ratioSplit, type Split } from "./splits";
 import { plainNumerals } from "./text";
-import { isSum, readAmount } from "./typedAmounts";
+import { hasProduct, isSum, readAmount, type AmountReading } from "./typedAmounts";
 
 export type SplitReading = { split: Split } | { problem: "percent" | "parts" | "unclearMark" | "tooFine" };
 
@@ -9,10 +9,14 @@ const WHOLE_IN_HUNDREDTHS = 10_000;
 /** In hundredths. Any stored part can be typed back. */
 const LARGEST_TYPED_PART = 100 * LIMITS.splitPart;
 
+/** An income may be a sum. But "2:1" or "1/2" in one box is a whole split in the wrong place, and no quotient. */
+const readPart = (text: string, groupingMark: string): AmountReading =>
+    hasProduct(text) ? { problem: "invalid" } : readAmount(text, groupingMark, 0, LARGEST_TYPED_PART);
+
 /** Two parts of a ratio, or two incomes. Either may be 0, or have two decimals. */
 export const readRatio = (textA: string, textB: string, groupingMark: string): SplitReading => {
-    const first = readAmount(textA, groupingMark, 0, LARGEST_TYPED_PART);
-    const second = readAmount(textB, groupingMark, 0, LARGEST_TYPED_PART);
+    const first = readPart(textA, groupingMark);
+    const second = readPart(textB, groupingMark);
     if ("problem" in first || "problem" in second || first.cents + second.cents === 0) {
         const isUnclear = [first, second].some((reading) => "problem" in reading && reading.problem === "unclearMark");
         return { problem: isUnclear ? "unclearMark" : "parts" };
