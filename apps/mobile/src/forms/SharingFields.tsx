@@ -81,7 +81,7 @@ export const SharingFields = <Form extends SharedForm>({
                 t("expense.folded.split", { split: splitText(split, names) }),
                 childState?.summary,
                 refund && t("expense.folded.refund"),
-                loan && t("expense.folded.loan")
+                loan && t("loan.entry")
             )}
             invitation={t("expense.folded.more")}
             isUsed={ownSplit !== "usual" || refund || loan || isSentToRefundSwitch || childState?.isUsed === true}
@@ -90,7 +90,7 @@ export const SharingFields = <Form extends SharedForm>({
             <SplitChoice control={control} usual={usual} />
             {children}
             <SwitchField control={control} name="refund" title={t("entry.refund")} hint={t("expense.refundHint")} />
-            <SwitchField control={control} name="loan" title={t("entry.loan")} hint={t("expense.loanHint")} />
+            <SwitchField control={control} name="loan" title={t("loan.switch")} hint={t("loan.switchHint")} />
         </Fold>
     );
 };

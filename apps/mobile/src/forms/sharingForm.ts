@@ -37,6 +37,6 @@ export const describeSharing = (names: Names, typed: TypedSharing): FieldWords<T
     return {
         ownSplit: [t("split.title"), ownSplit ? splitText(ownSplit, names) : t("expense.usual")],
         refund: [t("entry.refund"), t(typed.refund ? "field.on" : "field.off")],
-        loan: [t("entry.loan"), t(typed.loan ? "field.on" : "field.off")],
+        loan: [t("loan.switch"), t(typed.loan ? "field.on" : "field.off")],
     };
 };

@@ -71,11 +71,9 @@ export const entries: SameKeys<typeof english> = {
         personalFor: "Nur für {{name}}",
         personalTooMuch: "Persönliches kann zusammen höchstens {{amount}} sein",
         refundHint: "Von Geschäft, Vermieter oder Versicherung",
-        loanHint: "Wird nach und nach abgezahlt, getrennt vom Saldo",
         folded: {
             split: "Aufteilung {{split}}",
             refund: "Erstattung",
-            loan: "Darlehen",
             more: "Mehr",
         },
         saveLocation: "Ort merken",

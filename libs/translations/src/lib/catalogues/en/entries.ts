@@ -59,11 +59,9 @@ export const entries = {
         personalFor: "Of which only for {{name}}",
         personalTooMuch: "Personal items can together be at most {{amount}}",
         refundHint: "From a shop, a landlord or an insurer",
-        loanHint: "Paid off over time, apart from the balance",
         folded: {
             split: "Split {{split}}",
             refund: "money back",
-            loan: "loan",
             more: "More",
         },
         saveLocation: "Save location",
