@@ -3,35 +3,49 @@ import {
     earlierDay,
     laterDay,
     monthOf,
-    readDay,
-    readNearDay,
+    readTypedDay,
     type DayReading,
     TYPABLE_DAYS,
     type DayAnchor,
     type Month,
     type Period,
 } from "@couple-expenses/core";
-import { dayWords, t } from "@couple-expenses/translations";
+import { t } from "@couple-expenses/translations";
+import type { Day } from "@couple-expenses/types";
 import { useState } from "react";
 import type React from "react";
 import { useController, type FieldValues } from "react-hook-form";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet } from "react-native";
 import { MonthCalendar } from "../components/ledger/MonthCalendar";
-import { IconButton } from "../components/ui/Button";
-import { Chip } from "../components/ui/Choice";
 import { Dialog } from "../components/ui/Dialog";
-import { roomFor, Row } from "../components/ui/Layout";
+import { Icon, type IconName } from "../components/ui/Icon";
+import { Row } from "../components/ui/Layout";
+import { KEEPS_FOCUS } from "../components/ui/TapShield";
 import { Text } from "../components/ui/Text";
 import { TextBox } from "../components/ui/TextBox";
+import { Touchable } from "../components/ui/Touchable";
 import { useToday } from "../hooks/store";
+import { useColors } from "../theme";
 import { dayField, typedDayText, type TypedDay } from "./schemas";
 import type { FieldProps } from "./TextField";
+import { typedDayWords } from "./typedDayWords";
+
+/** The least for a thumb, so that three keys and a date fit beside another field. */
+const KEY_WIDTH = 44;
+
+const FieldKey: React.FC<{ icon: IconName; label: string; onPress: () => void }> = ({ icon, label, onPress }) => (
+    <Touchable aria-label={label} onPress={onPress} style={styles.key}>
+        <Icon name={icon} color={useColors().onSurfaceVariant} />
+    </Touchable>
+);
 
 interface Props {
     label: string;
     allowed?: Period;
     /** In the calendar, it says why some days cannot be picked. */
     hint?: string;
+    /** Keys for the day before and the day after. */
+    hasSteps?: boolean;
     offersYesterday?: boolean;
     /** For a day that is typed without its year. By default, today. */
     anchor?: DayAnchor;
@@ -45,6 +59,7 @@ export const DayField = <Form extends FieldValues>({
     hint,
     allowed = TYPABLE_DAYS,
     offersYesterday,
+    hasSteps = offersYesterday,
     anchor,
 }: FieldProps<Form, TypedDay> & Props): React.ReactElement => {
     const today = useToday();
@@ -54,43 +69,49 @@ export const DayField = <Form extends FieldValues>({
     } = useController({ control, name });
     const [month, setMonth] = useState<Month | null>(null);
     const selected = dayField.safeParse(value).data ?? null;
-    const yesterday = addDays(today, -1);
-    const read = (text: string): DayReading =>
-        readNearDay(text, today, dayWords()) ?? readDay(text, anchor ?? { day: today }, dayWords());
-    const open = (): void => setMonth(monthOf(earlierDay(laterDay(selected ?? today, allowed.from), allowed.to)));
+    const read = (text: string): DayReading => readTypedDay(text, today, anchor ?? { day: today }, typedDayWords());
+    const nearestAllowed = (day: Day): Day => earlierDay(laterDay(day, allowed.from), allowed.to);
+    const open = (): void => setMonth(monthOf(nearestAllowed(selected ?? today)));
+    // The keypad stays up, for the amount that is being typed.
+    const stepKey = (days: number, icon: IconName, name: string): React.ReactNode =>
+        hasSteps &&
+        value !== "" && (
+            <Row {...KEEPS_FOCUS}>
+                <FieldKey
+                    icon={icon}
+                    label={name}
+                    onPress={() => onChange(nearestAllowed(addDays(selected ?? today, days)))}
+                />
+            </Row>
+        );
 
     return (
-        <Row wrap style={styles.row}>
-            <View style={roomFor(180)}>
-                <TextBox
-                    ref={ref}
-                    label={label}
-                    hint={hint}
-                    error={fieldState.error?.message}
-                    value={typedDayText(value)}
-                    onChangeText={(text) => onChange(text === "" ? "" : { text, reading: read(text) })}
-                    onBlur={() => {
-                        // Shows which day it was read as, with the year that was left out.
-                        if (selected !== null && selected !== value) {
-                            onChange(selected);
-                        }
-                        onBlur();
-                    }}
-                    selectTextOnFocus
-                    autoCorrect={false}
-                    trailing={<IconButton icon="calendar" label={t("field.pickDate")} onPress={open} />}
-                />
-            </View>
-            {offersYesterday && (
-                <View style={styles.shortcut}>
-                    <Chip
-                        role="checkbox"
-                        label={t("day.yesterday")}
-                        selected={selected === yesterday}
-                        onPress={() => onChange(selected === yesterday ? today : yesterday)}
-                    />
-                </View>
-            )}
+        <>
+            <TextBox
+                ref={ref}
+                label={label}
+                hint={hint}
+                error={fieldState.error?.message}
+                value={typedDayText(value)}
+                onChangeText={(text) => onChange(text === "" ? "" : { text, reading: read(text) })}
+                onBlur={() => {
+                    // Shows which day it was read as, with the year that was left out.
+                    if (selected !== null && selected !== value) {
+                        onChange(selected);
+                    }
+                    onBlur();
+                }}
+                selectTextOnFocus
+                autoCorrect={false}
+                contentStyle={hasSteps ? styles.betweenSteps : styles.besideCalendar}
+                leading={stepKey(-1, "previous", t("field.dayBefore"))}
+                trailing={
+                    <Row gap={0}>
+                        {stepKey(1, "forward", t("field.dayAfter"))}
+                        <FieldKey icon="calendar" label={t("field.pickDate")} onPress={open} />
+                    </Row>
+                }
+            />
             {month !== null && (
                 <Dialog title={label} onCancel={() => setMonth(null)}>
                     <MonthCalendar
@@ -106,11 +127,13 @@ export const DayField = <Form extends FieldValues>({
                     {hint !== undefined && <Text kind="hint">{hint}</Text>}
                 </Dialog>
             )}
-        </Row>
+        </>
     );
 };
 
 const styles = StyleSheet.create({
-    row: { alignItems: "flex-start", rowGap: 0 },
-    shortcut: { paddingTop: 7 },
+    key: { width: KEY_WIDTH, alignItems: "center" },
+    besideCalendar: { paddingRight: KEY_WIDTH },
+    // A long date may reach into the empty edge of a key.
+    betweenSteps: { paddingLeft: KEY_WIDTH - 10, paddingRight: 2 * KEY_WIDTH - 10, textAlign: "center" },
 });

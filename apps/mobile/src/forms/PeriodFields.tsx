@@ -14,13 +14,9 @@ interface Props<Form extends FieldValues> extends Pick<FieldProps<Form, TypedDay
     to: Name<Form>;
 }
 
-/** The two ends of a period to look at. Each gives the other its year, if that is left out. */
+/** The two ends of a period to look at. The start gives the end its year, if that is left out. */
 export const PeriodFields = <Form extends FieldValues>({ control, from, to }: Props<Form>): React.ReactElement => {
-    const period = {
-        from: dayField.safeParse(useWatch({ control, name: from })).data,
-        to: dayField.safeParse(useWatch({ control, name: to })).data,
-    };
-    const anchors = periodAnchors(period, useToday());
+    const anchors = periodAnchors(dayField.safeParse(useWatch({ control, name: from })).data, useToday());
     return (
         <>
             <DayField control={control} name={from} label={t("history.from")} anchor={anchors.from} />

@@ -22,6 +22,8 @@ interface Props<Form extends TypedPurchase> {
     nearby?: string;
     /** Stands in place of the plain field. */
     amount?: React.ReactNode;
+    /** More fields to type in. They follow the merchant, so that Enter leads through all before the choices. */
+    children?: React.ReactNode;
 }
 
 export const PurchaseFields = <Form extends TypedPurchase>({
@@ -31,6 +33,7 @@ export const PurchaseFields = <Form extends TypedPurchase>({
     isRefund,
     nearby,
     amount,
+    children,
     ...props
 }: Props<Form>): React.ReactElement => {
     // The form's other fields are of no concern here.
@@ -44,6 +47,7 @@ export const PurchaseFields = <Form extends TypedPurchase>({
         <>
             {amount ?? <AmountField isMain control={control} name="amountCents" autoFocus={autoFocus} />}
             <MerchantField control={control} name="merchantName" nearby={nearby} />
+            {children}
             <ChoiceField
                 inline
                 control={control}

@@ -14,6 +14,8 @@ export interface TextBoxProps extends Omit<TextInputProps, "error" | "label" | "
     description?: string;
     hint?: string;
     error?: string;
+    /** A button at the start of the field. It would cover the label of an empty one. */
+    leading?: React.ReactNode;
     /** A button at the end of the field. */
     trailing?: React.ReactNode;
     /** Stays in view with the field while that has the focus. */
@@ -31,6 +33,7 @@ export const TextBox: React.FC<TextBoxProps> = ({
     description,
     hint,
     error,
+    leading,
     trailing,
     below,
     frame: Frame,
@@ -90,6 +93,7 @@ export const TextBox: React.FC<TextBoxProps> = ({
         <Revealed when={isFocused && (message ?? true)}>
             <View>
                 {Frame ? <Frame label={label}>{box}</Frame> : box}
+                {leading && <View style={styles.leading}>{leading}</View>}
                 {trailing && <View style={styles.trailing}>{trailing}</View>}
             </View>
             {message !== undefined && (
@@ -116,6 +120,7 @@ export const TextBox: React.FC<TextBoxProps> = ({
 const styles = StyleSheet.create({
     outline: { borderRadius: 12 },
     besideButton: { paddingRight: TOUCH_TARGET },
+    leading: { position: "absolute", left: 0, bottom: 1 },
     trailing: { position: "absolute", right: 2, bottom: 1 },
     unseen: { display: "none" },
     message: { paddingHorizontal: 12, paddingTop: 4 },

@@ -2,7 +2,7 @@ import type { ExpenseDraft } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import { useState } from "react";
 import type React from "react";
-import { StyleSheet } from "react-native";
+import { StyleSheet, useWindowDimensions } from "react-native";
 import { Column } from "../../components/ui/Layout";
 import { Sheet } from "../../components/ui/Sheet";
 import { useToast } from "../../components/ui/Toast";
@@ -11,7 +11,7 @@ import { PurchaseFields } from "../../forms/PurchaseFields";
 import { useCategoryChooser } from "../../forms/purchaseForm";
 import { useToday } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
-import { DateAndNote, useIsTight } from "./DateAndNote";
+import { DateAndNote } from "./DateAndNote";
 import { blankExpense, type ExpenseValues } from "./expenseForm";
 import { ExpenseSummary } from "./ExpenseSummary";
 import { FoldedFields } from "./FoldedFields";
@@ -20,11 +20,15 @@ import { useExpenseForm } from "./useExpenseForm";
 import { useExpenseLocation } from "./useExpenseLocation";
 import { useExpenseSaving, type SavedExpense } from "./useExpenseSaving";
 
+/** In a lower window the fields stand closer, which spares the sheet its scrolling. */
+const ROOMY_HEIGHT = 780;
+
 export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) => {
     const params = route.params ?? {};
     const today = useToday();
     const toast = useToast();
-    const isTight = useIsTight();
+    // Decided once, since a keypad changes the window's height.
+    const [isTight] = useState(useWindowDimensions().height < ROOMY_HEIGHT);
     const expense = useExpenseForm(params);
     const { id, typed, isStored, origin, returning, category, draft } = expense;
     const { control, setValue, startOver, isRestored, submit, failure, formState } = expense.form;
@@ -94,8 +98,9 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) =
                     isRefund={typed.refund}
                     nearby={location.nearby}
                     amount={returning && <ReturnedAmount control={control} typed={typed} returning={returning} />}
-                />
-                <DateAndNote control={control} isTight={isTight} />
+                >
+                    <DateAndNote control={control} />
+                </PurchaseFields>
                 <FoldedFields key={id} expense={expense} />
             </Column>
         </Sheet>

@@ -1,5 +1,5 @@
 import { expect, it } from "vitest";
-import { periodAnchors, readDay } from "./typedDays";
+import { entryAnchor, periodAnchors, readDay, readTypedDay } from "./typedDays";
 
 const TODAY = { day: "2027-01-06" };
 
@@ -55,10 +55,52 @@ it.each([
     ["2027-11-20", "1 Jan", "1 Feb", "2027-01-01", "2027-02-01"],
     ["2027-01-06", "1.3.27", "1.4.27", "2027-03-01", "2027-04-01"],
 ])("on %s reads the period from %j to %j", (today, typedFrom, typedTo, from, to) => {
-    expect(readDay(typedFrom, periodAnchors({}, today).from)).toEqual({ day: from });
-    expect(readDay(typedTo, periodAnchors({ from }, today).to)).toEqual({ day: to });
+    expect(readDay(typedFrom, periodAnchors(undefined, today).from)).toEqual({ day: from });
+    expect(readDay(typedTo, periodAnchors(from, today).to)).toEqual({ day: to });
 });
 
-it("reads a period's start as before an end that was typed first", () => {
-    expect(readDay("1 Mar", periodAnchors({ to: "2024-12-31" }, TODAY.day).from)).toEqual({ day: "2024-03-01" });
+// A Thursday.
+const DECEMBER_10 = "2026-12-10";
+const entryDay = (text, words) => readTypedDay(text, DECEMBER_10, entryAnchor(DECEMBER_10), words);
+
+it.each([
+    ["14", "2026-11-14"],
+    ["10", "2026-12-10"],
+    [" 03. ", "2026-12-03"],
+    ["2nd", "2026-12-02"],
+    ["31", "2026-10-31"],
+    ["Monday", "2026-12-07"],
+    ["THU", "2026-12-10"],
+    ["fri.", "2026-12-04"],
+    ["yesterday", "2026-12-09"],
+    ["28th Dec", "2026-12-28"],
+    ["August 1st, 2025", "2025-08-01"],
+    ["3rd of May", "2026-05-03"],
+    ["5 Jun", "2026-06-05"],
+    ["10 Jan", "2027-01-10"],
+    ["11 Jan", "2026-01-11"],
+    ["5 Jun 27", "2027-06-05"],
+])("on 10 December reads an entry's %j", (text, day) => {
+    expect(entryDay(text)).toEqual({ day });
+});
+
+it.each(["0", "32", "114", "m", "mondays", ".", " "])("refuses an entry's %j", (text) => {
+    expect(entryDay(text)).toEqual({ problem: "invalid" });
+});
+
+it.each([
+    ["dayFirst", "2028-07-01"],
+    ["monthFirst", "2028-01-07"],
+])("reads slashes in the phone's order, %s, and dots with the day first", (order, day) => {
+    const words = { months: [], nearDays: [], weekdays: [], order };
+    expect(["01/07/2028", "1.7.2028", "25/3/2028"].map((text) => entryDay(text, words).day)).toEqual([
+        day,
+        "2028-07-01",
+        "2028-03-25",
+    ]);
+});
+
+it("reads an end as the next such day", () => {
+    const end = (text) => readTypedDay(text, TODAY.day, { day: TODAY.day, side: "from" }).day;
+    expect(["31 Dec", "5", "Monday"].map(end)).toEqual(["2027-12-31", "2027-02-05", "2027-01-11"]);
 });

@@ -1,5 +1,5 @@
 import type { Day } from "@couple-expenses/types";
-import { addDays, dayInMonth, dayNumber, earlierDay, type Period } from "./days";
+import { addDays, addMonths, dayInMonth, dayNumber, dayOfMonthOf, monthOf, type Period } from "./days";
 import { foldText, plainNumerals } from "./text";
 
 export type DayReading = { day: Day } | { problem: "invalid" | "unclearOrder" | "outOfRange" };
@@ -13,6 +13,10 @@ export interface DayWords {
     months: readonly (readonly string[])[];
     /** From two days ago up to tomorrow. */
     nearDays: readonly string[];
+    /** From Sunday. */
+    weekdays: readonly string[];
+    /** How the phone writes 01/07. Without it, such a date is unclear. */
+    order?: "dayFirst" | "monthFirst";
 }
 
 const ENGLISH: DayWords = {
@@ -20,18 +24,12 @@ const ENGLISH: DayWords = {
         start,
     ]),
     nearDays: ["day before yesterday", "yesterday", "today", "tomorrow"],
+    weekdays: ["sunday", "monday", "tuesday", "wednesday", "thursday", "friday", "saturday"],
 };
 
 /** 0 for a name that is none. */
 const monthNamed = (name: string, { months }: DayWords): number =>
     months.findIndex((starts) => starts.some((start) => name.startsWith(foldText(start)))) + 1;
-
-/** Reads "yesterday" and the like. Undefined for anything else. */
-export const readNearDay = (input: string, today: Day, words: DayWords): DayReading | undefined => {
-    const text = foldText(input.slice(0, 40));
-    const place = [words, ENGLISH].map(({ nearDays }) => nearDays.map(foldText).indexOf(text)).find((at) => at >= 0);
-    return place === undefined ? undefined : { day: addDays(today, place - 2) };
-};
 
 const dayInYear = (year: string, month: string | number, day: string): DayReading => {
     const yearAndMonth = `${year}-${String(month).padStart(2, "0")}`;
@@ -77,7 +75,7 @@ const shapeOf = (part: string): string => {
 
 /**
  * Reads 2027-03-05, 5 March 2027, March 5, 2027 and 5.3.2027, the last three also with a short year or none. With
- * slashes, only if day and month cannot be mixed up.
+ * slashes, in the phone's order where day and month could be mixed up.
  */
 export const readDay = (input: string, anchor: DayAnchor, words = ENGLISH): DayReading => {
     const text = foldText(plainNumerals(input.slice(0, 40)));
@@ -104,14 +102,61 @@ export const readDay = (input: string, anchor: DayAnchor, words = ENGLISH): DayR
             if (text.includes(".") || Number(first) > 12 || Number(first) === Number(second)) {
                 return dayFrom(third, second, first, anchor);
             }
-            return Number(second) > 12 ? dayFrom(third, first, second, anchor) : { problem: "unclearOrder" };
+            if (Number(second) > 12 || words.order === "monthFirst") {
+                return dayFrom(third, first, second, anchor);
+            }
+            return words.order === "dayFirst" ? dayFrom(third, second, first, anchor) : { problem: "unclearOrder" };
         default:
             return { problem: "invalid" };
     }
 };
 
-/** A period that is looked at lies in the past as a rule, and ends after it begins: "1 Mar" to "31 Dec" is one year. */
-export const periodAnchors = ({ from, to }: Partial<Period>, today: Day): Record<keyof Period, DayAnchor> => ({
-    from: { day: earlierDay(to ?? today, today), side: "upTo" },
-    to: from === undefined ? { day: today } : { day: from, side: "from" },
+/** The 31st comes again within this many days. */
+const LONGEST_GAP_DAYS = 62;
+
+/** For "14" or "Monday": tells whether a day is such a one. Undefined for any other text. */
+const recurringDayTest = (text: string, words: DayWords): ((day: Day) => boolean) | undefined => {
+    if (/^\d\d?$/.test(text)) {
+        return (day) => dayOfMonthOf(day) === Number(text);
+    }
+    const place = [...words.weekdays, ...ENGLISH.weekdays].findIndex((name) => foldText(name).startsWith(text));
+    return text.length < 2 || place < 0 ? undefined : (day) => new Date(day).getUTCDay() === place % 7;
+};
+
+/**
+ * Reads a date field: all that `readDay` does, and also "28th Dec", "yesterday", "14" and "Monday". The last two are
+ * the latest such day up to today, or the next one if the anchor looks ahead.
+ */
+export const readTypedDay = (input: string, today: Day, anchor: DayAnchor, words = ENGLISH): DayReading => {
+    const text = foldText(plainNumerals(input.slice(0, 40))).replace(/(\d)(?:st|nd|rd|th)\b(?: of\b)?/, "$1");
+    const nearPlace = [...words.nearDays, ...ENGLISH.nearDays].map(foldText).indexOf(text);
+    if (nearPlace >= 0) {
+        return { day: addDays(today, (nearPlace % ENGLISH.nearDays.length) - 2) };
+    }
+    const isSuchDay = recurringDayTest(text.replace(/\.$/, ""), words);
+    if (isSuchDay === undefined) {
+        return readDay(text, anchor, words);
+    }
+    const day = Array.from({ length: LONGEST_GAP_DAYS }, (_, distance) =>
+        anchor.side === "from" ? addDays(anchor.day, distance) : addDays(today, -distance)
+    ).find(isSuchDay);
+    if (day === undefined) {
+        return { problem: "invalid" };
+    }
+    return day > TYPABLE_DAYS.to ? { problem: "outOfRange" } : { day };
+};
+
+/** An entry lies in the past as a rule, and at most a month ahead. */
+export const entryAnchor = (today: Day): DayAnchor => ({
+    day: dayInMonth(addMonths(monthOf(today), 1), dayOfMonthOf(today)),
+    side: "upTo",
+});
+
+/**
+ * A period that is looked at begins in the past, and ends after it begins: "1 Mar" to "31 Dec" is one year. Its start
+ * does not go by its end, which is as a rule still that of the period before.
+ */
+export const periodAnchors = (from: Day | undefined, today: Day): Record<keyof Period, DayAnchor> => ({
+    from: { day: today, side: "upTo" },
+    to: from === undefined ? entryAnchor(today) : { day: from, side: "from" },
 });

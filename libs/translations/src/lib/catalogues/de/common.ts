@@ -12,6 +12,7 @@ export const common: SameKeys<typeof english> = {
         moment: "d.\u00a0MMM, HH:mm",
         typedMonths: "jan jaen, feb, mär maer mrz, apr, mai, jun, jul, aug, sep, okt, nov, dez",
         typedDays: "vorgestern, gestern, heute, morgen",
+        typedWeekdays: "sonntag, montag, dienstag, mittwoch, donnerstag, freitag, samstag",
     },
     action: {
         back: "Zurück",
@@ -32,6 +33,8 @@ export const common: SameKeys<typeof english> = {
         note: "Notiz",
         payer: "Bezahlt von",
         pickDate: "Kalender öffnen",
+        dayBefore: "Tag davor",
+        dayAfter: "Tag danach",
         receiver: "Zurück an",
         calculate: "Rechnen",
         plus: "Plus",

@@ -12,6 +12,8 @@ export const common = {
         typedMonths: "jan, feb, mar, apr, may, jun, jul, aug, sep, oct, nov, dec",
         /** Not shown: the days from two days ago up to tomorrow. */
         typedDays: "day before yesterday, yesterday, today, tomorrow",
+        /** Not shown. From Sunday; two letters of one are enough. */
+        typedWeekdays: "sunday, monday, tuesday, wednesday, thursday, friday, saturday",
     },
     action: {
         back: "Back",
@@ -32,6 +34,8 @@ export const common = {
         note: "Note",
         payer: "Paid by",
         pickDate: "Open calendar",
+        dayBefore: "Day before",
+        dayAfter: "Day after",
         receiver: "Received by",
         calculate: "Calculate",
         plus: "Plus",
