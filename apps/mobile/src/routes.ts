@@ -35,9 +35,9 @@ export type Routes = {
     Import: undefined;
     ExpenseSheet: { editId?: string; copyId?: string; returnId?: string };
     TransferSheet: { editId?: string; copyId?: string; repaysLoan?: boolean };
-    CategorySheet: { editId?: string };
+    CategorySheet: { editId?: string; newId?: string };
     RecurringSheet: { editId?: string; repeatId?: string };
-    SplitChangeSheet: { categoryId?: string } | undefined;
+    SplitChangeSheet: { categoryId?: string; editId?: string } | undefined;
     OpeningDebtSheet: { editId?: string };
     NamesSheet: undefined;
 };

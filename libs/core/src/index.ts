@@ -49,7 +49,6 @@ export {
     categoriesOnOffer,
     categoryFor,
     categoryIdFor,
-    commonestCategory,
     commonestSplit,
     DEFAULT_CATEGORIES,
     defaultCategories,
@@ -57,13 +56,14 @@ export {
     isCategoryInUse,
     isCategoryNameTaken,
     listedCategories,
+    newCategorySplitOn,
     planCategory,
     planCategoryRemoval,
     type CategoryDraft,
     type DefaultCategoryKey,
 } from "./lib/catalog/categories";
-export { splitOn } from "./lib/catalog/splitsByDay";
-export { splitPeriodsOf, type SplitPeriod } from "./lib/catalog/datedSplits";
+export { ourSplitPeriods, splitPeriodsOf, type SplitPeriod, type SplitPeriods } from "./lib/catalog/splitPeriods";
+export { splitOn, THE_START } from "./lib/catalog/splitsByDay";
 export { movesAName, namesAmong, namesIn, PERSON_IDS, planNames, type Names } from "./lib/catalog/people";
 export { nearestMerchant, planPositionCleanup, positionIn } from "./lib/catalog/positions";
 export { shownSplitOf, unusualSplitOf } from "./lib/catalog/shownSplit";
@@ -94,11 +94,19 @@ export {
 export { consequenceOfEdit, followersOf, forecastExpense, type ExpenseForecast } from "./lib/inheritance/forecasts";
 export { planInheritance } from "./lib/inheritance/pass";
 export {
-    categoriesSharing,
-    startingSplitChange,
-    type CategoryTicks,
+    findSplitChange,
+    isPaidInUnknown,
     planSplitChange,
-    previewSplitChange,
-    THE_START,
-    type SplitChange,
+    planSplitRestore,
+    planSplitTakeBack,
+    startingSplitChange,
+    termsOfSplitChange,
+    type SplitChangeDraft,
+    type SplitChangeTerms,
 } from "./lib/inheritance/splitChange";
+export {
+    previewSplitChange,
+    previewSplitTakeBack,
+    type SplitChangePreview,
+    type SplitOutcome,
+} from "./lib/inheritance/splitPreview";

@@ -7,8 +7,8 @@ import { useController, type FieldValues } from "react-hook-form";
 import { StyleSheet } from "react-native";
 import { SplitBar } from "../components/ledger/Shares";
 import { IconButton } from "../components/ui/Button";
-import { Choice } from "../components/ui/Choice";
 import { Column, Fill, Row } from "../components/ui/Layout";
+import { Segmented } from "../components/ui/Segmented";
 import { Text } from "../components/ui/Text";
 import { TextBox } from "../components/ui/TextBox";
 import { useNames } from "../hooks/store";
@@ -50,7 +50,7 @@ export const SplitField = <Form extends FieldValues>(props: FieldProps<Form, Typ
 
     return (
         <Column gap={2}>
-            <Choice
+            <Segmented
                 hideLabel
                 label={t("split.way")}
                 options={SPLIT_WAYS.map((option) => ({ value: option, label: t(`split.${option}`) }))}

@@ -2,6 +2,7 @@ import {
     addDays,
     agreedTermsOf,
     ALL_TIME,
+    allRecords,
     allRows,
     balanceOf,
     draftOf,
@@ -29,12 +30,13 @@ import {
 import { aDraft, anyPayer, aTemplateDraft, GROCERIES, RENT, type Random } from "@couple-expenses/testing";
 import type { Day, Expense, RecordType } from "@couple-expenses/types";
 import { changeSplit } from "../lib/ledger/catalogEdits";
+import { edit } from "../lib/ledger/edit";
 import { saveExpense, setEntryDeleted } from "../lib/ledger/expenseEdits";
 import { deleteTemplate, saveTemplate } from "../lib/ledger/recurringEdits";
 import { answerPaymentQuestion, saveTransfer, settle, undoSettlement } from "../lib/ledger/settlingEdits";
 import { catchUp, catchUpFully, flagDuplicates } from "../lib/ledger/upkeep";
 import type { Thunk } from "../lib/state/state";
-import { datedSplitsOn, lastLiveDueOn, type Deed } from "./judge";
+import { lastLiveDueOn, type Deed } from "./judge";
 import { TestPhone } from "./phones";
 
 export type Step = (phone: TestPhone) => unknown;
@@ -205,19 +207,17 @@ export class History {
                 last?.undo && this.undoable.delete(phone) && this.act(phone, [last.type, last.id], last.undo, last.deed)
             );
         };
-        const resplit: Step = (phone) => {
-            const id = random.pick(CATEGORIES);
-            const seen = datedSplitsOn(phone, id);
-            const takenBack = seen.length > 0 && random.chance(0.3) ? random.pick(seen).from : null;
+        const resplit: Step = async (phone) => {
+            const id = random.id();
             const change = {
-                categoryIds: [id],
-                from: takenBack ?? this.day(phone, 20, 10),
-                split: takenBack ? null : random.pick(SPLITS),
+                id,
+                categoryIds: [random.pick(CATEGORIES)],
+                from: this.day(phone, 20, 10),
+                split: random.pick(SPLITS),
             };
-            return this.actUndoably(phone, ["categories", id], changeSplit(change), [
-                (judge) => judge.takeSplits(id, seen).then(() => judge.phone.run(changeSplit(change))),
-                (judge) => judge.takeSplits(id, seen),
-            ]);
+            await this.act(phone, ["splitChanges", id], changeSplit(change), (judge) =>
+                judge.phone.run(edit(() => allRecords(phone.ledger).filter(({ record }) => record.id === id)))
+            );
         };
         const useForm: Step = (phone) => this.workOnForm(phone);
         return [spend, spend, spend, change, change, change, useForm, useForm, giveBack, remove, undo, resplit];

@@ -1,21 +1,16 @@
 import {
     allRows,
-    categoryFor,
     draftOf,
     dueDateOf,
     findEntry,
     findRow,
-    isSameValue,
     laterDay,
-    splitPeriodsOf,
     templateDraftOf,
     type ExpenseDraft,
     type Ledger,
-    type SplitPeriod,
     type TemplateDraft,
 } from "@couple-expenses/core";
-import type { Category, Day, Expense, RecurringTemplate, Transfer } from "@couple-expenses/types";
-import { changeSplit } from "../lib/ledger/catalogEdits";
+import type { Day, Expense, RecurringTemplate, Transfer } from "@couple-expenses/types";
 import { saveExpense, setEntryDeleted } from "../lib/ledger/expenseEdits";
 import { saveTemplate } from "../lib/ledger/recurringEdits";
 import { saveTransfer } from "../lib/ledger/settlingEdits";
@@ -24,11 +19,6 @@ import { TestPhone } from "./phones";
 
 /** What a person did, in a form that any phone can do again. */
 export type Deed = (judge: Judge) => Promise<unknown>;
-
-type DatedSplits = readonly SplitPeriod[];
-
-export const datedSplitsOn = (phone: TestPhone, categoryId: string): DatedSplits =>
-    splitPeriodsOf(categoryFor(phone.ledger, categoryId) as Category).slice(1);
 
 export const lastLiveDueOn = (phone: TestPhone, templateId: string): Day =>
     allRows(phone.ledger.expenses)
@@ -111,16 +101,6 @@ export class Judge {
     /** A settlement keeps the amount that it recorded, so its transfer is taken like any other. */
     pay({ id, fromId, amountCents, date }: Transfer): Promise<void> {
         return this.whileLive(id, () => this.phone.run(saveTransfer({ id, fromId, amountCents, date, note: "" })));
-    }
-
-    /** A category's dated splits are one field: the later change wins, with the list that its phone had. */
-    async takeSplits(categoryId: string, list: DatedSplits): Promise<void> {
-        const present = datedSplitsOn(this.phone, categoryId);
-        if (!isSameValue(present, list)) {
-            for (const { from, split } of [...present.map((period) => ({ ...period, split: null })), ...list]) {
-                await this.phone.run(changeSplit({ categoryIds: [categoryId], from: from as Day, split }));
-            }
-        }
     }
 
     async changeTemplate(seen: TemplateDraft, lastLiveDue: Day, fields: Partial<TemplateDraft>): Promise<void> {

@@ -12,10 +12,12 @@ import {
     planDeleted,
     planExpense,
     planSettling,
+    planSplitChange,
     planTransfer,
     withRecords,
     type ExpenseDraft,
     type Ledger,
+    type SplitChangeDraft,
     type TransferDraft,
 } from "@couple-expenses/core";
 import type { Day, Timestamp, TypedRecord } from "@couple-expenses/types";
@@ -69,6 +71,12 @@ export class Book {
         };
         this.write(planTransfer(this.ledger, draft, this.now));
         return draft;
+    }
+
+    /** Gives the change's id. */
+    changeSplit(terms: Omit<SplitChangeDraft, "id">, id = nextId()): string {
+        this.edit(planSplitChange(this.ledger, { id, ...terms }, this.now, this.today));
+        return id;
     }
 
     remove(id: string): void {

@@ -26,6 +26,7 @@ import {
     withOptional,
     withRecords,
     type Ledger,
+    type Split,
 } from "@couple-expenses/core";
 import type { Day, Expense, TypedRecord } from "@couple-expenses/types";
 import { seededRandom, type Random } from "./random";
@@ -63,12 +64,17 @@ const withUpkeep = (ledger: Ledger, earlier: Ledger, index: number, last: Day): 
     const [stored] = allRows(ledger.recurring);
     const rent = stored ? templateDraftOf(ledger, stored) : aTemplateDraft({ id: RENT_TEMPLATE, startDate: first });
     const categoryIds = listedCategories(ledger).map(({ id }) => id);
-    const raise = { split: RATIOS[Math.floor(index / 36) % RATIOS.length] ?? null, categoryIds, from: first };
+    const raise = {
+        id: seededRandom(-2 - index).id(),
+        split: RATIOS[Math.floor(index / 36) % RATIOS.length] as Split,
+        categoryIds,
+        from: first,
+    };
     const edited = withRecords(ledger, [
         ...(index % 12 === 1
             ? planTemplate(ledger, { ...rent, amountCents: 90_000 + 100 * index }, `${first}T08:00:00.000Z`, first)
             : []),
-        ...(index % 36 === 12 ? planSplitChange(ledger, raise) : []),
+        ...(index % 36 === 12 ? planSplitChange(ledger, raise, `${first}T08:00:00.000Z`, first) : []),
     ]);
     const caughtUp = withRecords(edited, planCatchUp(edited, last));
     return withRecords(caughtUp, planInheritance(caughtUp, { since: earlier }));

@@ -7,8 +7,16 @@ import { Button } from "./Button";
 import { Column, Row } from "./Layout";
 import { useListedAsOpen } from "./openDialogs";
 import { RevealingScroll } from "./RevealingScroll";
-import { TapShield } from "./TapShield";
+import { shielded, TapShield } from "./TapShield";
 import { Text } from "./Text";
+import { Touchable } from "./Touchable";
+
+interface Answer {
+    label: string;
+    destructive?: boolean;
+    /** What choosing it will do. Such an answer is a card in the dialog's body, and not a button below it. */
+    outcome?: React.ReactNode;
+}
 
 interface Props extends React.PropsWithChildren {
     title: string;
@@ -16,7 +24,7 @@ interface Props extends React.PropsWithChildren {
     /** Null while it is too late to cancel. */
     onCancel: (() => void) | null;
     /** Each ends the dialog, and may go on to close the sheet beneath it. */
-    answers?: { label: string; destructive?: boolean; disabled?: boolean; onPress: () => void }[];
+    answers?: (Answer & { disabled?: boolean; onPress: () => void })[];
     /** For work during which the dialog stays open. */
     buttons?: React.ReactNode;
 }
@@ -60,6 +68,21 @@ export const Dialog: React.FC<Props> = ({ title, cancelLabel, onCancel, answers,
                     </Text>
                     <RevealingScroll tabIndex={0} contentContainerStyle={styles.content}>
                         {children}
+                        {answers?.map(
+                            ({ label, outcome, onPress }) =>
+                                outcome && (
+                                    <Touchable
+                                        key={label}
+                                        onPress={shielded(() => leave(onPress))}
+                                        style={[styles.card, { borderColor: colors.outline }]}
+                                    >
+                                        <Text kind="strong" color={colors.primary}>
+                                            {label}
+                                        </Text>
+                                        {outcome}
+                                    </Touchable>
+                                )
+                        )}
                     </RevealingScroll>
                     <Row wrap gap={0} style={styles.buttons}>
                         <Button
@@ -68,15 +91,18 @@ export const Dialog: React.FC<Props> = ({ title, cancelLabel, onCancel, answers,
                             disabled={onCancel === null}
                             onPress={cancel}
                         />
-                        {answers?.map(({ label, destructive, disabled, onPress }) => (
-                            <Button
-                                key={label}
-                                kind={destructive ? "destructive" : "text"}
-                                label={label}
-                                disabled={disabled}
-                                onPress={() => leave(onPress)}
-                            />
-                        ))}
+                        {answers?.map(
+                            ({ label, destructive, disabled, outcome, onPress }) =>
+                                !outcome && (
+                                    <Button
+                                        key={label}
+                                        kind={destructive ? "destructive" : "text"}
+                                        label={label}
+                                        disabled={disabled}
+                                        onPress={() => leave(onPress)}
+                                    />
+                                )
+                        )}
                         {buttons}
                     </Row>
                 </Column>
@@ -90,7 +116,7 @@ interface Question<Value> {
     title: string;
     body: React.ReactNode;
     cancelLabel?: string;
-    answers: { label: string; value: Value; destructive?: boolean }[];
+    answers: (Answer & { value: Value })[];
 }
 
 /** Resolves to the chosen answer's value, or to null on Cancel. */
@@ -109,8 +135,9 @@ export const DialogHost: React.FC<React.PropsWithChildren> = ({ children }) => {
                     setDialog(null);
                     resolve(value);
                 };
-                const choices = answers.map(({ label, value, destructive }) => ({
+                const choices = answers.map(({ label, value, destructive, outcome }) => ({
                     label,
+                    outcome,
                     destructive,
                     onPress: () => answer(value),
                 }));
@@ -135,5 +162,6 @@ const styles = StyleSheet.create({
     panel: { width: "100%", maxWidth: 400, maxHeight: "88%", paddingTop: 20, paddingBottom: 8, borderRadius: 24 },
     title: { flexShrink: 0, paddingHorizontal: GUTTER },
     content: { paddingHorizontal: GUTTER, gap: 12 },
+    card: { padding: 12, gap: 2, borderWidth: 1, borderRadius: 12 },
     buttons: { justifyContent: "flex-end", paddingHorizontal: 8 },
 });

@@ -1,9 +1,8 @@
-import { listedCategories, splitOn } from "@couple-expenses/core";
+import { listedCategories, ourSplitPeriods, splitOn, splitPeriodsOf } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type React from "react";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet } from "react-native";
 import { CategoryBadge } from "../../components/ledger/Badges";
-import { SplitBar } from "../../components/ledger/Shares";
 import { Button } from "../../components/ui/Button";
 import { Card, Row, Section } from "../../components/ui/Layout";
 import { ListRow } from "../../components/ui/ListRow";
@@ -11,13 +10,15 @@ import { Screen } from "../../components/ui/Screen";
 import { useLedger, useNames, useToday } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
 import { splitText } from "../../wording/splits";
-import { recentPeriodsText } from "./periodText";
+import { differenceText } from "./periodText";
+import { SplitTimeline } from "./SplitTimeline";
 
 export const CategoriesScreen: React.FC<ScreenProps<"Categories">> = ({ navigation }) => {
     const names = useNames();
     const today = useToday();
     const ledger = useLedger();
     const categories = listedCategories(ledger);
+    const ours = ourSplitPeriods(ledger, today);
     const groups = [
         {
             title: t("categories.order", { nameA: names.A, nameB: names.B }),
@@ -44,6 +45,11 @@ export const CategoriesScreen: React.FC<ScreenProps<"Categories">> = ({ navigati
                 </Row>
             }
         >
+            <Section title={t("categories.ourSplit")}>
+                <Card padded style={styles.ours}>
+                    <SplitTimeline periods={ours} />
+                </Card>
+            </Section>
             {groups
                 .filter(({ members }) => members.length > 0)
                 .map(({ title, members }) => (
@@ -54,14 +60,10 @@ export const CategoriesScreen: React.FC<ScreenProps<"Categories">> = ({ navigati
                                     key={category.id}
                                     title={category.name}
                                     figure={splitText(splitOn(ledger, category.id, today), undefined, "labelled")}
-                                    hint={recentPeriodsText(category, today)}
+                                    hint={differenceText(splitPeriodsOf(ledger, category, today), ours, today)}
                                     leading={<CategoryBadge category={category} />}
                                     onPress={() => navigation.navigate("CategorySheet", { editId: category.id })}
-                                >
-                                    <View style={styles.bar}>
-                                        <SplitBar split={splitOn(ledger, category.id, today)} />
-                                    </View>
-                                </ListRow>
+                                />
                             ))}
                         </Card>
                     </Section>
@@ -70,4 +72,4 @@ export const CategoriesScreen: React.FC<ScreenProps<"Categories">> = ({ navigati
     );
 };
 
-const styles = StyleSheet.create({ bar: { paddingTop: 6 } });
+const styles = StyleSheet.create({ ours: { paddingBottom: 8 } });

@@ -1,10 +1,11 @@
-import { commonestCategory, findRow } from "@couple-expenses/core";
+import { findRow, newCategorySplitOn, splitPeriodsOf } from "@couple-expenses/core";
 import { removeCategory, saveCategory } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useState } from "react";
 import type React from "react";
 import { useWatch } from "react-hook-form";
 import { Button } from "../../components/ui/Button";
+import { Column } from "../../components/ui/Layout";
 import { Sheet } from "../../components/ui/Sheet";
 import { Text } from "../../components/ui/Text";
 import { SwitchField } from "../../forms/ChoiceField";
@@ -14,22 +15,24 @@ import { useRecordId, useSheetForm } from "../../forms/useSheetForm";
 import { useAppDispatch, useLedger, useToday } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
 import { categorySchema, COLOR_SWATCHES, describeCategory, iconSwatches, typedCategory } from "./categoryForm";
-import { DatedSplits } from "./DatedSplits";
-import { wordedPeriodsOf } from "./periodText";
 import { RemovalDialog } from "./RemovalDialog";
+import { SplitTimeline } from "./SplitTimeline";
 import { SwatchChoice } from "./SwatchChoice";
 
-export const CategorySheet: React.FC<ScreenProps<"CategorySheet">> = ({ route }) => {
-    const { editId } = route.params ?? {};
+export const CategorySheet: React.FC<ScreenProps<"CategorySheet">> = ({ route, navigation }) => {
+    const { editId, newId } = route.params ?? {};
     const dispatch = useAppDispatch();
     const ledger = useLedger();
-    const id = useRecordId(editId);
+    const id = useRecordId(editId ?? newId);
     const stored = findRow(ledger.categories, editId);
-    const periods = wordedPeriodsOf(stored ?? commonestCategory(ledger), useToday());
+    const today = useToday();
+    const periods = stored && splitPeriodsOf(ledger, stored, today);
+    const followsChanges = periods !== undefined && (periods.present.change !== null || periods.coming.length > 0);
+    const [offered] = useState(() => newCategorySplitOn(ledger, id, today));
     const [isRemoving, setRemoving] = useState(false);
     const { control, setValue, submit, finish, failure } = useSheetForm(
-        categorySchema(ledger, id),
-        typedCategory(ledger, stored),
+        categorySchema(ledger, id, offered),
+        typedCategory(ledger, stored, offered),
         stored && { records: [{ type: "categories", record: stored }], describe: describeCategory }
     );
     const [color, icon] = useWatch({ control, name: ["color", "icon"] });
@@ -37,13 +40,20 @@ export const CategorySheet: React.FC<ScreenProps<"CategorySheet">> = ({ route })
     return (
         <Sheet
             title={t(stored ? "categories.editTitle" : "categories.newTitle")}
-            summary={stored && periods.length === 0 && <Text kind="caption">{t("categories.fromNowOn")}</Text>}
+            summary={stored && !followsChanges && <Text kind="caption">{t("categories.fromNowOn")}</Text>}
             failure={failure}
             onSave={() => submit((values, basis) => dispatch(saveCategory({ ...values, id }, basis)))}
         >
             <TextField control={control} name="name" label={t("categories.name")} autoFocus={!stored} />
-            {periods.length > 0 ? (
-                <DatedSplits periods={periods} category={stored} />
+            {followsChanges ? (
+                <Column gap={0}>
+                    <SplitTimeline periods={periods} />
+                    <Button
+                        kind="tonal"
+                        label={t("splitChange.title")}
+                        onPress={() => navigation.navigate("SplitChangeSheet", { categoryId: id })}
+                    />
+                </Column>
             ) : (
                 <SplitField control={control} name="split" />
             )}

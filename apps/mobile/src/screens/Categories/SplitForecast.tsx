@@ -1,5 +1,5 @@
-import { balanceOf, previewSplitChange, type SplitChange } from "@couple-expenses/core";
-import { t } from "@couple-expenses/translations";
+import { previewSplitChange, type SplitChangeDraft } from "@couple-expenses/core";
+import { longDay, t } from "@couple-expenses/translations";
 import type React from "react";
 import { useState } from "react";
 import { StyleSheet, View } from "react-native";
@@ -11,25 +11,26 @@ import { Text } from "../../components/ui/Text";
 import { Touchable } from "../../components/ui/Touchable";
 import { useLedger, useToday } from "../../hooks/store";
 import { useColors } from "../../theme";
-import { periodText } from "./periodText";
 
 const MOST_SHOWN = 50;
 
 /** What a change of split will do. It opens to the expenses that change. */
-export const SplitForecast: React.FC<{ change: SplitChange }> = ({ change }) => {
+export const SplitForecast: React.FC<{ draft: SplitChangeDraft }> = ({ draft }) => {
     const colors = useColors();
     const ledger = useLedger();
     const today = useToday();
     const [isOpen, setOpen] = useState(false);
-    const { expenses, cents, settledCount, ownCount, mergedNames, replaced } = previewSplitChange(ledger, change);
+    const { expenses, balanceCents, loanCents, settledCount, ownCount, until } = previewSplitChange(
+        ledger,
+        draft,
+        today
+    );
     const title = t("splitChange.change", { count: expenses.length });
     const remarks = [
+        until !== null && t("splitChange.until", { day: longDay(until, today) }),
         expenses.length === 0 && t("splitChange.noneChange"),
-        mergedNames.length > 0 && t("splitChange.merged", { names: mergedNames.join(", ") }),
         settledCount > 0 && t("splitChange.settled", { count: settledCount }),
         ownCount > 0 && t("splitChange.own", { count: ownCount }),
-        replaced.length > 0 &&
-            t("splitChange.replaces", { periods: replaced.map((period) => periodText(period, today)).join("; ") }),
     ].filter(Boolean);
 
     return (
@@ -43,7 +44,7 @@ export const SplitForecast: React.FC<{ change: SplitChange }> = ({ change }) => 
                 </Touchable>
             )}
             {remarks.length > 0 && <Text kind="hint">{remarks.join(" ")}</Text>}
-            {expenses.length > 0 && <BalanceAfterwards cents={balanceOf(ledger).balanceCents + cents} />}
+            {expenses.length > 0 && <BalanceAfterwards cents={balanceCents} loanCents={loanCents} />}
             {isOpen && (
                 <Dialog title={title} cancelLabel={t("action.close")} onCancel={() => setOpen(false)}>
                     <EntryExcerpt entries={expenses} most={MOST_SHOWN} />

@@ -1,11 +1,12 @@
 import {
     categorySplit,
-    commonestSplit,
     findRow,
     isCategoryNameTaken,
+    isSameSplit,
     listedCategories,
     type CategoryDraft,
     type Ledger,
+    type Split,
 } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import { LIMITS, type Category } from "@couple-expenses/types";
@@ -36,9 +37,13 @@ export interface TypedCategory {
     archived: boolean;
 }
 
-export const categorySchema = (ledger: Ledger, id: string): z.ZodType<Omit<CategoryDraft, "id">, TypedCategory> => {
+export const categorySchema = (
+    ledger: Ledger,
+    id: string,
+    offered: Split
+): z.ZodType<Omit<CategoryDraft, "id">, TypedCategory> => {
     const stored = findRow(ledger.categories, id);
-    return z.object({
+    const fields = z.object({
         // Two phones can each add the same name; either must stay editable.
         name: nameField(LIMITS.categoryName).refine(
             (name) => name === stored?.name || !isCategoryNameTaken(ledger, name, id),
@@ -50,16 +55,20 @@ export const categorySchema = (ledger: Ledger, id: string): z.ZodType<Omit<Categ
         split: splitField,
         archived: z.boolean(),
     });
+    // A new category has a split of its own only if the user changed the one on offer.
+    return stored
+        ? fields
+        : fields.extend({ split: splitField.transform((split) => (isSameSplit(split, offered) ? null : split)) });
 };
 
-/** A new one starts with a colour that is not in use, and the split that most have. */
-export const typedCategory = (ledger: Ledger, stored: Category | undefined): TypedCategory => {
+/** A new one starts with a colour that is not in use, and the split on offer. */
+export const typedCategory = (ledger: Ledger, stored: Category | undefined, offered: Split): TypedCategory => {
     const unused = COLOR_SWATCHES.find(({ color }) => listedCategories(ledger).every((other) => other.color !== color));
     return {
         name: stored?.name ?? "",
         color: stored?.color ?? unused?.color ?? CATEGORY_COLORS.teal,
         icon: iconOf(stored),
-        split: typedSplit(stored ? categorySplit(stored) : commonestSplit(ledger)),
+        split: typedSplit(stored ? categorySplit(stored) : offered),
         archived: stored?.archived ?? false,
     };
 };

@@ -1,46 +1,40 @@
-import { splitPeriodsOf, THE_START, type SplitPeriod } from "@couple-expenses/core";
+import { isSameSplit, isSameValue, THE_START, type SplitPeriods } from "@couple-expenses/core";
 import { longDay, t } from "@couple-expenses/translations";
 import type { Category, Day } from "@couple-expenses/types";
 import { splitText } from "../../wording/splits";
 
-/** `holdsToday` makes it "since". */
-export const periodText = ({ from, split }: SplitPeriod, today: Day, holdsToday = false): string => {
-    if (from === null || from === THE_START) {
-        return t(from === null ? "splitPeriod.before" : "splitPeriod.fromStart", { split: splitText(split) });
+/** "Since 1 January", "From 1 April" or "Before that". */
+export const startText = (from: Day | undefined, today: Day, holdsToday = false): string => {
+    if (from === undefined || from === THE_START) {
+        return t(from === undefined ? "splitPeriod.before" : "splitChange.fromStart");
     }
-    return t(holdsToday ? "splitPeriod.since" : "splitPeriod.from", {
-        split: splitText(split),
-        day: longDay(from, today),
-    });
+    return t(holdsToday ? "splitPeriod.since" : "splitPeriod.from", { day: longDay(from, today) });
 };
 
-export interface WordedPeriod extends SplitPeriod {
-    text: string;
-    holdsToday: boolean;
-}
+const comingIn = ({ coming }: SplitPeriods): unknown[] => coming.map(({ split, change }) => [split, change?.from]);
 
-/** Newest first. None for a category without dated splits. */
-export const wordedPeriodsOf = (category: Category | undefined, today: Day): WordedPeriod[] => {
-    const periods = category?.datedSplits?.length ? splitPeriodsOf(category).reverse() : [];
-    const present = periods.find(({ from }) => (from ?? "") <= today);
-    return periods
-        .filter(({ from }, index) => from !== null || periods[index - 1]?.from !== THE_START)
-        .map((period) => ({
-            from: period.from,
-            split: period.split,
-            holdsToday: period === present,
-            text: periodText(period, today, period === present),
-        }));
+/** What sets a category apart from our split, now or in future. */
+export const differenceText = (own: SplitPeriods, ours: SplitPeriods, today: Day): string | undefined => {
+    const [next] = own.coming;
+    const hasSameFuture = isSameValue(comingIn(own), comingIn(ours));
+    if (hasSameFuture && isSameSplit(own.present.split, ours.present.split)) {
+        return undefined;
+    }
+    return next && !hasSameFuture
+        ? `${startText(next.change?.from, today)}: ${splitText(next.split)}`
+        : t("categories.ownSplit");
 };
 
-/** What is still to come, what holds, and what held just before: "57/43 since 1 January; 60/40 before". */
-export const recentPeriodsText = (category: Category, today: Day): string | undefined => {
-    const periods = wordedPeriodsOf(category, today);
-    const present = periods.findIndex(({ holdsToday }) => holdsToday);
-    const texts = periods
-        .slice(0, present + 2)
-        .map((period, index) =>
-            index > present ? periodText({ from: null, split: period.split }, today) : period.text
-        );
-    return texts.join("; ") || undefined;
+const namesOf = (categories: readonly Category[]): string => categories.map(({ name }) => name).join(", ");
+
+/** "All categories", "All but Hobby" or "Only Rent". */
+export const reachText = (categories: readonly Category[], tickedIds: readonly string[]): string => {
+    const ticked = categories.filter(({ id }) => tickedIds.includes(id));
+    const others = categories.filter((category) => !ticked.includes(category));
+    if (ticked.length === 0 || others.length === 0) {
+        return t(ticked.length === 0 ? "splitChange.none" : "splitChange.all");
+    }
+    return others.length < ticked.length
+        ? t("splitChange.allBut", { names: namesOf(others) })
+        : t("splitChange.only", { names: namesOf(ticked) });
 };

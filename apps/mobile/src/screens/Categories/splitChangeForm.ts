@@ -1,10 +1,12 @@
-import { isSameSplit, startingSplitChange, type Ledger } from "@couple-expenses/core";
+import { isSameSplit, type SplitChangeTerms } from "@couple-expenses/core";
 import type { Profile } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
-import type { Day } from "@couple-expenses/types";
+import type { Category } from "@couple-expenses/types";
 import * as z from "zod";
-import { dayField } from "../../forms/schemas";
-import { splitField, typedSplit } from "../../forms/typedSplit";
+import { dayField, typedDayText } from "../../forms/schemas";
+import { splitField, typedSplit, typedSplitText, type TypedSplit } from "../../forms/typedSplit";
+import type { FieldWords } from "../../forms/useFollowedRecord";
+import { reachText } from "./periodText";
 
 export const splitChangeSchema = z.object({
     split: splitField,
@@ -14,23 +16,25 @@ export const splitChangeSchema = z.object({
 
 export type TypedSplitChange = z.input<typeof splitChangeSchema>;
 
-/** The incomes of last time are offered only while they still give the split: the partner may have had a raise since. */
+/** With the latest incomes that give this split, if this phone was given any. */
 export const typedSplitChange = (
-    ledger: Ledger,
-    today: Day,
-    last: Profile["lastSplitChange"],
-    categoryId?: string
+    { split, categoryIds, from }: SplitChangeTerms,
+    incomes: Profile["incomes"]
 ): TypedSplitChange => {
-    const { split, categoryIds, from } = startingSplitChange(
-        ledger,
-        today,
-        categoryId ? { [categoryId]: true } : last?.ticks
-    );
-    const byIncomes = last?.incomes && { ...typedSplit(split, "incomes"), ...last.incomes };
-    const theirs = splitField.safeParse(byIncomes ?? typedSplit(split)).data;
-    return {
-        split: byIncomes && theirs && isSameSplit(theirs, split) ? byIncomes : typedSplit(split),
-        categoryIds: [...categoryIds],
-        from,
-    };
+    const byIncomes = incomes
+        .map(({ A, B }): TypedSplit => ({ way: "incomes", A, B, filledFrom: split }))
+        .find((typed) => {
+            const given = splitField.safeParse(typed).data;
+            return given && isSameSplit(given, split);
+        });
+    return { split: byIncomes ?? typedSplit(split), categoryIds: [...categoryIds], from };
 };
+
+export const describeSplitChange = (
+    categories: readonly Category[],
+    typed: TypedSplitChange
+): FieldWords<TypedSplitChange> => ({
+    split: [t("split.title"), typedSplitText(typed.split)],
+    categoryIds: [t("categories.title"), reachText(categories, typed.categoryIds)],
+    from: [t("splitChange.from"), typedDayText(typed.from)],
+});

@@ -20,6 +20,8 @@ const doubtText = (names: Names, doubt: ReturnDoubt): string => {
         }
         case "beforePurchase":
             return t("returns.doubt.beforePurchase", { day: longDay(doubt.boughtOn) });
+        case "afterReturn":
+            return t("returns.doubt.afterReturn", { day: longDay(doubt.returnedOn) });
         case "lessThanReturned":
         case "otherPayer":
             return t(`returns.doubt.${doubt.doubt}`, { returned: money.amount(doubt.returnedCents) });

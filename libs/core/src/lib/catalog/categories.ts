@@ -1,15 +1,16 @@
-import type { Category, Timestamp, TypedRecord } from "@couple-expenses/types";
-import { defaultCategoryIdFor } from "../ledger/ids";
+import type { Category, Day, Timestamp, TypedRecord } from "@couple-expenses/types";
+import { defaultCategoryIdFor, splitChangeIdFor } from "../ledger/ids";
+import { EPOCH } from "../ledger/lastWrite";
 import { typed, type Ledger } from "../ledger/ledger";
-import { allRows, findRow, type Table } from "../ledger/table";
+import { allRows, findRow, withRows, type Table } from "../ledger/table";
 import { pageTotals } from "../ledger/totals";
-import { compareText, isSameValue, withOptional } from "../values/collections";
+import { commonestBy, compareText, withOptional } from "../values/collections";
 import { memoByRef } from "../values/memo";
 import { RuleBroken } from "../values/ruleBroken";
-import { categorySplit, EVEN_SPLIT, withCategorySplit, type Split } from "../values/splits";
+import { categorySplit, EVEN_SPLIT, lowestTerms, withCategorySplit, type Split } from "../values/splits";
 import { foldText } from "../values/text";
-import { splitPeriodsOf } from "./datedSplits";
 import { mergePaths } from "./merges";
+import { changesReaching, splitOn, THE_START } from "./splitsByDay";
 
 export const DEFAULT_CATEGORIES = [
     { key: "groceries", color: "#3b7d4f" },
@@ -102,25 +103,27 @@ export const startingCategory = (ledger: Ledger, lastUsedId: string | null): Cat
 export const isCategoryNameTaken = (ledger: Ledger, name: string, ownId: string): boolean =>
     listedCategories(ledger).some((category) => category.id !== ownId && foldText(category.name) === foldText(name));
 
-export const haveSameSplits = (first: Category, second: Category): boolean =>
-    isSameValue(splitPeriodsOf(first), splitPeriodsOf(second));
-
-/** One with the splits that most active categories have, dated ones included; on a tie, the one listed first. */
-export const commonestCategory = (ledger: Ledger): Category | undefined => {
-    const active = activeCategories(ledger);
-    const countOf = (category: Category): number => active.filter((other) => haveSameSplits(category, other)).length;
-    return active.reduce((best, next) => (best && countOf(best) >= countOf(next) ? best : next), active[0]);
-};
-
-/** What that one has before any dated split. */
+/** What most active categories have where no change holds. */
 export const commonestSplit = (ledger: Ledger): Split => {
-    const category = commonestCategory(ledger);
+    const [category] = commonestBy(activeCategories(ledger), categorySplit);
     return category ? categorySplit(category) : EVEN_SPLIT;
 };
 
+/** A new category, split as most are. */
+export const withUsualSplits = (ledger: Ledger, fields: Omit<Category, "shareA">): Category =>
+    withOptional(withCategorySplit(fields, commonestSplit(ledger)), {
+        datedSplits: commonestBy(activeCategories(ledger), ({ datedSplits }) => datedSplits)[0]?.datedSplits,
+    });
+
+/** The split that a new category would have on that day, if it were given none of its own. */
+export const newCategorySplitOn = (ledger: Ledger, id: string, day: Day): Split => {
+    const blank = { id, name: "", color: "", archived: false, mergedInto: null, updatedAt: EPOCH, deleted: false };
+    return splitOn({ ...ledger, categories: withRows(ledger.categories, [withUsualSplits(ledger, blank)]) }, id, day);
+};
+
 export interface CategoryDraft extends Pick<Category, "id" | "name" | "color" | "icon" | "archived"> {
-    /** What holds before the first dated split, or always if there is none. */
-    split: Split;
+    /** Null leaves it as it is, or for a new category as most have it. */
+    split: Split | null;
 }
 
 /** A new expense always needs a category to start with. */
@@ -131,21 +134,32 @@ const planKeepingOne = (ledger: Ledger, record: Category): TypedRecord[] => {
     return [{ type: "categories", record }];
 };
 
-/** A new one starts with the dated splits that most have. */
-export const planCategory = (ledger: Ledger, { split, ...fields }: CategoryDraft, now: Timestamp): TypedRecord[] => {
-    const stored = findRow(ledger.categories, fields.id);
-    // One that the partner has merged away meanwhile stands alone again, unless it stays archived.
-    const mergedInto = (fields.archived && stored?.mergedInto) || null;
-    const record = withOptional(
-        withCategorySplit({ ...stored, ...fields, mergedInto, updatedAt: now, deleted: false }, split),
-        { datedSplits: (stored ?? commonestCategory(ledger))?.datedSplits }
-    );
-    // A deleted one comes back with any of its expenses, so it hands them on to the one that takes its name.
+/** A new category's own split. Where a change would reach the category, it takes a change of its own to hold. */
+const planOwnSplit = (ledger: Ledger, id: string, split: Split, now: Timestamp): TypedRecord[] => {
+    const terms = { id: splitChangeIdFor(id), from: THE_START, parts: lowestTerms(split), categoryIds: [id] };
+    return changesReaching(ledger, id).some(({ deleted }) => !deleted)
+        ? [{ type: "splitChanges", record: { ...terms, createdAt: now, updatedAt: now, deleted: false } }]
+        : [];
+};
+
+export const planCategory = (
+    ledger: Ledger,
+    { split, ...typedFields }: CategoryDraft,
+    now: Timestamp
+): TypedRecord[] => {
+    const stored = findRow(ledger.categories, typedFields.id);
+    // A category that the partner has merged away meanwhile stands alone again, unless it stays archived.
+    const mergedInto = (typedFields.archived && stored?.mergedInto) || null;
+    const fields = { ...typedFields, mergedInto, updatedAt: now, deleted: false };
+    const ownChange = split && !stored ? planOwnSplit(ledger, fields.id, split, now) : [];
+    const undated = ownChange.length > 0 ? commonestSplit(ledger) : (split ?? (stored && categorySplit(stored)));
+    const record = undated ? withCategorySplit({ ...stored, ...fields }, undated) : withUsualSplits(ledger, fields);
+    // A deleted category comes back with any of its expenses, so it hands them on to the one that takes its name.
     const namesakes = unmerged(ledger.categories)
         .filter((other) => foldText(other.name) === foldText(record.name) && !listedCategories(ledger).includes(other))
         .filter(({ id }) => id !== record.id)
         .map((other) => typed("categories", { ...other, mergedInto: record.id, archived: true }));
-    return [...planKeepingOne(ledger, record), ...namesakes];
+    return [...ownChange, ...planKeepingOne(ledger, record), ...namesakes];
 };
 
 /** Deletes it, or merges it into another. A merge touches no expense: readers follow the pointer. */

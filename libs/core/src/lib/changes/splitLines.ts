@@ -1,12 +1,19 @@
-import type { Category } from "@couple-expenses/types";
-import { listedSplitOn, splitPeriodsOf } from "../catalog/datedSplits";
+import type { Category, Day } from "@couple-expenses/types";
 import { compareText, isSameValue } from "../values/collections";
 import { FIRST_DAY } from "../values/days";
-import { isSameSplit } from "../values/splits";
+import { categorySplit, isSameSplit, ratioSplit, type Split } from "../values/splits";
 import { differingFacts } from "./facts";
 import type { RecordLine, SplitLine } from "./lines";
 
 type SplitStep = Pick<SplitLine, "categoryIds" | "categoryNames" | "from" | "expenseCount" | "before" | "after">;
+
+const splitPeriodsOf = (category: Category): { from: Day | null; split: Split }[] => [
+    { from: null, split: categorySplit(category) },
+    ...(category.datedSplits ?? []).map(({ from, parts }) => ({ from, split: ratioSplit(...parts) })),
+];
+
+const listedSplitOn = (category: Category, day: Day): Split =>
+    splitPeriodsOf(category).findLast(({ from }) => from !== null && from <= day)?.split ?? categorySplit(category);
 
 /** The first day on which a category's splits differ, with what held then and what does now. */
 export const splitStepOf = (before: Category, after: Category): SplitStep | null => {

@@ -1,41 +1,73 @@
 import type { Expense, Merchant, TypedRecord } from "@couple-expenses/types";
 import { categoryFor, categoryIdFor } from "../catalog/categories";
-import { splitOn } from "../catalog/splitsByDay";
-import { chooseMerchant, planMerchant } from "../catalog/merchants";
+import { chooseMerchant, merchantNameOf, planMerchant } from "../catalog/merchants";
 import { relocated, withPosition } from "../catalog/positions";
+import { changeOn } from "../catalog/splitsByDay";
 import type { Author, PlannedWrite } from "../ledger/lastWrite";
 import { withRecords, type Ledger } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
 import { withOptional } from "../values/collections";
-import { effectOf } from "../values/effects";
-import { payerFields } from "../values/payers";
+import { fullEffectOf } from "../values/effects";
+import { paidSplit, payerFields } from "../values/payers";
 import { RuleBroken } from "../values/ruleBroken";
-import { categorySplit, isSameSplit, lowestTerms, withExpenseSplit, type Split } from "../values/splits";
-import { usualSplitIn } from "../values/usualSplit";
+import { categorySplit, expenseSplit, isSameSplit, lowestTerms, withExpenseSplit, type Split } from "../values/splits";
+import { inheritsPaid, undatedSplitIn, usualSplitIn } from "../values/usualSplit";
 import type { ExpenseDraft } from "./expenseDrafts";
-import { withInheritedSplit } from "./inheritedSplit";
+import { followingPurchase, withInheritedSplit } from "./inheritedSplit";
 import { purchaseOf } from "./returns";
 
-/** The snapshot that an edited expense has, as long as the user chooses nothing that brings another split. */
-const standingSplitFor = (ledger: Ledger, draft: ExpenseDraft): Split | null => {
+/** The stored expense, if the draft leaves it in its category. */
+const stayingIn = (ledger: Ledger, draft: ExpenseDraft): Expense | undefined => {
     const stored = findRow(ledger.expenses, draft.id);
-    const category = categoryFor(ledger, draft.categoryId);
-    const choseNothing =
-        stored !== undefined &&
-        category?.id === categoryIdFor(ledger, stored.categoryId) &&
-        purchaseOf(ledger, draft) === undefined &&
-        isSameSplit(splitOn(ledger, category.id, stored.date), splitOn(ledger, category.id, draft.date));
-    return (choseNothing && usualSplitIn(stored)) || null;
+    return stored && categoryIdFor(ledger, stored.categoryId) === categoryIdFor(ledger, draft.categoryId)
+        ? stored
+        : undefined;
 };
 
-/** The expense that saving the draft would store. Every save takes a new snapshot of the split. */
-export const expenseFrom = (ledger: Ledger, draft: ExpenseDraft, { meId, now }: Author): Expense => {
+/** A joint expense that is shared by one split and was paid in by another. No one split could stand for both. */
+const wasPaidInOtherwise = (expense: Expense): boolean =>
+    inheritsPaid(expense) && !expense.ownSplit && !isSameSplit(paidSplit(expense), expenseSplit(expense));
+
+/** The split of an edited expense whose snapshot is out of date, if the user chose nothing that brings another. */
+const standingSplitFor = (ledger: Ledger, draft: ExpenseDraft): Split | null => {
+    const stored = stayingIn(ledger, draft);
+    const category = categoryFor(ledger, draft.categoryId);
+    const snapshot = stored && undatedSplitIn(stored);
+    if (!stored || !category || !snapshot || isSameSplit(snapshot, categorySplit(category))) {
+        return null;
+    }
+    const choseNothing =
+        purchaseOf(ledger, draft) === undefined &&
+        changeOn(ledger, stored.categoryId, stored.date) === changeOn(ledger, stored.categoryId, draft.date);
+    return (choseNothing && !wasPaidInOtherwise(stored) && usualSplitIn(stored)) || null;
+};
+
+/** A return has no split, category or merchant to choose. An own split that release 0.3.0 stored on one stays. */
+const asAllowed = (ledger: Ledger, draft: ExpenseDraft): ExpenseDraft => {
+    const purchase = purchaseOf(ledger, draft);
+    if (purchase === undefined) {
+        return draft;
+    }
+    const stored = findRow(ledger.expenses, draft.id);
+    return {
+        ...draft,
+        categoryId: purchase.categoryId,
+        merchantName: merchantNameOf(ledger, purchase.merchantId),
+        ownSplit: stored?.ownSplit ? expenseSplit(stored) : null,
+    };
+};
+
+/** The expense that saving the draft would store. A save takes a new snapshot of the category's split. */
+export const expenseFrom = (ledger: Ledger, typedDraft: ExpenseDraft, { meId, now }: Author): Expense => {
+    const draft = asAllowed(ledger, typedDraft);
     const { id, amountCents, date, note, onlyACents, onlyBCents, refund, loan } = draft;
     const stored = findRow(ledger.expenses, id);
     const category = categoryFor(ledger, draft.categoryId);
     if (category === undefined) {
         throw new RuleBroken("categoryMissing");
     }
+    const staying = stayingIn(ledger, draft);
+    const undated = (staying && wasPaidInOtherwise(staying) && undatedSplitIn(staying)) || categorySplit(category);
     const { payerId, joint } = payerFields(draft.payerId);
     const ownPaid = joint ? draft.ownPaid : null;
     const fields: Omit<Expense, "shareASnapshot"> = {
@@ -48,7 +80,8 @@ export const expenseFrom = (ledger: Ledger, draft: ExpenseDraft, { meId, now }: 
         amountCents,
         payerId,
         merchantId: chooseMerchant(ledger, draft.merchantName, stored?.merchantId ?? null, now).merchantId,
-        categoryId: category.id,
+        // A merge moves no money, so an expense leaves a merged category only when the user picks another.
+        categoryId: staying?.categoryId ?? category.id,
         date,
         note,
         lat: draft.position?.lat ?? null,
@@ -57,7 +90,7 @@ export const expenseFrom = (ledger: Ledger, draft: ExpenseDraft, { meId, now }: 
         updatedAt: now,
         deleted: false,
     };
-    const snapshot = withOptional(withExpenseSplit(fields, draft.ownSplit ?? categorySplit(category)), {
+    const snapshot = withOptional(withExpenseSplit(fields, draft.ownSplit ?? undated), {
         onlyACents,
         onlyBCents,
         refund,
@@ -65,16 +98,12 @@ export const expenseFrom = (ledger: Ledger, draft: ExpenseDraft, { meId, now }: 
         returnOf: refund ? draft.returnOf : null,
         joint,
         ownPaid: ownPaid !== null,
-        paidParts: joint ? lowestTerms(ownPaid ?? categorySplit(category)) : null,
+        paidParts: joint ? lowestTerms(ownPaid ?? undated) : null,
         undatedParts: null,
         lapsed: null,
     });
     const purchase = purchaseOf(ledger, draft);
-    const expense = withInheritedSplit(ledger, snapshot, purchase);
-    // An edit that only follows a merge would count as choosing a category, and beat the partner's choice.
-    const unmoved = stored &&
-        categoryIdFor(ledger, stored.categoryId) === category.id && { ...expense, categoryId: stored.categoryId };
-    return unmoved && withInheritedSplit(ledger, unmoved, purchase) === unmoved ? unmoved : expense;
+    return purchase ? followingPurchase(ledger, snapshot, purchase) : withInheritedSplit(ledger, snapshot);
 };
 
 /** The merchants whose position changes with this write, among them `own` in any case. */
@@ -112,10 +141,11 @@ export const planExpenseWrite = (
 export const planExpense = (ledger: Ledger, draft: ExpenseDraft, author: Author): PlannedWrite[] => {
     const stored = findRow(ledger.expenses, draft.id);
     const expense = expenseFrom(ledger, draft, author);
-    const { merchant } = chooseMerchant(ledger, draft.merchantName, stored?.merchantId ?? null, author.now);
+    const { merchantName, categoryId } = asAllowed(ledger, draft);
+    const { merchant } = chooseMerchant(ledger, merchantName, stored?.merchantId ?? null, author.now);
     const used = merchant && {
         ...merchant,
-        lastCategoryId: draft.categoryId,
+        lastCategoryId: categoryId,
         useCount: merchant.useCount + (stored?.merchantId === merchant.id ? 0 : 1),
         deleted: false,
     };
@@ -133,7 +163,7 @@ export const keepingSplit = (draft: ExpenseDraft, split: Split): ExpenseDraft =>
 export const splitAtRisk = (ledger: Ledger, draft: ExpenseDraft, author: Author): Split | null => {
     const standing = standingSplitFor(ledger, draft);
     const isKeepable = standing !== null && (draft.ownSplit !== null || !findRow(ledger.expenses, draft.id)?.ownSplit);
-    const effectOfDraft = (one: ExpenseDraft): number => effectOf(expenseFrom(ledger, one, author));
+    const effectOfDraft = (one: ExpenseDraft): number => fullEffectOf(expenseFrom(ledger, one, author));
     return isKeepable && effectOfDraft(keepingSplit(draft, standing)) !== effectOfDraft(draft) ? standing : null;
 };
 

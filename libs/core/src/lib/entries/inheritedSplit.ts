@@ -1,59 +1,39 @@
-import type { Category, Expense } from "@couple-expenses/types";
-import { datedPartsOn } from "../catalog/datedSplits";
-import { mergePaths } from "../catalog/merges";
+import type { Expense } from "@couple-expenses/types";
+import { categoryIdFor } from "../catalog/categories";
+import { changeOn, paidChangeOn } from "../catalog/splitsByDay";
 import type { Catalog } from "../ledger/ledger";
-import { changedAt } from "../ledger/stamps";
+import { findRow } from "../ledger/table";
 import { withOptional } from "../values/collections";
 import { paidSplit } from "../values/payers";
-import { expenseSplit, isSameSplit, type Split } from "../values/splits";
-import { inheritingOnly, inheritsPaid, undatedSplitIn, usualSplitIn, withInherited } from "../values/usualSplit";
+import { expenseSplit } from "../values/splits";
+import { inheritsPaid, undatedSplitIn, withInherited, type Inherited } from "../values/usualSplit";
 
-const keptAsItsOwn = (expense: Expense, split: Split): Expense =>
-    withOptional(
-        { ...withInherited(expense, inheritingOnly(split)), ownSplit: true },
-        { ownPaid: expense.joint, undatedParts: null }
-    );
-
-/** The dated split of its day, or else its snapshot. A merge moves no money, but a split that is set afterwards does. */
-const followingCategory = (path: readonly Category[], expense: Expense): Expense => {
-    const [present, undated] = [usualSplitIn(expense), undatedSplitIn(expense)];
-    if (present === undefined || undated === undefined) {
-        return expense;
-    }
-    let split = undated;
-    let merged: Category | undefined;
-    for (const category of path) {
-        const dated = datedPartsOn(category, expense.date);
-        if (
-            dated &&
-            merged &&
-            !isSameSplit(dated, present) &&
-            changedAt(merged, "archived") > changedAt(category, "datedSplits")
-        ) {
-            return keptAsItsOwn(expense, split);
-        }
-        split = dated ?? split;
-        merged = category;
-    }
-    return withInherited(expense, inheritingOnly(split, undated));
+/** The changes that hold on the expense's day, or else its snapshot. */
+const fromCategory = (catalog: Catalog, expense: Expense): Inherited => {
+    const { categoryId, date } = expense;
+    const undated = undatedSplitIn(expense) ?? expenseSplit(expense);
+    const paidChange = inheritsPaid(expense) ? paidChangeOn(catalog, categoryId, date) : undefined;
+    return {
+        split: changeOn(catalog, categoryId, date)?.parts ?? undated,
+        paid: paidChange?.parts ?? undated,
+        undated,
+    };
 };
 
-/**
- * The expense with the splits that it inherits: a return its purchase's, and any other its category's. The same object
- * if it has them, or if its category has not arrived.
- */
-export const withInheritedSplit = ({ categories }: Catalog, expense: Expense, purchase?: Expense): Expense => {
-    const path = mergePaths(categories).get(expense.categoryId);
-    if (purchase === undefined) {
-        return path ? followingCategory(path, expense) : expense;
-    }
+/** The expense with the splits of its category and day. The same object if it has them, or if its category has not arrived. */
+export const withInheritedSplit = (catalog: Catalog, expense: Expense): Expense =>
+    findRow(catalog.categories, expense.categoryId) ? withInherited(expense, fromCategory(catalog, expense)) : expense;
+
+/** The return with its purchase's split, category, merchant and `loan`. The same object if it has them. */
+export const followingPurchase = (catalog: Catalog, refund: Expense, purchase: Expense): Expense => {
+    const { categoryId, merchantId, loan } = purchase;
+    const isFiledAlike =
+        categoryIdFor(catalog, refund.categoryId) === categoryIdFor(catalog, categoryId) &&
+        refund.merchantId === merchantId &&
+        !refund.loan === !loan;
+    const filed = isFiledAlike ? refund : withOptional({ ...refund, categoryId, merchantId }, { loan });
     const split = expenseSplit(purchase);
-    if (!inheritsPaid(expense)) {
-        return withInherited(expense, inheritingOnly(split));
-    }
-    // If one paid and it came back to both, they got it in the ratio of their category.
-    const undated = undatedSplitIn(expense) ?? split;
-    const category = path?.at(-1);
-    const usual = category ? (datedPartsOn(category, expense.date) ?? undated) : paidSplit(expense);
-    return withInherited(expense, { split, paid: purchase.joint ? paidSplit(purchase) : usual, undated });
+    // If one paid and it came back to both, they got it as they paid in on that day.
+    const { paid, undated } = inheritsPaid(filed) ? fromCategory(catalog, filed) : { paid: split, undated: split };
+    return withInherited(filed, { split, paid: purchase.joint ? paidSplit(purchase) : paid, undated });
 };

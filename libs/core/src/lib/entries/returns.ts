@@ -129,6 +129,7 @@ export type ReturnDoubt =
     | { doubt: "moreThanLeft"; boughtCents: number; returnedCents: number; leftCents: number }
     | { doubt: "moreThanLeftOfItsKind"; whose: Kind; leftCents: number }
     | { doubt: "beforePurchase"; boughtOn: Day }
+    | { doubt: "afterReturn"; returnedOn: Day }
     | { doubt: "lessThanReturned"; returnedCents: number }
     | { doubt: "otherPayer"; returnedCents: number };
 
@@ -154,7 +155,9 @@ const doubtsAbout = (ledger: Ledger, expense: Expense): ReturnDoubt[] => {
     const returnedCents = returned.amountCents;
     const stored = findRow(ledger.expenses, expense.id) ?? expense;
     const isLess = KINDS.some(([, of]) => of(bought) < of(returned)) || (returnedCents > 0 && expense.refund === true);
+    const returnedOn = returnsOf(ledger, expense.id).at(-1)?.date ?? expense.date;
     return [
+        ...(returnedOn < expense.date ? [{ doubt: "afterReturn" as const, returnedOn }] : []),
         ...(isLess ? [{ doubt: "lessThanReturned" as const, returnedCents }] : []),
         ...(returnedCents > 0 && payerOf(stored) !== payerOf(expense)
             ? [{ doubt: "otherPayer" as const, returnedCents }]
@@ -167,7 +170,7 @@ export const returnDoubtsOf = (ledger: Ledger, expense: Expense): ReturnDoubt[] 
     const stored = findRow(ledger.expenses, expense.id);
     const isKnown = ({ doubt }: ReturnDoubt): boolean =>
         stored?.deleted === false &&
-        (doubt === "beforePurchase" || stored.amountCents === expense.amountCents) &&
+        (doubt === "beforePurchase" || doubt === "afterReturn" || stored.amountCents === expense.amountCents) &&
         doubtsAbout(ledger, stored).some((known) => known.doubt === doubt);
     return doubtsAbout(ledger, expense).filter((doubt) => !isKnown(doubt));
 };

@@ -16,9 +16,11 @@ import { describe, expect, it } from "vitest";
 import { balanceOf } from "../balance/balance";
 import { explainBalance } from "../balance/explanation";
 import { categoryFor, commonestSplit } from "../catalog/categories";
-import { planSplitChange, previewSplitChange, THE_START } from "../inheritance/splitChange";
+import { THE_START } from "../catalog/splitsByDay";
+import { previewSplitChange } from "../inheritance/splitPreview";
 import { formatOf } from "../ledger/formats";
 import { allRecords, findEntry } from "../ledger/ledger";
+import { allRows } from "../ledger/table";
 import { buildInstance } from "../recurring/instances";
 import { spendingWithin } from "../reports/stats";
 import { partnerOf } from "../values/cents";
@@ -36,7 +38,7 @@ const stored = (book, { id }) => findEntry(book.ledger, id);
 const returnWhole = (book, purchase, fields = {}) =>
     book.spend({ ...returnDraftOf(book.ledger, stored(book, purchase), nextId(), book.today), ...fields });
 const raise = (book, from, split = percentSplit(60), categoryIds = [GROCERIES]) =>
-    book.edit(planSplitChange(book.ledger, { split, categoryIds, from }));
+    book.changeSplit({ split, categoryIds, from });
 const unstamped = ({ updatedAt: _at, updatedBy: _by, editedAt: _edited, fieldsAt: _fields, ...rest }) => rest;
 const GROCERY_RUN = { amountCents: 8430, ownSplit: percentSplit(60), onlyBCents: 1290 };
 
@@ -139,19 +141,18 @@ describe("a split changed from a date", () => {
         book.spend({ date: "2026-10-02", ownSplit: EVEN_SPLIT });
         book.spend({ date: "2026-10-03", categoryId: RENT });
         const before = book.cents;
-        const preview = previewSplitChange(book.ledger, {
-            split: [60, 40],
-            categoryIds: [GROCERIES],
-            from: "2026-09-01",
-        });
+        const preview = previewSplitChange(
+            book.ledger,
+            { id: nextId(), split: [60, 40], categoryIds: [GROCERIES], from: "2026-09-01" },
+            book.today
+        );
         expect({ ...preview, expenses: preview.expenses.length }).toEqual({
             expenses: 2,
-            cents: -1100,
+            balanceCents: before - 1100,
             settledCount: 1,
-            settledCents: -1000,
             ownCount: 1,
-            mergedNames: [],
-            replaced: [],
+            until: null,
+            changesNothing: false,
         });
         raise(book, "2026-09-01");
         expect(balanceOf(book.ledger)).toMatchObject({ balanceCents: before - 1100, carriedCents: -1000 });
@@ -162,10 +163,10 @@ describe("a split changed from a date", () => {
         const [noted, resplit, untouched] = [1, 2, 3].map(() => book.spend({ amountCents: 10_000 }));
         const before = book.ledger;
         raise(book, "2027-01-01", [2, 1]);
-        const after = categoryFor(book.ledger, GROCERIES);
+        const [after] = allRows(book.ledger.splitChanges);
         book.spend({ ...noted, note: "wine" });
         book.spend({ ...resplit, ownSplit: [70, 30] });
-        book.edit(planUndo(book.ledger, [{ type: "categories", before: categoryFor(before, GROCERIES), after }]));
+        book.edit(planUndo(book.ledger, [{ type: "splitChanges", before: undefined, after }]));
         expect(unstamped(stored(book, untouched))).toEqual(unstamped(findEntry(before, untouched.id)));
         expect([stored(book, noted).note, book.cents]).toEqual(["wine", 5000 + 3000 + 5000]);
         expect(unstamped(categoryFor(book.ledger, GROCERIES))).toEqual(unstamped(categoryFor(before, GROCERIES)));

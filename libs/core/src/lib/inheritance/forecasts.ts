@@ -9,7 +9,7 @@ import { stamped } from "../ledger/stamps";
 import { correctionsOf } from "./pass";
 
 /** An edit that is only being thought of comes after all that are stored. */
-const LATEST: Author = { meId: "A", now: "9000-01-01T00:00:00.000Z" };
+export const LATEST: Author = { meId: "A", now: "9000-01-01T00:00:00.000Z" };
 
 const asStored = (ledger: Ledger, writes: readonly PlannedWrite[]): TypedRecord[] =>
     writes.map((write) => typed(write.type, stamped(write, findRecord(ledger, write.type, write.record.id), LATEST)));

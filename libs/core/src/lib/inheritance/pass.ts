@@ -1,26 +1,31 @@
-import type { Expense, TypedRecord } from "@couple-expenses/types";
-import { mergePaths } from "../catalog/merges";
-import { withInheritedSplit } from "../entries/inheritedSplit";
-import { hasTiedReturns, returnsAmong } from "../entries/returns";
-import { isLapsed } from "../ledger/fields";
-import { EMPTY_LEDGER, type Ledger } from "../ledger/ledger";
+import type { Expense } from "@couple-expenses/types";
+import { returnsAmong } from "../entries/returns";
+import type { PlannedWrite } from "../ledger/lastWrite";
+import { EMPTY_LEDGER, entriesWithin, type Ledger } from "../ledger/ledger";
 import { nudged } from "../ledger/stamps";
 import { allRows, findRow, rowsChangedSince } from "../ledger/table";
-import { withTermsOfItsDay } from "../recurring/corrections";
 import { allInstances } from "../recurring/instances";
-import { withOptional } from "../values/collections";
+import { earlierDay, LAST_DAY } from "../values/days";
+import { isExpense } from "../values/effects";
+import { causeOf, corrected, type WithheldIds } from "./correction";
 
-// Whatever an expense takes from another record is worked out here, and only here: an instance's terms from its
-// template, a split from its category, and a return's split and life from its purchase.
+// The pass finds the entries that no longer have what they inherit.
 
 export interface PassOptions {
     /** A ledger in which the pass found nothing. Only what has changed since is looked at. */
     since?: Ledger;
-    /** Categories and templates that the partner may never get, and that nothing follows therefore. */
-    withheldIds?: ReadonlySet<string>;
+    withheldIds?: WithheldIds;
 }
 
-const isReturn = ({ refund, returnOf }: Expense): boolean => refund === true && returnOf !== undefined;
+/** The live expenses from the first day that a new, corrected or removed split change touches. */
+const touchedBySplitChanges = (ledger: Ledger, since: Ledger): Expense[] => {
+    const days = rowsChangedSince(ledger.splitChanges, since.splitChanges).map(({ id, from }) =>
+        earlierDay(from, findRow(since.splitChanges, id)?.from ?? from)
+    );
+    return days.length === 0
+        ? []
+        : entriesWithin(ledger, { from: days.reduce(earlierDay), to: LAST_DAY }).filter(isExpense);
+};
 
 const candidatesSince = (ledger: Ledger, since: Ledger): readonly Expense[] => {
     if (ledger.categories !== since.categories) {
@@ -31,58 +36,34 @@ const candidatesSince = (ledger: Ledger, since: Ledger): readonly Expense[] => {
         templateIds.size === 0
             ? []
             : allInstances(ledger.expenses).filter(({ recurringId }) => templateIds.has(recurringId));
-    const changed = [...rowsChangedSince(ledger.expenses, since.expenses), ...instances];
+    const changed = [
+        ...rowsChangedSince(ledger.expenses, since.expenses),
+        ...instances,
+        ...touchedBySplitChanges(ledger, since),
+    ];
     // A purchase that is new to this phone may be one that a return has been waiting for.
     return [...new Set([...changed, ...returnsAmong(ledger, new Set(changed.map(({ id }) => id)))])];
 };
 
-/** Each expense that is not as it should be, with what it should be. Purchases come before returns. */
+/** Each entry that is not as it should be, with what it should be. */
 export const correctionsOf = (
     ledger: Ledger,
     { since = EMPTY_LEDGER, withheldIds = new Set() }: PassOptions = {}
 ): [stored: Expense, right: Expense][] => {
-    const corrections = new Map<string, [Expense, Expense]>();
-    const note = (stored: Expense, right: Expense): void =>
-        void (right === stored || corrections.set(stored.id, [stored, right]));
-    const isWithheld = ({ categoryId }: Expense): boolean =>
-        withheldIds.size > 0 &&
-        (mergePaths(ledger.categories).get(categoryId) ?? []).some(({ id }) => withheldIds.has(id));
-    const ofPurchase = (stored: Expense): Expense => {
-        const { recurringId } = stored;
-        const expense =
-            recurringId === null || withheldIds.has(recurringId) ? stored : withTermsOfItsDay(ledger, stored);
-        return expense.deleted || isWithheld(expense) ? expense : withInheritedSplit(ledger, expense);
-    };
-    const ofReturn = (stored: Expense): Expense => {
-        const purchase = corrections.get(stored.returnOf ?? "")?.[1] ?? findRow(ledger.expenses, stored.returnOf);
-        if (purchase === undefined) {
-            return stored;
-        }
-        if (!hasTiedReturns(purchase)) {
-            return stored.deleted ? stored : ofPurchase(stored);
-        }
-        if (purchase.deleted) {
-            return stored.deleted ? stored : { ...stored, deleted: true, lapsed: true };
-        }
-        const live = stored.deleted ? withOptional({ ...stored, deleted: false }, { lapsed: null }) : stored;
-        return withInheritedSplit(ledger, live, purchase);
-    };
-
-    const returns: Expense[] = [];
-    for (const expense of candidatesSince(ledger, since)) {
-        if (isReturn(expense) && (!expense.deleted || isLapsed(expense))) {
-            returns.push(expense);
-        } else if (!expense.deleted) {
-            note(expense, ofPurchase(expense));
+    const corrections: [Expense, Expense][] = [];
+    for (const stored of candidatesSince(ledger, since)) {
+        const right = corrected(ledger, stored, withheldIds);
+        if (right !== stored) {
+            corrections.push([stored, right]);
         }
     }
-    returns.forEach((refund) => note(refund, ofReturn(refund)));
-    return [...corrections.values()];
+    return corrections;
 };
 
 /** Changes nothing when it is run twice. Each write gains only 1 ms, so that it never beats a person's edit. */
-export const planInheritance = (ledger: Ledger, options?: PassOptions): TypedRecord[] =>
+export const planInheritance = (ledger: Ledger, options?: PassOptions): PlannedWrite[] =>
     correctionsOf(ledger, options).map(([stored, right]) => ({
         type: "expenses",
         record: nudged("expenses", stored, right),
+        cause: causeOf(ledger, stored, right),
     }));

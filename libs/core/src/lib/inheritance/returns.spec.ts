@@ -5,6 +5,7 @@ import {
     Book,
     couple,
     GROCERIES,
+    LEISURE,
     LONG_AGO,
     nextId,
     seededRandom,
@@ -18,11 +19,11 @@ import { planUndo } from "../entries/undoing";
 import { justAfter } from "../ledger/lastWrite";
 import { entriesWithin, findEntry, ledgerOf } from "../ledger/ledger";
 import { flaggedPairs, planFlags } from "../reports/duplicates";
+import { spendingWithin } from "../reports/stats";
 import { addDays, ALL_TIME } from "../values/days";
 import { ratioSplit } from "../values/splits";
 import { consequenceOfEdit } from "./forecasts";
 import { planInheritance } from "./pass";
-import { planSplitChange } from "./splitChange";
 
 const AUTHOR = { meId: "A", now: LONG_AGO };
 const MIXED = { amountCents: 8430, onlyBCents: 1290 };
@@ -91,6 +92,33 @@ it("says so before an edit leaves less than has come back, or changes the payer"
     ]);
 });
 
+it("has no split to choose, but keeps one that release 0.3.0 stored", () => {
+    const { book, stored, giveBack } = bought();
+    const first = giveBack({ amountCents: 4000, ownSplit: [0, 100] });
+    giveBack({});
+    expect(book.cents).toBe(0);
+    book.write([{ type: "expenses", record: { ...stored(first), ownSplit: true, shareASnapshot: 0 } }]);
+    book.spend({ ...first, ownSplit: null, note: "shoes" });
+    expect(book.cents).toBe(-2000);
+});
+
+it("follows its purchase into another category, to another merchant and into the loan", () => {
+    const { book, purchase, stored, giveBack } = bought({ amountCents: 8000 });
+    const refund = giveBack({});
+    book.spend({ ...purchase, categoryId: LEISURE, merchantName: "Cinema", loan: true });
+    expect(spendingWithin(book.ledger, ALL_TIME).categories).toMatchObject([{ categoryId: LEISURE, cents: 0 }]);
+    expect([book.cents, stored(refund)]).toMatchObject([0, { merchantId: stored(purchase).merchantId, loan: true }]);
+});
+
+it("asks before a purchase is dated after its return", () => {
+    const { purchase, giveBack, doubts } = bought();
+    giveBack({ date: "2027-03-10" });
+    expect(["2027-03-10", "2027-03-11"].map((date) => doubts({ ...purchase, date }))).toEqual([
+        [],
+        [{ doubt: "afterReturn", returnedOn: "2027-03-10" }],
+    ]);
+});
+
 it("goes with its purchase and comes back with it, unless it was deleted by itself", () => {
     const { book, purchase, stored, giveBack } = bought();
     const [mistake, first] = [giveBack({ amountCents: 1000 }), giveBack({ amountCents: 3000 })];
@@ -108,7 +136,7 @@ it("takes its purchase's present split when it is restored", () => {
     const { book, stored, giveBack } = bought();
     const refund = giveBack({});
     book.remove(refund.id);
-    book.edit(planSplitChange(book.ledger, { split: [70, 30], categoryIds: [GROCERIES], from: "2027-01-01" }));
+    book.changeSplit({ split: [70, 30], categoryIds: [GROCERIES], from: "2027-01-01" });
     book.edit(planDeleted(book.ledger, stored(refund), false));
     expect(book.cents).toBe(0);
 });
@@ -162,13 +190,11 @@ it.each(Array.from({ length: 200 }, (_, seed) => seed))("what all came back cost
         const things = parts < 4 ? returnableThings(rest(), random.int(1, rest().amountCents)) : [];
         giveBack(things.length > 0 ? random.pick(things) : {});
         const split = ratioSplit(random.int(0, 9), random.int(1, 9));
-        book.edit(
-            planSplitChange(book.ledger, {
-                split,
-                categoryIds: [GROCERIES],
-                from: addDays("2027-01-01", random.int(0, 200)),
-            })
-        );
+        book.changeSplit({
+            split,
+            categoryIds: [GROCERIES],
+            from: addDays("2027-01-01", random.int(0, 200)),
+        });
     }
     expect(Math.abs(book.cents)).toBeLessThanOrEqual((parts - 1) * (purchase.payerId === "both" ? 2 : 1));
 });

@@ -1,172 +1,179 @@
-import type { Category, Day, Expense } from "@couple-expenses/types";
+import type { Day, SplitChange, Timestamp } from "@couple-expenses/types";
 import { isInSettledPeriod, wouldBeTooManyLate } from "../balance/lateChanges";
-import { categoryFor, categoryIdFor, commonestCategory, haveSameSplits, listedCategories } from "../catalog/categories";
-import {
-    keepingDatedSplits,
-    listedSplitOn,
-    splitPeriodsOf,
-    withDatedSplit,
-    type SplitPeriod,
-} from "../catalog/datedSplits";
-import { purchaseOf } from "../entries/returns";
-import { differingFields } from "../ledger/fields";
-import type { PlannedWrite } from "../ledger/lastWrite";
-import { entriesWithin, newestFirst, type Ledger } from "../ledger/ledger";
-import { allRows } from "../ledger/table";
-import { pageTotals } from "../ledger/totals";
-import { isSameValue, sumOf } from "../values/collections";
-import { LAST_DAY } from "../values/days";
+import { activeCategories, categoryIdFor, listedCategories } from "../catalog/categories";
+import { listedChanges, planUnlisting } from "../catalog/splitLists";
+import { ourSplitPeriods } from "../catalog/splitPeriods";
+import { changesReaching, splitOn, THE_START } from "../catalog/splitsByDay";
+import { justAfter, type PlannedWrite } from "../ledger/lastWrite";
+import { typed, withRecords, type Ledger } from "../ledger/ledger";
+import { allRows, findRow } from "../ledger/table";
+import { withOptional } from "../values/collections";
+import { addDays } from "../values/days";
 import { effectOf, isExpense } from "../values/effects";
 import { RuleBroken } from "../values/ruleBroken";
-import { EVEN_SPLIT, expenseSplit, isSameSplit, withCategorySplit, type Split } from "../values/splits";
-import { TYPABLE_DAYS } from "../values/typedDays";
+import { categorySplit, isSameSplit, lowestTerms, ratioSplit, withCategorySplit, type Split } from "../values/splits";
+import { inheritsPaid } from "../values/usualSplit";
 import { followersOf } from "./forecasts";
 
-/** "From the start": no expense can be dated earlier. */
-export const THE_START: Day = TYPABLE_DAYS.from;
-
-export interface SplitChange {
-    /** Null takes back the split that holds from that day. The one before it then goes on. */
-    split: Split | null;
+export interface SplitChangeTerms {
+    split: Split;
+    /** The ticked categories. */
     categoryIds: readonly string[];
     from: Day;
 }
 
-export interface SplitChangePreview {
-    /** The expenses that take another split, as they are now, newest first. */
-    expenses: Expense[];
-    /** What that adds to the balance. */
-    cents: number;
-    /** Those of them in the settled period, which become late changes. */
-    settledCount: number;
-    settledCents: number;
-    /** How many from that day on stay at another split, because it is their own. */
-    ownCount: number;
-    /** The names of the merged categories that some of those expenses were entered in. */
-    mergedNames: string[];
-    /** The dated splits that the new one replaces, oldest first and each once. */
-    replaced: SplitPeriod[];
+export interface SplitChangeDraft extends SplitChangeTerms {
+    /** A stored change's id corrects that change. */
+    id: string;
+    /** Up to today, the couple have paid into the joint account as they did before. */
+    keepsPaidIn?: boolean;
 }
 
-const hasExpenses = (ledger: Ledger): boolean => ledger.months.some((page) => pageTotals(page).size > 0);
+/** A couple who have no expense and no change yet are only setting up, and need no history. */
+const isSettingUp = (ledger: Ledger): boolean =>
+    !ledger.months.some(({ entries }) => entries.some(isExpense)) &&
+    [...listedChanges(ledger.categories), ...allRows(ledger.splitChanges)].every(({ deleted }) => deleted);
 
-/** Whether each category that was listed at the time was ticked. */
-export type CategoryTicks = Readonly<Record<string, boolean>>;
-
-/**
- * What Change our split opens with: the categories of last time and those that have begun like them since, or else the
- * ones that are split as most are; the split that they have last; and today, once there is an expense.
- */
-export const startingSplitChange = (
-    ledger: Ledger,
-    today: Day,
-    ticks: CategoryTicks = {}
-): SplitChange & { split: Split } => {
-    const listed = listedCategories(ledger);
-    const model = listed.find(({ id }) => ticks[id]) ?? commonestCategory(ledger);
-    const isTicked = (category: Category): boolean =>
-        category === model ||
-        (ticks[category.id] ?? (!category.archived && model !== undefined && haveSameSplits(category, model)));
+/** What Change our split opens with: today's split, for the one category given, or else for all that have it. */
+export const startingSplitChange = (ledger: Ledger, today: Day, categoryId?: string): SplitChangeTerms => {
+    const split = categoryId ? splitOn(ledger, categoryId, today) : ourSplitPeriods(ledger, today).present.split;
+    const alike = listedCategories(ledger).filter(({ id }) => isSameSplit(splitOn(ledger, id, today), split));
     return {
-        split: model ? listedSplitOn(model, LAST_DAY) : EVEN_SPLIT,
-        categoryIds: listed.filter(isTicked).map(({ id }) => id),
-        from: hasExpenses(ledger) ? today : THE_START,
+        split,
+        categoryIds: categoryId ? [categoryId] : alike.map(({ id }) => id),
+        from: isSettingUp(ledger) ? THE_START : today,
     };
 };
 
-/** The categories that have this very split from this very day, as one change gives it to several. */
-export const categoriesSharing = (ledger: Ledger, period: SplitPeriod): Category[] =>
-    listedCategories(ledger).filter((category) => splitPeriodsOf(category).some((own) => isSameValue(own, period)));
+export const findSplitChange = (ledger: Ledger, id: string | undefined): SplitChange | undefined =>
+    listedChanges(ledger.categories).find((listed) => listed.id === id) ?? findRow(ledger.splitChanges, id);
 
-const categoriesIn = (ledger: Ledger, { categoryIds }: SplitChange): Category[] => [
-    ...new Set(categoryIds.flatMap((id) => categoryFor(ledger, id) ?? [])),
-];
+/** What the form for correcting a change opens with. */
+export const termsOfSplitChange = (ledger: Ledger, change: SplitChange): SplitChangeTerms => ({
+    split: ratioSplit(...change.parts),
+    categoryIds: listedCategories(ledger).flatMap(({ id }) => (changesReaching(ledger, id).includes(change) ? id : [])),
+    from: change.from,
+});
 
-const changed = (ledger: Ledger, category: Category, { split, from }: SplitChange): Category => {
-    if (split === null) {
-        return keepingDatedSplits(category, (day) => day !== from);
-    }
-    // A couple who are only setting up need no history.
-    return from === THE_START && !hasExpenses(ledger)
-        ? withCategorySplit(
-              keepingDatedSplits(category, () => false),
-              split
-          )
-        : withDatedSplit(category, from, split);
+/** Whether only the couple can tell how they have paid into the joint account since that day. */
+export const isPaidInUnknown = (ledger: Ledger, from: Day, today: Day): boolean =>
+    from < today &&
+    (allRows(ledger.recurring).some(({ deleted, joint, paidParts }) => !deleted && joint && !paidParts) ||
+        ledger.months.some(({ entries }) => entries.some((entry) => isExpense(entry) && inheritsPaid(entry))));
+
+const changeFrom = (ledger: Ledger, draft: SplitChangeDraft, now: Timestamp, today: Day): SplitChange => {
+    const { id, from } = draft;
+    const isTicked = (categoryId: string): boolean => draft.categoryIds.includes(categoryId);
+    // A merged category has no tick of its own, and goes with the one that stands for it.
+    const known = allRows(ledger.categories)
+        .map((category) => category.id)
+        .sort();
+    const categoryIds = known.filter((one) => isTicked(one) || isTicked(categoryIdFor(ledger, one)));
+    const listedIds = new Set(listedCategories(ledger).map((category) => category.id));
+    const exceptIds = known.filter((one) => !categoryIds.includes(one) && listedIds.has(categoryIdFor(ledger, one)));
+    const active = activeCategories(ledger);
+    const isOurSplit = 2 * active.filter((category) => isTicked(category.id)).length > active.length;
+    // A change comes after all that its author saw, even if the partner's clock is ahead.
+    const createdAt = allRows(ledger.splitChanges).reduce(
+        (latest, other) => (other.createdAt < latest ? latest : justAfter(other.createdAt)),
+        now
+    );
+    return withOptional<SplitChange>(
+        {
+            createdAt,
+            ...findRow(ledger.splitChanges, id),
+            id,
+            from,
+            parts: lowestTerms(draft.split),
+            categoryIds,
+            updatedAt: now,
+            deleted: false,
+        },
+        {
+            exceptIds: isOurSplit ? exceptIds : null,
+            paidFrom: draft.keepsPaidIn && from <= today ? addDays(today, 1) : null,
+        }
+    );
 };
 
-const writesFor = (ledger: Ledger, change: SplitChange): PlannedWrite[] =>
-    categoriesIn(ledger, change).flatMap((category) => {
-        const record = changed(ledger, category, change);
-        return differingFields("categories", category, record).length === 0 ? [] : { type: "categories", record };
+/** What saving the draft writes, whether or not that changes anything. The expenses follow in the pass. */
+export const splitChangeWrites = (
+    ledger: Ledger,
+    draft: SplitChangeDraft,
+    now: Timestamp,
+    today: Day
+): PlannedWrite[] =>
+    draft.from === THE_START && !draft.keepsPaidIn && isSettingUp(ledger)
+        ? listedCategories(ledger)
+              .filter(
+                  (category) =>
+                      draft.categoryIds.includes(category.id) && !isSameSplit(categorySplit(category), draft.split)
+              )
+              .map((category) => typed("categories", withCategorySplit(category, draft.split)))
+        : [
+              { type: "splitChanges", record: changeFrom(ledger, draft, now, today) },
+              ...planUnlisting(ledger.categories, draft.id),
+          ];
+
+/** Whether every listed category has the same split on every day in both. */
+export const haveSameSplits = (ledger: Ledger, after: Ledger): boolean =>
+    listedCategories(ledger).every(({ id }) => {
+        const changes = [...changesReaching(ledger, id), ...changesReaching(after, id)];
+        return [THE_START, ...changes.map(({ from }) => from)].every((day) =>
+            isSameSplit(splitOn(ledger, id, day), splitOn(after, id, day))
+        );
     });
 
-const shiftOf = ([stored, right]: [Expense, Expense]): number => effectOf(right) - effectOf(stored);
-
-const ownCountFor = (ledger: Ledger, change: SplitChange, split: Split): number => {
-    const ids = new Set(categoriesIn(ledger, change).map(({ id }) => id));
-    return entriesWithin(ledger, { from: change.from, to: LAST_DAY }).filter(
-        (entry) =>
-            isExpense(entry) &&
-            entry.ownSplit &&
-            !isSameSplit(expenseSplit(entry), split) &&
-            ids.has(categoryIdFor(ledger, entry.categoryId)) &&
-            purchaseOf(ledger, entry) === undefined
-    ).length;
-};
-
-const replacedBy = (ledger: Ledger, change: SplitChange, split: Split): SplitPeriod[] => {
-    const periods = categoriesIn(ledger, change)
-        .flatMap(splitPeriodsOf)
-        .filter((period) => period.from !== null && period.from >= change.from && !isSameSplit(period.split, split));
-    return [...new Map(periods.map((period) => [`${period.from} ${period.split}`, period]))]
-        .sort(([first], [second]) => (first < second ? -1 : 1))
-        .map(([, period]) => period);
-};
-
-export const previewSplitChange = (ledger: Ledger, change: SplitChange): SplitChangePreview => {
-    const followers = followersOf(ledger, writesFor(ledger, change));
-    const settled = followers.filter(([{ date }]) => isInSettledPeriod(ledger, date));
-    const enteredIn = new Set(followers.map(([{ categoryId }]) => categoryId));
-    return {
-        expenses: followers.map(([stored]) => stored).sort(newestFirst),
-        cents: sumOf(followers, shiftOf),
-        settledCount: settled.length,
-        settledCents: sumOf(settled, shiftOf),
-        ownCount: change.split ? ownCountFor(ledger, change, change.split) : 0,
-        mergedNames: allRows(ledger.categories).flatMap(({ id, name }) =>
-            enteredIn.has(id) && categoryIdFor(ledger, id) !== id ? name : []
-        ),
-        replaced: change.split ? replacedBy(ledger, change, change.split) : [],
-    };
-};
-
-/** Whether the split holds from that day on already, in the categories and in all their expenses. */
-const holdsAlready = (ledger: Ledger, change: SplitChange, writes: readonly PlannedWrite[]): boolean => {
-    const { split, from } = change;
-    const holdsIn = (category: Category): boolean =>
-        split !== null &&
-        isSameSplit(listedSplitOn(category, from), split) &&
-        splitPeriodsOf(category).every((period) => (period.from ?? "") <= from || isSameSplit(period.split, split));
-    return categoriesIn(ledger, change).every(holdsIn) && followersOf(ledger, writes).length === 0;
-};
-
-/** Only the categories are written, and the expenses follow. Nothing, if it would change nothing. */
-export const planSplitChange = (ledger: Ledger, change: SplitChange): PlannedWrite[] => {
-    const writes = writesFor(ledger, change);
-    if (holdsAlready(ledger, change, writes)) {
-        return [];
-    }
-    const settled = isInSettledPeriod(ledger, change.from)
-        ? followersOf(ledger, writes).filter((pair) => shiftOf(pair) !== 0 && isInSettledPeriod(ledger, pair[0].date))
-        : [];
-    if (
-        wouldBeTooManyLate(
-            ledger,
-            settled.map(([stored]) => stored)
-        )
-    ) {
+/** One settlement has to take in all late changes, so writes that would leave more than it can hold are refused. */
+const withinLateLimit = (ledger: Ledger, from: Day, writes: PlannedWrite[]): PlannedWrite[] => {
+    const late = (isInSettledPeriod(ledger, from) ? followersOf(ledger, writes) : []).flatMap(([stored, right]) =>
+        effectOf(stored) !== effectOf(right) && isInSettledPeriod(ledger, stored.date) ? stored : []
+    );
+    if (wouldBeTooManyLate(ledger, late)) {
         throw new RuleBroken("tooManyLateChanges");
     }
     return writes;
+};
+
+/** Nothing, if it would change nothing. */
+export const planSplitChange = (
+    ledger: Ledger,
+    draft: SplitChangeDraft,
+    now: Timestamp,
+    today: Day
+): PlannedWrite[] => {
+    const stored = findSplitChange(ledger, draft.id);
+    const writes = splitChangeWrites(ledger, draft, now, today);
+    if (haveSameSplits(ledger, withRecords(ledger, writes)) && followersOf(ledger, writes).length === 0) {
+        return [];
+    }
+    if (stored?.deleted === false && stored.from <= today) {
+        throw new RuleBroken("splitHasBegun");
+    }
+    return withinLateLimit(ledger, draft.from, writes);
+};
+
+/** `keepsPaidIn` says that the couple have really paid into the joint account by this change, up to today. */
+export const takingBackWrites = (ledger: Ledger, id: string, keepsPaidIn: boolean, today: Day): PlannedWrite[] => {
+    const change = findSplitChange(ledger, id);
+    if (change === undefined || change.deleted) {
+        return [];
+    }
+    return [
+        typed("splitChanges", withOptional({ ...change, deleted: true }, { paidUntil: keepsPaidIn ? today : null })),
+        ...planUnlisting(ledger.categories, id),
+    ];
+};
+
+export const planSplitTakeBack = (ledger: Ledger, id: string, keepsPaidIn: boolean, today: Day): PlannedWrite[] =>
+    withinLateLimit(ledger, THE_START, takingBackWrites(ledger, id, keepsPaidIn, today));
+
+/** As if the change had never been taken back. */
+export const planSplitRestore = (ledger: Ledger, id: string): PlannedWrite[] => {
+    const change = findRow(ledger.splitChanges, id);
+    return change?.deleted
+        ? withinLateLimit(ledger, change.from, [
+              typed("splitChanges", withOptional({ ...change, deleted: false }, { paidUntil: null })),
+          ])
+        : [];
 };

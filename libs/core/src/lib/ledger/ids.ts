@@ -18,3 +18,6 @@ export const importedCategoryIdFor = (foldedName: string): string => v5(`importe
 
 /** `place` counts the rows of a file that have these values, from 1. */
 export const importedEntryIdFor = (place: number, values: string): string => v5(`row/${place}/${values}`, NAMESPACE);
+
+/** `key` is the day and parts of an entry in a category's list, or the id of a category that began with its own split. */
+export const splitChangeIdFor = (key: string): string => v5(`split-change/${key}`, NAMESPACE);

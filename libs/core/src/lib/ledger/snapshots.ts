@@ -1,7 +1,7 @@
 import type { Category, Expense } from "@couple-expenses/types";
 import { withOptional } from "../values/collections";
-import { categorySplit } from "../values/splits";
-import { inheritingOnly, undatedSplitIn, usualSplitIn, withInherited } from "../values/usualSplit";
+import { categorySplit, expenseSplit } from "../values/splits";
+import { undatedSplitIn, usualSplitIn, withInherited } from "../values/usualSplit";
 import { findRow, type Table } from "./table";
 
 /** With the snapshot of the first version that has one of its category, or else with a new one. */
@@ -12,11 +12,13 @@ export const withSnapshotFrom = (
 ): Expense => {
     const source = versions.find((version) => version.categoryId === expense.categoryId && usualSplitIn(version));
     const category = findRow(categories, expense.categoryId);
-    const split = source ? usualSplitIn(source) : category && categorySplit(category);
-    return split
-        ? withInherited(
-              withOptional(expense, { undatedParts: null }),
-              inheritingOnly(split, source && undatedSplitIn(source))
-          )
-        : expense;
+    const usual = source ? usualSplitIn(source) : category && categorySplit(category);
+    if (usual === undefined) {
+        return expense;
+    }
+    return withInherited(withOptional(expense, { undatedParts: null }), {
+        split: source && !source.ownSplit ? expenseSplit(source) : usual,
+        paid: usual,
+        undated: (source && undatedSplitIn(source)) ?? usual,
+    });
 };

@@ -46,3 +46,10 @@ export const isSameValue = (first: unknown, second: unknown): boolean =>
 /** With the item if it was not among them, and without it if it was. */
 export const toggled = <Item>(items: readonly Item[], item: Item): Item[] =>
     items.includes(item) ? items.filter((other) => other !== item) : [...items, item];
+
+/** The items that have the commonest value. On a tie, that is the value which comes first. */
+export const commonestBy = <Item>(items: readonly Item[], valueOf: (item: Item) => unknown): Item[] => {
+    const groups = new Map<string, Item[]>();
+    items.forEach((item) => getOrAdd(groups, JSON.stringify(valueOf(item)), () => []).push(item));
+    return [...groups.values()].reduce((largest, group) => (group.length > largest.length ? group : largest), []);
+};

@@ -9,6 +9,7 @@ export type Rule =
     | "settlingTransferLocked"
     | "purchaseDeleted"
     | "tooManyLateChanges"
+    | "splitHasBegun"
     | "importTooLate"
     | "categoryMissing"
     | "categoryInUse"

@@ -9,7 +9,7 @@ export interface Inherited {
     split: Split;
     /** The ratio in which both paid. */
     paid: Split;
-    /** What it would have if no dated split applied. */
+    /** What it would have if no split change held on its day. */
     undated: Split;
 }
 
@@ -24,8 +24,6 @@ export const usualSplitIn = (expense: Expense): Split | undefined => {
 };
 
 export const undatedSplitIn = (expense: Expense): Split | undefined => expense.undatedParts ?? usualSplitIn(expense);
-
-export const inheritingOnly = (split: Split, undated = split): Inherited => ({ split, paid: split, undated });
 
 const holds = (expense: Expense, { split, paid, undated }: Inherited): boolean => {
     const present = undatedSplitIn(expense);

@@ -34,7 +34,7 @@ export const replaceLedger =
         const profile: Profile = {
             ...FRESH_PROFILE,
             ...previous,
-            ...(!isSameLedger && { changesSeen: 0, personDoubt: null, isRestored: false, lastSplitChange: null }),
+            ...(!isSameLedger && { changesSeen: 0, personDoubt: null, isRestored: false, incomes: [] }),
             ...settings,
             version: STORAGE_VERSION,
             appVersion,

@@ -1,4 +1,3 @@
-import type { CategoryTicks } from "@couple-expenses/core";
 import type { Day, PersonId } from "@couple-expenses/types";
 
 /** It rises with the format of records, so that a tab of an earlier release that is still open miscounts none. */
@@ -19,6 +18,9 @@ export interface LinkedAccount {
     tooOldRelease?: string;
 }
 
+/** Two incomes, as they were typed. */
+export type Incomes = Record<PersonId, string>;
+
 /** What belongs to this phone alone. It is never synced or exported. */
 export interface Profile {
     version: 1 | 2 | 3 | typeof STORAGE_VERSION;
@@ -35,8 +37,8 @@ export interface Profile {
     notificationsEnabled: boolean;
     pushToken: string | null;
     lastCategoryId: string | null;
-    /** What Change our split opens with. The incomes, as they were typed, are kept nowhere else. */
-    lastSplitChange: { ticks: CategoryTicks; incomes: Record<PersonId, string> | null } | null;
+    /** Those that gave a split on this phone, the latest first. They are kept nowhere else. */
+    incomes: Incomes[];
     lastFlagPass: Day | null;
     /** The order of the newest line that the Changes list has shown. */
     changesSeen: number;
@@ -79,7 +81,7 @@ export const FRESH_PROFILE: Omit<Profile, "ledgerId" | "meId"> = {
     notificationsEnabled: false,
     pushToken: null,
     lastCategoryId: null,
-    lastSplitChange: null,
+    incomes: [],
     lastFlagPass: null,
     changesSeen: 0,
     isRestored: false,
@@ -92,14 +94,15 @@ export const parseProfile = (text: string | undefined): Profile | null => {
     if (text === undefined) {
         return null;
     }
-    const stored = parseStored(text);
+    const { lastSplitChange, ...stored } = parseStored(text);
     if (typeof stored.version === "number" && stored.version > STORAGE_VERSION) {
         throw new StorageFailure("newer");
     }
     if (![1, 2, 3, STORAGE_VERSION].includes(stored.version as number) || typeof stored.ledgerId !== "string") {
         throw new StorageFailure("damaged");
     }
-    return { ...FRESH_PROFILE, ...stored } as Profile;
+    // Storage 3 kept one pair of incomes, in `lastSplitChange`.
+    return { ...FRESH_PROFILE, incomes: [Object(lastSplitChange).incomes ?? []].flat(), ...stored } as Profile;
 };
 
 export const withAccount =

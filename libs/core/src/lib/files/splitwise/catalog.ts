@@ -1,15 +1,14 @@
 import { LIMITS, type Category, type Merchant } from "@couple-expenses/types";
-import { categoryFor, commonestCategory, commonestSplit, listedCategories } from "../../catalog/categories";
+import { categoryFor, listedCategories, withUsualSplits } from "../../catalog/categories";
 import { foldedName, newMerchant } from "../../catalog/merchants";
 import { defaultCategoryIdFor, importedCategoryIdFor } from "../../ledger/ids";
 import { isUndoneImport } from "../../ledger/imported";
 import { EPOCH } from "../../ledger/lastWrite";
 import type { Ledger } from "../../ledger/ledger";
 import { allRows, findRow } from "../../ledger/table";
-import { getOrAdd, withOptional } from "../../values/collections";
+import { getOrAdd } from "../../values/collections";
 import { addMonths, monthOf } from "../../values/days";
 import { memoByValue } from "../../values/memo";
-import { withCategorySplit } from "../../values/splits";
 import { cutText, foldText, normalizeName } from "../../values/text";
 import type { SplitwiseFile } from "./reading";
 import { GENERAL_WORDS, translationsOf } from "./words";
@@ -50,9 +49,7 @@ export const categoryFinder = (
     const create = (id: string, name: string, archived: boolean): Category => {
         const color = palette[added.size % palette.length] as string;
         const fields = { id, name, color, archived, mergedInto: null, updatedAt: EPOCH, deleted: false };
-        return withOptional(withCategorySplit(fields, commonestSplit(ledger)), {
-            datedSplits: commonestCategory(ledger)?.datedSplits,
-        });
+        return withUsualSplits(ledger, fields);
     };
     const find = memoByValue((cell: string): Category => {
         const stored = storedCategory(ledger, keyOf(cell));

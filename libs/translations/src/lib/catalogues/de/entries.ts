@@ -97,6 +97,7 @@ export const entries: SameKeys<typeof english> = {
             moreThanLeft: "Mehr, als übrig ist?",
             moreThanLeftOfItsKind: "Mehr, als übrig ist?",
             beforePurchase: "Vor dem Kauf?",
+            afterReturn: "Nach der Rückgabe?",
             lessThanReturned: "Weniger als erstattet?",
             otherPayer: "Hat jemand anderes bezahlt?",
         },
@@ -106,6 +107,7 @@ export const entries: SameKeys<typeof english> = {
             moreThanShared: "Vom Gemeinsamen sind noch {{left}} übrig.",
             moreThanPersonal: "Von dem, was nur für {{name}} war, sind noch {{left}} übrig.",
             beforePurchase: "Diese Rückgabe liegt vor dem Kauf am {{day}}.",
+            afterReturn: "Dieser Kauf liegt nach seiner Rückgabe am {{day}}.",
             lessThanReturned:
                 "Es sind schon {{returned}} erstattet, und das gibt der Kauf dann nicht mehr her. Die Rückgaben bleiben, wie sie sind.",
             otherPayer:

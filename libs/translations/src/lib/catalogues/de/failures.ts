@@ -22,6 +22,7 @@ export const failures: SameKeys<typeof english> = {
             purchaseDeleted:
                 "Der Kauf dazu wurde gelöscht. Hol ihn unter „Änderungen“ zurück, dann sind auch die Rückgaben wieder da.",
             tooManyLateChanges: "Das würde mehr als 30.000 abgerechnete Einträge ändern. Wähle einen späteren Tag.",
+            splitHasBegun: "Diese Aufteilung gilt schon und lässt sich nur noch zurücknehmen.",
             importTooLate:
                 "Das würde mehr als 30.000 Einträge im abgerechneten Zeitraum ändern. Mach erst die letzten Abrechnungen rückgängig.",
             categoryMissing: "Diese Kategorie ist noch nicht auf diesem Handy. Wähle eine andere.",

@@ -85,6 +85,7 @@ export const entries = {
             moreThanLeft: "More than is left?",
             moreThanLeftOfItsKind: "More than is left?",
             beforePurchase: "Before the purchase?",
+            afterReturn: "After its return?",
             lessThanReturned: "Less than came back?",
             otherPayer: "Another payer?",
         },
@@ -94,6 +95,7 @@ export const entries = {
             moreThanShared: "Of what was shared, {{left}} is left.",
             moreThanPersonal: "Of what was only for {{name}}, {{left}} is left.",
             beforePurchase: "This return is dated before its purchase, which was on {{day}}.",
+            afterReturn: "This purchase is dated after its return, which was on {{day}}.",
             lessThanReturned:
                 "{{returned}} has already come back, and this purchase would no longer hold all of that. Its returns stay as they are.",
             otherPayer:

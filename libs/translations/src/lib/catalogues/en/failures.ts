@@ -17,6 +17,7 @@ export const failures = {
             settlingTransferLocked: "This transfer belongs to a settlement. Undo the settlement to remove it.",
             purchaseDeleted: "Its purchase has been deleted. Restore that in Changes, and its returns come back too.",
             tooManyLateChanges: "That would change more than 30,000 settled entries. Choose a later day.",
+            splitHasBegun: "This split has begun, so it can only be taken back.",
             importTooLate:
                 "That would change more than 30,000 entries of the settled period. Undo your latest settlements first.",
             categoryMissing: "This category has not reached this phone yet. Choose another.",
