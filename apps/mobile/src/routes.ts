@@ -1,4 +1,4 @@
-import type { Criteria } from "@couple-expenses/core";
+import type { Criteria, Payer } from "@couple-expenses/core";
 import type { Day } from "@couple-expenses/types";
 import type { NavigatorScreenParams } from "@react-navigation/native";
 import type { NativeStackScreenProps } from "@react-navigation/native-stack";
@@ -33,7 +33,7 @@ export type Routes = {
     Changes: undefined;
     Restore: undefined;
     Import: undefined;
-    ExpenseSheet: { editId?: string; copyId?: string; returnId?: string };
+    ExpenseSheet: { editId?: string; copyId?: string; returnId?: string; pile?: { date: Day; payerId: Payer } };
     TransferSheet: { editId?: string; copyId?: string; repaysLoan?: boolean };
     CategorySheet: { editId?: string; newId?: string };
     RecurringSheet: { editId?: string; repeatId?: string };

@@ -34,8 +34,11 @@ export const ExplanationTable: React.FC<Props> = ({ explanation, readOnly }) => 
     const meId = useMeId();
     const lines = explanationLines(ledger, explanation);
 
-    const meaningOf = ({ kind, cents, amountCents }: ExplanationLine): string =>
-        (kind === "transfers" && Math.abs(cents) === amountCents ? sentPhrase : ownPhrase)(signedFor(meId, cents));
+    const meaningOf = ({ kind, cents, amountCents }: ExplanationLine): { meaning: string; ownCents?: number } => {
+        const ownCents = signedFor(meId, cents);
+        const isPlainPayment = kind === "transfers" && Math.abs(cents) === amountCents;
+        return isPlainPayment ? { meaning: sentPhrase(ownCents) } : { meaning: ownPhrase(ownCents), ownCents };
+    };
 
     const openerOf = ({ kind, key, title, transfers }: ExplanationLine): (() => void) | undefined => {
         const entries = (criteria: Criteria) => (): void => navigation.navigate("Entries", { title, criteria });
@@ -68,7 +71,7 @@ export const ExplanationTable: React.FC<Props> = ({ explanation, readOnly }) => 
                             }
                             onPress={readOnly ? undefined : openerOf(line)}
                         >
-                            <SecondLine text={line.detail} meaning={meaningOf(line)} />
+                            <SecondLine text={line.detail} {...meaningOf(line)} />
                         </ListRow>
                     ))}
                 </Card>

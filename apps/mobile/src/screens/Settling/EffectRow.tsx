@@ -26,6 +26,7 @@ export const EffectRow: React.FC<Props> = ({ entry, cents, late, since }) => {
     const meId = useMeId();
     const isSignedIn = useAppSelector(selectIsSignedIn);
     const meaningOf = (effectCents: number): string => ownPhrase(signedFor(meId, effectCents));
+    const ownCents = signedFor(meId, cents);
     if (entry === undefined) {
         return (
             <ListRow
@@ -34,7 +35,11 @@ export const EffectRow: React.FC<Props> = ({ entry, cents, late, since }) => {
                 figure={money.amount(Math.abs(cents))}
                 leading={<Badge icon="sync" />}
             >
-                <SecondLine text={t(isSignedIn ? "late.missing" : "incomplete.entry")} meaning={meaningOf(cents)} />
+                <SecondLine
+                    text={t(isSignedIn ? "late.missing" : "incomplete.entry")}
+                    meaning={meaningOf(cents)}
+                    ownCents={ownCents}
+                />
             </ListRow>
         );
     }
@@ -54,7 +59,8 @@ export const EffectRow: React.FC<Props> = ({ entry, cents, late, since }) => {
         <EntryRow
             entry={entry}
             readOnly={entry.deleted}
-            meaning={isPlainPayment ? sentPhrase(signedFor(meId, cents)) : meaningOf(cents)}
+            meaning={isPlainPayment ? sentPhrase(ownCents) : meaningOf(cents)}
+            ownCents={isPlainPayment ? 0 : ownCents}
             remark={[...remarkOn("taken", late), ...remarkOn("since", since)].join("\n")}
         />
     );

@@ -86,6 +86,7 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
                         name="date"
                         label={t("settle.date")}
                         allowed={allowed}
+                        anchor={{ day: allowed.to, side: "upTo" }}
                         hint={error?.issues[0]?.message}
                     />
                     <Chips role="radiogroup" aria-label={t("settle.shortcuts")}>

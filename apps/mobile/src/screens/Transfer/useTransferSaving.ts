@@ -1,4 +1,4 @@
-import { findRow, transferFrom, transferLookalikesOf, type TransferDraft } from "@couple-expenses/core";
+import { findRow, paidDayOf, transferFrom, transferLookalikesOf, type TransferDraft } from "@couple-expenses/core";
 import { saveTransfer, type Basis } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useAsk } from "../../components/ui/Dialog";
@@ -19,13 +19,17 @@ export const useTransferSaving = (originalId?: string): ((draft: TransferDraft, 
 
     return async (draft, basis) => {
         const transfer = transferFrom(ledger, draft, new Date().toISOString());
+        const stored = findRow(ledger.transfers, draft.id);
+        const lookalikes = transferLookalikesOf(ledger, transfer, originalId);
         if (
-            !(await askAboutFarDay(ask, transfer.date, today, findRow(ledger.transfers, draft.id)?.date)) ||
-            !(await askAboutLookalikes(ask, transferLookalikesOf(ledger, transfer, originalId)))
+            !(await askAboutFarDay(ask, draft.date, today, stored && paidDayOf(stored))) ||
+            !(await askAboutLookalikes(ask, lookalikes))
         ) {
             return false;
         }
-        const undo = await dispatch(saveTransfer(draft, basis));
+        // History asks about two transfers only if a standing order made one of them.
+        const distinctIds = lookalikes.flatMap((other) => (other.recurringId || transfer.recurringId ? other.id : []));
+        const undo = await dispatch(saveTransfer(draft, basis, distinctIds));
         const saved = { amount: entryAmount(transfer), title: transferTitle(ledger, transfer) };
         toast(t("expense.saved", saved), () => dispatch(undo));
         return true;

@@ -29,7 +29,7 @@ export const addTotals = (sum: Totals, part: Totals): Totals => {
 };
 
 /** By the category id that each expense holds, before merges are followed. */
-const totalsOf = (entries: readonly Entry[]): TotalsByCategory => {
+export const totalsOf = (entries: readonly Entry[]): TotalsByCategory => {
     const byCategory = new Map<string, Totals>();
     for (const entry of entries) {
         if (isExpense(entry)) {

@@ -1,5 +1,6 @@
 import {
     planAnswer,
+    planDismissals,
     planDroppingWaiting,
     planSettling,
     planTransfer,
@@ -15,8 +16,16 @@ import { syncWithin } from "../sync/rounds";
 import { edit, undoableEdit, type Basis } from "./edit";
 import { catchUpFully } from "./upkeep";
 
-export const saveTransfer = (draft: TransferDraft, basis?: Basis): Thunk<Promise<Thunk>> =>
-    undoableEdit((ledger, { now }) => planTransfer(ledger, draft, now), { basis });
+/** `distinctIds` are possible duplicates of which the user has just said that they are other payments. */
+export const saveTransfer = (
+    draft: TransferDraft,
+    basis?: Basis,
+    distinctIds: readonly string[] = []
+): Thunk<Promise<Thunk>> =>
+    undoableEdit(
+        (ledger, { now }) => [...planTransfer(ledger, draft, now), ...planDismissals(ledger, draft.id, distinctIds)],
+        { basis }
+    );
 
 const SYNC_BEFORE_SETTLING_MS = 5000;
 
