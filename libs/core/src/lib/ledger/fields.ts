@@ -24,6 +24,7 @@ export const FIELDS = {
         icon: ["icon"],
         split: ["shareA", "parts"],
         datedSplits: ["datedSplits"],
+        importedAs: ["importedAs"],
         archived: ["archived", "mergedInto"],
         deleted: ["deleted", ...IMPORT_KEYS],
     },

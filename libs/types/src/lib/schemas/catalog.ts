@@ -22,11 +22,13 @@ export const category = z.object({
     icon: text(1, 40).optional(),
     shareA: percent,
     parts,
-    /** Each holds from its day until the next. The split above is what held before the first. */
+    /** The changes of split that release 0.3.0 stored. Each entry reads as a split change for this category. */
     datedSplits: z
         .array(z.object({ from: daySchema, parts: ratio }).loose())
         .refine((list) => list.every(({ from }, index) => from > (list[index - 1]?.from ?? "")), "must ascend by day")
         .optional(),
+    /** The names of Splitwise's categories, folded, that an import has matched with it. They outlast a new name. */
+    importedAs: z.array(z.string()).optional(),
     archived: z.boolean(),
     mergedInto: idSchema.nullable().default(null),
 });
