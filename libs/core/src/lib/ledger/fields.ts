@@ -90,6 +90,7 @@ const KEYS_IN_NO_FIELD = {
         "seq",
         "covered",
         "coversPeriod",
+        "lateIndexes",
         "ticked",
         "leftOverCents",
     ],

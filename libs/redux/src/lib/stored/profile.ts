@@ -42,6 +42,8 @@ export interface Profile {
     lastFlagPass: Day | null;
     /** The order of the newest line that the Changes list has shown. */
     changesSeen: number;
+    /** The imports that this phone began to store or to undo, and did not get to the end of. */
+    unfinishedImportIds: string[];
     /** The ledger came from a file, and has not met an account since. */
     isRestored: boolean;
     /** Stored values have vanished: for good, or they were saved again from memory, or that has failed so far. */
@@ -84,6 +86,7 @@ export const FRESH_PROFILE: Omit<Profile, "ledgerId" | "meId"> = {
     incomes: [],
     lastFlagPass: null,
     changesSeen: 0,
+    unfinishedImportIds: [],
     isRestored: false,
     loss: null,
     account: null,
