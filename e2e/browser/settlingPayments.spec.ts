@@ -29,7 +29,7 @@ browserSuite("paying a settlement", ({ onboarded, withPartner }) => {
         await openDecember(phone);
         await expect(phone.checkbox(/^Sam paid Alex €20.00/)).toBeChecked();
         await expect(phone.text("Sam pays Alex €30.00")).toBeVisible();
-        await expect(ownSum(phone)).toHaveText("You paid€100.00Your share€50.00You received€20.00So you get€30.00");
+        await expect(ownSum(phone)).toHaveText("You paid€100.00−Your share€50.00−You received€20.00=So you get€30.00");
         await expect(phone.field("Amount paid")).toHaveValue("30.00");
         await expect(phone.text("Afterwards: You're even")).toBeVisible();
         await phone.tap(RECORD);

@@ -16,29 +16,37 @@ import {
 } from "@couple-expenses/core";
 import { inOneLine, t } from "@couple-expenses/translations";
 import type { Transfer } from "@couple-expenses/types";
-import { loanLine, namedEffectPhrase, ownPhrase } from "./balance";
+import { loanLine, namedEffectPhrase } from "./balance";
 import { categoryName } from "./entries";
 import { money } from "./money";
 import { periodText } from "./periods";
 import { splitText } from "./splits";
 import { openingLine } from "./transfers";
 
-type SumLine = [label: string, value: string];
+/** One step of the reader's sum. A plus adds to what they get. */
+export interface SumStep {
+    label: string;
+    sign: "+" | "−";
+    cents: number;
+}
 
-const spendingLines = ({ paid, share }: OwnSum): SumLine[] => [
-    [t(paid < 0 ? "ownSum.gotBack" : "ownSum.paid"), money.amount(Math.abs(paid))],
-    [t(share < 0 ? "ownSum.shareBack" : "ownSum.share"), money.amount(Math.abs(share))],
+const sumStep = (label: string, ownCents: number): SumStep => ({
+    label,
+    sign: ownCents < 0 ? "−" : "+",
+    cents: Math.abs(ownCents),
+});
+
+const spendingSteps = ({ paid, share }: OwnSum): SumStep[] => [
+    sumStep(t(paid < 0 ? "ownSum.gotBack" : "ownSum.paid"), paid),
+    share < 0 ? sumStep(t("ownSum.shareBack"), -share) : { label: t("ownSum.share"), sign: "−", cents: share },
 ];
 
 /** The steps to the reader's total. Those with nothing in them are left out, but paid and share only together. */
-export const ownSumLines = (sum: OwnSum): SumLine[] => [
-    ...(sum.paid === 0 && sum.share === 0 ? [] : spendingLines(sum)),
+export const ownSumSteps = (sum: OwnSum): SumStep[] => [
+    ...(sum.paid === 0 && sum.share === 0 ? [] : spendingSteps(sum)),
     ...(["sent", "received", "waived", "fromBefore", "changedSince"] as const)
         .filter((key) => sum[key] !== 0)
-        .map((key): SumLine => [
-            t(`ownSum.${key}`),
-            key === "sent" || key === "received" ? money.amount(sum[key]) : ownPhrase(sum[key]),
-        ]),
+        .map((key) => sumStep(t(`ownSum.${key}`), key === "received" ? -sum[key] : sum[key])),
 ];
 
 type FigureKind = "carriedOver" | "late" | "changedSince";

@@ -7,7 +7,7 @@ export const home: SameKeys<typeof english> = {
         lastSettled: "Abgerechnet bis {{day}}",
         neverSettled: "Noch nie abgerechnet",
         monthNotSettled: "{{month}} ist noch nicht abgerechnet",
-        explain: "Nachrechnen",
+        explain: "So setzt es sich zusammen",
         recent: "Zuletzt",
         empty: "Noch keine Ausgaben",
         emptyHint: "Trag ein, was ihr bezahlt habt. Den Rest rechnet die App.",
