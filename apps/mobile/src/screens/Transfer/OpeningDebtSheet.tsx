@@ -8,7 +8,7 @@ import { personOptions } from "../../components/ledger/options";
 import { Sheet } from "../../components/ui/Sheet";
 import { AmountField } from "../../forms/AmountField";
 import { ChoiceField, SwitchField } from "../../forms/ChoiceField";
-import { DayField } from "../../forms/DayField";
+import { EntryDateField } from "../../forms/EntryDateField";
 import { amountField, dayField, noteField, typedAmountText, typedDayText } from "../../forms/schemas";
 import { TextField } from "../../forms/TextField";
 import { useRecordId, useSheetForm } from "../../forms/useSheetForm";
@@ -68,7 +68,7 @@ export const OpeningDebtSheet: React.FC<ScreenProps<"OpeningDebtSheet">> = ({ ro
         >
             <AmountField isMain control={control} name="amountCents" autoFocus={!stored} />
             <ChoiceField control={control} name="debtorId" label={t("opening.debtor")} options={personOptions(names)} />
-            <DayField control={control} name="date" label={t("field.date")} />
+            <EntryDateField control={control} name="date" />
             <TextField control={control} name="note" label={t("field.note")} />
             <SwitchField control={control} name="loan" title={t("loan.switch")} hint={t("loan.switchHint")} />
         </Sheet>

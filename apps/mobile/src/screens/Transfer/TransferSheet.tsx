@@ -9,7 +9,7 @@ import { Sheet } from "../../components/ui/Sheet";
 import { Text } from "../../components/ui/Text";
 import { AmountField } from "../../forms/AmountField";
 import { ChoiceField, SwitchField } from "../../forms/ChoiceField";
-import { DayField } from "../../forms/DayField";
+import { EntryDateField } from "../../forms/EntryDateField";
 import { amountField, dayField, noteField, typedAmountText, typedDayText } from "../../forms/schemas";
 import { TextField } from "../../forms/TextField";
 import { useRecordId, useSheetForm } from "../../forms/useSheetForm";
@@ -75,7 +75,7 @@ export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route })
             <AmountField isMain control={control} name="amountCents" autoFocus={!source} />
             <ChoiceField control={control} name="fromId" label={t("transfer.from")} options={personOptions(names)} />
             <Text kind="label">{t("transfer.toName", { name: names[partnerOf(typed.fromId ?? meId)] })}</Text>
-            <DayField offersYesterday control={control} name="date" label={t("field.date")} />
+            <EntryDateField control={control} name="date" />
             <TextField control={control} name="note" label={t("field.note")} />
             <SwitchField control={control} name="loan" title={t("loan.switch")} hint={t("loan.switchHint")} />
         </Sheet>
