@@ -9,8 +9,8 @@ const schema = z
         PORT: z.coerce.number().int().min(0).max(65_535).default(8080).describe("Port to listen on (8080)"),
         HOST: z
             .string()
-            .default("127.0.0.1")
-            .describe("Address to listen on (127.0.0.1: this computer only; 0.0.0.0 lets phones in)"),
+            .optional()
+            .describe("Address to listen on (127.0.0.1, this computer only; for home 0.0.0.0, which lets phones in)"),
         DATA_DIR: z.string().default(DEFAULT_DATA_DIR).describe(`Folder of the SQLite database (${DEFAULT_DATA_DIR})`),
         DATABASE_URL: z
             .string()

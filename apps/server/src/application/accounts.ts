@@ -1,10 +1,13 @@
 import { createHash, randomBytes, randomUUID } from "node:crypto";
 import {
+    accountRemovalSchema,
     passwordChangeSchema,
     refusal,
+    signUpCodeSchema,
     type Credentials,
     type RefusalCode,
     type SignedIn,
+    type SignUpRequest,
 } from "@couple-expenses/types";
 import type * as z from "zod";
 import { withAccountLocked } from "../database/accountLock";
@@ -21,6 +24,7 @@ import {
     withSignUpsLocked,
     type AccountRow,
 } from "../database/accounts";
+import { readSignUpCode, replaceSignUpCode } from "../database/signUpCode";
 import { wipeDeletedRows } from "../database/sqlite";
 import type { Database } from "../database/tables";
 import { hashPassword, matchesPassword } from "./passwords";
@@ -55,17 +59,29 @@ const storePassword = async (transaction: Database, accountId: string, password_
     await deleteTokensOf(transaction, accountId);
 };
 
-/** With `onlyIfFirst`, it is refused if the server has an account already. */
+/** Who gets an account: anyone, the first to ask, or the first to ask with the sign-up code. */
+export type Admission = "anyone" | "first" | "firstWithCode";
+
+/** Null once the server has an account. */
+export const findOpenSignUpCode = async (database: Database): Promise<string | null> =>
+    (await hasAccounts(database)) ? null : readSignUpCode(database);
+
 export const signUp = async (
     database: Database,
-    { email, password }: Credentials,
-    onlyIfFirst: boolean
+    { email, password, code }: SignUpRequest,
+    admission: Admission
 ): Promise<SignedIn> => {
     const password_hash = await hashPassword(password);
     return withSignUpsLocked(database, async (transaction) => {
         // First, so that a stranger does not learn which e-mails have an account.
-        if (onlyIfFirst && (await hasAccounts(transaction))) {
+        if (admission !== "anyone" && (await hasAccounts(transaction))) {
             throw refusal("signup_closed");
+        }
+        if (
+            admission === "firstWithCode" &&
+            signUpCodeSchema.safeParse(code).data !== (await readSignUpCode(transaction))
+        ) {
+            throw refusal("signup_code_needed");
         }
         if ((await findAccount(transaction, "email", email)) !== undefined) {
             throw refusal("email_taken");
@@ -94,11 +110,20 @@ export const authenticate = async (database: Database, token: string): Promise<s
     return accountId;
 };
 
-export const removeAccount = async (database: Database, accountId: string, password: string): Promise<void> => {
+export const accountExists = async (database: Database, accountId: string): Promise<boolean> =>
+    (await findAccount(database, "id", accountId)) !== undefined;
+
+/** Also replaces the sign-up code, so that an old link cannot take the emptied server. */
+export const removeAccount = async (
+    database: Database,
+    accountId: string,
+    { password, nextCode }: z.infer<typeof accountRemovalSchema>
+): Promise<void> => {
     const account = await findAccount(database, "id", accountId);
-    await withPassword(database, account, password, "wrong_password", (transaction) =>
-        eraseAccount(transaction, accountId)
-    );
+    await withPassword(database, account, password, "wrong_password", async (transaction) => {
+        await eraseAccount(transaction, accountId);
+        await replaceSignUpCode(transaction, nextCode);
+    });
     await wipeDeletedRows(database);
 };
 

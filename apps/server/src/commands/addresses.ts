@@ -1,12 +1,21 @@
 import { X509Certificate } from "node:crypto";
 import { isIPv6, type AddressInfo } from "node:net";
-import type { NetworkInterfaceInfo } from "node:os";
+import { networkInterfaces, type NetworkInterfaceInfo } from "node:os";
 
 const EVERY_ADDRESS = new Set(["0.0.0.0", "::"]);
 /** Bridges to containers and virtual machines, which no phone can reach. */
 const VIRTUAL_INTERFACE = /^(docker|br-|veth|virbr|vboxnet|vmnet|podman|cni)/;
 
 type Interfaces = NodeJS.Dict<NetworkInterfaceInfo[]>;
+
+/** A hardened service may be forbidden to list the network interfaces, and serves all the same. */
+export const readInterfaces = (): Interfaces => {
+    try {
+        return networkInterfaces();
+    } catch {
+        return {};
+    }
+};
 
 const networkHosts = (interfaces: Interfaces, listeningOn: string): string[] =>
     Object.entries(interfaces)

@@ -66,7 +66,8 @@ export const listCatalog = async (database: Database, accountId: string): Promis
         .selectFrom("records")
         .select(["type", "body"])
         .where("account_id", "=", accountId)
-        .where("type", "in", ["categories", "splitChanges"])
+        // Literals, or the planner could not tell that the index `catalog_records` serves.
+        .where(sql<boolean>`type in ('categories', 'splitChanges')`)
         .execute();
     return rows.map(({ type, body }) => ({ type, record: JSON.parse(body) }));
 };

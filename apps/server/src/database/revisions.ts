@@ -1,4 +1,5 @@
 import { sql } from "kysely";
+import { replaceSignUpCode } from "./signUpCode";
 import type { Database } from "./tables";
 import { tallyStoredRecords } from "./tally";
 
@@ -42,6 +43,15 @@ const REVISIONS: readonly (readonly Step[])[] = [
         // Every row meets the condition. It keeps PostgreSQL from looking up keys here, a whole account at a time.
         `drop index records_by_change`,
         `create unique index records_by_change on records (account_id, changed_at) where bytes > 0`,
+    ],
+    [
+        `create table signup (code text primary key)`,
+        `insert into signup values ('')`,
+        replaceSignUpCode,
+        `drop index category_records`,
+        `create index catalog_records on records (account_id, type) where type in ('categories', 'splitChanges')`,
+        // Revision 2 kept fields that it did not know, such as a script's `loan`, without counting them.
+        tallyStoredRecords,
     ],
 ];
 

@@ -13,6 +13,8 @@ export interface Tables {
         /** The sum of `recordDigest` over its records. */
         digest: number;
     };
+    /** One row: the code that the first account needs. */
+    signup: { code: string };
     tokens: { hash: string; account_id: string };
     records: {
         account_id: string;

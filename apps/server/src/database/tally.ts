@@ -1,4 +1,5 @@
 import { addDigests, formatOf, recordDigest } from "@couple-expenses/core";
+import { sql } from "kysely";
 import { updateAccount } from "./accounts";
 import { recordIn, type RecordRow } from "./records";
 import type { Database } from "./tables";
@@ -9,10 +10,12 @@ const tallyAccount = async (database: Database, accountId: string): Promise<void
     let digest = 0;
     let since: number | undefined = 0;
     while (since !== undefined) {
-        const rows: Pick<RecordRow, "record_key" | "type" | "changed_at" | "body">[] = await database
+        const rows: Pick<RecordRow, "record_key" | "type" | "changed_at" | "format" | "body">[] = await database
             .selectFrom("records")
-            .select(["record_key", "type", "changed_at", "body"])
+            .select(["record_key", "type", "changed_at", "format", "body"])
             .where("account_id", "=", accountId)
+            // The condition of the index `records_by_change`.
+            .where("bytes", ">", sql.lit(0))
             .where("changed_at", ">", since)
             .orderBy("changed_at")
             .limit(ROWS_AT_ONCE)
@@ -21,7 +24,7 @@ const tallyAccount = async (database: Database, accountId: string): Promise<void
             const stored = recordIn(row);
             const format = formatOf(stored);
             digest = addDigests(digest, recordDigest(stored));
-            if (format > 1) {
+            if (format !== row.format) {
                 await database
                     .updateTable("records")
                     .set({ format })
@@ -35,7 +38,7 @@ const tallyAccount = async (database: Database, accountId: string): Promise<void
     await updateAccount(database, accountId, { digest });
 };
 
-/** Works out each account's digest and each record's format, which revision 1 did not store. */
+/** Works out each account's digest and each record's format again, by this version's rules. */
 export const tallyStoredRecords = async (database: Database): Promise<void> => {
     for (const { id } of await database.selectFrom("accounts").select("id").execute()) {
         await tallyAccount(database, id);

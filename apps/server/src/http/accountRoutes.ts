@@ -1,4 +1,8 @@
 import {
+    accountPresenceSchema,
+    accountRemovalSchema,
+    idSchema,
+    invitationSchema,
     passwordChangeSchema,
     refusal,
     refusalSchema,
@@ -6,50 +10,60 @@ import {
     signInSchema,
     signUpSchema,
 } from "@couple-expenses/types";
-import type { FastifyReply, FastifyRequest } from "fastify";
+import type { FastifyRequest } from "fastify";
 import * as z from "zod";
-import { changePassword, removeAccount, signIn, signOut, signUp } from "../application/accounts";
+import {
+    accountExists,
+    changePassword,
+    removeAccount,
+    signIn,
+    signOut,
+    signUp,
+    type Admission,
+} from "../application/accounts";
 import type { Database } from "../database/tables";
+import { limitAttempts, PASSWORD_LIMITS, SIGN_UP_CODE_LIMITS } from "./attempts";
 import { NEEDS_TOKEN, requireToken, tokenOf } from "./bearer";
 import type { App } from "./types";
 
-const ATTEMPTS_PER_ACCOUNT = 10;
-const ATTEMPTS_PER_ADDRESS = 60;
+export interface AccountOptions {
+    /** If unset, sign-up is open only while there is no account. */
+    allowSignup?: boolean;
+    /** The server is set up to be reached from other devices, so its first account needs the sign-up code. */
+    isExposed?: boolean;
+    setupPageFor?: (request: FastifyRequest) => string;
+    afterRemoval?: () => Promise<void>;
+}
+
+const PROXY_HEADER = /^(forwarded|via|x-real-ip|x-forwarded-.+)$/;
 
 const signedIn = { 200: signedInSchema, "4xx": refusalSchema };
 const noContent = { 204: z.undefined().describe("Done"), "4xx": refusalSchema };
 
-const accountNamedBy = (request: FastifyRequest): string =>
-    request.accountId || (request.body as { email: string }).email;
-
-/** Counts attempts in each minute: by caller, and by account so that guessing from many addresses is no faster. */
-const limitAttempts = (app: App): ((request: FastifyRequest, reply: FastifyReply) => Promise<void>) => {
-    const limits = [
-        app.createRateLimit({ timeWindow: "1 minute", max: ATTEMPTS_PER_ADDRESS }),
-        app.createRateLimit({ timeWindow: "1 minute", max: ATTEMPTS_PER_ACCOUNT, keyGenerator: accountNamedBy }),
-    ];
-    return async (request, reply) => {
-        for (const limit of limits) {
-            const verdict = await limit(request);
-            if (!verdict.isAllowed && verdict.isExceeded) {
-                void reply.header("retry-after", verdict.ttlInSeconds);
-                throw refusal("too_many_attempts");
-            }
-        }
-    };
+const admissionFor = ({ headers }: FastifyRequest, { allowSignup, isExposed }: AccountOptions): Admission => {
+    if (allowSignup) {
+        return "anyone";
+    }
+    return isExposed || Object.keys(headers).some((name) => PROXY_HEADER.test(name)) ? "firstWithCode" : "first";
 };
 
-export const addAccountRoutes = (app: App, database: Database, allowSignup: boolean | undefined): void => {
-    const preHandler = limitAttempts(app);
+export const addAccountRoutes = (app: App, database: Database, options: AccountOptions): void => {
+    const preHandler = limitAttempts(app, PASSWORD_LIMITS);
+    const limitCodeGuesses = limitAttempts(app, SIGN_UP_CODE_LIMITS);
     const onRequest = requireToken(database);
 
     app.post(
         "/auth/signup",
         { preHandler, schema: { summary: "Create the couple's account", body: signUpSchema, response: signedIn } },
-        (request) =>
-            allowSignup === false
-                ? Promise.reject(refusal("signup_closed"))
-                : signUp(database, request.body, allowSignup === undefined)
+        async (request, reply) => {
+            if (options.allowSignup === false) {
+                throw refusal("signup_closed");
+            }
+            if (request.body.code) {
+                await limitCodeGuesses(request, reply);
+            }
+            return signUp(database, request.body, admissionFor(request, options));
+        }
     );
 
     app.post(
@@ -93,13 +107,39 @@ export const addAccountRoutes = (app: App, database: Database, allowSignup: bool
             schema: {
                 ...NEEDS_TOKEN,
                 summary: "Delete the account with its records and tokens",
-                body: signInSchema.pick({ password: true }),
+                body: accountRemovalSchema,
                 response: noContent,
             },
         },
         async ({ accountId, body }, reply) => {
-            await removeAccount(database, accountId, body.password);
+            await removeAccount(database, accountId, body);
+            await options.afterRemoval?.();
             return reply.code(204).send();
         }
+    );
+
+    app.get(
+        "/account/:id",
+        {
+            schema: {
+                summary: "Whether the account still exists, for a phone whose token has ended",
+                params: z.object({ id: idSchema }),
+                response: { 200: accountPresenceSchema, "4xx": refusalSchema },
+            },
+        },
+        async ({ params }) => ({ exists: await accountExists(database, params.id) })
+    );
+
+    app.get(
+        "/auth/invitation",
+        {
+            onRequest,
+            schema: {
+                ...NEEDS_TOKEN,
+                summary: "Where the partner's phone has to start",
+                response: { 200: invitationSchema, "4xx": refusalSchema },
+            },
+        },
+        (request) => ({ setupPage: options.setupPageFor?.(request) ?? null })
     );
 };

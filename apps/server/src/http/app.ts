@@ -8,16 +8,14 @@ import fastify from "fastify";
 import { serializerCompiler, validatorCompiler } from "fastify-type-provider-zod";
 import * as z from "zod";
 import type { Database } from "../database/tables";
-import { addAccountRoutes } from "./accountRoutes";
+import { addAccountRoutes, type AccountOptions } from "./accountRoutes";
 import { sendError } from "./errors";
 import { addRecordRoutes } from "./recordRoutes";
 import type { App } from "./types";
 import { isNavigation, serveWebBuild } from "./webBuild";
 
-export interface AppOptions {
+export interface AppOptions extends AccountOptions {
     database: Database;
-    /** If unset, sign-up is open only while there is no account. Behind a proxy, no caller can be told to be local. */
-    allowSignup?: boolean;
     trustProxy?: string;
     tls?: { cert: Buffer; key: Buffer };
     webRoot?: string;
@@ -85,7 +83,7 @@ export const buildApp = async (options: AppOptions): Promise<App> => {
                 return { status: "ok" as const };
             }
         );
-        addAccountRoutes(api, database, options.allowSignup);
+        addAccountRoutes(api, database, options);
         addRecordRoutes(api, database);
     });
     if (webRoot !== undefined) {

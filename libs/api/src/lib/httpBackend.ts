@@ -1,10 +1,12 @@
 import { LEDGER_FORMAT } from "@couple-expenses/core";
 import {
+    accountPresenceSchema,
     ApiFailure,
     batchAnswerSchema,
     changeSchema,
     foreignAnswer,
     FORMAT_HEADER,
+    invitationSchema,
     noAnswer,
     pageSchema,
     readChange,
@@ -103,9 +105,13 @@ export const createHttpBackend = (address: string): Backend => {
             const data = { password, newPassword };
             await call(noContentSchema, token, { method: "POST", url: "/auth/password", data });
         },
-        removeAccount: async (token, password) => {
-            await call(noContentSchema, token, { method: "DELETE", url: "/account", data: { password } });
+        removeAccount: async (token, password, nextCode) => {
+            await call(noContentSchema, token, { method: "DELETE", url: "/account", data: { password, nextCode } });
         },
+        hasAccount: async (accountId) =>
+            (await call(accountPresenceSchema, null, { url: `/account/${accountId}` }, POLL_PATIENCE_MS)).exists,
+        findSetupPage: async (token) =>
+            (await call(invitationSchema, token, { url: "/auth/invitation" }, POLL_PATIENCE_MS)).setupPage,
         pull: async (token, since) => {
             const page = await call(anyPageSchema, token, { url: "/records", params: { since } }, POLL_PATIENCE_MS);
             if (page === "olderServer") {

@@ -10,6 +10,7 @@ const REFUSALS = {
         403,
         "This server takes no new accounts. Sign in to yours, or ask whoever runs it to set ALLOW_SIGNUP=true.",
     ],
+    signup_code_needed: [403, "The first account needs the sign-up code that the server prints."],
     not_found: [404, "There is no such route."],
     no_such_template: [404, "There is no such recurring template."],
     email_taken: [409, "There is already an account with this e-mail."],

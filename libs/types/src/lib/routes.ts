@@ -16,8 +16,34 @@ export const emailSchema = z
 export const passwordSchema = z.string().max(LIMITS.passwordMax);
 export const newPasswordSchema = passwordSchema.min(LIMITS.passwordMin);
 
+/** Gives the form that the server prints, such as 3F9A-1C07. Letter case, spaces and dashes do not matter. */
+export const signUpCodeSchema = z
+    .string()
+    .max(40)
+    .toUpperCase()
+    .overwrite((typed) =>
+        typed
+            .replace(/[\s\u2010-\u2015-]/g, "")
+            .replaceAll("O", "0")
+            .replace(/[IL]/g, "1")
+    )
+    .overwrite((digits) => `${digits.slice(0, 4)}-${digits.slice(4)}`)
+    .refine((code) => /^[\dA-F]{4}-[\dA-F]{4}$/.test(code), "must be eight hexadecimal digits");
+
 export const signInSchema = z.object({ email: emailSchema, password: passwordSchema });
-export const signUpSchema = z.object({ email: emailSchema, password: newPasswordSchema });
+export const signUpSchema = z.object({
+    email: emailSchema,
+    password: newPasswordSchema,
+    code: z.string().optional().describe("The sign-up code that the server prints while it has no account"),
+});
+export const accountRemovalSchema = z.object({
+    password: passwordSchema,
+    nextCode: signUpCodeSchema.optional().describe("Eight random hexadecimal digits, to be the next sign-up code"),
+});
+export const accountPresenceSchema = z.object({ exists: z.boolean() });
+export const invitationSchema = z.object({
+    setupPage: z.string().nullable().describe("Where a new phone gets the certificate of a server at home"),
+});
 export const passwordChangeSchema = z.object({ password: passwordSchema, newPassword: newPasswordSchema });
 export const signedInSchema = z.object({ token: z.string(), accountId: z.string() });
 export const refusalSchema = z.object({ code: z.string(), message: z.string() });
@@ -39,6 +65,7 @@ export const pageSchema = z.object({
 });
 
 export type Credentials = z.infer<typeof signInSchema>;
+export type SignUpRequest = z.infer<typeof signUpSchema>;
 export type SignedIn = z.infer<typeof signedInSchema>;
 export type Refusal = z.infer<typeof refusalSchema>;
 export type UncheckedChange = z.infer<typeof changeSchema>;
