@@ -109,7 +109,7 @@ export const addRecordRoutes = (app: App, database: Database): void => {
             onRequest,
             schema: {
                 ...FOR_PHONES,
-                summary: "Create a template's expense for that date, or return the one that exists",
+                summary: "Create a template's expense or transfer for that date, or return the one that exists",
                 params: z.object({ templateId: idSchema, dueDate: daySchema }),
                 response: oneRecord,
             },

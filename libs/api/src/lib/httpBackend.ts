@@ -14,7 +14,7 @@ import {
     refusalSchema,
     signedInSchema,
     type Backend,
-    type Expense,
+    type Entry,
     type TypedRecord,
     type UncheckedChange,
 } from "@couple-expenses/types";
@@ -133,7 +133,9 @@ export const createHttpBackend = (address: string): Backend => {
         createInstance: async (token, templateId, dueDate) => {
             const request = { method: "POST", url: `/recurring/${templateId}/${dueDate}`, data: {} };
             const answer = await call(recordAnswerSchema, token, request, WRITE_PATIENCE_MS);
-            return checked({ type: "expenses", ...answer }).record as Expense;
+            // A standing order's instance is a transfer.
+            const type = "fromId" in Object(answer.record) ? "transfers" : "expenses";
+            return checked({ type, ...answer }).record as Entry;
         },
     };
 };

@@ -1,4 +1,4 @@
-import type { Day, Expense, TypedRecord } from "./records";
+import type { Day, Entry, TypedRecord } from "./records";
 import type { Credentials, RecordPage, SignedIn, SignUpRequest, WriteResult } from "./routes";
 
 /** The server's routes. A method that fails rejects with an ApiFailure. */
@@ -19,5 +19,5 @@ export interface Backend {
     put(token: string, change: TypedRecord): Promise<TypedRecord>;
     /** One result for each change, in the same order. */
     push(token: string, changes: readonly TypedRecord[]): Promise<WriteResult[]>;
-    createInstance(token: string, templateId: string, dueDate: Day): Promise<Expense>;
+    createInstance(token: string, templateId: string, dueDate: Day): Promise<Entry>;
 }
