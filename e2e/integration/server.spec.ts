@@ -200,6 +200,16 @@ it("stores no password or token, logs nothing of them or of spending, and wipes 
     ).toEqual([]);
 });
 
+it("logs the cause of a failure that ends the transaction, as a full disk does, and then goes on", async () => {
+    const { token } = await backend.signUp(credentials);
+    inDatabase("create trigger no_room before insert on records begin select raise(rollback, 'disk is full'); end");
+    await expect(backend.put(token, anExpense())).rejects.toMatchObject({ status: 500 });
+    inDatabase("drop trigger no_room");
+    const stored = await backend.put(token, anExpense());
+    expect((await backend.pull(token, null)).records).toEqual([stored]);
+    await expect.poll(server.output).toContain("disk is full");
+});
+
 it("can close sign-up, and comes back from a copy of its folder", async () => {
     const { token } = await backend.signUp(credentials);
     const expense = await backend.put(token, anExpense());

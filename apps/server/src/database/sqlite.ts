@@ -38,6 +38,10 @@ const reusingStatements = (database: Sqlite.Database): SqliteDatabase => {
     return {
         close: () => database.close(),
         prepare: (text) => {
+            // SQLite rolls back by itself when the disk is full. A second rollback would fail, and hide that cause.
+            if (text === "rollback" && !database.inTransaction) {
+                return database.prepare("select 1");
+            }
             if (statements.size > CACHED_STATEMENTS) {
                 statements.clear();
             }
