@@ -1,4 +1,13 @@
-import { copyFileSync, readdirSync, readFileSync, rmSync, statSync, writeFileSync } from "node:fs";
+import {
+    copyFileSync,
+    cpSync,
+    readdirSync,
+    readFileSync,
+    realpathSync,
+    rmSync,
+    statSync,
+    writeFileSync,
+} from "node:fs";
 import { join } from "node:path";
 import { addDigests, recordDigest } from "@couple-expenses/core";
 import { anExpense, nextId, seededRandom } from "@couple-expenses/testing";
@@ -7,8 +16,10 @@ import { beforeEach, expect, it, onTestFinished } from "vitest";
 import {
     bareSession,
     PASSWORD,
+    ROOT,
     runCommand,
     scratchFolder,
+    SERVER_SCRIPT,
     sqliteDatabase,
     sqliteFileIn,
     startServer,
@@ -118,4 +129,14 @@ it("a backup that would be empty, or would replace a file, fails and writes noth
 it("names a command that is unknown, or lacks its operand", async () => {
     expect(await runCommand(settings, "bakup", "file")).toEqual(failure('no command "bakup"'));
     expect(await runCommand(settings, "backup")).toEqual(failure("backup takes one FILE"));
+});
+
+it("names npm's option if SQLite's install script was not run", async () => {
+    cpSync(join(realpathSync(join(ROOT, "node_modules/better-sqlite3")), ".."), join(elsewhere, "node_modules"), {
+        recursive: true,
+        dereference: true,
+        filter: (path) => !/better-sqlite3.(build|deps)$/.test(path),
+    });
+    copyFileSync(SERVER_SCRIPT, join(elsewhere, "server.mjs"));
+    await expect(startServer({}, join(elsewhere, "server.mjs"))).rejects.toThrow("--allow-scripts=better-sqlite3");
 });

@@ -24,8 +24,23 @@ export const requireSqliteFile = (folder: string): string => {
 /** Created here so that only its owner can read it; SQLite gives its journal the same mode. */
 const createPrivateFile = (file: string): void => writeFileSync(file, "", { flag: "a", mode: 0o600 });
 
+const openFile = (file: string): Sqlite.Database => {
+    try {
+        return new Sqlite(file, { timeout: BUSY_TIMEOUT_MS });
+    } catch (cause) {
+        if (String(cause).includes("Could not locate the bindings file")) {
+            throw new Error(
+                "SQLite was not built, as npm did not run its install script. " +
+                    "Install again with --allow-scripts=better-sqlite3.",
+                { cause }
+            );
+        }
+        throw cause;
+    }
+};
+
 const connectTo = (file: string): Sqlite.Database => {
-    const database = new Sqlite(file, { timeout: BUSY_TIMEOUT_MS });
+    const database = openFile(file);
     // A commit returns only once it is on disk. The second pragma is for macOS, whose plain fsync does not flush.
     database.pragma("synchronous = FULL");
     database.pragma("fullfsync = ON");
