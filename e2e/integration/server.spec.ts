@@ -94,6 +94,14 @@ it("gives a browser the app at any screen's address, and other clients the JSON 
     ]);
 });
 
+it("protects every page with its headers, and leaves them off an answer in JSON", async () => {
+    const policies = ["/", "/history", "/health", "/records"].map(async (path) => {
+        const { headers } = await fetch(server.url + path, { headers: { accept: "text/html" } });
+        return [headers.has("content-security-policy"), headers.get("x-content-type-options")];
+    });
+    expect(await Promise.all(policies)).toEqual([true, true, false, false].map((has) => [has, "nosniff"]));
+});
+
 it("lets an app from another origin name its format", async () => {
     const { headers } = await fetch(`${server.url}/records`, {
         method: "OPTIONS",

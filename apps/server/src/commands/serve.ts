@@ -10,7 +10,7 @@ import { describeAddresses, readInterfaces } from "./addresses";
 const LOOPBACK = /^(localhost|127(\.\d+){3}|::1)$/i;
 
 /** What differs between the ways of serving. */
-interface ServingMode extends Omit<AppOptions, "database"> {
+interface ServingMode extends Omit<AppOptions, "database" | "webRoot"> {
     host: string;
     /** What the server says once it listens, and again when its last account is deleted. */
     greeting: (listening: AddressInfo, signUpCode: string | null) => string;

@@ -1,8 +1,7 @@
 import { constants } from "node:zlib";
-import { LIMITS, refusal } from "@couple-expenses/types";
+import { LIMITS } from "@couple-expenses/types";
 import compress from "@fastify/compress";
 import cors from "@fastify/cors";
-import helmet from "@fastify/helmet";
 import rateLimit from "@fastify/rate-limit";
 import fastify from "fastify";
 import { serializerCompiler, validatorCompiler } from "fastify-type-provider-zod";
@@ -12,18 +11,17 @@ import { addAccountRoutes, type AccountOptions } from "./accountRoutes";
 import { sendError } from "./errors";
 import { addRecordRoutes } from "./recordRoutes";
 import type { App } from "./types";
-import { isNavigation, serveWebBuild } from "./webBuild";
+import { serveWebBuild, type WebOptions } from "./webBuild";
 
-export interface AppOptions extends AccountOptions {
+export interface AppOptions extends AccountOptions, WebOptions {
     database: Database;
     trustProxy?: string;
     tls?: { cert: Buffer; key: Buffer };
-    webRoot?: string;
     beforeRoutes?: (app: App) => Promise<void>;
 }
 
 export const buildApp = async (options: AppOptions): Promise<App> => {
-    const { database, webRoot } = options;
+    const { database } = options;
     const app = fastify({
         bodyLimit: LIMITS.requestBytes,
         requestTimeout: 120_000,
@@ -34,28 +32,8 @@ export const buildApp = async (options: AppOptions): Promise<App> => {
     app.setValidatorCompiler(validatorCompiler);
     app.setSerializerCompiler(serializerCompiler);
     app.setErrorHandler(sendError);
-    app.setNotFoundHandler((request, reply) =>
-        webRoot !== undefined && isNavigation(request)
-            ? reply.sendFile("index.html")
-            : Promise.reject(refusal("not_found"))
-    );
     app.decorateRequest("accountId", "");
 
-    await app.register(helmet, {
-        contentSecurityPolicy: {
-            directives: {
-                // The user may name another server, and a home network may have no HTTPS.
-                connectSrc: ["'self'", "https:", "http:"],
-                upgradeInsecureRequests: null,
-                fontSrc: ["'self'"],
-                styleSrc: ["'self'", "'unsafe-inline'"],
-            },
-        },
-        strictTransportSecurity: { includeSubDomains: false },
-        // Browsers complain of these two over plain HTTP, and the app opens no other windows.
-        crossOriginOpenerPolicy: false,
-        originAgentCluster: false,
-    });
     // Any origin: calls carry a token and no cookie, so another site's page gains nothing.
     await app.register(cors, { methods: ["GET", "POST", "PUT", "DELETE"], maxAge: 7200 });
     await app.register(rateLimit, { global: false });
@@ -67,8 +45,9 @@ export const buildApp = async (options: AppOptions): Promise<App> => {
             globalDecompression: false,
             zlibOptions: { level: constants.Z_BEST_SPEED },
         });
+        // A phone polls every two seconds, so an answer in JSON gets none of the headers that only protect a page.
         api.addHook("onRequest", async (_request, reply) => {
-            void reply.header("cache-control", "no-store");
+            void reply.headers({ "cache-control": "no-store", "x-content-type-options": "nosniff" });
         });
         api.get(
             "/health",
@@ -86,8 +65,6 @@ export const buildApp = async (options: AppOptions): Promise<App> => {
         addAccountRoutes(api, database, options);
         addRecordRoutes(api, database);
     });
-    if (webRoot !== undefined) {
-        await serveWebBuild(app, webRoot);
-    }
+    await app.register((pages: App) => serveWebBuild(pages, options));
     return app;
 };

@@ -11,7 +11,7 @@ it("api/openapi.json is what the routes' schemas generate", async () => {
     const DATA_DIR = mkdtempSync(join(tmpdir(), "couple-expenses-"));
     const database = await openDatabase({ DATA_DIR });
     onTestFinished(() => database.destroy().then(() => rmSync(DATA_DIR, { recursive: true })));
-    const app = await buildApp({ database, beforeRoutes: describeRoutes });
+    const app = await buildApp({ database, webRoot: DATA_DIR, beforeRoutes: describeRoutes });
     await app.ready();
     await expect(`${JSON.stringify(app.swagger(), null, 2)}\n`).toMatchFileSnapshot("../../../../api/openapi.json");
 });
