@@ -1,6 +1,7 @@
 #!/usr/bin/env node
 import { parseArgs } from "node:util";
 import { version } from "../../../package.json";
+import { serveHome } from "./commands/home";
 import { serve } from "./commands/serve";
 import { backUp, resetPassword } from "./commands/upkeep";
 import { describeSettings, readSettings } from "./settings";
@@ -9,7 +10,9 @@ const HELP = `Usage: couple-expenses [COMMAND] [--help] [--version]
 
 With no command, serves the Couple Expenses web app and syncs a couple's phones.
 
-Commands, which need the server's settings and work while it runs:
+  home                  Serve your home network with HTTPS, and print a QR code for the phones
+
+These need the server's settings, and work while it runs:
   backup FILE           Copy the SQLite database to a new file
   reset-password EMAIL  Print a new password for the account, and sign out its phones
 
@@ -22,6 +25,12 @@ const COMMANDS = new Map([
 ]);
 
 const runCommand = async (name: string, [operand, ...surplus]: string[]): Promise<void> => {
+    if (name === "home") {
+        if (operand !== undefined) {
+            throw new Error("home takes nothing after it.");
+        }
+        return serveHome(readSettings(process.env));
+    }
     const command = COMMANDS.get(name);
     if (command === undefined) {
         throw new Error(`There is no command "${name}".`);

@@ -1,10 +1,13 @@
 import { X509Certificate } from "node:crypto";
-import { isIPv6, type AddressInfo } from "node:net";
+import type { AddressInfo } from "node:net";
 import { networkInterfaces, type NetworkInterfaceInfo } from "node:os";
+import { asHost, isPrivateAddress } from "../home/names";
 
 const EVERY_ADDRESS = new Set(["0.0.0.0", "::"]);
 /** Bridges to containers and virtual machines, which no phone can reach. */
-const VIRTUAL_INTERFACE = /^(docker|br-|veth|virbr|vboxnet|vmnet|podman|cni)/;
+const VIRTUAL_INTERFACE =
+    /^(docker|br-|veth|virbr|vboxnet|vmnet|podman|cni|lx[cd]br|bridge1|vEthernet \((WSL|Default)|VirtualBox|VMware)/;
+const TUNNEL_INTERFACE = /^(tun|tap|utun|wg|ppp|ipsec|zt|tailscale)|vpn/i;
 
 type Interfaces = NodeJS.Dict<NetworkInterfaceInfo[]>;
 
@@ -24,6 +27,18 @@ const networkHosts = (interfaces: Interfaces, listeningOn: string): string[] =>
         .filter(({ address, family }) => (EVERY_ADDRESS.has(listeningOn) ? family === "IPv4" : address === listeningOn))
         .map(({ address }) => address);
 
+/** The private addresses that the server listens on, first the one that a phone at home most likely reaches. */
+export const homeAddresses = (interfaces: Interfaces, listeningOn: string): string[] => {
+    const tunnels = Object.entries(interfaces).flatMap(([name, entries = []]) =>
+        TUNNEL_INTERFACE.test(name) ? entries : []
+    );
+    const isUnlikely = (host: string): boolean =>
+        host.startsWith("169.254.") || tunnels.some(({ address }) => address === host);
+    return (EVERY_ADDRESS.has(listeningOn) ? networkHosts(interfaces, listeningOn) : [listeningOn])
+        .filter(isPrivateAddress)
+        .sort((first, second) => Number(isUnlikely(first)) - Number(isUnlikely(second)));
+};
+
 const certifiedHosts = (certificate: Buffer): string[] =>
     (new X509Certificate(certificate).subjectAltName ?? "").match(/(?<=DNS:|IP Address:)[^,]+/g) ?? [];
 
@@ -33,8 +48,7 @@ export const describeAddresses = (
     interfaces: Interfaces,
     certificate?: Buffer
 ): string => {
-    const urlOf = (host: string): string =>
-        `${certificate ? "https" : "http"}://${isIPv6(host) ? `[${host}]` : host}:${port}`;
+    const urlOf = (host: string): string => `${certificate ? "https" : "http"}://${asHost(host)}:${port}`;
     const onNetwork = networkHosts(interfaces, address);
     const forPhones = certificate && onNetwork.length > 0 ? certifiedHosts(certificate) : onNetwork;
     return [

@@ -9,6 +9,7 @@ import { failures } from "./failures";
 import { home } from "./home";
 import { importing } from "./importing";
 import { overviews } from "./overviews";
+import { phoneSetup } from "./phoneSetup";
 import { recurring } from "./recurring";
 import { settling } from "./settling";
 import { setup } from "./setup";
@@ -25,6 +26,7 @@ export const catalogue: Catalogue = {
     ...home,
     ...importing,
     ...overviews,
+    ...phoneSetup,
     ...recurring,
     ...settling,
     ...setup,

@@ -7,6 +7,7 @@ import { failures } from "./failures";
 import { home } from "./home";
 import { importing } from "./importing";
 import { overviews } from "./overviews";
+import { phoneSetup } from "./phoneSetup";
 import { recurring } from "./recurring";
 import { settling } from "./settling";
 import { setup } from "./setup";
@@ -23,6 +24,7 @@ export const catalogue = {
     ...home,
     ...importing,
     ...overviews,
+    ...phoneSetup,
     ...recurring,
     ...settling,
     ...setup,
