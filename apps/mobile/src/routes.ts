@@ -36,7 +36,7 @@ export type Routes = {
     ExpenseSheet: { editId?: string; copyId?: string; returnId?: string; pile?: { date: Day; payerId: Payer } };
     TransferSheet: { editId?: string; copyId?: string; repaysLoan?: boolean };
     CategorySheet: { editId?: string; newId?: string };
-    RecurringSheet: { editId?: string; repeatId?: string };
+    RecurringSheet: { editId?: string; repeatId?: string; kind?: "standingOrder" };
     SplitChangeSheet: { categoryId?: string; editId?: string } | undefined;
     OpeningDebtSheet: { editId?: string };
     NamesSheet: undefined;
