@@ -4,11 +4,15 @@ import type React from "react";
 import { ExplanationTable } from "../../components/ledger/ExplanationTable";
 import { OwnSum } from "../../components/ledger/OwnSum";
 import { SentenceCard } from "../../components/ledger/SentenceCard";
+import { Badge } from "../../components/ui/Badge";
+import { Card } from "../../components/ui/Layout";
+import { LinkRow } from "../../components/ui/ListRow";
 import { Screen } from "../../components/ui/Screen";
 import { useLedger, useNames, useToday } from "../../hooks/store";
+import type { ScreenProps } from "../../routes";
 import { balanceHeadline, loanLine } from "../../wording/balance";
 
-export const ExplanationScreen: React.FC = () => {
+export const ExplanationScreen: React.FC<ScreenProps<"Explanation">> = ({ navigation }) => {
     const ledger = useLedger();
     const today = useToday();
     const names = useNames();
@@ -29,6 +33,13 @@ export const ExplanationScreen: React.FC = () => {
                 <OwnSum explanation={explanation} />
             </SentenceCard>
             <ExplanationTable explanation={explanation} />
+            <Card>
+                <LinkRow
+                    title={t("categories.ourSplit")}
+                    leading={<Badge icon="split" />}
+                    onPress={() => navigation.navigate("Categories")}
+                />
+            </Card>
         </Screen>
     );
 };
