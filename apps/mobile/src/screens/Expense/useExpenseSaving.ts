@@ -35,13 +35,17 @@ export const useExpenseSaving = (
             return null;
         }
         const expense = expenseFrom(ledger, draft, author);
+        const lookalikes = lookalikesOf(ledger, expense, copiedFromId);
         if (
             !(await askAboutReturns(ask, names, returnDoubtsOf(ledger, expense))) ||
-            !(await askAboutLookalikes(ask, lookalikesOf(ledger, expense, copiedFromId)))
+            !(await askAboutLookalikes(ask, lookalikes))
         ) {
             return null;
         }
-        const undo = await dispatch(saveExpense(draft, basis));
+        // The warning leaves out a copy's original, but "Save anyway" answers for that too.
+        const original = lookalikes.length > 0 && copiedFromId !== undefined ? [copiedFromId] : [];
+        const distinctFromIds = [...lookalikes.map(({ id }) => id), ...original];
+        const undo = await dispatch(saveExpense(draft, basis, distinctFromIds));
         const title = draft.merchantName || categoryName(ledger, draft.categoryId);
         return { message: t("expense.saved", { amount: entryAmount(expense), title }), undo: () => dispatch(undo) };
     };

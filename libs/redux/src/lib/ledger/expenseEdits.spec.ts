@@ -121,3 +121,16 @@ describe("one undo", () => {
         expect(flaggedPairs(alex.ledger)).toHaveLength(1);
     });
 });
+
+it("flags only the lookalikes that a save was not warned of, and can still undo that save", async () => {
+    const phone = await new TestPhone().onboard();
+    const [first, warned, unwarned] = [aDraft(), aDraft(), aDraft()];
+    await phone.run(saveExpense(first));
+    const undo = await phone.run(saveExpense(warned, undefined, [first.id]));
+    await phone.run(flagDuplicates());
+    expect(flaggedPairs(phone.ledger)).toHaveLength(0);
+    await phone.run(undo);
+    await phone.run(saveExpense(unwarned));
+    await phone.run(flagDuplicates());
+    expect(flaggedPairs(phone.ledger)).toHaveLength(1);
+});

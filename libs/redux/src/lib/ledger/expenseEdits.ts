@@ -1,4 +1,4 @@
-import { findEntry, findRow, planDeleted, planExpense, type ExpenseDraft } from "@couple-expenses/core";
+import { findEntry, findRow, planDeleted, planDismissals, planExpense, type ExpenseDraft } from "@couple-expenses/core";
 import { selectIsSignedIn, selectLedger } from "../state/selectors";
 import type { Thunk } from "../state/state";
 import { undoableEdit, type Basis } from "./edit";
@@ -10,16 +10,22 @@ export const setEntryDeleted = (id: string, deleted: boolean): Thunk<Promise<Thu
         return entry === undefined || entry.deleted === deleted ? [] : planDeleted(ledger, entry, deleted);
     });
 
-/** Resolves to what undoes it. */
+/** `distinctFromIds` are lookalikes that the user has said are other purchases. Resolves to what undoes the save. */
 export const saveExpense =
-    (draft: ExpenseDraft, basis?: Basis): Thunk<Promise<Thunk>> =>
+    (draft: ExpenseDraft, basis?: Basis, distinctFromIds: readonly string[] = []): Thunk<Promise<Thunk>> =>
     async (dispatch, getState, { push, report }) => {
         const isNew = findRow(selectLedger(getState()).expenses, draft.id) === undefined;
         const undo = await dispatch(
-            undoableEdit((ledger, author) => planExpense(ledger, draft, author), {
-                basis,
-                profile: isNew ? (profile) => ({ ...profile, lastCategoryId: draft.categoryId }) : undefined,
-            })
+            undoableEdit(
+                (ledger, author) => [
+                    ...planExpense(ledger, draft, author),
+                    ...planDismissals(ledger, draft.id, distinctFromIds),
+                ],
+                {
+                    basis,
+                    profile: isNew ? (profile) => ({ ...profile, lastCategoryId: draft.categoryId }) : undefined,
+                }
+            )
         );
         if (isNew && selectIsSignedIn(getState())) {
             push.notifyPartner(draft.id).catch(report);
