@@ -38,7 +38,7 @@ browserSuite("what was typed", ({ url, open, onboarded, couple }) => {
         const phone = await onboarded();
         await phone.tap("Transfer");
         await phone.type({ Amount: "12" });
-        const draft = JSON.parse(await draftOf(phone));
+        const [draft] = JSON.parse(await draftOf(phone));
         await phone.page.reload();
         await phone.tap("Close", "Discard");
         expect(await draftOf(phone)).toBeNull();
@@ -67,6 +67,48 @@ browserSuite("what was typed", ({ url, open, onboarded, couple }) => {
         await phone.save();
         await phone.page.reload();
         await expect(phone.sentence).toHaveText("Sam owes Alex €25.00");
+    });
+
+    it.each([[["Save"]], [["Close", "Discard"]]])("stays in its tab after %j in another", async (ending) => {
+        const phone = await onboarded();
+        const tab = new Phone(await phone.page.context().newPage());
+        await tab.page.goto(`${url()}/expense`);
+        await tab.field("Amount").waitFor();
+        await phone.typeExpense({ amount: "40" });
+        await tab.type({ Amount: "10" });
+        await tab.tap(...ending);
+        await expect(tab.button("Save")).toHaveCount(0);
+        await phone.page.reload();
+        await expect(phone.field("Amount")).toHaveValue("40");
+    });
+
+    it("keeps a pile's date and payer over a reload, but not for a new start", async () => {
+        const phone = await onboarded();
+        await phone.typeExpense({ amount: "40", payer: "Sam", date: "3 Feb" });
+        await phone.tap("Save and add another");
+        await expect(phone.field("Amount")).toHaveValue("");
+        await phone.page.reload();
+        await expect(phone.facts).toHaveText("Sam paid · Groceries · 50/50 · 3 Feb");
+        await phone.type({ Amount: "10" });
+        await startAnew(phone);
+        await expect(phone.facts).toHaveText("Sam paid · Groceries · 50/50 · 3 Feb");
+        await phone.tap("Day after", "Save and add another");
+        await expect(phone.field("Amount")).toHaveValue("");
+        await startAnew(phone);
+        await expect(phone.sentence).toHaveText("Alex owes Sam €25.00");
+        await phone.tap("Add expense");
+        await expect(phone.facts).toHaveText("Groceries · 50/50 · Today");
+    });
+
+    it("comes back as 0.3.0 stored it: alone, and without a loan", async () => {
+        const phone = await onboarded();
+        await phone.typeExpense({ amount: "40" });
+        const [draft] = JSON.parse(await draftOf(phone), (key, value) => (key === "loan" ? undefined : value));
+        await phone.tap("Close", "Discard");
+        await putDraft(phone, JSON.stringify(draft));
+        await startAnew(phone);
+        await phone.save();
+        await expect(phone.sentence).toHaveText("Sam owes Alex €20.00");
     });
 
     it("keeps what the partner has corrected while the app was closed", async () => {

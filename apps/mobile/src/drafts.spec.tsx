@@ -3,7 +3,7 @@ import { couple } from "@couple-expenses/testing";
 import { render, screen } from "@testing-library/react-native";
 import { press, shown, type } from "../test/steps";
 import { App } from "./App";
-import { draftSlot } from "./platform/draftSlot";
+import { draftSlots } from "./platform/draftSlot";
 import { store } from "./store";
 
 let mockCrashesAt = null;
@@ -32,7 +32,7 @@ it("opens the sheet that was being typed in, when the app is started again", asy
     expect(screen.getByLabelText("Amount").props.value).toBe("12");
     await press("Save");
     await shown("Sam owes Alex €12.00");
-    expect([selectBalance(store.getState()).balanceCents, draftSlot.read()]).toEqual([1200, ""]);
+    expect([selectBalance(store.getState()).balanceCents, draftSlots[0].read()]).toEqual([1200, ""]);
 });
 
 it("starts without a draft that its form cannot draw", async () => {
@@ -41,6 +41,6 @@ it("starts without a draft that its form cannot draw", async () => {
     const log = jest.spyOn(console, "error").mockImplementation(() => {});
     render(<App />);
     await shown("You're even");
-    expect(draftSlot.read()).toBe("");
+    expect(draftSlots[0].read()).toBe("");
     log.mockRestore();
 });

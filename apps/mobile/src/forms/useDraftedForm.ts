@@ -5,7 +5,7 @@ import { useForm, type DefaultValues, type FieldValues, type UseFormReturn } fro
 import type * as z from "zod";
 import { useAppSelector } from "../hooks/store";
 import { useDraftState } from "./DraftHost";
-import { forgetDraftAt, ledgerIdIn, writeDraft } from "./drafts";
+import { forgetDraftOf, ledgerIdIn, writeDraft } from "./drafts";
 
 const UNWORDED = "unworded";
 
@@ -38,11 +38,14 @@ export const useDraftedForm = <Typed extends FieldValues, Values extends FieldVa
     const place = { name, params };
     const { restored, recordId } = useDraftState();
     const [ledgerId] = useState(useAppSelector(ledgerIdIn));
-    const [start] = useState(() =>
-        restored && fits(schema, stored, restored.opened) && fits(schema, stored, restored.typed)
-            ? { opened: restored.opened, typed: restored.typed }
-            : { opened: stored, typed: stored }
-    );
+    const [start] = useState(() => {
+        // A draft of an earlier release lacks the fields that have been added since.
+        const opened: FieldValues = { ...stored, ...restored?.opened };
+        const typed: FieldValues = { ...stored, ...restored?.typed };
+        return restored && fits(schema, stored, opened) && fits(schema, stored, typed)
+            ? { opened, typed }
+            : { opened: stored, typed: stored };
+    });
     const form = useForm<Typed, unknown, Values>({
         resolver: zodResolver(schema),
         defaultValues: start.typed as DefaultValues<Typed>,
@@ -62,7 +65,7 @@ export const useDraftedForm = <Typed extends FieldValues, Values extends FieldVa
     const keep = useEffectEvent((hasChanges: boolean, id: string, opened: object = {}) =>
         hasChanges && !isOver.current
             ? writeDraft({ ledgerId, place, recordId: id, opened: { ...opened }, typed: getValues() })
-            : forgetDraftAt(place)
+            : forgetDraftOf({ place, recordId: id })
     );
     // Nothing is forgotten when the form unmounts: Android takes the screens down with the activity.
     useEffect(() => {
@@ -73,7 +76,7 @@ export const useDraftedForm = <Typed extends FieldValues, Values extends FieldVa
 
     const forgetDraft = (): void => {
         isOver.current = true;
-        forgetDraftAt(place);
+        forgetDraftOf({ place, recordId });
     };
     return { form, opened: start.opened, isRestored: hasDraft && restored !== null, forgetDraft };
 };

@@ -23,7 +23,7 @@ import { useExpenseSaving, type SavedExpense } from "./useExpenseSaving";
 /** In a lower window the fields stand closer, which spares the sheet its scrolling. */
 const ROOMY_HEIGHT = 780;
 
-export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) => {
+export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ navigation, route }) => {
     const params = route.params ?? {};
     const today = useToday();
     const toast = useToast();
@@ -64,6 +64,8 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ route }) =
             const saved = await save(draftFrom(values));
             if (saved !== null) {
                 setLastSaved(saved);
+                // A reload keeps a route's parameters. A new start does not, and so begins at today again.
+                navigation.setParams({ pile: { date: values.date, payerId: values.payerId } });
                 startOver({ ...blankExpense(values.payerId, values.date), savesLocation: typed.savesLocation });
             }
             return false;

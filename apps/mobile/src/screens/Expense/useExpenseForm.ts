@@ -51,7 +51,9 @@ export const useExpenseForm = (params: Routes["ExpenseSheet"]): ExpenseForm => {
     const schema = expenseSchemaFor(returning);
     const form = useSheetForm(
         schema,
-        origin ? typedExpense(origin, stored !== undefined) : blankExpense(meId, today),
+        origin
+            ? typedExpense(origin, stored !== undefined)
+            : blankExpense(params.pile?.payerId ?? meId, params.pile?.date ?? today),
         stored && {
             records: [{ type: "expenses", record: stored }],
             describe: (typed) => describeExpense(ledger, typed),
