@@ -106,6 +106,22 @@ browserSuite("entering receipts", ({ open, onboarded }) => {
         await expect(phone.sentence).toHaveText("You're even");
     });
 
+    it("adds a category from the sheet and chooses it, with nothing lost, even over a reload", async () => {
+        const phone = await onboarded();
+        await phone.typeExpense({ amount: "30", merchant: "Vet", category: "Leisure" });
+        await phone.tap("New category", "Close");
+        await expect(phone.option("Leisure")).toBeChecked();
+        await phone.tap("New category");
+        await phone.type({ Name: "Pets" });
+        await phone.page.reload();
+        await expect(phone.field("Name")).toHaveValue("Pets");
+        await phone.tap("Save");
+        await expect(phone.facts).toHaveText("Pets · 50/50 · Today");
+        await expect(phone.field("Name")).toHaveCount(0);
+        await phone.save();
+        await expect(phone.rows).toHaveText([/^Vet€30.00/]);
+    });
+
     it("asks a copy for another category than an archived one, which Edit keeps on offer", async () => {
         const archived = couple().map((change) =>
             change.record.id === LEISURE ? { ...change, record: { ...change.record, archived: true } } : change

@@ -1,22 +1,29 @@
-import { categoriesOnOffer, categoryIdFor, type CategoryChoice } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type React from "react";
-import { useController, type Control } from "react-hook-form";
-import { categoryOptions, payerOptions } from "../components/ledger/options";
-import { Choice } from "../components/ui/Choice";
-import { Revealed } from "../components/ui/RevealingScroll";
-import { tileFor } from "../components/ui/Tile";
-import { useLedger, useNames } from "../hooks/store";
+import type { Control } from "react-hook-form";
+import { payerOptions } from "../components/ledger/options";
+import { useNames } from "../hooks/store";
 import { AmountField } from "./AmountField";
+import { CategoryField, type CategoryFieldProps } from "./CategoryField";
 import { ChoiceField } from "./ChoiceField";
 import { MerchantField } from "./MerchantField";
 import type { TypedPurchase } from "./purchaseForm";
 
-interface Props<Form extends TypedPurchase> {
+export const PayerField = <Form extends TypedPurchase>({
+    control,
+    isRefund,
+}: Pick<Props<Form>, "control" | "isRefund">): React.ReactElement => (
+    <ChoiceField
+        inline
+        control={control as unknown as Control<TypedPurchase>}
+        name="payerId"
+        label={t(isRefund ? "field.receiver" : "field.payer")}
+        options={payerOptions(useNames())}
+    />
+);
+
+interface Props<Form extends TypedPurchase> extends CategoryFieldProps {
     control: Control<Form, unknown, unknown>;
-    category: CategoryChoice;
-    /** The stored record's, which stays on offer even if it is archived. */
-    ownCategoryId: string | undefined;
     autoFocus: boolean;
     isRefund?: boolean;
     nearby?: string;
@@ -27,7 +34,7 @@ interface Props<Form extends TypedPurchase> {
 }
 
 export const PurchaseFields = <Form extends TypedPurchase>({
-    category: { categoryId, strength },
+    category,
     ownCategoryId,
     autoFocus,
     isRefund,
@@ -38,34 +45,13 @@ export const PurchaseFields = <Form extends TypedPurchase>({
 }: Props<Form>): React.ReactElement => {
     // The form's other fields are of no concern here.
     const control = props.control as unknown as Control<TypedPurchase>;
-    const ledger = useLedger();
-    const names = useNames();
-    const { field, fieldState, formState } = useController({ control, name: "categoryId" });
-    const unchosen = field.value === null ? t("expense.archivedCategory") : undefined;
-    const offered = categoriesOnOffer(ledger, [categoryIdFor(ledger, ownCategoryId ?? ""), categoryId]);
     return (
         <>
             {amount ?? <AmountField isMain control={control} name="amountCents" autoFocus={autoFocus} />}
             <MerchantField control={control} name="merchantName" nearby={nearby} />
             {children}
-            <ChoiceField
-                inline
-                control={control}
-                name="payerId"
-                label={t(isRefund ? "field.receiver" : "field.payer")}
-                options={payerOptions(names)}
-            />
-            <Revealed when={fieldState.invalid && formState.submitCount}>
-                <Choice
-                    as={tileFor(offered.length)}
-                    label={t("field.category")}
-                    remark={strength && t(`expense.${strength}`)}
-                    error={unchosen ?? fieldState.error?.message}
-                    options={categoryOptions(offered)}
-                    value={categoryId}
-                    onChange={field.onChange}
-                />
-            </Revealed>
+            <PayerField control={control} isRefund={isRefund} />
+            <CategoryField control={control} category={category} ownCategoryId={ownCategoryId} />
         </>
     );
 };

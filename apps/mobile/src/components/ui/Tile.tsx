@@ -1,22 +1,28 @@
+import { Children, createContext, use } from "react";
 import type React from "react";
-import { StyleSheet } from "react-native";
-import { ON_CATEGORY_COLOR, TOUCH_TARGET, useColors } from "../../theme";
+import { StyleSheet, View, type ViewProps } from "react-native";
+import { ON_CATEGORY_COLOR, useColors } from "../../theme";
 import { Badge } from "./Badge";
 import type { ChipProps } from "./Choice";
+import { Icon } from "./Icon";
 import { Text } from "./Text";
 import { Touchable } from "./Touchable";
 
-/** An option as an icon above its name, so that five fit in a row. Only the chosen one is filled. */
-const Tile: React.FC<ChipProps & { isInGrid?: boolean }> = ({
-    isInGrid,
-    label,
-    icon = "category",
-    dot,
-    role,
-    selected,
-    onPress,
-}) => {
+const MOST_IN_ONE_ROW = 6;
+const BADGE_SIZE = 38;
+
+const IsGridContext = createContext(false);
+
+/** A few tiles share their row by the width of their names. More stand in columns. */
+export const Tiles: React.FC<ViewProps> = (props) => {
+    const tiles = <View style={styles.tiles} {...props} />;
+    return Children.count(props.children) > MOST_IN_ONE_ROW ? <IsGridContext value>{tiles}</IsGridContext> : tiles;
+};
+
+/** An option as an icon above its name. Only the chosen one is filled. */
+export const Tile: React.FC<ChipProps> = ({ label, icon = "category", dot, role, selected, onPress }) => {
     const colors = useColors();
+    const isInGrid = use(IsGridContext);
     return (
         <Touchable
             role={role}
@@ -26,7 +32,7 @@ const Tile: React.FC<ChipProps & { isInGrid?: boolean }> = ({
         >
             <Badge
                 icon={icon}
-                size={38}
+                size={BADGE_SIZE}
                 color={selected ? ON_CATEGORY_COLOR : colors.onSurfaceVariant}
                 fill={selected ? dot : colors.surfaceVariant}
             />
@@ -37,22 +43,49 @@ const Tile: React.FC<ChipProps & { isInGrid?: boolean }> = ({
     );
 };
 
-const GridTile: React.FC<ChipProps> = (props) => <Tile isInGrid {...props} />;
-
-/** Up to five share their row by the width of their names. More stand in columns. */
-export const tileFor = (count: number): React.FC<ChipProps> => (count > 5 ? GridTile : Tile);
+/** Stands after the options, and adds one. A screen reader gets the whole `label`. */
+export const AddTile: React.FC<{ label: string; shortLabel: string; onPress: () => void }> = ({
+    label,
+    shortLabel,
+    onPress,
+}) => {
+    const colors = useColors();
+    const isInGrid = use(IsGridContext);
+    return (
+        <Touchable aria-label={label} onPress={onPress} style={[styles.tile, isInGrid && styles.inGrid]}>
+            <View style={[styles.emptyBadge, { borderColor: colors.outline }]}>
+                <Icon name="add" size={20} color={colors.primary} />
+            </View>
+            <Text kind="caption" color={colors.primary}>
+                {shortLabel}
+            </Text>
+        </Touchable>
+    );
+};
 
 const styles = StyleSheet.create({
+    // The outer tiles' empty edges reach into the gutter, so that six fit with German names.
+    tiles: { flexDirection: "row", flexWrap: "wrap", marginHorizontal: -12 },
     tile: {
         flexGrow: 1,
-        minWidth: TOUCH_TARGET,
+        minWidth: 44,
         maxWidth: "50%",
         alignItems: "center",
         justifyContent: "flex-start",
         gap: 2,
+        paddingHorizontal: 2,
         paddingTop: 4,
         paddingBottom: 2,
     },
-    inGrid: { flexGrow: 0, minWidth: "18%" },
+    inGrid: { flexGrow: 0, minWidth: "25%" },
+    emptyBadge: {
+        width: BADGE_SIZE,
+        height: BADGE_SIZE,
+        alignItems: "center",
+        justifyContent: "center",
+        borderWidth: 1,
+        borderStyle: "dashed",
+        borderRadius: 12,
+    },
     name: { textAlign: "center" },
 });

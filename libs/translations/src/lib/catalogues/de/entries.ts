@@ -59,6 +59,8 @@ export const entries: SameKeys<typeof english> = {
         suggestions: "Bekannte Geschäfte",
         suggested: "Vorschlag",
         weak: "Vorschlag: wie letztes Mal",
+        newCategory: "Neue Kategorie",
+        newCategoryShort: "Neue",
         chooseCategory: "Wähle eine Kategorie",
         archivedCategory: "Die Kategorie des Originals ist archiviert. Wähle eine andere.",
         usual: "wie üblich",

@@ -47,6 +47,8 @@ export const entries = {
         suggestions: "Known merchants",
         suggested: "suggested",
         weak: "weak suggestion: used once",
+        newCategory: "New category",
+        newCategoryShort: "New",
         chooseCategory: "Choose a category",
         archivedCategory: "The original’s category is archived. Choose another.",
         usual: "the usual one",
