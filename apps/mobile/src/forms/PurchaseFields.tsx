@@ -27,8 +27,6 @@ interface Props<Form extends TypedPurchase> extends CategoryFieldProps {
     autoFocus: boolean;
     isRefund?: boolean;
     nearby?: string;
-    /** Stands in place of the plain field. */
-    amount?: React.ReactNode;
     /** More fields to type in. They follow the merchant, so that Enter leads through all before the choices. */
     children?: React.ReactNode;
 }
@@ -39,7 +37,6 @@ export const PurchaseFields = <Form extends TypedPurchase>({
     autoFocus,
     isRefund,
     nearby,
-    amount,
     children,
     ...props
 }: Props<Form>): React.ReactElement => {
@@ -47,7 +44,7 @@ export const PurchaseFields = <Form extends TypedPurchase>({
     const control = props.control as unknown as Control<TypedPurchase>;
     return (
         <>
-            {amount ?? <AmountField isMain control={control} name="amountCents" autoFocus={autoFocus} />}
+            <AmountField isMain control={control} name="amountCents" autoFocus={autoFocus} />
             <MerchantField control={control} name="merchantName" nearby={nearby} />
             {children}
             <PayerField control={control} isRefund={isRefund} />

@@ -15,7 +15,7 @@ import { DateAndNote } from "./DateAndNote";
 import { blankExpense, type ExpenseValues } from "./expenseForm";
 import { ExpenseSummary } from "./ExpenseSummary";
 import { FoldedFields } from "./FoldedFields";
-import { ReturnedAmount } from "./ReturnedAmount";
+import { ReturnFields } from "./ReturnFields";
 import { useExpenseForm } from "./useExpenseForm";
 import { useExpenseLocation } from "./useExpenseLocation";
 import { useExpenseSaving, type SavedExpense } from "./useExpenseSaving";
@@ -92,18 +92,23 @@ export const ExpenseSheet: React.FC<ScreenProps<"ExpenseSheet">> = ({ navigation
             onSaveAndAdd={origin === undefined ? saveAndGoOn : undefined}
         >
             <Column gap={isTight ? 4 : 12} style={styles.fields}>
-                <PurchaseFields
-                    control={control}
-                    category={category}
-                    ownCategoryId={origin?.categoryId}
-                    autoFocus={origin === undefined}
-                    isRefund={typed.refund}
-                    nearby={location.nearby}
-                    amount={returning && <ReturnedAmount control={control} typed={typed} returning={returning} />}
-                >
-                    <DateAndNote control={control} />
-                </PurchaseFields>
-                <FoldedFields key={id} expense={expense} />
+                {returning ? (
+                    <ReturnFields expense={expense} returning={returning} />
+                ) : (
+                    <>
+                        <PurchaseFields
+                            control={control}
+                            category={category}
+                            ownCategoryId={origin?.categoryId}
+                            autoFocus={origin === undefined}
+                            isRefund={typed.refund}
+                            nearby={location.nearby}
+                        >
+                            <DateAndNote control={control} />
+                        </PurchaseFields>
+                        <FoldedFields key={id} expense={expense} />
+                    </>
+                )}
             </Column>
         </Sheet>
     );
