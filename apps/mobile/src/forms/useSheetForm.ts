@@ -1,6 +1,6 @@
 import type { Basis } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
-import { useNavigation, usePreventRemove } from "@react-navigation/native";
+import { StackActions, useNavigation, type NavigationState, usePreventRemove } from "@react-navigation/native";
 import { useEffect, useRef } from "react";
 import type { FieldValues, UseFormReturn } from "react-hook-form";
 import type * as z from "zod";
@@ -31,6 +31,12 @@ export interface SheetForm<Typed extends FieldValues, Values> extends UseFormRet
 export const useRecordId = (editId: string | undefined): string => {
     const { recordId } = useDraftState();
     return editId ?? recordId;
+};
+
+/** A copy or a return is begun on another entry's page. Saving closes that too, for the list that shows the new entry. */
+const startsFromEntryPage = (state: Pick<NavigationState, "routes"> | undefined): boolean => {
+    const [page, sheet] = state?.routes.slice(-2) ?? [];
+    return page?.name === "EntryDetail" && ["copyId", "returnId"].some((key) => key in (sheet?.params ?? {}));
 };
 
 /**
@@ -76,7 +82,7 @@ export const useSheetForm = <Typed extends FieldValues, Values extends FieldValu
     const closeAfter = async (work: () => Finishing): Promise<void> => {
         if (!isFinished.current && (await work()) !== false) {
             isFinished.current = true;
-            navigation.goBack();
+            navigation.dispatch(StackActions.pop(startsFromEntryPage(navigation.getState()) ? 2 : 1));
         }
     };
 

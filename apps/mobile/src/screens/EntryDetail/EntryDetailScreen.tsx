@@ -80,14 +80,13 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
         <>
             <Failure message={failure} />
             {(isExpense(entry) ? canBeCopied(ledger, entry) : transferKindOf(ledger, entry) === "transfer") && (
-                // In place of this screen, so that saving leads back to the list that shows the new entry.
                 <Row wrap>
                     <Button
                         grow
                         kind="tonal"
                         label={t("detail.duplicate")}
                         onPress={() =>
-                            navigation.replace(isExpense(entry) ? "ExpenseSheet" : "TransferSheet", { copyId: id })
+                            navigation.navigate(isExpense(entry) ? "ExpenseSheet" : "TransferSheet", { copyId: id })
                         }
                     />
                     {isExpense(entry) && canBeReturned(ledger, entry) && (
@@ -95,7 +94,7 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
                             grow
                             kind="tonal"
                             label={t("detail.recordReturn")}
-                            onPress={() => navigation.replace("ExpenseSheet", { returnId: id })}
+                            onPress={() => navigation.navigate("ExpenseSheet", { returnId: id })}
                         />
                     )}
                 </Row>

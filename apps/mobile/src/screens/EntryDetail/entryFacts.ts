@@ -62,7 +62,8 @@ const expenseFacts = (ledger: Ledger, expense: Expense): Fact[] => {
 };
 
 const lastEditorName = (ledger: Ledger, entry: Entry): string => {
-    const editorId = lastEditorOf(entry);
+    // Adding an entry names its editor too, but only an edit stamps its fields.
+    const editorId = entry.fieldsAt === undefined ? null : lastEditorOf(entry);
     return editorId === null ? "" : namesIn(ledger.persons)[editorId];
 };
 
