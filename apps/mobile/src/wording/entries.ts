@@ -40,3 +40,7 @@ export const entryLine = (names: Names, entry: Entry, today: Day): string =>
               shortDay(entry.date, today)
           )
         : transferLine(names, entry, today);
+
+/** The total of some expenses, less their money back. */
+export const spendingPhrase = (cents: number): string =>
+    t(cents < 0 ? "history.cameBack" : "history.spent", { amount: money.amount(Math.abs(cents)) });

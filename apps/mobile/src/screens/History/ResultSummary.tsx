@@ -6,6 +6,7 @@ import { Button } from "../../components/ui/Button";
 import { roomFor, Row } from "../../components/ui/Layout";
 import { Text } from "../../components/ui/Text";
 import { TOUCH_TARGET } from "../../theme";
+import { spendingPhrase } from "../../wording/entries";
 import { money } from "../../wording/money";
 
 interface Props {
@@ -19,8 +20,7 @@ export const ResultSummary: React.FC<Props> = ({ result, scope, onClear }) => {
     const parts = result && [
         scope,
         t("history.results", { count: result.entries.length }),
-        result.expenseCents > 0 && t("history.spent", { amount: money.amount(result.expenseCents) }),
-        result.expenseCents < 0 && t("history.cameBack", { amount: money.amount(-result.expenseCents) }),
+        result.expenseCents !== null && spendingPhrase(result.expenseCents),
         result.transferCents > 0 && t("history.transferred", { amount: money.amount(result.transferCents) }),
     ];
     return (

@@ -134,3 +134,48 @@ it("finds what both paid by its words and its own filter, and under neither pers
     expect(["Both paid", "joint back"].map((text) => found({ text }))).toEqual([[200, 50], [50]]);
     expect(search(joint.ledger, { payerId: "both" }).expenseCents).toBe(150);
 });
+
+it("finds umlauts that are spelled out, in a merchant, a note and a kind", () => {
+    const german = new Book();
+    german.spend({ amountCents: 100, merchantName: "Bäckerei" });
+    german.spend({ amountCents: 200, note: "Brötchen" });
+    german.transfer({ amountCents: 300 });
+    const wording = { groupingMark: ".", kindNames: { transfer: "zahlungen überweisungen" } };
+    const found = (text) => search(german.ledger, { text }, wording).entries.map(({ amountCents }) => amountCents);
+    expect(["baeckerei", "backerei", "BÄCKEREI", "broetchen", "ueberweisung"].map(found)).toEqual([
+        [100],
+        [100],
+        [100],
+        [200],
+        [300],
+    ]);
+});
+
+it("finds personal items and the loan by their words, and totals the loan's entries", () => {
+    const lent = new Book();
+    lent.spend({ amountCents: 8430, onlyBCents: 1290 });
+    lent.spend({ amountCents: 900_000, loan: true });
+    lent.transfer({ amountCents: 10_000, loan: true });
+    lent.transfer({ amountCents: 500 });
+    const wording = { groupingMark: ",", kindNames: { personal: "personal items", loan: "loan" } };
+    const totals = (criteria) => {
+        const { expenseCents, transferCents } = search(lent.ledger, criteria, wording);
+        return [expenseCents, transferCents];
+    };
+    expect([{ text: "personal" }, { text: "loan" }, { loan: false }, {}].map(totals)).toEqual([
+        [8430, 0],
+        [900_000, 10_000],
+        [8430, 500],
+        [908_430, 10_500],
+    ]);
+});
+
+it("tells spending that nets to 0 from no spending", () => {
+    const returned = new Book();
+    returned.spend({ amountCents: 3000 });
+    returned.spend({ amountCents: 3000, refund: true });
+    expect([{}, { kind: "transfer" }].map((criteria) => search(returned.ledger, criteria).expenseCents)).toEqual([
+        0,
+        null,
+    ]);
+});

@@ -1,16 +1,16 @@
 import type { Entry, Expense, Transfer } from "@couple-expenses/types";
-import { countedEffect } from "../balance/doubledPayments";
+import { isUncountedTwin } from "../balance/doubledPayments";
 import { lastPaidFirst, paidCentsOf, paidDayOf } from "../balance/paid";
 import { categoryIdFor } from "../catalog/categories";
 import { transferKindOf } from "../entries/transfers";
 import { pagesWithin, type Ledger, type MonthPage } from "../ledger/ledger";
 import { allRows, type Table } from "../ledger/table";
 import { FIRST_DAY, LAST_DAY, type Period } from "../values/days";
-import { isExpense, spentOn } from "../values/effects";
+import { hasPersonalItems, isExpense, spentOn } from "../values/effects";
 import { memoByRef } from "../values/memo";
 import { payerOf, type Payer } from "../values/payers";
-import { foldText } from "../values/text";
-import { idsOf, readSearchWords, type SearchWord, type SearchWording } from "./searchWords";
+import { searchableText } from "../values/text";
+import { idsOf, readSearchWords, type SearchWord, type SearchWording, type Trait } from "./searchWords";
 
 /** An entry must meet all that are given. */
 export interface Criteria extends Partial<Period> {
@@ -22,13 +22,15 @@ export interface Criteria extends Partial<Period> {
     leastCents?: number;
     mostCents?: number;
     kind?: "expense" | "transfer";
+    /** Only the loan's entries, or none of them. */
+    loan?: boolean;
     ids?: readonly string[];
 }
 
 export interface SearchResult {
     entries: Entry[];
-    /** Less the money back. */
-    expenseCents: number;
+    /** Less the money back. Null if no expense was found. */
+    expenseCents: number | null;
     transferCents: number;
 }
 
@@ -37,6 +39,7 @@ interface Row {
     entry: Entry;
     /** Null for a transfer, whose kind depends on more than its month. */
     expenseKind: "expense" | "refund" | null;
+    traits: readonly Trait[];
     /** What changed hands, without a sign. */
     cents: number;
     /** What it adds to the total of spending, or of transfers. */
@@ -47,26 +50,39 @@ interface Row {
     foldedNote: string;
 }
 
+const NO_TRAITS: readonly Trait[] = [];
+
+const traitsOf = (entry: Entry): readonly Trait[] => {
+    let traits: readonly Trait[] = entry.loan ? ["loan"] : NO_TRAITS;
+    if (isExpense(entry)) {
+        traits = entry.joint ? [...traits, "joint"] : traits;
+        traits = hasPersonalItems(entry) ? [...traits, "personal"] : traits;
+    }
+    return traits;
+};
+
 const expenseRow = (entry: Expense): Row => ({
     entry,
     expenseKind: entry.refund ? "refund" : "expense",
+    traits: traitsOf(entry),
     cents: entry.amountCents,
     totalCents: spentOn(entry),
     payerId: payerOf(entry),
     categoryId: entry.categoryId,
     merchantId: entry.merchantId,
-    foldedNote: entry.note && foldText(entry.note),
+    foldedNote: entry.note && searchableText(entry.note),
 });
 
 const transferRow = (entry: Transfer): Row => ({
     entry,
     expenseKind: null,
+    traits: traitsOf(entry),
     cents: paidCentsOf(entry),
     totalCents: entry.opening ? 0 : paidCentsOf(entry),
     payerId: entry.fromId,
     categoryId: null,
     merchantId: null,
-    foldedNote: foldText(entry.note),
+    foldedNote: searchableText(entry.note),
 });
 
 /** A settlement has dated it back. It is found on the day that it was paid, and so not in its month's page. */
@@ -99,7 +115,7 @@ const hasWord = (
     mayBeInNote: boolean
 ): boolean =>
     (kinds.length > 0 && kinds.includes(row.expenseKind ?? transferKindOf(ledger, row.entry as Transfer))) ||
-    (row.payerId === "both" && kinds.includes("joint")) ||
+    (row.traits !== NO_TRAITS && row.traits.some((trait) => kinds.includes(trait))) ||
     (cents !== null && row.cents >= cents.least && row.cents <= cents.most) ||
     categories.has(row.categoryId) ||
     merchants.has(row.merchantId) ||
@@ -124,7 +140,7 @@ const mergedInto = (many: Entry[], few: readonly Entry[]): Entry[] => {
 const NO_WORDING: SearchWording = { kindNames: {}, groupingMark: "," };
 
 export const search = (ledger: Ledger, criteria: Criteria, wording = NO_WORDING): SearchResult => {
-    const { categoryIds = [], payerId, leastCents = 0, mostCents = Infinity, kind, ids } = criteria;
+    const { categoryIds = [], payerId, leastCents = 0, mostCents = Infinity, kind, loan, ids } = criteria;
     const words = readSearchWords(ledger, criteria.text ?? "", wording);
     const standingIds = categoryIds.map((id) => categoryIdFor(ledger, id));
     // One that has not arrived is in no table, but its expenses may be.
@@ -134,12 +150,13 @@ export const search = (ledger: Ledger, criteria: Criteria, wording = NO_WORDING)
     standingIds.forEach((id) => categories.add(id));
     const period = { from: criteria.from ?? FIRST_DAY, to: criteria.to ?? LAST_DAY };
 
-    const result: SearchResult = { entries: [], expenseCents: 0, transferCents: 0 };
+    const result: SearchResult = { entries: [], expenseCents: null, transferCents: 0 };
     const consider = (row: Row, mayBeInNote?: readonly boolean[]): void => {
         let isMatch =
             row.cents >= leastCents &&
             row.cents <= mostCents &&
             (kind === undefined || (row.expenseKind === null) === (kind === "transfer")) &&
+            (loan === undefined || row.traits.includes("loan") === loan) &&
             (ids === undefined || ids.includes(row.entry.id)) &&
             (payerId === undefined || row.payerId === payerId) &&
             (categoryIds.length === 0 || categories.has(row.categoryId));
@@ -151,8 +168,8 @@ export const search = (ledger: Ledger, criteria: Criteria, wording = NO_WORDING)
         }
         result.entries.push(row.entry);
         if (row.expenseKind !== null) {
-            result.expenseCents += row.totalCents;
-        } else if (countedEffect(ledger, row.entry) !== 0) {
+            result.expenseCents = (result.expenseCents ?? 0) + row.totalCents;
+        } else if (!isUncountedTwin(ledger, row.entry)) {
             result.transferCents += row.totalCents;
         }
     };

@@ -1,15 +1,17 @@
 import { categoryFor } from "../catalog/categories";
-import { foldedName } from "../catalog/merchants";
+import { searchableName } from "../catalog/merchants";
 import type { TransferKind } from "../entries/transfers";
 import type { Ledger } from "../ledger/ledger";
 import { allRows } from "../ledger/table";
-import { foldText, plainNumerals } from "../values/text";
+import { foldText, plainNumerals, searchableText, spellingsOf } from "../values/text";
 import { isSum, readAmount } from "../values/typedAmounts";
 
 export type EntryKind = "expense" | "refund" | TransferKind;
 
-/** What both paid is found by that, besides its kind. */
-type SearchedKind = EntryKind | "joint";
+/** What an entry is found by, besides its kind. */
+export type Trait = "joint" | "personal" | "loan";
+
+type SearchedKind = EntryKind | Trait;
 
 /** How the app writes what is not stored as text, so that whatever a row shows can be searched for. */
 export interface SearchWording {
@@ -56,15 +58,15 @@ const wordsIn = (text: string, groupingMark: string): string[] =>
 export const readSearchWords = (ledger: Ledger, text: string, wording: SearchWording): SearchWord[] =>
     wordsIn(foldText(text), wording.groupingMark).map((folded) => ({
         folded,
-        merchants: idsOf(allRows(ledger.merchants).filter((merchant) => foldedName(merchant).includes(folded))),
+        merchants: idsOf(allRows(ledger.merchants).filter((merchant) => searchableName(merchant).includes(folded))),
         categories: idsOf(
             allRows(ledger.categories).filter(({ id }) =>
-                foldText(categoryFor(ledger, id)?.name ?? "").includes(folded)
+                searchableText(categoryFor(ledger, id)?.name ?? "").includes(folded)
             )
         ),
         // Only from a word's start, or "pen" would find every expense.
         kinds: (Object.keys(wording.kindNames) as SearchedKind[]).filter((kind) =>
-            ` ${foldText(wording.kindNames[kind] ?? "")}`.includes(` ${folded}`)
+            spellingsOf(wording.kindNames[kind] ?? "").some((words) => ` ${words}`.includes(` ${folded}`))
         ),
         cents: centsMeantBy(folded, wording.groupingMark),
     }));
