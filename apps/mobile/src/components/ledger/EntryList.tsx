@@ -1,6 +1,8 @@
 import { isDivider, type TimelineRow } from "@couple-expenses/core";
 import { longMonth } from "@couple-expenses/translations";
 import type React from "react";
+import { spendingPhrase } from "../../wording/entries";
+import type { Heading } from "../ui/Layout";
 import { LongList, type LongListProps } from "../ui/LongList";
 import { EntryRow } from "./EntryRow";
 import { SettlementRow } from "./SettlementRow";
@@ -12,8 +14,10 @@ const keyOf = (row: TimelineRow): string => {
     return row.divides === "month" ? row.month : row.settlement.id;
 };
 
-const headingOf = (row: TimelineRow): string | null =>
-    isDivider(row) && row.divides === "month" ? longMonth(row.month) : null;
+const headingOf = (row: TimelineRow): Heading | null =>
+    isDivider(row) && row.divides === "month"
+        ? { title: longMonth(row.month), figure: row.spentCents === null ? undefined : spendingPhrase(row.spentCents) }
+        : null;
 
 const draw = (row: TimelineRow): React.ReactNode =>
     isDivider(row) ? (

@@ -45,17 +45,24 @@ export const Card: React.FC<ViewProps & { padded?: boolean; ref?: React.Ref<View
     <View style={[styles.card, { backgroundColor: useColors().surface }, padded && styles.padded, style]} {...props} />
 );
 
-export const Section: React.FC<React.PropsWithChildren<{ title: string }>> = ({ title, children }) => (
-    <Column gap={8}>
-        <Text
-            kind="label"
-            role="heading"
-            aria-level={2}
-            color={useColors().onSurfaceVariant}
-            style={styles.sectionTitle}
-        >
+export interface Heading {
+    title: string;
+    /** A total, at the far end of the line. */
+    figure?: string;
+}
+
+export const SectionHeading: React.FC<Heading> = ({ title, figure }) => (
+    <Row spread wrap style={styles.heading}>
+        <Text kind="label" role="heading" aria-level={2} color={useColors().onSurfaceVariant}>
             {title}
         </Text>
+        {figure !== undefined && <Text kind="hint">{figure}</Text>}
+    </Row>
+);
+
+export const Section: React.FC<React.PropsWithChildren<Heading>> = ({ children, ...heading }) => (
+    <Column gap={8}>
+        <SectionHeading {...heading} />
         {children}
     </Column>
 );
@@ -67,5 +74,5 @@ const styles = StyleSheet.create({
     fill: { flex: 1, minWidth: 0 },
     card: { borderRadius: CARD_RADIUS, overflow: "hidden" },
     padded: { padding: GUTTER, gap: 12 },
-    sectionTitle: { marginLeft: 4 },
+    heading: { marginHorizontal: 4, rowGap: 0 },
 });

@@ -1,14 +1,14 @@
 import type React from "react";
 import { FlatList, StyleSheet, View, type ScrollViewProps } from "react-native";
 import { CARD_RADIUS, GUTTER, useColors } from "../../theme";
-import { Column, Section } from "./Layout";
+import { Column, SectionHeading, type Heading } from "./Layout";
 import { RevealingScroll } from "./RevealingScroll";
 
 export interface LongListProps<Item> {
     items: readonly Item[];
     keyOf: (item: Item) => string;
     /** The words of an item that is no row, but stands between two cards. */
-    headingOf?: (item: Item) => string | null;
+    headingOf?: (item: Item) => Heading | null;
     draw: (item: Item) => React.ReactNode;
     header?: React.ReactNode;
     empty?: React.ReactElement;
@@ -30,10 +30,8 @@ export const LongList = <Item,>({
     const drawItem = ({ item, index }: { item: Item; index: number }): React.ReactElement => {
         const heading = headingOf?.(item);
         return heading ? (
-            <View style={index > 0 && styles.belowCard}>
-                <Section title={heading}>
-                    <View />
-                </Section>
+            <View style={[styles.heading, index > 0 && styles.belowCard]}>
+                <SectionHeading {...heading} />
             </View>
         ) : (
             <View
@@ -68,6 +66,7 @@ export const LongList = <Item,>({
 const styles = StyleSheet.create({
     content: { padding: GUTTER, paddingTop: 4 },
     header: { paddingBottom: 12 },
+    heading: { paddingBottom: 8 },
     belowCard: { paddingTop: GUTTER },
     first: { borderTopLeftRadius: CARD_RADIUS, borderTopRightRadius: CARD_RADIUS, overflow: "hidden" },
     last: { borderBottomLeftRadius: CARD_RADIUS, borderBottomRightRadius: CARD_RADIUS, overflow: "hidden" },

@@ -1,4 +1,4 @@
-import { anExpense } from "@couple-expenses/testing";
+import { anExpense, aTransfer } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
 import { timelineOf } from "./timeline";
 
@@ -20,4 +20,19 @@ it("heads each month, and puts each settlement above the entries that it closed"
         "2027-01",
         "settled 2027-01-31",
     ]);
+});
+
+it("gives each heading its month's spending: less money back, with the loan's expenses, and without transfers", () => {
+    const entries = [
+        aTransfer({ date: "2027-04-02" }),
+        anExpense({ date: "2027-03-09", amountCents: 300, refund: true }),
+        aTransfer({ date: "2027-03-08" }),
+        anExpense({ date: "2027-03-07", amountCents: 5000, loan: true }),
+        anExpense({ date: "2027-02-01", amountCents: 700 }),
+    ].map(({ record }) => record);
+    expect(
+        timelineOf(entries)
+            .filter((row) => row.month)
+            .map((row) => row.spentCents)
+    ).toEqual([null, 4700, 700]);
 });

@@ -1,8 +1,16 @@
 import type { Day, Entry, Settlement } from "@couple-expenses/types";
 import { paidDayOf } from "../balance/paid";
 import { FIRST_DAY, monthOf, type Month } from "../values/days";
+import { isExpense, spentOn } from "../values/effects";
 
-export type Divider = { divides: "month"; month: Month } | { divides: "settlement"; settlement: Settlement };
+interface MonthHeading {
+    divides: "month";
+    month: Month;
+    /** The total of the expenses under this heading. Null if it has none. */
+    spentCents: number | null;
+}
+
+export type Divider = MonthHeading | { divides: "settlement"; settlement: Settlement };
 
 export type TimelineRow = Entry | Divider;
 
@@ -12,12 +20,15 @@ export const isDivider = (row: TimelineRow): row is Divider => "divides" in row;
 export const timelineOf = (entries: readonly Entry[], settlements: readonly Settlement[] = []): TimelineRow[] => {
     const rows: TimelineRow[] = [];
     const upcoming = [...settlements];
-    let month: Month | null = null;
+    let heading: MonthHeading | null = null;
 
     const add = (row: TimelineRow, day: Day): void => {
-        if (month === null || !day.startsWith(month)) {
-            month = monthOf(day);
-            rows.push({ divides: "month", month });
+        if (heading === null || !day.startsWith(heading.month)) {
+            heading = { divides: "month", month: monthOf(day), spentCents: null };
+            rows.push(heading);
+        }
+        if (!isDivider(row) && isExpense(row)) {
+            heading.spentCents = (heading.spentCents ?? 0) + spentOn(row);
         }
         rows.push(row);
     };
