@@ -1,8 +1,10 @@
 import { consequenceOfEdit, followersOf, isExpense, planDeleted } from "@couple-expenses/core";
 import { setEntryDeleted } from "@couple-expenses/redux";
-import { t } from "@couple-expenses/translations";
+import { inOneLine, t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
-import { useAppDispatch, useLedger } from "../../hooks/store";
+import { View } from "react-native";
+import { useAppDispatch, useLedger, useNames, useToday } from "../../hooks/store";
+import { entryAmount, entryLine, entryTitle } from "../../wording/entries";
 import { useAsk } from "../ui/Dialog";
 import { Text } from "../ui/Text";
 import { useToast } from "../ui/Toast";
@@ -20,10 +22,12 @@ const wordsFor = (entry: Entry, deleted: boolean): { question: string; done: str
         : { question: t(`deletion.${kind}Title`), done: t(`deletion.${kind}Done`) };
 };
 
-/** Asks first, showing what it does to the balance, and offers Undo after. Resolves to whether it was done. */
+/** Asks first, showing the entry and what it does to the balance, and offers Undo after. Resolves to whether it was done. */
 const useSetDeleted = (deleted: boolean): EntryAction => {
     const dispatch = useAppDispatch();
     const ledger = useLedger();
+    const names = useNames();
+    const today = useToday();
     const ask = useAsk();
     const toast = useToast();
 
@@ -35,6 +39,12 @@ const useSetDeleted = (deleted: boolean): EntryAction => {
             title: question,
             body: (
                 <>
+                    <View>
+                        <Text kind="strong">{inOneLine(entryTitle(ledger, entry), entryAmount(entry))}</Text>
+                        <Text kind="hint" numberOfLines={2}>
+                            {inOneLine(entryLine(names, entry, today), entry.note)}
+                        </Text>
+                    </View>
                     {count > 0 && (
                         <Text>{t(deleted ? "deletion.returnsGo" : "deletion.returnsComeBack", { count })}</Text>
                     )}
