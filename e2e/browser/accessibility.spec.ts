@@ -139,7 +139,7 @@ browserSuite("every screen", ({ open, onboarded, withPartner }) => {
         await expect(phone.fold).toBeInViewport({ ratio: 1 });
         await phone.type({ Betrag: "1.234,5", Datum: "gestern" });
         await phone.tap("Speichern");
-        await expect(phone.rows.first()).toHaveText("Lebensmittel1.234,50 €Johanna · 17. Märzdu kriegst 617,25 €");
+        await expect(phone.rows.first()).toHaveText("Lebensmittel1.234,50 €Johanna · 17. Märzdu bekommst 617,25 €");
 
         const { problems, visit } = inspector(phone);
         const inspect = async (screen) => {

@@ -49,6 +49,12 @@ export const tourEverywhere = async (phone: Phone, visit: Visit, words: Catalogu
     if ((await months.count()) > 0) {
         await at("trend", months.last());
     }
+    await at("custom-range", phone.option(words.stats.custom));
+    const categories = phone.page.getByTestId("by-category").getByRole("button");
+    if ((await categories.count()) > 0) {
+        await at("category-entries", categories.first());
+        await phone.tap(back);
+    }
     await phone.tap(tab(words.home.title));
 };
 

@@ -1,8 +1,11 @@
-import { addDays, FIRST_DAY, type Period } from "@couple-expenses/core";
+import { addDays, FIRST_DAY, LAST_DAY, type Period } from "@couple-expenses/core";
 import { longDay, shortDay, t } from "@couple-expenses/translations";
 import type { Day } from "@couple-expenses/types";
 
 export const periodText = ({ from, to }: Period, today: Day): string => {
+    if (to === LAST_DAY) {
+        return from === FIRST_DAY ? t("stats.allTime") : t("history.since", { day: longDay(from, today) });
+    }
     if (from === FIRST_DAY || from > to) {
         return t(from > to ? "period.only" : "period.upTo", { to: longDay(to, today) });
     }

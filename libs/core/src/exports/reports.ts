@@ -2,6 +2,8 @@ export { flaggedPairs, planDismissals, planFlags, type FlaggedPair } from "../li
 export { search, type Criteria, type SearchResult } from "../lib/reports/search";
 export type { SearchWording } from "../lib/reports/searchWords";
 export {
+    loanActivityWithin,
+    spendingAmong,
     spendingByDay,
     spendingWithin,
     transferredWithin,
@@ -9,6 +11,6 @@ export {
     type CategorySpending,
     type MonthSpending,
     type Spending,
-    type Transferred,
 } from "../lib/reports/stats";
 export { isDivider, timelineOf, type TimelineRow } from "../lib/reports/timeline";
+export { LAST_DAY } from "../lib/values/days";

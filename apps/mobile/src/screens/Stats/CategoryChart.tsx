@@ -2,17 +2,17 @@ import { categoryFor, type CategorySpending } from "@couple-expenses/core";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
 import { BarChart } from "react-native-gifted-charts";
+import { CategoryBadge } from "../../components/ledger/Badges";
 import { Row } from "../../components/ui/Layout";
-import { Text } from "../../components/ui/Text";
 import { useLedger } from "../../hooks/store";
 import { CATEGORY_COLORS } from "../../theme";
-import { categoryName } from "../../wording/entries";
 import { BARE_CHART, ChartFrame, HEADROOM } from "./ChartFrame";
 
-/** With more, their names would not fit. The table beneath has them all. */
-const MOST_BARS = 5;
-const WIDEST_BAR = 44;
+/** With more, their badges would not fit. The table beneath has them all. */
+const MOST_BARS = 8;
+const BAR_WIDTH = 28;
 
+/** Each bar stands on its category's badge, which fits whatever the name is. The table beneath names the badges. */
 export const CategoryChart: React.FC<{ categories: readonly CategorySpending[] }> = ({ categories }) => {
     const ledger = useLedger();
     const shown = categories.filter(({ percent }) => percent !== null).slice(0, MOST_BARS);
@@ -28,17 +28,16 @@ export const CategoryChart: React.FC<{ categories: readonly CategorySpending[] }
             <ChartFrame>
                 {(width) => {
                     const slot = width / shown.length;
-                    const barWidth = Math.min(WIDEST_BAR, 0.7 * slot);
                     return (
                         // Not initialSpacing, which the chart applies twice on the web.
-                        <View style={{ paddingLeft: (slot - barWidth) / 2 }}>
+                        <View style={{ paddingLeft: (slot - BAR_WIDTH) / 2 }}>
                             <BarChart
                                 {...BARE_CHART}
                                 data={data}
                                 width={width}
                                 maxValue={HEADROOM * (shown[0]?.cents ?? 1)}
-                                barWidth={barWidth}
-                                spacing={slot - barWidth}
+                                barWidth={BAR_WIDTH}
+                                spacing={slot - BAR_WIDTH}
                                 initialSpacing={0}
                                 minHeight={2}
                                 barBorderTopLeftRadius={6}
@@ -50,17 +49,9 @@ export const CategoryChart: React.FC<{ categories: readonly CategorySpending[] }
                     );
                 }}
             </ChartFrame>
-            <Row gap={0} aria-hidden style={styles.labels}>
+            <Row gap={0} aria-hidden style={styles.badges}>
                 {shown.map(({ categoryId }) => (
-                    <Text
-                        key={categoryId}
-                        kind="caption"
-                        numberOfLines={2}
-                        maxFontSizeMultiplier={1.1}
-                        style={styles.label}
-                    >
-                        {categoryName(ledger, categoryId)}
-                    </Text>
+                    <CategoryBadge key={categoryId} category={categoryFor(ledger, categoryId)} size={BAR_WIDTH} />
                 ))}
             </Row>
         </View>
@@ -69,6 +60,5 @@ export const CategoryChart: React.FC<{ categories: readonly CategorySpending[] }
 
 const styles = StyleSheet.create({
     chart: { paddingHorizontal: 8, paddingBottom: 8 },
-    labels: { alignItems: "flex-start" },
-    label: { flex: 1, textAlign: "center" },
+    badges: { justifyContent: "space-around" },
 });

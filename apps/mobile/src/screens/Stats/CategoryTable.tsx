@@ -8,6 +8,13 @@ import { useLedger } from "../../hooks/store";
 import { categoryName } from "../../wording/entries";
 import { money } from "../../wording/money";
 
+const shareText = (cents: number, percent: number | null): string => {
+    if (percent === null) {
+        return t(cents < 0 ? "stats.moreBack" : "stats.allBack");
+    }
+    return percent === 0 ? t("stats.underOnePercent") : t("stats.percent", { percent });
+};
+
 export const CategoryTable: React.FC<{ categories: readonly CategorySpending[]; period: Period }> = ({
     categories,
     period,
@@ -20,11 +27,7 @@ export const CategoryTable: React.FC<{ categories: readonly CategorySpending[]; 
             <ListRow
                 key={categoryId}
                 title={title}
-                hint={
-                    percent === null
-                        ? t(cents < 0 ? "stats.moreBack" : "stats.allBack")
-                        : t("stats.percent", { percent })
-                }
+                hint={shareText(cents, percent)}
                 figure={money.amount(cents)}
                 leading={<CategoryBadge category={categoryFor(ledger, categoryId)} />}
                 onPress={() =>

@@ -1,41 +1,27 @@
-import { addMonths, monthOf, monthPeriod, spendingWithin, transferredWithin } from "@couple-expenses/core";
+import { addMonths, monthOf, monthPeriod, spendingWithin } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
-import { zodResolver } from "@hookform/resolvers/zod";
 import { useState } from "react";
 import type React from "react";
-import { useForm, useWatch } from "react-hook-form";
-import * as z from "zod";
+import { SpendingCard } from "../../components/ledger/SpendingCard";
 import { EmptyState } from "../../components/ui/EmptyState";
 import { Card, Section } from "../../components/ui/Layout";
 import { Screen } from "../../components/ui/Screen";
 import { Segmented } from "../../components/ui/Segmented";
-import { PeriodFields } from "../../forms/PeriodFields";
-import { dayField } from "../../forms/schemas";
-import { useLiveValidation } from "../../forms/useLiveValidation";
 import { useLedger, useToday } from "../../hooks/store";
 import { periodText } from "../../wording/periods";
 import { CategoryChart } from "./CategoryChart";
 import { CategoryTable } from "./CategoryTable";
-import { PeopleCard } from "./PeopleCard";
+import { CustomRange, useCustomRange } from "./CustomRange";
+import { Movements } from "./Movements";
 import { Trend } from "./Trend";
 
 const PERIODS = ["thisMonth", "lastMonth", "custom"] as const;
-
-const rangeSchema = z
-    .object({ from: dayField, to: dayField })
-    .refine(({ from, to }) => from <= to, { path: ["to"], message: t("invalid.endBeforeStart") });
 
 export const StatsScreen: React.FC = () => {
     const ledger = useLedger();
     const today = useToday();
     const [choice, setChoice] = useState<(typeof PERIODS)[number]>("thisMonth");
-    const form = useForm({
-        resolver: zodResolver(rangeSchema),
-        defaultValues: { from: `${today.slice(0, 4)}-01-01`, to: today },
-    });
-    const { control } = form;
-    useLiveValidation(form);
-    const range = rangeSchema.safeParse(useWatch({ control })).data;
+    const { form, range } = useCustomRange();
     const period =
         choice === "custom" ? range : monthPeriod(addMonths(monthOf(today), choice === "lastMonth" ? -1 : 0));
     const spending = period && spendingWithin(ledger, period);
@@ -49,23 +35,18 @@ export const StatsScreen: React.FC = () => {
                 value={choice}
                 onChange={setChoice}
             />
-            {choice === "custom" && (
+            {choice === "custom" && <CustomRange form={form} />}
+            {period && spending?.people.count === 0 && (
                 <Card padded>
-                    <PeriodFields control={control} from="from" to="to" />
-                </Card>
-            )}
-            {spending?.people.count === 0 && (
-                <Card>
                     <EmptyState icon="stats" title={t("stats.empty")} hint={t("stats.emptyHint")} />
+                    <Movements period={period} />
                 </Card>
             )}
             {period && spending && spending.people.count > 0 && (
                 <>
-                    <PeopleCard
-                        spending={spending}
-                        transferred={transferredWithin(ledger, period)}
-                        caption={periodText(period, today)}
-                    />
+                    <SpendingCard testID="by-person" spending={spending} caption={periodText(period, today)}>
+                        <Movements period={period} />
+                    </SpendingCard>
                     <Section title={t("stats.byCategory")}>
                         <Card testID="by-category">
                             <CategoryChart categories={spending.categories} />

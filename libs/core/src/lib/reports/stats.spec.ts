@@ -3,7 +3,7 @@ import { expect, it } from "vitest";
 import { DECEMBER, january, settleAsOffered } from "../../test/settling";
 import { monthPeriod } from "../values/days";
 import { percentSplit } from "../values/splits";
-import { spendingByDay, spendingWithin, transferredWithin, trendUpTo } from "./stats";
+import { loanActivityWithin, spendingByDay, spendingWithin, transferredWithin, trendUpTo } from "./stats";
 
 it("counts no transfer as spending", () => {
     const book = new Book();
@@ -74,4 +74,18 @@ it("says what was transferred for a period, so that a settled one comes out even
         sent: { A: 700, B: 5500 },
         waivedCents: 200,
     });
+});
+
+it("counts a loan's expense as spending, and keeps its transfers apart from those that even out the balance", () => {
+    const book = new Book();
+    const [date, march] = ["2027-03-05", monthPeriod("2027-03")];
+    book.spend({ amountCents: 900_000, loan: true, date });
+    book.spend({ amountCents: 8000, date });
+    book.transfer({ amountCents: 4000, date });
+    book.transfer({ amountCents: 10_000, loan: true, date });
+    book.transfer({ amountCents: 10_000, loan: true, date: "2027-04-01" });
+    book.transfer({ amountCents: 50_000, loan: true, opening: true, fromId: "A", date });
+    expect(spendingWithin(book.ledger, march).totalCents).toBe(908_000);
+    expect(transferredWithin(book.ledger, march).sent).toEqual({ A: 0, B: 4000 });
+    expect(loanActivityWithin(book.ledger, march)).toEqual({ spentCents: 900_000, sent: { A: 0, B: 10_000 } });
 });

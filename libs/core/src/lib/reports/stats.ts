@@ -1,8 +1,18 @@
-import type { Day, PersonId } from "@couple-expenses/types";
+import type { Day, Entry, PersonId, Transfer } from "@couple-expenses/types";
+import { isUncountedTwin } from "../balance/doubledPayments";
 import { categoryLines, countedTransfers, type CategoryLine } from "../balance/explanation";
+import { loanEntries } from "../balance/loan";
 import { sentBy, waivedIn } from "../balance/paid";
 import { entriesWithin, pagesWithin, type Ledger } from "../ledger/ledger";
-import { addTotals, noTotals, pageTotals, spentIn, type Totals } from "../ledger/totals";
+import {
+    addTotals,
+    noTotals,
+    pageTotals,
+    spentIn,
+    totalsOf,
+    type Totals,
+    type TotalsByCategory,
+} from "../ledger/totals";
 import { wholePercentages } from "../values/cents";
 import { sumOf } from "../values/collections";
 import { addMonths, monthPeriod, type Month, type Period } from "../values/days";
@@ -23,8 +33,8 @@ export interface Spending {
     categories: CategorySpending[];
 }
 
-export const spendingWithin = (ledger: Ledger, period: Period): Spending => {
-    const lines: CategoryLine[] = categoryLines(ledger, pagesWithin(ledger, period).map(pageTotals));
+const spendingIn = (ledger: Ledger, parts: readonly TotalsByCategory[]): Spending => {
+    const lines: CategoryLine[] = categoryLines(ledger, parts);
     const people = lines.reduce(addTotals, noTotals());
     const percents = wholePercentages(lines.map((line) => Math.max(spentIn(line), 0)));
     return {
@@ -38,6 +48,17 @@ export const spendingWithin = (ledger: Ledger, period: Period): Spending => {
     };
 };
 
+export const spendingWithin = (ledger: Ledger, period: Period): Spending =>
+    spendingIn(ledger, pagesWithin(ledger, period).map(pageTotals));
+
+export const spendingAmong = (ledger: Ledger, entries: readonly Entry[]): Spending =>
+    spendingIn(ledger, [totalsOf(entries)]);
+
+const sentByEach = (transfers: readonly Transfer[]): Record<PersonId, number> => ({
+    A: sentBy("A", transfers),
+    B: sentBy("B", transfers),
+});
+
 /** What evens out the difference between who paid and whose share it was. */
 export interface Transferred {
     sent: Record<PersonId, number>;
@@ -47,8 +68,26 @@ export interface Transferred {
 
 /** A ticked transfer counts in the period that it paid for. */
 export const transferredWithin = (ledger: Ledger, period: Period): Transferred => {
-    const transfers = countedTransfers(ledger, pagesWithin(ledger, period)).filter(({ opening }) => !opening);
-    return { sent: { A: sentBy("A", transfers), B: sentBy("B", transfers) }, waivedCents: waivedIn(transfers) };
+    const transfers = countedTransfers(ledger, pagesWithin(ledger, period)).filter(
+        ({ opening, loan }) => !opening && !loan
+    );
+    return { sent: sentByEach(transfers), waivedCents: waivedIn(transfers) };
+};
+
+/** The part of a period that the balance leaves out. */
+export interface LoanActivity {
+    spentCents: number;
+    sent: Record<PersonId, number>;
+}
+
+export const loanActivityWithin = (ledger: Ledger, { from, to }: Period): LoanActivity => {
+    const entries = loanEntries(ledger).filter(
+        (entry) => entry.date >= from && entry.date <= to && !isUncountedTwin(ledger, entry)
+    );
+    return {
+        spentCents: sumOf(entries.filter(isExpense), spentOn),
+        sent: sentByEach(entries.filter((entry): entry is Transfer => !isExpense(entry) && !entry.opening)),
+    };
 };
 
 export interface MonthSpending {

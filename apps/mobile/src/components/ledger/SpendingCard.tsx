@@ -1,36 +1,26 @@
-import { debtOf, partnerOf, PERSON_IDS, type Names, type Spending, type Transferred } from "@couple-expenses/core";
-import { inOneLine, t } from "@couple-expenses/translations";
+import { PERSON_IDS, type Spending } from "@couple-expenses/core";
+import { t } from "@couple-expenses/translations";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
-import { Icon } from "../../components/ui/Icon";
-import { Card, Column, Row } from "../../components/ui/Layout";
-import { Text } from "../../components/ui/Text";
+import { Card, Column, Row } from "../ui/Layout";
+import { Text } from "../ui/Text";
 import { useNames } from "../../hooks/store";
 import { personTint, useColors } from "../../theme";
 import { money } from "../../wording/money";
 
-const transferredLine = (names: Names, { sent, waivedCents }: Transferred): string => {
-    const waiver = debtOf(waivedCents);
-    return inOneLine(
-        ...PERSON_IDS.filter((id) => sent[id] > 0).map((id) =>
-            t("stats.sent", { from: names[id], to: names[partnerOf(id)], amount: money.amount(sent[id]) })
-        ),
-        waiver && t("transfer.calledEven", { name: names[waiver.creditorId], amount: money.amount(waiver.cents) })
-    );
-};
-
-interface Props {
+interface Props extends React.PropsWithChildren {
     spending: Spending;
-    transferred: Transferred;
+    /** Which period this is. */
     caption: string;
+    testID: string;
 }
 
-export const PeopleCard: React.FC<Props> = ({ spending, transferred, caption }) => {
+/** A total of spending, with what each person paid of it and what their share was. */
+export const SpendingCard: React.FC<Props> = ({ spending, caption, testID, children }) => {
     const colors = useColors();
     const names = useNames();
-    const transfers = transferredLine(names, transferred);
     return (
-        <Card padded testID="by-person">
+        <Card padded testID={testID}>
             <View>
                 <Text kind="hint">{t("stats.total")}</Text>
                 <Text kind="sentence">{money.amount(spending.totalCents)}</Text>
@@ -44,22 +34,17 @@ export const PeopleCard: React.FC<Props> = ({ spending, transferred, caption }) 
                             {names[id]}
                         </Text>
                         {(["paid", "share"] as const).map((key) => (
-                            <Column key={key} gap={0}>
+                            <Row key={key} spread wrap gap={4} style={styles.line}>
                                 <Text kind="caption">{t(`stats.${key}`)}</Text>
                                 <Text kind="label" figure>
                                     {money.amount(spending.people[key][id])}
                                 </Text>
-                            </Column>
+                            </Row>
                         ))}
                     </Column>
                 ))}
             </Row>
-            {transfers !== "" && (
-                <Row testID="transferred">
-                    <Icon name="transfer" size={18} color={colors.onSurfaceVariant} />
-                    <Text kind="hint">{transfers}</Text>
-                </Row>
-            )}
+            {children}
         </Card>
     );
 };
@@ -67,5 +52,6 @@ export const PeopleCard: React.FC<Props> = ({ spending, transferred, caption }) 
 const styles = StyleSheet.create({
     people: { alignItems: "stretch" },
     // With large text, one goes below the other.
-    person: { flexGrow: 1, minWidth: "45%", maxWidth: "100%", padding: 12, borderRadius: 12 },
+    person: { flexGrow: 1, minWidth: "48%", maxWidth: "100%", padding: 10, borderRadius: 12 },
+    line: { rowGap: 0 },
 });
