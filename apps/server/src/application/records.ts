@@ -10,7 +10,7 @@ import {
     LIMITS,
     refusal,
     type Day,
-    type Expense,
+    type Entry,
     type RecordByType,
     type RecordType,
     type RefusalCode,
@@ -126,23 +126,19 @@ export const writeRecord = async (database: Database, caller: Caller, change: Ty
     winnerIn((await write(database, caller, [change]))[0]);
 
 /** The instance for that date, made now if it does not exist. */
-export const ensureInstance = (
-    database: Database,
-    caller: Caller,
-    templateId: string,
-    dueDate: Day
-): Promise<Expense> =>
+export const ensureInstance = (database: Database, caller: Caller, templateId: string, dueDate: Day): Promise<Entry> =>
     withLedgerLocked(database, caller, async (transaction, account) => {
         const find = async <T extends RecordType>(type: T, id: string): Promise<RecordByType[T] | undefined> => {
             const [body] = (await findRecordBodies(transaction, account.id, [recordKey(type, id)])).values();
             return body === undefined ? undefined : JSON.parse(body);
         };
-        const existing = await find("expenses", instanceIdFor(templateId, dueDate));
+        const instanceId = instanceIdFor(templateId, dueDate);
+        const existing = (await find("expenses", instanceId)) ?? (await find("transfers", instanceId));
         if (existing !== undefined) {
             return existing;
         }
         const template = await find("recurring", templateId);
         const catalog = await listCatalog(transaction, account.id);
         const [instance] = await storeChanges(transaction, account, planRequestedInstance(template, catalog, dueDate));
-        return winnerIn(instance).record as Expense;
+        return winnerIn(instance).record as Entry;
     });

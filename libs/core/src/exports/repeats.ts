@@ -1,15 +1,16 @@
-export { countDue, mayHaveNewDueDates, planCatchUp, planInstances } from "../lib/recurring/catchUp";
+export { countDue, mayHaveNewDueDates, planCatchUp } from "../lib/recurring/catchUp";
+export type { MissedDate } from "../lib/recurring/changedStart";
 export { earlyInstances, planTakingBack } from "../lib/recurring/earlyInstances";
 export { isUntouchedInstance, planRequestedInstance } from "../lib/recurring/instanceRoute";
-export { dueDateOf } from "../lib/recurring/instances";
+export { dueDateOf, planInstances } from "../lib/recurring/instances";
 export { endsBefore, type Schedule } from "../lib/recurring/schedule";
 export {
-    backlogOf,
-    forecastTemplate,
-    listedTemplates,
-    planTemplate,
-    planTemplateDeletion,
+    canBeRepeated,
+    repeatDraftOf,
+    scheduleAfter,
     templateDraftOf,
     type TemplateDraft,
-    type TemplateForecast,
-} from "../lib/recurring/templates";
+} from "../lib/recurring/templateDrafts";
+export { forecastTemplate, type TemplateForecast } from "../lib/recurring/templateForecast";
+export { equalTemplatesOf, instanceLookalikesOf } from "../lib/recurring/templateLookalikes";
+export { backlogOf, listedTemplates, planTemplate, planTemplateDeleted } from "../lib/recurring/templates";

@@ -12,15 +12,15 @@ export const TemplatePreview: React.FC<{ draft: TemplateDraft; forecast: Templat
     forecast,
 }) => {
     const today = useToday();
-    const { nextDue, backlogCount, addedCount, leftCount, consequence } = forecast;
+    const { nextDue, backlogCount, added, leftCount, consequence } = forecast;
     const additions = [
         backlogCount > 0 && t("recurring.backlog", { count: backlogCount }),
-        addedCount > 0 && t("recurring.overdue", { count: addedCount, day: longDay(nextDue, today) }),
+        added.length > 0 && t("recurring.overdue", { count: added.length, day: longDay(nextDue, today) }),
         leftCount > 0 && t("recurring.leftForHome", { count: leftCount }),
     ].filter(Boolean);
     return (
         <>
-            {addedCount === 0 && <Text kind="label">{nextDueText({ ...draft, nextDue }, today)}</Text>}
+            {added.length === 0 && <Text kind="label">{nextDueText({ ...draft, nextDue }, today)}</Text>}
             {additions.length > 0 && <Text kind="hint">{additions.join(" ")}</Text>}
             {consequence && <ConsequenceNote consequence={consequence} />}
         </>

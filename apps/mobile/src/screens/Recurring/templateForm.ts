@@ -38,6 +38,11 @@ export const templateSchema = z
             : {
                   ...fields,
                   paidParts,
+                  ownSplit: null,
+                  refund: false,
+                  loan: false,
+                  paysFor: null,
+                  note: "",
                   dayOfMonth: fields.dayOfMonth ?? dayOfMonthOf(fields.startDate),
                   endDate: fields.endDate ?? null,
               };

@@ -1,68 +1,144 @@
-import type { Expense, TemplateTerms } from "@couple-expenses/types";
+import type { Entry, Expense, RecurringTemplate, TemplateTerms } from "@couple-expenses/types";
 import { categoryIdFor } from "../catalog/categories";
-import { differingFields, withFieldsFrom } from "../ledger/fields";
-import { withSnapshotFrom } from "../ledger/snapshots";
-import { isPersonsStamp } from "../ledger/lastWrite";
+import { returnsOf } from "../entries/returns";
+import { differingFields, isLapsed, withFieldsFrom } from "../ledger/fields";
+import { flagIdFor } from "../ledger/ids";
+import { EPOCH, isPersonsStamp } from "../ledger/lastWrite";
 import type { Ledger } from "../ledger/ledger";
-import { changedAt, stampsOf } from "../ledger/stamps";
-import { findRow } from "../ledger/table";
-import { isSameValue } from "../values/collections";
+import { withSnapshotFrom } from "../ledger/snapshots";
+import { changedAt } from "../ledger/stamps";
+import { allRows, findRow, rowsChangedSince } from "../ledger/table";
+import { isSameValue, withOptional } from "../values/collections";
+import { isExpense } from "../values/effects";
 import { payerOf } from "../values/payers";
-import { courseOf, termsOn } from "./course";
-import { buildInstance, dueDateOf } from "./instances";
+import { expenseSplit, isSameSplit } from "../values/splits";
+import { instanceAt } from "./building";
+import { courseOf, termsDueOn } from "./course";
+import { dueDateOf, entryTypeOf, instancesOf } from "./instances";
+import { isEditedOrReturned, standInsFor } from "./strays";
 
-const FROM_TEMPLATE: ReadonlySet<string> = new Set(["amount", "amountCents", "payer", "merchant", "category"]);
+// What an instance inherits from its template. The pass in inheritance/ stores the result.
 
-/** Deleting it is no edit: the app may have brought it back since, to fall due again. */
-const isEdited = (instance: Expense): boolean =>
-    Object.entries(stampsOf(instance)).some(([field, stamp]) => field !== "deleted" && isPersonsStamp(stamp));
+const FIELDS_FROM_TEMPLATE = {
+    expenses: ["amountCents", "payer", "merchant", "category", "split", "refund", "loan"],
+    transfers: ["amountCents", "note", "loan"],
+};
 
-/** Nearly all do, and a start should not build each of them again to see that. */
-const plainlyHas = (ledger: Ledger, instance: Expense, terms: TemplateTerms): boolean =>
-    instance.amountCents === terms.amountCents &&
-    payerOf(instance) === payerOf(terms) &&
-    isSameValue(instance.ownPaid ? instance.paidParts : null, terms.paidParts) &&
-    instance.merchantId === terms.merchantId &&
-    instance.categoryId === categoryIdFor(ledger, terms.categoryId);
+const hasOwnSplitOf = ({ ownParts }: TemplateTerms, expense: Expense): boolean =>
+    expense.ownSplit && ownParts !== null && isSameSplit(ownParts, expenseSplit(expense));
 
-/** A merge moves no money, so only an instance that fell due after it belongs to the other category. */
-const wasMergedSince = (ledger: Ledger, instance: Expense, built: Expense): boolean => {
-    const category = findRow(ledger.categories, instance.categoryId);
+/** A short cut: nearly every instance matches, and the app's start should not build each again to see that. */
+const matchesTerms = (instance: Entry, terms: TemplateTerms): boolean => {
+    if (instance.amountCents !== terms.amountCents || !instance.loan === (terms.loan || terms.paysFor === "loan")) {
+        return false;
+    }
+    if (!isExpense(instance)) {
+        return instance.fromId === terms.payerId && instance.note === terms.note;
+    }
     return (
-        category !== undefined &&
-        categoryIdFor(ledger, category.id) === built.categoryId &&
-        changedAt(category, "archived") >= instance.createdAt
+        payerOf(instance) === payerOf(terms) &&
+        isSameValue(instance.ownPaid ? instance.paidParts : null, terms.paidParts) &&
+        (terms.ownParts ? hasOwnSplitOf(terms, instance) : !instance.ownSplit) &&
+        !instance.refund === !terms.refund &&
+        instance.merchantId === terms.merchantId &&
+        instance.categoryId === terms.categoryId
     );
 };
 
-/**
- * A live instance with the terms of its due day, in each field that no person has set. If nobody has edited it, it
- * lapses where its template did not fall due. The same object if it is right.
- */
-export const withTermsOfItsDay = (ledger: Ledger, instance: Expense): Expense => {
-    const template = findRow(ledger.recurring, instance.recurringId);
-    const dueDate = dueDateOf(instance);
-    const editedSince = template && courseOf(template).editedSince;
-    if (!template || !editedSince || dueDate < editedSince) {
-        return instance;
-    }
-    const terms = termsOn(courseOf(template), dueDate);
-    if (terms === undefined) {
-        return isEdited(instance) ? instance : { ...instance, deleted: true, lapsed: true };
-    }
-    if (plainlyHas(ledger, instance, terms)) {
-        return instance;
-    }
-    const built = buildInstance(ledger, template, dueDate) ?? instance;
-    const fields = differingFields("expenses", instance, built).filter(
+/** A merge of categories moves no money, so what it has left in an instance is not corrected. */
+const fieldsLeftByMerge = (
+    ledger: Ledger,
+    template: RecurringTemplate,
+    instance: Expense,
+    built: Expense
+): string[] => {
+    const category = findRow(ledger.categories, instance.categoryId);
+    const wasMergedAfterDueDate =
+        category !== undefined &&
+        categoryIdFor(ledger, category.id) === built.categoryId &&
+        changedAt(category, "archived") >= instance.createdAt;
+    // At a merge, release 0.3.0 made an expense's split its own, and with it who paid how much.
+    const hasSplitFromMerge =
+        instance.ownSplit &&
+        !built.ownSplit &&
+        instance.updatedAt !== EPOCH &&
+        !courseOf(template).runs.some(({ terms }) => hasOwnSplitOf(terms, instance));
+    return [
+        ...(wasMergedAfterDueDate ? ["category"] : []),
+        ...(hasSplitFromMerge ? ["split"] : []),
+        ...(hasSplitFromMerge && instance.ownPaid && built.joint && !built.ownPaid ? ["payer"] : []),
+    ];
+};
+
+/** The instance with the values of `built`, in each field that comes from the template and that no person has set. */
+const withFieldsOfBuilt = (ledger: Ledger, template: RecurringTemplate, instance: Entry, built: Entry): Entry => {
+    const type = entryTypeOf(instance);
+    const areExpenses = isExpense(instance) && isExpense(built);
+    const leftByMerge = areExpenses ? fieldsLeftByMerge(ledger, template, instance, built) : [];
+    const fields = differingFields(type, instance, built).filter(
         (field) =>
-            FROM_TEMPLATE.has(field) &&
-            !isPersonsStamp(changedAt(instance, field)) &&
-            !(field === "category" && wasMergedSince(ledger, instance, built)) &&
-            // Who paid how much was kept at a merge.
-            !(field === "payer" && instance.ownSplit && instance.ownPaid && built.joint && !built.ownPaid)
+            FIELDS_FROM_TEMPLATE[type].includes(field) &&
+            !leftByMerge.includes(field) &&
+            !isPersonsStamp(changedAt(instance, field))
     );
-    return fields.length === 0
-        ? instance
-        : withSnapshotFrom(ledger.categories, withFieldsFrom("expenses", instance, built, fields), [instance, built]);
+    if (fields.length === 0) {
+        return instance;
+    }
+    const corrected = withFieldsFrom(type, instance, built, fields);
+    return areExpenses ? withSnapshotFrom(ledger.categories, corrected as Expense, [instance, built]) : corrected;
+};
+
+const areFlagged = (ledger: Ledger, first: Entry, second: Entry): boolean =>
+    findRow(ledger.duplicateFlags, flagIdFor(...([first.id, second.id].sort() as [string, string]))) !== undefined;
+
+/** A pair that is already flagged as possible duplicates is left for the couple to decide. */
+const hasLiveStandIn = (ledger: Ledger, template: RecurringTemplate, instance: Entry): boolean =>
+    standInsFor(ledger, template, dueDateOf(instance)).some(
+        (stray) => !stray.deleted && !areFlagged(ledger, stray, instance)
+    );
+
+export const revived = <Instance extends Entry>(instance: Instance): Instance =>
+    withOptional<Entry>({ ...instance, deleted: false }, { lapsed: null }) as Instance;
+
+/**
+ * The instance with the terms of its due day, in each field that no person has set. Unless it was edited or returned,
+ * it lapses if its day was not due, or if a stray has taken its turn. The same object if it is right.
+ */
+export const withTermsOfItsDay = <Instance extends Entry>(ledger: Ledger, instance: Instance): Instance => {
+    const template = findRow(ledger.recurring, instance.recurringId);
+    if (template === undefined) {
+        return instance;
+    }
+    if (instance.deleted) {
+        // The return may have been recorded on a phone that had not heard of the lapse.
+        const isWanted = isLapsed(instance) && returnsOf(ledger, instance.id).length > 0;
+        return isWanted ? withTermsOfItsDay(ledger, revived(instance)) : instance;
+    }
+    const [course, dueDate] = [courseOf(template), dueDateOf(instance)];
+    if (dueDate < course.knownSince) {
+        return instance;
+    }
+    const terms = termsDueOn(course, dueDate);
+    if ((terms === undefined || hasLiveStandIn(ledger, template, instance)) && !isEditedOrReturned(ledger, instance)) {
+        return { ...instance, deleted: true, lapsed: true };
+    }
+    const built = terms && !matchesTerms(instance, terms) && instanceAt(ledger, template.id, terms, dueDate);
+    return built && isExpense(built) === isExpense(instance)
+        ? (withFieldsOfBuilt(ledger, template, instance, built) as Instance)
+        : instance;
+};
+
+/** All instances of each template that has changed since, or of which an instance or its return has. */
+export const instancesToCheck = (ledger: Ledger, since: Ledger): Entry[] => {
+    const changedTemplates = rowsChangedSince(ledger.recurring, since.recurring);
+    const templateIds = new Set<Entry["recurringId"]>(changedTemplates.map(({ id }) => id));
+    if (changedTemplates.length < allRows(ledger.recurring).length) {
+        for (const expense of rowsChangedSince(ledger.expenses, since.expenses)) {
+            templateIds.add((findRow(ledger.expenses, expense.returnOf) ?? expense).recurringId);
+        }
+        rowsChangedSince(ledger.transfers, since.transfers).forEach(({ recurringId }) => templateIds.add(recurringId));
+    }
+    return allRows(ledger.recurring)
+        .filter(({ id }) => templateIds.has(id))
+        .flatMap((template) => Array.from(instancesOf(ledger, template).values()));
 };

@@ -1,165 +1,146 @@
-import type { Day, RecurringTemplate, TemplateEdit, TemplateTerms } from "@couple-expenses/types";
-import { isSameValue } from "../values/collections";
+import type {
+    Day,
+    RecurringTemplate,
+    TemplateBeginning,
+    TemplateEdit,
+    TemplateHistory,
+    TemplateTerms,
+    Timestamp,
+} from "@couple-expenses/types";
+import { areSameTerms, isBeginning, termsAtEndOf, termsOf, unrecordedWriteAt } from "../ledger/templateHistory";
 import { addDays, earlierDay, FIRST_DAY, LAST_DAY, laterDay, type Period } from "../values/days";
 import { memoByRef } from "../values/memo";
-import {
-    cycleAround,
-    dueDatesWithin,
-    dueOnOrAfter,
-    endsBefore,
-    isDueDate,
-    lastDueWithin,
-    type Frequency,
-} from "./schedule";
+import { firstDueAfterEdit } from "./resuming";
+import { dueDatesWithin, dueOnOrAfter, isDueDate, isRunning, lastDueWithin } from "./schedule";
 
-// A template keeps its edits with their days. Playing them through, as one phone would have met them, gives its due
-// dates and the terms of each. So these do not depend on which phone knew what, or when.
+// A template keeps its edits with their days. Playing them through, as one phone would have met them, gives its course:
+// its due dates, and the terms of each. So these do not depend on which phone knew what, or when.
+// docs/development/recurring.md has a worked example.
 
 /** The partner's phone may be a day ahead in another time zone. */
-export const SLACK_DAYS = 1;
+export const TIME_ZONE_SLACK_DAYS = 1;
 
-/** One set of terms, from its first due date to the last day on which it held. */
+/** One set of terms, from its first due date to the last day on which it held. If `from` is the later, it had none. */
 interface Run extends Period {
     terms: TemplateTerms;
 }
 
 export interface Course {
-    runs: readonly Run[];
-    /**
-     * The first day that its history accounts for; earlier instances stay as they are. Null if it was never edited, or
-     * last by a program that keeps no history.
-     */
-    editedSince: Day | null;
+    /** Oldest first. The last has the template's present terms. */
+    runs: readonly [Run, ...Run[]];
+    /** Instances that were due before this day may have had terms that nothing records, so they stay as they are. */
+    knownSince: Day;
+    /** Instances that were due before this day have all been created, and the first run's schedule is theirs. */
+    playedFrom: Day;
 }
 
-export const termsOf = (template: RecurringTemplate): TemplateTerms => ({
-    amountCents: template.amountCents,
-    payerId: template.payerId,
-    joint: template.joint ?? false,
-    paidParts: template.paidParts ?? null,
-    merchantId: template.merchantId,
-    categoryId: template.categoryId,
-    frequency: template.frequency,
-    dayOfMonth: template.dayOfMonth,
-    startDate: template.startDate,
-    endDate: template.endDate,
-    active: template.active,
-    deleted: template.deleted,
-});
+const dayAfter = (timestamp: Timestamp): Day => addDays(timestamp.slice(0, 10), 1);
 
-const agreesWith = (terms: TemplateTerms, others: Partial<TemplateTerms>): boolean =>
-    (Object.keys(terms) as (keyof TemplateTerms)[]).every((key) => isSameValue(terms[key], others[key]));
+/** A phone whose clock was ahead dates its edit too late. Move such an edit back to the day of the next one. */
+const withClocksCorrected = (edits: readonly TemplateEdit[]): TemplateEdit[] =>
+    edits.map((edit, index) => {
+        const nextDay = edits.slice(index + 1).reduce((earliest, { day }) => earlierDay(earliest, day), LAST_DAY);
+        return edit.day > addDays(nextDay, TIME_ZONE_SLACK_DAYS) ? Object.assign({}, edit, { day: nextDay }) : edit;
+    });
 
-const isOn = ({ active, deleted }: TemplateTerms): boolean => active && !deleted;
-
-const dayAfterCycle = (frequency: Frequency, day: Day): Day => addDays(cycleAround(frequency, day).to, 1);
-
-/** Whether the dates go on as they were, from `pending`: the next that the old terms would have had. */
-const goesOn = (old: TemplateTerms, terms: TemplateTerms, pending: Day): boolean =>
-    isOn(old) &&
-    !endsBefore(old, pending) &&
-    terms.frequency === old.frequency &&
-    terms.startDate === old.startDate &&
-    (terms.dayOfMonth === old.dayOfMonth || terms.frequency === "weekly");
-
-/** Otherwise, the first day on which the new terms can fall due. */
-const resumesOn = (old: TemplateTerms, terms: TemplateTerms, edit: TemplateEdit, pending: Day, lastDue?: Day): Day => {
-    const afterLast = lastDue === undefined ? FIRST_DAY : addDays(lastDue, 1);
-    if (edit.lastDue !== undefined && terms.startDate !== old.startDate) {
-        return afterLast;
-    }
-    if (terms.frequency !== old.frequency) {
-        return laterDay(afterLast, edit.day);
-    }
-    // No period gets a second instance, and a gap is not filled in.
-    const unserved = lastDue === undefined ? FIRST_DAY : dayAfterCycle(terms.frequency, lastDue);
-    if (!isOn(old) || endsBefore(old, pending)) {
-        return laterDay(unserved, edit.day);
-    }
-    if (lastDue === undefined && pending === dueOnOrAfter(old, old.startDate)) {
-        return terms.startDate;
-    }
-    // Only a run without a gap is owed the present period, though its new day may have passed.
-    const isUnbroken = unserved === cycleAround(old.frequency, pending).from;
-    return laterDay(unserved, isUnbroken ? cycleAround(terms.frequency, edit.day).from : edit.day);
-};
-
-/** An edit that a later one lies well before was made by a clock that was ahead. */
-const withTrueDays = (history: readonly TemplateEdit[]): TemplateEdit[] => {
-    let next = LAST_DAY;
-    return [...history]
-        .reverse()
-        .map((edit) => {
-            const day = edit.day > next && edit.day > addDays(next, SLACK_DAYS) ? next : edit.day;
-            next = edit.nextDue === undefined ? earlierDay(next, day) : next;
-            return Object.assign({}, edit, { day });
-        })
-        .reverse();
-};
-
-/** `earlier` is the last due date from before these runs. */
-const lastDueIn = (runs: readonly Run[], earlier: Day): Day | undefined => {
-    const last = runs
-        .flatMap((run) => (isOn(run.terms) && lastDueWithin(run.terms, run)) || [])
-        .reduce(laterDay, earlier);
-    return last === FIRST_DAY ? undefined : last;
-};
-
-const playedThrough = (history: readonly TemplateEdit[]): Course => {
-    let runs: Run[] = [];
-    let earlier = FIRST_DAY;
-    for (const edit of withTrueDays(history)) {
-        const last = runs.at(-1);
-        if (edit.nextDue !== undefined) {
-            // Each phone that was the first to edit it has noted how it began.
-            if (!last || !agreesWith(last.terms, edit.terms) || (runs.length === 1 && edit.nextDue < last.from)) {
-                runs = [{ terms: edit.terms as TemplateTerms, from: edit.nextDue, to: LAST_DAY }];
-                earlier = edit.lastDue ?? addDays(edit.nextDue, -1);
-            }
-        } else if (last !== undefined) {
-            const pending = dueOnOrAfter(last.terms, laterDay(last.from, addDays(edit.day, 1)));
-            const { lastDue = LAST_DAY } = edit;
-            last.to = edit.day;
-            runs.forEach((run) => (run.to = earlierDay(run.to, lastDue)));
-            earlier = earlierDay(earlier, lastDue);
-            const terms = { ...last.terms, ...edit.terms };
-            const from = goesOn(last.terms, terms, pending)
-                ? pending
-                : dueOnOrAfter(terms, resumesOn(last.terms, terms, edit, pending, lastDueIn(runs, earlier)));
-            runs.push({ terms, from, to: LAST_DAY });
+/**
+ * The beginning to play from, and the edits after it. A history has several beginnings if both phones made the first
+ * edit, and then the earlier one counts; or if a script rewrote the template in between, and then the later one does.
+ */
+const playablePartOf = (history: TemplateHistory): { beginning?: TemplateBeginning; edits: TemplateEdit[] } => {
+    let beginning: TemplateBeginning | undefined;
+    let edits: TemplateEdit[] = [];
+    for (const item of history) {
+        if (!isBeginning(item)) {
+            edits.push(item);
+            continue;
+        }
+        const repeatsBeginning =
+            beginning !== undefined &&
+            edits.length === 0 &&
+            item.nextDue >= beginning.nextDue &&
+            areSameTerms(termsOf(item.terms), termsOf(beginning.terms));
+        if (!repeatsBeginning) {
+            [beginning, edits] = [item, []];
         }
     }
-    return { runs, editedSince: addDays(earlier, 1) };
+    return { beginning, edits };
+};
+
+const lastDueIn = (runs: readonly Run[], dueBeforeRuns: Day): Day | undefined => {
+    const lastDue = runs
+        .flatMap((run) => (isRunning(run.terms) && lastDueWithin(run.terms, run)) || [])
+        .reduce(laterDay, dueBeforeRuns);
+    return lastDue === FIRST_DAY ? undefined : lastDue;
+};
+
+const playThrough = (beginning: TemplateBeginning, edits: readonly TemplateEdit[]): Course => {
+    let current: Run = { terms: termsOf(beginning.terms), from: beginning.nextDue, to: LAST_DAY };
+    const runs: [Run, ...Run[]] = [current];
+    let dueBeforeRuns = beginning.lastDue ?? addDays(beginning.nextDue, -1);
+    for (const edit of withClocksCorrected(edits)) {
+        const { lastDue: cancelledAfter = LAST_DAY } = edit;
+        current.to = edit.day;
+        runs.forEach((run) => (run.to = earlierDay(run.to, cancelledAfter)));
+        dueBeforeRuns = earlierDay(dueBeforeRuns, cancelledAfter);
+
+        const newTerms = { ...current.terms, ...edit.terms };
+        const from = firstDueAfterEdit({
+            edit,
+            oldTerms: current.terms,
+            newTerms,
+            findPreviousDue: () => lastDueIn(runs, dueBeforeRuns),
+            pendingDue: dueOnOrAfter(current.terms, laterDay(current.from, addDays(edit.day, 1))),
+        });
+        current = { terms: newTerms, from, to: LAST_DAY };
+        runs.push(current);
+    }
+    const playedFrom = addDays(dueBeforeRuns, 1);
+    return { runs, playedFrom, knownSince: earlierDay(playedFrom, dayAfter(beginning.at)) };
+};
+
+/** False if the template was never edited, or was last written by a program that keeps no history. */
+export const isToldByHistory = (template: RecurringTemplate): boolean => {
+    const lastTerms = termsAtEndOf(template.history ?? []);
+    return (
+        lastTerms !== undefined && areSameTerms(lastTerms, termsOf(template)) && unrecordedWriteAt(template) === null
+    );
 };
 
 export const courseOf = memoByRef((template: RecurringTemplate): Course => {
-    const course = playedThrough(template.history ?? []);
-    const terms = termsOf(template);
-    return agreesWith(terms, course.runs.at(-1)?.terms ?? {})
-        ? course
-        : { runs: [{ terms, from: template.nextDue, to: LAST_DAY }], editedSince: null };
+    const { beginning, edits } = playablePartOf(template.history ?? []);
+    if (beginning !== undefined && isToldByHistory(template)) {
+        return playThrough(beginning, edits);
+    }
+    // Without a history, the version counts as an edit on the day that it was written.
+    return {
+        runs: [{ terms: termsOf(template), from: template.nextDue, to: LAST_DAY }],
+        knownSince: dayAfter(template.updatedAt),
+        playedFrom: template.nextDue,
+    };
 });
 
 /** The terms of that day's instance. Undefined if the template does not fall due then. */
-export const termsOn = ({ runs, editedSince }: Course, day: Day): TemplateTerms | undefined => {
-    const isBefore = editedSince === null || day < editedSince;
-    return runs.findLast(
-        ({ terms, from, to }, index) =>
-            (isBefore ? index === 0 : from <= day && day <= to) && isOn(terms) && isDueDate(terms, day)
+export const termsDueOn = ({ runs, playedFrom }: Course, day: Day): TemplateTerms | undefined =>
+    (day < playedFrom ? [runs[0]] : runs.filter(({ from, to }) => from <= day && day <= to)).findLast(
+        ({ terms }) => isRunning(terms) && isDueDate(terms, day)
     )?.terms;
-};
+
+/** The terms that held at the start of a day, be it a due date or not. */
+export const termsHeldOn = ({ runs }: Course, day: Day): TemplateTerms =>
+    (runs.find(({ to }) => day <= to) ?? runs[0]).terms;
 
 /** Every due date from `from` on, oldest first, without end if the template has none. */
 export const dueDatesOf = function* ({ runs }: Course, from: Day = FIRST_DAY): Generator<Day> {
-    for (const run of runs.filter(({ terms }) => isOn(terms))) {
+    for (const run of runs.filter(({ terms }) => isRunning(terms))) {
         yield* dueDatesWithin(run.terms, { from: laterDay(from, run.from), to: run.to });
     }
 };
 
 /** What `nextDue` holds once nothing more will fall due. */
-export const dateAfterAll = ({ runs }: Course): Day => {
+export const nextDueOnceStopped = ({ runs }: Course): Day => {
     const { terms, from } = runs.at(-1) as Run;
-    return isOn(terms) && terms.endDate !== null
+    return isRunning(terms) && terms.endDate !== null
         ? dueOnOrAfter(terms, laterDay(from, addDays(terms.endDate, 1)))
         : from;
 };

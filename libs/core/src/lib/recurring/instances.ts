@@ -1,69 +1,38 @@
-import type { Category, Day, Expense, RecurringTemplate, TemplateTerms } from "@couple-expenses/types";
-import { categoryFor } from "../catalog/categories";
-import { withInheritedSplit } from "../entries/inheritedSplit";
-import { instanceIdFor } from "../ledger/ids";
-import { EPOCH } from "../ledger/lastWrite";
-import type { Catalog, Ledger } from "../ledger/ledger";
+import type { Day, Entry, RecurringTemplate, TypedRecord } from "@couple-expenses/types";
+import { typed, type Ledger } from "../ledger/ledger";
 import type { Shard, Table } from "../ledger/table";
-import { getOrAdd, withOptional } from "../values/collections";
+import { getOrAdd } from "../values/collections";
+import { isExpense } from "../values/effects";
 import { memoByRef } from "../values/memo";
-import { categorySplit, lowestTerms, withExpenseSplit } from "../values/splits";
-import { courseOf, termsOn } from "./course";
 
-const shardInstances = memoByRef((shard: Shard<Expense>): readonly Expense[] =>
-    [...shard.values()].filter(({ recurringId }) => recurringId !== null)
-);
-
-/** Every expense that a template has made, deleted ones too, in no useful order. */
-export const allInstances = memoByRef((expenses: Table<Expense>): readonly Expense[] =>
-    expenses.flatMap((shard) => shardInstances(shard))
-);
+// An instance is the entry that a template makes for one due date: an expense, or a standing order's transfer.
 
 /** An instance's `createdAt` keeps its due date, even after the user gives it another date. */
-export const dueDateOf = (instance: Expense): Day => instance.createdAt.slice(0, 10);
+export const dueDateOf = (instance: Entry): Day => instance.createdAt.slice(0, 10);
 
-const byTemplate = memoByRef((expenses: Table<Expense>): ReadonlyMap<string | null, ReadonlyMap<Day, Expense>> => {
-    const templates = new Map<string | null, Map<Day, Expense>>();
-    for (const instance of allInstances(expenses)) {
-        getOrAdd(templates, instance.recurringId, () => new Map()).set(dueDateOf(instance), instance);
+export const entryTypeOf = (entry: Entry): "expenses" | "transfers" => (isExpense(entry) ? "expenses" : "transfers");
+
+export const planInstances = (instances: readonly Entry[]): TypedRecord[] =>
+    instances.map((instance) => typed(entryTypeOf(instance), instance));
+
+const instancesInShard = memoByRef((shard: Shard<Entry>): readonly Entry[] =>
+    [...shard.values()].filter(({ recurringId }) => recurringId)
+);
+
+/** One template's instances by their due dates, deleted ones too. */
+export type InstancesByDueDate = ReadonlyMap<Day, Entry>;
+
+const NO_INSTANCES: InstancesByDueDate = new Map();
+
+const instancesByTemplate = memoByRef(
+    (entries: Table<Entry>): ReadonlyMap<Entry["recurringId"], InstancesByDueDate> => {
+        const templates = new Map<Entry["recurringId"], Map<Day, Entry>>();
+        for (const instance of entries.flatMap((shard) => instancesInShard(shard))) {
+            getOrAdd(templates, instance.recurringId, () => new Map()).set(dueDateOf(instance), instance);
+        }
+        return templates;
     }
-    return templates;
-});
+);
 
-/** By due date, deleted ones too. */
-export const instancesOf = ({ expenses }: Ledger, templateId: string): ReadonlyMap<Day, Expense> =>
-    byTemplate(expenses).get(templateId) ?? new Map();
-
-const snapshotOf = (templateId: string, terms: TemplateTerms, category: Category, dueDate: Day): Expense => {
-    const { amountCents, payerId, joint, paidParts, merchantId } = terms;
-    const fields: Omit<Expense, "shareASnapshot"> = {
-        id: instanceIdFor(templateId, dueDate),
-        updatedAt: EPOCH,
-        deleted: false,
-        amountCents,
-        currency: "EUR",
-        payerId: joint ? "A" : payerId,
-        merchantId,
-        categoryId: category.id,
-        date: dueDate,
-        note: "",
-        lat: null,
-        lng: null,
-        ownSplit: false,
-        recurringId: templateId,
-        createdBy: payerId,
-        createdAt: `${dueDate}T00:00:00.000Z`,
-    };
-    return withOptional(withExpenseSplit(fields, categorySplit(category)), {
-        joint,
-        ownPaid: joint && paidParts !== null,
-        paidParts: joint ? lowestTerms(paidParts ?? categorySplit(category)) : null,
-    });
-};
-
-/** Built the same on both phones and the server. Undefined if it is no due date, or the category has not arrived. */
-export const buildInstance = (ledger: Catalog, template: RecurringTemplate, dueDate: Day): Expense | undefined => {
-    const terms = termsOn(courseOf(template), dueDate);
-    const category = terms && categoryFor(ledger, terms.categoryId);
-    return category && withInheritedSplit(ledger, snapshotOf(template.id, terms, category, dueDate));
-};
+export const instancesOf = (ledger: Ledger, { id, paysFor }: RecurringTemplate): InstancesByDueDate =>
+    instancesByTemplate(paysFor ? ledger.transfers : ledger.expenses).get(id) ?? NO_INSTANCES;

@@ -1,4 +1,4 @@
-import type { Day, RecurringTemplate } from "@couple-expenses/types";
+import type { Day, RecurringTemplate, TemplateTerms } from "@couple-expenses/types";
 import {
     addDays,
     addMonths,
@@ -27,13 +27,16 @@ export const dueOnOrAfter = ({ frequency, dayOfMonth, startDate }: Schedule, ear
     return due >= from ? due : dayInMonth(addMonths(month, frequency === "monthly" ? 1 : 12), dayOfMonth);
 };
 
+/** Neither paused nor deleted. */
+export const isRunning = ({ active, deleted }: TemplateTerms): boolean => active && !deleted;
+
 export const endsBefore = ({ endDate }: Schedule, day: Day): boolean => endDate !== null && endDate < day;
 
 export const isDueDate = (schedule: Schedule, day: Day): boolean =>
     !endsBefore(schedule, day) && dueOnOrAfter(schedule, day) === day;
 
 /** The week (from Monday), month or year that holds the day. A template falls due once in each. */
-export const cycleAround = (frequency: Frequency, day: Day): Period => {
+export const periodAround = (frequency: Frequency, day: Day): Period => {
     if (frequency === "weekly") {
         const monday = addDays(day, -modulo(dayNumber(day) - dayNumber("2001-01-01"), 7));
         return { from: monday, to: addDays(monday, 6) };
@@ -42,7 +45,12 @@ export const cycleAround = (frequency: Frequency, day: Day): Period => {
     return frequency === "monthly" ? monthPeriod(monthOf(day)) : { from: `${year}-01-01`, to: `${year}-12-31` };
 };
 
-/** The schedule's dates within the period, oldest first. */
+export const dayAfterPeriod = (frequency: Frequency, day: Day): Day => addDays(periodAround(frequency, day).to, 1);
+
+export const areInSamePeriod = (frequency: Frequency, first: Day, second: Day): boolean =>
+    periodAround(frequency, first).from === periodAround(frequency, second).from;
+
+/** The schedule's dates between the two days, oldest first. */
 export const dueDatesWithin = function* (schedule: Schedule, { from, to }: Period): Generator<Day> {
     const last = earlierDay(to, schedule.endDate ?? to);
     for (let due = dueOnOrAfter(schedule, from); due >= from && due <= last; due = dueOnOrAfter(schedule, from)) {

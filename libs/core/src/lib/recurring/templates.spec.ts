@@ -4,10 +4,13 @@ import { entriesWithin } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
 import { planFlags } from "../reports/duplicates";
 import { ALL_TIME } from "../values/days";
-import { countDue, planCatchUp, planInstances } from "./catchUp";
+import { countDue, planCatchUp } from "./catchUp";
 import { earlyInstances, planTakingBack } from "./earlyInstances";
 import { isUntouchedInstance } from "./instanceRoute";
-import { backlogOf, forecastTemplate, planTemplate, templateDraftOf } from "./templates";
+import { planInstances } from "./instances";
+import { templateDraftOf } from "./templateDrafts";
+import { forecastTemplate } from "./templateForecast";
+import { backlogOf, planTemplate } from "./templates";
 
 const withTemplate = (fields) => {
     const book = new Book();

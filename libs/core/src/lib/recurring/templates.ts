@@ -1,154 +1,142 @@
-import type { Day, Expense, RecurringTemplate, TemplateEdit, Timestamp } from "@couple-expenses/types";
-import { consequenceOf, type Consequence } from "../balance/consequence";
+import type { Day, Entry, Merchant, RecurringTemplate, TemplateEdit, Timestamp } from "@couple-expenses/types";
 import { categoryIdFor } from "../catalog/categories";
-import { chooseMerchant, merchantNameOf, planMerchant } from "../catalog/merchants";
-import { isLapsed } from "../ledger/fields";
-import { EPOCH, type PlannedWrite } from "../ledger/lastWrite";
+import { chooseMerchant, planMerchant } from "../catalog/merchants";
+import { differingFields, isLapsed } from "../ledger/fields";
+import type { PlannedWrite } from "../ledger/lastWrite";
 import { withRecords, type Ledger } from "../ledger/ledger";
 import { allRows, findRow } from "../ledger/table";
 import { compareText, withOptional } from "../values/collections";
 import { earlierDay, FIRST_DAY, laterDay } from "../values/days";
-import { payerFields, payerOf, type Payer } from "../values/payers";
-import { lowestTerms, ratioSplit, type Split } from "../values/splits";
-import { catchUpOf, MOST_PER_CATCH_UP, planInstances } from "./catchUp";
-import { courseOf, termsOn } from "./course";
-import { withEditNoted } from "./history";
-import { dueDateOf, instancesOf } from "./instances";
-import { dueOnOrAfter, type Schedule } from "./schedule";
-
-export interface TemplateDraft extends Schedule, Pick<RecurringTemplate, "id" | "amountCents" | "active"> {
-    payerId: Payer;
-    /** Who pays how much, if both do. Null takes the category's split. */
-    paidParts: Split | null;
-    categoryId: string;
-    merchantName: string;
-}
-
-export const templateDraftOf = (ledger: Ledger, template: RecurringTemplate): TemplateDraft => ({
-    id: template.id,
-    amountCents: template.amountCents,
-    payerId: payerOf(template),
-    paidParts: template.joint && template.paidParts ? ratioSplit(...template.paidParts) : null,
-    merchantName: merchantNameOf(ledger, template.merchantId),
-    categoryId: categoryIdFor(ledger, template.categoryId),
-    frequency: template.frequency,
-    dayOfMonth: template.dayOfMonth,
-    startDate: template.startDate,
-    endDate: template.endDate,
-    active: template.active,
-});
+import { payerFields } from "../values/payers";
+import { lowestTerms } from "../values/splits";
+import { catchUpOf, firstMissingDueDate } from "./catchUp";
+import { firstDayOfChangedStart, missedDatesOf, planTickedDates } from "./changedStart";
+import { withEditInHistory, type TemplateVersions } from "./history";
+import { dueDateOf, instancesOf, planInstances } from "./instances";
+import { dueOnOrAfter } from "./schedule";
+import type { TemplateDraft } from "./templateDrafts";
 
 export const listedTemplates = (ledger: Ledger): RecurringTemplate[] =>
     allRows(ledger.recurring)
         .filter(({ deleted }) => !deleted)
         .sort((first, second) => compareText(first.nextDue, second.nextDue) || compareText(first.id, second.id));
 
-/** What a template still owes on its stored terms. Only a new end date says that the rest was never wanted. */
-export const backlogOf = (ledger: Ledger, id: string, today: Day, endDate: Day | null = null): Expense[] => {
+/**
+ * The instances that a template still owes on its stored terms, which are stored before any edit of it. Only a new end
+ * date says that those after it were never wanted.
+ */
+export const backlogOf = (ledger: Ledger, id: string, today: Day, endDate: Day | null = null): Entry[] => {
     const stored = findRow(ledger.recurring, id);
-    const last = endDate === null || endDate === stored?.endDate ? today : earlierDay(today, endDate);
-    return stored ? catchUpOf(ledger, stored, last).instances : [];
+    const lastDay = endDate === null || endDate === stored?.endDate ? today : earlierDay(today, endDate);
+    return stored ? catchUpOf(ledger, stored, lastDay).instances : [];
 };
 
-const lastDueAmong = (instances: readonly Expense[]): Day => instances.map(dueDateOf).reduce(laterDay, FIRST_DAY);
+const lastDueAmong = (instances: readonly Entry[]): Day => instances.map(dueDateOf).reduce(laterDay, FIRST_DAY);
 
-/** An edit leaves every instance that is there alone, even one that a clock which was ahead has made. */
-const daysOfEdit = (
-    ledger: Ledger,
-    [stored, edited]: readonly [RecurringTemplate, RecurringTemplate],
-    today: Day
-): Pick<TemplateEdit, "day" | "lastDue"> => {
-    const backlog = backlogOf(ledger, stored.id, today, edited.endDate);
-    const had = [...instancesOf(ledger, stored.id).values(), ...backlog].filter((instance) => !isLapsed(instance));
-    const lastLive = lastDueAmong(had.filter(({ deleted }) => !deleted));
-    const day = laterDay(today, lastLive);
-    if (edited.startDate !== stored.startDate) {
-        return { day, lastDue: lastLive };
-    }
-    const dropsBacklog = backlog.length < backlogOf(ledger, stored.id, today).length;
-    return dropsBacklog ? { day, lastDue: lastDueAmong(had) } : { day };
+/** `caughtUp` is the ledger with the backlog, so whatever it still lacks was left out by a new end date. */
+const daysOfEdit = (caughtUp: Ledger, stored: RecurringTemplate, today: Day): Pick<TemplateEdit, "day" | "lastDue"> => {
+    const instances = [...instancesOf(caughtUp, stored).values()].filter((instance) => !isLapsed(instance));
+    // An edit leaves every live instance alone, even one that a clock which was ahead has made.
+    const day = laterDay(today, lastDueAmong(instances.filter(({ deleted }) => !deleted)));
+    return backlogOf(caughtUp, stored.id, today).length > 0 ? { day, lastDue: lastDueAmong(instances) } : { day };
 };
 
-/** The template's write, after those of the deleted instances that a new start brings back. */
 const planEdit = (
     ledger: Ledger,
-    versions: readonly [RecurringTemplate, RecurringTemplate],
+    versions: TemplateVersions,
+    now: Timestamp,
+    today: Day,
+    tickedDates: readonly Day[] = []
+): PlannedWrite[] => {
+    const { stored, edited } = versions;
+    if (differingFields("recurring", stored, edited).length === 0) {
+        return [];
+    }
+    const caughtUp = withRecords(ledger, planInstances(backlogOf(ledger, stored.id, today, edited.endDate)));
+    const tickedWrites = planTickedDates(missedDatesOf(caughtUp, versions, today), tickedDates);
+    const recordWith = (start: Pick<TemplateEdit, "from">): RecurringTemplate => {
+        const record = withEditInHistory(ledger, versions, now, { ...daysOfEdit(caughtUp, stored, today), ...start });
+        return { ...record, nextDue: firstMissingDueDate(withRecords(caughtUp, tickedWrites), record) };
+    };
+    let record = recordWith({});
+    if (edited.startDate !== stored.startDate) {
+        // `from` raises the template's format, so it is stored only where it changes what falls due next.
+        const fromToday = recordWith({ from: firstDayOfChangedStart(caughtUp, versions, today) });
+        record = fromToday.nextDue === record.nextDue ? record : fromToday;
+    }
+    // The template comes last: if the app is killed before it, saving again lists the dates that are still missing.
+    return [...tickedWrites, { type: "recurring", record }];
+};
+
+/** The template that a draft describes, before its history is noted, and the merchant that it names. */
+const templateFrom = (
+    ledger: Ledger,
+    draft: TemplateDraft,
+    now: Timestamp
+): { template: RecurringTemplate; merchant: Merchant | null } => {
+    const { id, amountCents, frequency, dayOfMonth, startDate, endDate, active, paysFor, note, refund, loan } = draft;
+    const stored = findRow(ledger.recurring, id);
+    const { payerId, joint } = payerFields(draft.payerId);
+    const common: RecurringTemplate = {
+        merchantId: null,
+        categoryId: null,
+        ...stored,
+        id,
+        amountCents,
+        payerId,
+        frequency,
+        dayOfMonth,
+        startDate,
+        endDate,
+        nextDue: dueOnOrAfter(draft, startDate),
+        active,
+        updatedAt: now,
+        deleted: false,
+    };
+    // A stored template never changes between an expense and a standing order.
+    if (stored ? stored.paysFor : paysFor) {
+        return { template: withOptional(common, { paysFor: paysFor ?? stored?.paysFor, note }), merchant: null };
+    }
+    const { merchant, merchantId } = chooseMerchant(ledger, draft.merchantName, common.merchantId, now);
+    // The form shows a merged category as the one that it was merged into, which is no new choice.
+    const keepsCategory = common.categoryId !== null && categoryIdFor(ledger, common.categoryId) === draft.categoryId;
+    const template = withOptional<RecurringTemplate>(
+        { ...common, merchantId, categoryId: keepsCategory ? common.categoryId : draft.categoryId },
+        {
+            joint,
+            paidParts: joint && draft.paidParts ? lowestTerms(draft.paidParts) : null,
+            ownParts: draft.ownSplit && lowestTerms(draft.ownSplit),
+            refund,
+            loan,
+        }
+    );
+    return { template, merchant };
+};
+
+/** Writes nothing if the draft changes nothing. `tickedDates` are the past dates of a changed start that are wanted. */
+export const planTemplate = (
+    ledger: Ledger,
+    draft: TemplateDraft,
+    now: Timestamp,
+    today: Day,
+    tickedDates?: readonly Day[]
+): PlannedWrite[] => {
+    const stored = findRow(ledger.recurring, draft.id);
+    const { template, merchant } = templateFrom(ledger, draft, now);
+    const writes: PlannedWrite[] = stored
+        ? planEdit(ledger, { stored, edited: template }, now, today, tickedDates)
+        : [{ type: "recurring", record: template }];
+    return [...planMerchant(ledger, merchant), ...writes];
+};
+
+/** Deletes a template, or restores it. As after a pause, a restored one does not fill the gap. */
+export const planTemplateDeleted = (
+    ledger: Ledger,
+    id: string,
+    deleted: boolean,
     now: Timestamp,
     today: Day
 ): PlannedWrite[] => {
-    const [stored, edited] = versions;
-    const days = daysOfEdit(ledger, versions, today);
-    const noted = withEditNoted(ledger, versions, now, days);
-    const dueAgain = [...instancesOf(ledger, stored.id)]
-        .filter(
-            ([due, instance]) => due > (days.lastDue ?? due) && !isLapsed(instance) && termsOn(courseOf(noted), due)
-        )
-        .map(([, instance]) => Object.assign({}, instance, { lapsed: true }));
-    const writes = planInstances(edited.startDate === stored.startDate ? [] : dueAgain);
-    const { nextDue } = catchUpOf(withRecords(ledger, writes), noted, FIRST_DAY);
-    return [...writes, { type: "recurring", record: { ...noted, nextDue } }];
-};
-
-export const planTemplate = (ledger: Ledger, draft: TemplateDraft, now: Timestamp, today: Day): PlannedWrite[] => {
-    const { id, amountCents, frequency, dayOfMonth, startDate, endDate, active } = draft;
     const stored = findRow(ledger.recurring, id);
-    const { merchant, merchantId } = chooseMerchant(ledger, draft.merchantName, stored?.merchantId ?? null, now);
-    const { payerId, joint } = payerFields(draft.payerId);
-    const keepsCategory = stored !== undefined && categoryIdFor(ledger, stored.categoryId) === draft.categoryId;
-    const record = withOptional<RecurringTemplate>(
-        {
-            ...stored,
-            id,
-            amountCents,
-            payerId,
-            merchantId,
-            categoryId: (keepsCategory ? stored : draft).categoryId,
-            frequency,
-            dayOfMonth,
-            startDate,
-            endDate,
-            nextDue: dueOnOrAfter(draft, startDate),
-            active,
-            updatedAt: now,
-            deleted: false,
-        },
-        { joint, paidParts: joint && draft.paidParts ? lowestTerms(draft.paidParts) : null }
-    );
-    return [
-        ...planMerchant(ledger, merchant),
-        ...(stored ? planEdit(ledger, [stored, record], now, today) : [{ type: "recurring" as const, record }]),
-    ];
-};
-
-export const planTemplateDeletion = (ledger: Ledger, id: string, now: Timestamp, today: Day): PlannedWrite[] => {
-    const stored = findRow(ledger.recurring, id);
-    return stored?.deleted === false ? planEdit(ledger, [stored, { ...stored, deleted: true }], now, today) : [];
-};
-
-export interface TemplateForecast {
-    /** The first date on its new terms that is not created yet. */
-    nextDue: Day;
-    /** How many that were due before the edit are added first, as they were. */
-    backlogCount: number;
-    /** How many it adds at once on its new terms, from `nextDue` on, and how many more are then still due. */
-    addedCount: number;
-    leftCount: number;
-    /** Null if saving adds no expense. */
-    consequence: Consequence | null;
-}
-
-/** What saving the draft would do. */
-export const forecastTemplate = (ledger: Ledger, draft: TemplateDraft, today: Day): TemplateForecast => {
-    const backlog = planInstances(backlogOf(ledger, draft.id, today, draft.endDate));
-    const after = withRecords(ledger, [...planTemplate(ledger, draft, EPOCH, today), ...backlog]);
-    const template = findRow(after.recurring, draft.id) as RecurringTemplate;
-    const due = catchUpOf(after, template, today).instances;
-    const added = planInstances(due.slice(0, MOST_PER_CATCH_UP));
-    return {
-        nextDue: catchUpOf(after, template, FIRST_DAY).nextDue,
-        backlogCount: backlog.length,
-        addedCount: added.length,
-        leftCount: due.length - added.length,
-        consequence: backlog.length + added.length === 0 ? null : consequenceOf(ledger, [...backlog, ...added]),
-    };
+    return stored ? planEdit(ledger, { stored, edited: { ...stored, deleted } }, now, today) : [];
 };

@@ -1,60 +1,80 @@
-import type { Expense, RecurringTemplate } from "@couple-expenses/types";
+import type { Entry, RecurringTemplate, Transfer } from "@couple-expenses/types";
+import { paidCentsOf, paidDayOf } from "../balance/paid";
+import { LOOKALIKE_DAYS } from "../entries/lookalikes";
 import type { Ledger } from "../ledger/ledger";
-import { findRow } from "../ledger/table";
-import { courseOf, termsOn } from "../recurring/course";
-import { allInstances, dueDateOf } from "../recurring/instances";
-import { cycleAround } from "../recurring/schedule";
-import { compareText, getOrAdd } from "../values/collections";
-import { addDays } from "../values/days";
-import { memoByRef } from "../values/memo";
+import { allRows, findRow } from "../ledger/table";
+import { courseOf, termsDueOn } from "../recurring/course";
+import { dueDateOf, instancesOf } from "../recurring/instances";
+import { areInSamePeriod } from "../recurring/schedule";
+import { isStray } from "../recurring/strays";
+import { compareText } from "../values/collections";
+import { dayNumber } from "../values/days";
+import { isExpense } from "../values/effects";
 
-// A phone that has not heard of an edit goes on by the old schedule. Such an instance lapses, unless a person has edited
-// it: then its period has two.
+// Possible duplicates that only a template can reveal.
 
-const templateOf = (ledger: Ledger, { recurringId }: Expense): RecurringTemplate | undefined =>
-    findRow(ledger.recurring, recurringId);
+type Pair = [Entry, Entry];
 
-const cycleKey = (ledger: Ledger, instance: Expense): string | null => {
-    const template = templateOf(ledger, instance);
-    return template === undefined ? null : template.id + cycleAround(template.frequency, dueDateOf(instance)).from;
-};
-
-/** The live instances of each template in each of its weeks, months or years, oldest first. */
-const byCycle = memoByRef((ledger: Ledger): ReadonlyMap<string | null, readonly Expense[]> => {
-    const cycles = new Map<string | null, Expense[]>();
-    for (const instance of allInstances(ledger.expenses)) {
-        const key = instance.deleted ? null : cycleKey(ledger, instance);
-        if (key !== null) {
-            getOrAdd(cycles, key, () => []).push(instance);
-        }
-    }
-    cycles.forEach((instances) => instances.sort((first, second) => compareText(first.createdAt, second.createdAt)));
-    return cycles;
-});
-
-/** On a day that is not its template's. Of a template without a history, only the present schedule is known. */
-const isStray = (ledger: Ledger, instance: Expense): boolean => {
-    const template = templateOf(ledger, instance) as RecurringTemplate;
+/** The pass leaves a period two instances only if a person has edited both, or if two edits of the template crossed. */
+const shareOneTurn = (template: RecurringTemplate, pair: Pair): boolean => {
     const course = courseOf(template);
-    const knownSince = course.editedSince ?? addDays(template.updatedAt.slice(0, 10), 1);
-    return dueDateOf(instance) >= knownSince && termsOn(course, dueDateOf(instance)) === undefined;
+    const [firstDue, secondDue] = [dueDateOf(pair[0]), dueDateOf(pair[1])];
+    const [first, second] = [firstDue, secondDue].map((dueDate) => termsDueOn(course, dueDate)?.frequency);
+    // After a change of frequency, one month may well hold a weekly instance and a monthly one.
+    const areOfOneFrequency = first !== undefined && first === second;
+    return (
+        areInSamePeriod(first ?? second ?? template.frequency, firstDue, secondDue) &&
+        (areOfOneFrequency || pair.some((instance) => isStray(template, instance)))
+    );
 };
 
-/** Each two that follow each other in one period, and of which one is a stray. */
-export const doubledInstances = (ledger: Ledger): [Expense, Expense][] =>
-    [...byCycle(ledger).values()].flatMap((instances) =>
-        instances.flatMap((instance, index): [Expense, Expense][] => {
-            const previous = instances[index - 1];
-            return previous && (isStray(ledger, previous) || isStray(ledger, instance)) ? [[previous, instance]] : [];
-        })
-    );
+const twoInOnePeriod = (ledger: Ledger, template: RecurringTemplate): Pair[] => {
+    const live = [...instancesOf(ledger, template).values()]
+        .filter(({ deleted }) => !deleted)
+        .sort((first, second) => compareText(first.createdAt, second.createdAt));
+    return live
+        .slice(1)
+        .map((instance, index): Pair => [live[index] as Entry, instance])
+        .filter((pair) => shareOneTurn(template, pair));
+};
 
-/** For a pair that was flagged. A later edit of the template does not clear two that are alone in their period. */
-export const isStillDoubled = (ledger: Ledger, first: Expense, second: Expense): boolean => {
-    const key = cycleKey(ledger, first);
+/** A standing order's transfer is in no question of one payment or two, so an equal one beside it is flagged instead. */
+const isBesideStandingOrder = (ordered: Transfer, other: Transfer): boolean =>
+    ordered.recurringId !== undefined &&
+    ordered.recurringId !== other.recurringId &&
+    ordered.fromId === other.fromId &&
+    paidCentsOf(ordered) === paidCentsOf(other) &&
+    !other.opening &&
+    Math.abs(dayNumber(paidDayOf(ordered)) - dayNumber(paidDayOf(other))) <= LOOKALIKE_DAYS;
+
+const transfersBesideStandingOrders = ({ transfers }: Ledger): Pair[] => {
+    const live = allRows(transfers).filter(({ deleted }) => !deleted);
+    return live
+        .filter(({ recurringId }) => recurringId !== undefined)
+        .flatMap((ordered) =>
+            live
+                // Two orders' transfers would otherwise be paired twice.
+                .filter(
+                    (other) => (!other.recurringId || ordered.id < other.id) && isBesideStandingOrder(ordered, other)
+                )
+                .map((other): Pair => [ordered, other])
+        );
+};
+
+export const doubledInstances = (ledger: Ledger): Pair[] => [
+    ...allRows(ledger.recurring).flatMap((template) => twoInOnePeriod(ledger, template)),
+    ...transfersBesideStandingOrders(ledger),
+];
+
+/** Whether a flagged pair of live entries would still be flagged for one of these reasons. */
+export const isStillDoubled = (ledger: Ledger, first: Entry, second: Entry): boolean => {
+    const template = findRow(ledger.recurring, first.recurringId);
+    if (template !== undefined && template.id === second.recurringId) {
+        return shareOneTurn(template, [first, second]);
+    }
     return (
-        key !== null &&
-        key === cycleKey(ledger, second) &&
-        (byCycle(ledger).get(key)?.length === 2 || [first, second].some((one) => isStray(ledger, one)))
+        !isExpense(first) &&
+        !isExpense(second) &&
+        (isBesideStandingOrder(first, second) || isBesideStandingOrder(second, first))
     );
 };

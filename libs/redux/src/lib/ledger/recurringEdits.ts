@@ -3,34 +3,56 @@ import {
     planInstances,
     planTakingBack,
     planTemplate,
-    planTemplateDeletion,
+    planTemplateDeleted,
+    type Ledger,
+    type PlannedWrite,
     type TemplateDraft,
 } from "@couple-expenses/core";
-import type { Day } from "@couple-expenses/types";
+import type { Day, Timestamp } from "@couple-expenses/types";
 import { refreshDueDay } from "../device/clock";
+import { selectLedger } from "../state/selectors";
 import type { Thunk } from "../state/state";
 import { edit, type Basis } from "./edit";
 import { catchUp, storeGenerated } from "./upkeep";
 
-/** Not part of the edit: dated like any other instance, they never beat what the partner has done to theirs. */
+/** The backlog is no part of the edit. Stored as the app's own writes, it never beats what the partner did to their copies. */
 const storeBacklog = (id: string, newEndDate?: Day | null): Thunk<Promise<boolean>> =>
     storeGenerated((ledger, dueDay) => planInstances(backlogOf(ledger, id, dueDay, newEndDate)));
 
-/** It fails only if the template was not stored. If what is due cannot be added, Home offers that. */
+/**
+ * It fails only if the template was not stored. If what is due cannot be added, Home offers that. `tickedDates` are the
+ * past dates of a changed start that the user wants added.
+ */
 export const saveTemplate =
-    (draft: TemplateDraft, basis?: Basis): Thunk =>
-    async (dispatch, _getState, { report }) => {
+    (draft: TemplateDraft, basis?: Basis, tickedDates?: readonly Day[]): Thunk =>
+    async (dispatch, getState, { now, report }) => {
         const dueDay = dispatch(refreshDueDay());
+        const plan = (ledger: Ledger, at: Timestamp): PlannedWrite[] =>
+            planTemplate(ledger, draft, at, dueDay, tickedDates);
+        if (plan(selectLedger(getState()), now().toISOString()).length === 0) {
+            return;
+        }
         await dispatch(storeBacklog(draft.id, draft.endDate));
-        await dispatch(edit((ledger, { now }) => planTemplate(ledger, draft, now, dueDay), { basis }));
+        await dispatch(edit((ledger, moment) => plan(ledger, moment.now), { basis }));
         await dispatch(catchUp()).catch(report);
     };
 
-export const deleteTemplate =
-    (id: string): Thunk =>
+const setTemplateDeleted =
+    (id: string, deleted: boolean): Thunk =>
     async (dispatch) => {
         await dispatch(storeBacklog(id));
-        await dispatch(edit((ledger, { now }) => planTemplateDeletion(ledger, id, now, dispatch(refreshDueDay()))));
+        await dispatch(
+            edit((ledger, { now }) => planTemplateDeleted(ledger, id, deleted, now, dispatch(refreshDueDay())))
+        );
+    };
+
+export const deleteTemplate = (id: string): Thunk => setTemplateDeleted(id, true);
+
+export const restoreTemplate =
+    (id: string): Thunk =>
+    async (dispatch, _getState, { report }) => {
+        await dispatch(setTemplateDeleted(id, false));
+        await dispatch(catchUp()).catch(report);
     };
 
 /** The way back from a clock that was ahead. */

@@ -1,5 +1,5 @@
-import { isUntouchedInstance, typed } from "@couple-expenses/core";
-import { ApiFailure, RECORD_TYPES, type Expense, type TypedRecord } from "@couple-expenses/types";
+import { isExpense, isUntouchedInstance, planInstances } from "@couple-expenses/core";
+import { ApiFailure, RECORD_TYPES, type Entry, type TypedRecord } from "@couple-expenses/types";
 import { selectAccount, selectIsUnsynced, selectLedger } from "../state/selectors";
 import type { AppState, Thunk } from "../state/state";
 import { withAccount } from "../stored/profile";
@@ -7,28 +7,32 @@ import { commitAnswer, type Link } from "./link";
 import { queued } from "./queue";
 import { adaptTo, finalRefusal, sendRecords } from "./sending";
 
-const goesByRoute = (state: AppState, change: TypedRecord): boolean =>
-    change.type === "expenses" && isUntouchedInstance(selectLedger(state), change.record);
+type Instance = Entry & { recurringId: string };
 
-/** The server builds the same expense only from the template and category that this phone has. */
-const hasSentSources = (state: AppState, { recurringId, categoryId }: Expense): boolean =>
-    !selectIsUnsynced(state, "recurring", recurringId ?? "") && !selectIsUnsynced(state, "categories", categoryId);
+const goesByRoute = (state: AppState, change: TypedRecord): boolean =>
+    (change.type === "expenses" || change.type === "transfers") &&
+    isUntouchedInstance(selectLedger(state), change.record);
+
+/** The server builds the same instance only from the template and category that this phone has. */
+const hasSentSources = (state: AppState, instance: Instance): boolean =>
+    !selectIsUnsynced(state, "recurring", instance.recurringId) &&
+    !(isExpense(instance) && selectIsUnsynced(state, "categories", instance.categoryId));
 
 /** One that the route refuses, or that has not got through by it, goes as an ordinary record. */
 const sendInstance =
-    (link: Link, instance: Expense): Thunk =>
+    (link: Link, instance: Instance): Thunk =>
     async (dispatch, getState) => {
-        const own = [typed("expenses", instance)];
+        const own = planInstances([instance]);
         const answer =
             hasSentSources(getState(), instance) &&
             (await link.backend
-                .createInstance(link.token, instance.recurringId ?? "", instance.date)
+                .createInstance(link.token, instance.recurringId, instance.date)
                 .catch(finalRefusal)
                 .catch((error: unknown) => dispatch(adaptTo(error, own))));
         if (!answer || answer instanceof ApiFailure) {
             await dispatch(sendRecords(link, own));
         } else {
-            await dispatch(commitAnswer(link, { operation: "receive", changes: [typed("expenses", answer)] }));
+            await dispatch(commitAnswer(link, { operation: "receive", changes: planInstances([answer]) }));
         }
     };
 
@@ -37,7 +41,7 @@ export const pushQueue =
     async (dispatch, getState, { pace }) => {
         const isFilling = selectAccount(getState())?.isFilling === true;
         const failuresOf = ({ record }: TypedRecord): number => pace.failures.get(record.id) ?? 0;
-        const instances: Expense[] = [];
+        const instances: Instance[] = [];
         const troubled: TypedRecord[] = [];
 
         for (const type of RECORD_TYPES.filter((candidate) => candidate !== "persons" || !isFilling)) {
@@ -46,7 +50,7 @@ export const pushQueue =
                 if (failuresOf(change) > 0) {
                     troubled.push(change);
                 } else if (!isFilling && goesByRoute(getState(), change)) {
-                    instances.push(change.record as Expense);
+                    instances.push(change.record as Instance);
                 } else {
                     ordinary.push(change);
                 }

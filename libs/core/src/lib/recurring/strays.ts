@@ -1,0 +1,47 @@
+import type { Day, Entry, RecurringTemplate } from "@couple-expenses/types";
+import { returnsAmong } from "../entries/returns";
+import { isLapsed } from "../ledger/fields";
+import { instanceIdFor } from "../ledger/ids";
+import { isPersonsStamp } from "../ledger/lastWrite";
+import type { Ledger } from "../ledger/ledger";
+import { stampsOf } from "../ledger/stamps";
+import { memoByRefs } from "../values/memo";
+import { courseOf, termsDueOn } from "./course";
+import { dueDateOf, instancesOf } from "./instances";
+import { areInSamePeriod, isDueDate } from "./schedule";
+
+// A stray is an instance on a day that was not due. A phone that has not heard of an edit makes one by the old
+// schedule, and a person makes one by ticking a past date of a changed start.
+
+export const isStray = (template: RecurringTemplate, instance: Entry): boolean => {
+    const course = courseOf(template);
+    const dueDate = dueDateOf(instance);
+    const isDateOfLaterTerms = (): boolean => course.runs.slice(1).some(({ terms }) => isDueDate(terms, dueDate));
+    return (
+        termsDueOn(course, dueDate) === undefined &&
+        (dueDate >= course.knownSince || isDateOfLaterTerms()) &&
+        // In an entry that another program wrote, `createdAt` need not be the due date.
+        instance.id === instanceIdFor(template.id, dueDate)
+    );
+};
+
+/** Deleting an instance is no edit: the app may have brought it back since, to fall due again. */
+const isEdited = (instance: Entry): boolean =>
+    Object.entries(stampsOf(instance)).some(([field, stamp]) => field !== "deleted" && isPersonsStamp(stamp));
+
+/** Whether a person has shown that the instance really happened. The app then never removes it. */
+export const isEditedOrReturned = (ledger: Ledger, instance: Entry): boolean =>
+    isEdited(instance) || returnsAmong(ledger, new Set([instance.id])).length > 0;
+
+const keptStraysOf = memoByRefs((template: RecurringTemplate, ledger: Ledger): readonly Entry[] =>
+    [...instancesOf(ledger, template).values()].filter(
+        (instance) => !isLapsed(instance) && isStray(template, instance) && isEditedOrReturned(ledger, instance)
+    )
+);
+
+/** The strays that have taken this due date's turn in its week, month or year. A person may have deleted one since. */
+export const standInsFor = (ledger: Ledger, template: RecurringTemplate, dueDate: Day): Entry[] =>
+    keptStraysOf(template, ledger).filter((stray) => {
+        const { frequency } = termsDueOn(courseOf(template), dueDate) ?? template;
+        return areInSamePeriod(frequency, dueDate, dueDateOf(stray));
+    });
