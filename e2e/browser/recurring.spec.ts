@@ -42,7 +42,7 @@ browserSuite("recurring expenses", ({ onboarded }) => {
     it("says on Home that more are due, and adds them at a tap", async () => {
         const phone = await withTemplate(WEEKLY);
         await expect(phone.sentence).toHaveText("Sam owes Alex €24.00");
-        await phone.tap(/^29 more recurring expenses are due/);
+        await phone.tap(/^29 more recurring entries are due/);
         await expect(phone.sentence).toHaveText("Sam owes Alex €53.00");
         await expect(phone.page.getByTestId("more-due")).toHaveCount(0);
     });
@@ -63,7 +63,7 @@ browserSuite("recurring expenses", ({ onboarded }) => {
         await phone.setClock("2028-03-10T12:00:00+01:00");
         await expect(phone.sentence).toHaveText("Sam owes Alex €5,850.00");
         await phone.setClock("2027-03-10T12:05:00+01:00");
-        await phone.tap(/^12 recurring expenses were added ahead of time, up to 1 March 2028/, "Take back");
+        await phone.tap(/^12 recurring entries were added ahead of time, up to 1 March 2028/, "Take back");
         await expect(phone.sentence).toHaveText("Sam owes Alex €450.00");
         await expect(phone.page.getByTestId("added-early")).toHaveCount(0);
         await phone.setClock("2027-04-01T12:00:00+02:00");

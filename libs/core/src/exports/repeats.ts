@@ -1,5 +1,4 @@
 export { countDue, mayHaveNewDueDates, planCatchUp } from "../lib/recurring/catchUp";
-export type { MissedDate } from "../lib/recurring/changedStart";
 export { earlyInstances, planTakingBack } from "../lib/recurring/earlyInstances";
 export { isUntouchedInstance, planRequestedInstance } from "../lib/recurring/instanceRoute";
 export { dueDateOf, planInstances } from "../lib/recurring/instances";
@@ -8,7 +7,9 @@ export {
     canBeRepeated,
     repeatDraftOf,
     scheduleAfter,
+    standingOrderDraft,
     templateDraftOf,
+    type ScheduleDraft,
     type TemplateDraft,
 } from "../lib/recurring/templateDrafts";
 export { forecastTemplate, type TemplateForecast } from "../lib/recurring/templateForecast";

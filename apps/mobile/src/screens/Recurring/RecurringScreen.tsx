@@ -1,34 +1,33 @@
-import { categoryFor, listedTemplates, payerOf } from "@couple-expenses/core";
-import { inOneLine, t } from "@couple-expenses/translations";
+import { listedTemplates } from "@couple-expenses/core";
+import { t } from "@couple-expenses/translations";
 import type React from "react";
-import { CategoryBadge } from "../../components/ledger/Badges";
 import { Button } from "../../components/ui/Button";
 import { EmptyState } from "../../components/ui/EmptyState";
-import { Card } from "../../components/ui/Layout";
-import { ListRow } from "../../components/ui/ListRow";
+import { Card, Column } from "../../components/ui/Layout";
 import { Screen } from "../../components/ui/Screen";
-import { Text } from "../../components/ui/Text";
-import { useLedger, useNames, useToday } from "../../hooks/store";
+import { useLedger } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
-import { purchaseTitle } from "../../wording/entries";
-import { money } from "../../wording/money";
-import { payerName } from "../../wording/payers";
-import { nextDueText } from "./scheduleText";
+import { TemplateRow } from "./TemplateRow";
 
 export const RecurringScreen: React.FC<ScreenProps<"Recurring">> = ({ navigation }) => {
-    const ledger = useLedger();
-    const names = useNames();
-    const today = useToday();
-    const templates = listedTemplates(ledger);
+    const templates = listedTemplates(useLedger());
     return (
         <Screen
             title={t("recurring.title")}
             footer={
-                <Button
-                    icon="add"
-                    label={t("recurring.add")}
-                    onPress={() => navigation.navigate("RecurringSheet", {})}
-                />
+                <Column gap={0}>
+                    <Button
+                        icon="add"
+                        label={t("recurring.add")}
+                        onPress={() => navigation.navigate("RecurringSheet", {})}
+                    />
+                    <Button
+                        kind="text"
+                        icon="transfer"
+                        label={t("recurring.addOrder")}
+                        onPress={() => navigation.navigate("RecurringSheet", { kind: "standingOrder" })}
+                    />
+                </Column>
             }
         >
             {templates.length === 0 && (
@@ -36,19 +35,11 @@ export const RecurringScreen: React.FC<ScreenProps<"Recurring">> = ({ navigation
             )}
             <Card>
                 {templates.map((template) => (
-                    <ListRow
+                    <TemplateRow
                         key={template.id}
-                        title={purchaseTitle(ledger, template)}
-                        hint={inOneLine(
-                            t(`recurring.${template.frequency}`),
-                            payerName(names, payerOf(template), "pays")
-                        )}
-                        figure={money.amount(template.amountCents)}
-                        leading={<CategoryBadge category={categoryFor(ledger, template.categoryId)} />}
+                        template={template}
                         onPress={() => navigation.navigate("RecurringSheet", { editId: template.id })}
-                    >
-                        <Text kind="label">{nextDueText(template, today)}</Text>
-                    </ListRow>
+                    />
                 ))}
             </Card>
         </Screen>

@@ -6,21 +6,22 @@ import { Text } from "../../components/ui/Text";
 import { useToday } from "../../hooks/store";
 import { nextDueText } from "./scheduleText";
 
-/** When it is next due, and what saving would add at once. */
-export const TemplatePreview: React.FC<{ draft: TemplateDraft; forecast: TemplateForecast }> = ({
-    draft,
+/** When the template is next due, and what saving would add at once. */
+export const TemplatePreview: React.FC<{ kind: TemplateDraft["kind"]; forecast: TemplateForecast }> = ({
+    kind,
     forecast,
 }) => {
     const today = useToday();
-    const { nextDue, backlogCount, added, leftCount, consequence } = forecast;
+    const { template, nextDue, backlog, added, leftCount, missedDates, consequence } = forecast;
     const additions = [
-        backlogCount > 0 && t("recurring.backlog", { count: backlogCount }),
-        added.length > 0 && t("recurring.overdue", { count: added.length, day: longDay(nextDue, today) }),
+        backlog.length > 0 && t(`recurring.of.${kind}.backlog`, { count: backlog.length }),
+        added.length > 0 && t(`recurring.of.${kind}.overdue`, { count: added.length, day: longDay(nextDue, today) }),
         leftCount > 0 && t("recurring.leftForHome", { count: leftCount }),
+        missedDates.length > 0 && t("recurring.missed.preview", { count: missedDates.length }),
     ].filter(Boolean);
     return (
         <>
-            {added.length === 0 && <Text kind="label">{nextDueText({ ...draft, nextDue }, today)}</Text>}
+            {added.length === 0 && <Text kind="label">{nextDueText({ ...template, nextDue }, today)}</Text>}
             {additions.length > 0 && <Text kind="hint">{additions.join(" ")}</Text>}
             {consequence && <ConsequenceNote consequence={consequence} />}
         </>

@@ -11,7 +11,7 @@ export const TEMPLATE_FIELDS = {
     loan: ["loan"],
     paysFor: ["paysFor"],
     note: ["note"],
-    schedule: ["frequency", "dayOfMonth", "startDate"],
+    schedule: ["frequency", "dayOfMonth", "ownDay", "startDate"],
     end: ["endDate"],
     active: ["active"],
     deleted: ["deleted"],

@@ -13,12 +13,24 @@ import { payerOf, type Payer } from "../values/payers";
 import { ratioSplit, type Split } from "../values/splits";
 import { dueOnOrAfter, type Frequency, type Schedule } from "./schedule";
 
-/** What a template's form holds. A standing order has only an amount, a payer and a note beside its schedule. */
-export interface TemplateDraft extends Schedule, Pick<RecurringTemplate, "id" | "amountCents" | "active"> {
+export interface ScheduleDraft extends Schedule {
+    /** The day of the month was chosen, and does not move with the start date. */
+    ownDay: boolean;
+    active: boolean;
+}
+
+interface StandingOrderFields extends ScheduleDraft {
+    id: string;
+    amountCents: number;
     payerId: Payer;
-    /** Null for a recurring expense. */
+    /** Null until the user has said. */
     paysFor: PaysFor | null;
     note: string;
+}
+
+/** What a template's form holds. An expense ignores `paysFor` and `note`, and a standing order all that follows `kind`. */
+export interface TemplateDraft extends StandingOrderFields {
+    kind: "expense" | "standingOrder";
     merchantName: string;
     categoryId: string;
     /** Null takes the category's split. */
@@ -29,11 +41,24 @@ export interface TemplateDraft extends Schedule, Pick<RecurringTemplate, "id" | 
     loan: boolean;
 }
 
+export const standingOrderDraft = (fields: StandingOrderFields): TemplateDraft => ({
+    ...fields,
+    kind: "standingOrder",
+    merchantName: "",
+    categoryId: "",
+    ownSplit: null,
+    paidParts: null,
+    refund: false,
+    loan: false,
+});
+
 export const templateDraftOf = (ledger: Ledger, template: RecurringTemplate): TemplateDraft => {
     const { joint, paidParts, ownParts, merchantId, categoryId, deleted: _, ...sameInDraft } = termsOf(template);
     return {
         ...sameInDraft,
         id: template.id,
+        kind: template.paysFor ? "standingOrder" : "expense",
+        ownDay: template.ownDay === true || template.dayOfMonth !== dayOfMonthOf(template.startDate),
         payerId: payerOf(template),
         merchantName: merchantNameOf(ledger, merchantId),
         categoryId: categoryId === null ? "" : categoryIdFor(ledger, categoryId),
@@ -49,33 +74,47 @@ export const canBeRepeated = (ledger: Ledger, entry: Entry): boolean =>
     (isExpense(entry) ? canBeCopied(ledger, entry) : transferKindOf(ledger, entry) === "transfer");
 
 /** The schedule that goes on from an entry's day, starting one week, month or year later. */
-export const scheduleAfter = (entry: Entry, frequency: Frequency): Schedule => {
+export const scheduleAfter = (entry: Entry, frequency: Frequency): ScheduleDraft => {
     const day: Day = isExpense(entry) ? entry.date : paidDayOf(entry);
-    const schedule = { frequency, dayOfMonth: dayOfMonthOf(day), startDate: day, endDate: null };
-    return { ...schedule, startDate: dueOnOrAfter(schedule, addDays(day, 1)) };
+    const fromEntry: Schedule = { frequency, dayOfMonth: dayOfMonthOf(day), startDate: day, endDate: null };
+    const startDate = dueOnOrAfter(fromEntry, addDays(day, 1));
+    // The 31st stays the 31st, although the repeat starts in a shorter month.
+    const ownDay = frequency !== "weekly" && dayOfMonthOf(startDate) !== dayOfMonthOf(day);
+    return { ...fromEntry, startDate, dayOfMonth: dayOfMonthOf(ownDay ? day : startDate), ownDay, active: true };
 };
 
 /** A template has no personal items, so they become a split of its own that gives the same shares. */
 const sharesAsSplit = (expense: Expense): Split =>
     ratioSplit(Math.abs(shareOf("A", expense)), Math.abs(shareOf("B", expense)));
 
-/** A new template that repeats the expense monthly. */
-export const repeatDraftOf = (ledger: Ledger, expense: Expense, id: string): TemplateDraft => {
-    const copy = copyDraftOf(ledger, expense, id, expense.date);
-    const { amountCents, payerId, merchantName, categoryId, refund, loan } = copy;
-    return {
-        ...scheduleAfter(expense, "monthly"),
+/** A new template that repeats the entry monthly. */
+export const repeatDraftOf = (ledger: Ledger, entry: Entry, id: string): TemplateDraft => {
+    const common = { ...scheduleAfter(entry, "monthly"), id, amountCents: entry.amountCents };
+    if (!isExpense(entry)) {
+        return standingOrderDraft({
+            ...common,
+            payerId: entry.fromId,
+            paysFor: entry.loan ? "loan" : null,
+            note: entry.note,
+        });
+    }
+    const { payerId, merchantName, categoryId, ownSplit, ownPaid, refund, loan } = copyDraftOf(
+        ledger,
+        entry,
         id,
-        amountCents,
+        entry.date
+    );
+    return {
+        ...common,
+        kind: "expense",
         payerId,
         merchantName,
         categoryId,
+        ownSplit: hasPersonalItems(entry) ? sharesAsSplit(entry) : ownSplit,
+        paidParts: ownPaid,
         refund,
         loan,
-        ownSplit: hasPersonalItems(expense) ? sharesAsSplit(expense) : copy.ownSplit,
-        paidParts: copy.ownPaid,
         paysFor: null,
         note: "",
-        active: true,
     };
 };

@@ -14,8 +14,8 @@ export interface TemplateForecast {
     template: RecurringTemplate;
     /** The first date on its new terms that is not created yet. */
     nextDue: Day;
-    /** How many instances that were due before the edit are added first, on the old terms. */
-    backlogCount: number;
+    /** The instances that were due before the edit. They are added first, on the old terms. */
+    backlog: Entry[];
     /** The instances that are added at once on the new terms, from `nextDue` on. */
     added: Entry[];
     /** How many more are then still due. */
@@ -40,7 +40,7 @@ export const forecastTemplate = (ledger: Ledger, draft: TemplateDraft, today: Da
     return {
         template,
         nextDue: firstMissingDueDate(saved, template),
-        backlogCount: backlog.length,
+        backlog,
         added,
         leftCount: due.length - added.length,
         missedDates: stored ? missedDatesOf(caughtUp, { stored, edited: template }, today) : [],

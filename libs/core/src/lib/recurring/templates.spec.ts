@@ -197,13 +197,13 @@ describe("with 53 due and 24 added", () => {
         const draft = { ...templateDraftOf(book.ledger, template()), amountCents: 2 };
         expect(forecastTemplate(book.ledger, draft, book.today)).toMatchObject({
             nextDue: "2027-06-11",
-            backlogCount: 29,
-            addedCount: 0,
+            backlog: { length: 29 },
+            added: [],
             consequence: { balanceCents: 53 * 45_000 },
         });
         expect(forecastTemplate(book.ledger, { ...draft, id: nextId() }, book.today)).toMatchObject({
-            backlogCount: 0,
-            addedCount: 24,
+            backlog: [],
+            added: { length: 24 },
             leftCount: 29,
         });
     });

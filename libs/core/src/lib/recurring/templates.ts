@@ -6,7 +6,7 @@ import type { PlannedWrite } from "../ledger/lastWrite";
 import { withRecords, type Ledger } from "../ledger/ledger";
 import { allRows, findRow } from "../ledger/table";
 import { compareText, withOptional } from "../values/collections";
-import { earlierDay, FIRST_DAY, laterDay } from "../values/days";
+import { dayOfMonthOf, earlierDay, FIRST_DAY, laterDay } from "../values/days";
 import { payerFields } from "../values/payers";
 import { lowestTerms } from "../values/splits";
 import { catchUpOf, firstMissingDueDate } from "./catchUp";
@@ -93,9 +93,9 @@ const templateFrom = (
         updatedAt: now,
         deleted: false,
     };
-    // A stored template never changes between an expense and a standing order.
-    if (stored ? stored.paysFor : paysFor) {
-        return { template: withOptional(common, { paysFor: paysFor ?? stored?.paysFor, note }), merchant: null };
+    const ownDay = draft.ownDay && dayOfMonth === dayOfMonthOf(startDate);
+    if (draft.kind === "standingOrder") {
+        return { template: withOptional(common, { ownDay, paysFor, note }), merchant: null };
     }
     const { merchant, merchantId } = chooseMerchant(ledger, draft.merchantName, common.merchantId, now);
     // The form shows a merged category as the one that it was merged into, which is no new choice.
@@ -103,6 +103,7 @@ const templateFrom = (
     const template = withOptional<RecurringTemplate>(
         { ...common, merchantId, categoryId: keepsCategory ? common.categoryId : draft.categoryId },
         {
+            ownDay,
             joint,
             paidParts: joint && draft.paidParts ? lowestTerms(draft.paidParts) : null,
             ownParts: draft.ownSplit && lowestTerms(draft.ownSplit),

@@ -1,5 +1,6 @@
 import {
     backlogOf,
+    planDismissals,
     planInstances,
     planTakingBack,
     planTemplate,
@@ -8,7 +9,7 @@ import {
     type PlannedWrite,
     type TemplateDraft,
 } from "@couple-expenses/core";
-import type { Day, Timestamp } from "@couple-expenses/types";
+import type { Day, Entry, Timestamp } from "@couple-expenses/types";
 import { refreshDueDay } from "../device/clock";
 import { selectLedger } from "../state/selectors";
 import type { Thunk } from "../state/state";
@@ -19,16 +20,23 @@ import { catchUp, storeGenerated } from "./upkeep";
 const storeBacklog = (id: string, newEndDate?: Day | null): Thunk<Promise<boolean>> =>
     storeGenerated((ledger, dueDay) => planInstances(backlogOf(ledger, id, dueDay, newEndDate)));
 
-/**
- * It fails only if the template was not stored. If what is due cannot be added, Home offers that. `tickedDates` are the
- * past dates of a changed start that the user wants added.
- */
+/** What the user answered when Save asked. */
+interface SaveAnswers {
+    /** The past dates of a changed start that are to be added. */
+    tickedDates?: readonly Day[];
+    /** The pairs of a new instance and a stored entry that "Save anyway" has declared to be no duplicates. */
+    dismissedPairs?: readonly (readonly [Entry, Entry])[];
+}
+
+/** It fails only if the template was not stored. If what is due cannot be added, Home offers that. */
 export const saveTemplate =
-    (draft: TemplateDraft, basis?: Basis, tickedDates?: readonly Day[]): Thunk =>
+    (draft: TemplateDraft, basis?: Basis, { tickedDates, dismissedPairs = [] }: SaveAnswers = {}): Thunk =>
     async (dispatch, getState, { now, report }) => {
         const dueDay = dispatch(refreshDueDay());
-        const plan = (ledger: Ledger, at: Timestamp): PlannedWrite[] =>
-            planTemplate(ledger, draft, at, dueDay, tickedDates);
+        const plan = (ledger: Ledger, at: Timestamp): PlannedWrite[] => [
+            ...planTemplate(ledger, draft, at, dueDay, tickedDates),
+            ...dismissedPairs.flatMap(([instance, other]) => planDismissals(ledger, instance.id, [other.id])),
+        ];
         if (plan(selectLedger(getState()), now().toISOString()).length === 0) {
             return;
         }

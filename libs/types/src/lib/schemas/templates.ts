@@ -73,6 +73,8 @@ export const recurringTemplate = z
         paysFor: paysFor.optional(),
         /** The note of a standing order's transfers. */
         note: note.optional(),
+        /** The user typed `dayOfMonth`, so it does not move with the start. Stored only while the two agree. */
+        ownDay: z.boolean().optional(),
         nextDue: daySchema,
         /** Oldest first. A template that was never edited has none. */
         history: z
