@@ -1,8 +1,9 @@
-import { aTemplate, Book, nextId } from "@couple-expenses/testing";
+import { anExpense, aTemplate, aTemplateDraft, Book, LEISURE, nextId, RENT } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
+import { formatOf } from "../ledger/formats";
 import { entriesWithin } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
-import { planFlags } from "../reports/duplicates";
+import { flaggedPairs, planFlags } from "../reports/duplicates";
 import { ALL_TIME } from "../values/days";
 import { countDue, planCatchUp } from "./catchUp";
 import { earlyInstances, planTakingBack } from "./earlyInstances";
@@ -10,6 +11,7 @@ import { isUntouchedInstance } from "./instanceRoute";
 import { planInstances } from "./instances";
 import { templateDraftOf } from "./templateDrafts";
 import { forecastTemplate } from "./templateForecast";
+import { equalTemplatesOf, instanceLookalikesOf } from "./templateLookalikes";
 import { backlogOf, planTemplate } from "./templates";
 
 const withTemplate = (fields) => {
@@ -27,10 +29,22 @@ const withTemplate = (fields) => {
             book.write(planCatchUp(book.ledger, day));
             return instances().map(({ date }) => date);
         },
-        edit: (changes) => {
+        /** The dates that Save would list, each with its amount, and a star if it starts ticked. */
+        listed: (changes) =>
+            forecastTemplate(
+                book.ledger,
+                { ...templateDraftOf(book.ledger, template()), ...changes },
+                book.today
+            ).missedDates.map(
+                ({ instance, startsTicked }) =>
+                    `${instance.date.slice(5)} ${instance.amountCents / 100}${startsTicked ? "*" : ""}`
+            ),
+        put: (changes) =>
+            book.write([{ type: "recurring", record: { ...template(), ...changes, updatedAt: book.now } }]),
+        edit: (changes, tickedDates) => {
             const draft = { ...templateDraftOf(book.ledger, template()), ...changes };
             book.write(planInstances(backlogOf(book.ledger, draft.id, book.today, draft.endDate)));
-            book.edit(planTemplate(book.ledger, draft, book.now, book.today));
+            book.edit(planTemplate(book.ledger, draft, book.now, book.today, tickedDates));
         },
     };
 };
@@ -120,19 +134,6 @@ describe("editing a template", () => {
     );
 
     it.each([
-        [{}, { startDate: "2026-12-01" }, ["01-01", "02-01", "03-01", "04-01"]],
-        [{}, { startDate: "2027-03-05", dayOfMonth: 5 }, ["01-01", "03-05", "04-05"]],
-        [{ active: false }, { startDate: "2027-03-01" }, ["03-01", "04-01"]],
-    ])("runs from a new start, after the last live instance: %j, %j", (fields, changes, dates) => {
-        const { openOn, edit } = withTemplate(fields);
-        openOn("2027-01-20");
-        edit({ active: false });
-        openOn("2027-04-10");
-        edit({ active: true, ...changes });
-        expect(openOn("2027-04-10").map((date) => date.slice(5))).toEqual(dates);
-    });
-
-    it.each([
         [{ startDate: "2026-09-02", dayOfMonth: 2 }, { frequency: "yearly", startDate: "2027-02-02" }, "2027-02-02"],
         [{ startDate: "2026-02-02", dayOfMonth: 2 }, { frequency: "yearly" }, "2027-02-02"],
         [
@@ -149,34 +150,159 @@ describe("editing a template", () => {
         expect(planFlags(book.ledger)).toEqual([]);
     });
 
-    it.each([
-        [{ startDate: "2026-08-06" }, ["08-06", "09-06", "10-06", "11-06", "12-06", "01-06"]],
-        [{ startDate: "2027-01-31", dayOfMonth: 31 }, ["01-31"]],
-    ])("runs from a corrected start once the first instance is deleted: %j", (changes, dates) => {
+    it("writes nothing if nothing was changed", () => {
+        const { book, openOn, template } = withTemplate({ dayOfMonth: 3, joint: true, ownParts: [2, 1] });
+        openOn("2027-02-10");
+        expect(planTemplate(book.ledger, templateDraftOf(book.ledger, template()), book.now, book.today)).toEqual([]);
+    });
+
+    it("remembers a day that was typed, although it is the start date's", () => {
+        const { book, edit, template } = withTemplate({ startDate: "2027-10-31", dayOfMonth: 31 });
+        expect(templateDraftOf(book.ledger, template()).ownDay).toBe(false);
+        edit({ ownDay: true });
+        expect(templateDraftOf(book.ledger, template()).ownDay).toBe(true);
+    });
+});
+
+describe("a changed start", () => {
+    it("gives no month a second rent, and needs no higher format for that", () => {
+        const { openOn, edit, listed, template } = withTemplate({});
+        const changes = { startDate: "2027-01-15", dayOfMonth: 15 };
+        openOn("2027-03-02");
+        expect(listed(changes)).toEqual([]);
+        edit(changes);
+        expect(openOn("2027-04-30")).toEqual(["2027-01-01", "2027-02-01", "2027-03-01", "2027-04-15"]);
+        expect(formatOf({ type: "recurring", record: template() })).toBe(1);
+    });
+
+    it("lists the months before the old start, and adds those that are ticked", () => {
+        const { openOn, edit, listed } = withTemplate({ startDate: "2027-01-06", dayOfMonth: 6 });
+        const changes = { startDate: "2026-10-06", amountCents: 80_000 };
+        openOn("2027-01-06");
+        expect(listed(changes)).toEqual(["10-06 800*", "11-06 800*", "12-06 800*"]);
+        edit(changes, ["2026-10-06", "2026-12-06"]);
+        expect(openOn("2027-02-06")).toEqual(["2026-10-06", "2026-12-06", "2027-01-06", "2027-02-06"]);
+    });
+
+    it("leaves deleted and paused months unticked, at the price of their day", () => {
+        const { book, openOn, edit, listed, instances } = withTemplate({});
+        openOn("2027-02-20");
+        book.remove(instances()[1].id);
+        edit({ active: false });
+        openOn("2027-04-10");
+        edit({ active: true, amountCents: 95_000 });
+        openOn("2027-05-10");
+        expect(listed({ startDate: "2027-01-02" })).toEqual(["02-01 900", "03-01 900", "04-01 900"]);
+        edit({ startDate: "2027-01-02" }, ["2027-02-01", "2027-04-01"]);
+        expect(openOn("2027-05-10")).toEqual(["2027-01-01", "2027-02-01", "2027-04-01", "2027-05-01"]);
+        expect(book.cents).toBe((3 * 90_000 + 95_000) / 2);
+    });
+
+    it("falls due in a month whose instance was deleted", () => {
         const { book, openOn, edit, instances } = withTemplate({ startDate: "2027-01-06", dayOfMonth: 6 });
         openOn("2027-01-06");
         book.remove(instances()[0].id);
-        edit(changes);
-        expect(openOn("2027-01-31").map((date) => date.slice(5))).toEqual(dates);
+        edit({ startDate: "2027-01-31", dayOfMonth: 31 });
+        expect(openOn("2027-01-31")).toEqual(["2027-01-31"]);
     });
 
-    it("leaves the instances alone once a script has changed the template", () => {
-        const { book, openOn, edit, template, instances } = withTemplate({});
+    it.each([
+        [["2027-01-01", "2027-02-01"], 1],
+        [["2027-02-01"], 4],
+    ])("adds just %j before anything has fallen due, and a new day then doubles no month", (ticked, format) => {
+        const { openOn, edit, template } = withTemplate({
+            startDate: "2028-01-01",
+            updatedAt: "2027-02-10T00:00:00.000Z",
+        });
+        openOn("2027-02-10");
+        edit({ startDate: "2027-01-01" }, ticked);
+        expect([openOn("2027-02-10"), formatOf({ type: "recurring", record: template() })]).toEqual([ticked, format]);
+        edit({ dayOfMonth: 20 });
+        expect(openOn("2027-03-31")).toEqual([...ticked, "2027-03-20"]);
+    });
+
+    it("keeps the instances that release 0.3.0 gave it, and flags the doubled month", () => {
+        const { updatedAt, id: _, nextDue, ...terms } = aTemplate().record;
+        const changes = { frequency: "monthly", dayOfMonth: 15, startDate: "2027-01-15" };
+        const at = "2027-03-02T10:00:00.000Z";
+        const { book, openOn } = withTemplate({
+            ...changes,
+            updatedAt: at,
+            fieldsAt: { all: updatedAt, schedule: at, version: at },
+            history: [
+                {
+                    at: updatedAt,
+                    day: nextDue,
+                    nextDue,
+                    lastDue: "0000-01-01",
+                    terms: { ...terms, joint: false, paidParts: null },
+                },
+                { at, day: "2027-03-02", lastDue: "2027-03-01", terms: changes },
+            ],
+        });
+        expect(openOn("2027-03-31")).toEqual(["2027-01-01", "2027-02-01", "2027-03-01", "2027-03-15"]);
+        book.write(planFlags(book.ledger));
+        expect(flaggedPairs(book.ledger)).toHaveLength(1);
+    });
+});
+
+describe("a template that a script writes", () => {
+    it("leaves the instances up to that day alone", () => {
+        const { openOn, edit, put, instances } = withTemplate({});
         openOn("2027-01-10");
         edit({ amountCents: 95_000 });
-        openOn("2027-02-10");
-        book.write([{ type: "recurring", record: { ...template(), amountCents: 100_000, updatedAt: book.now } }]);
+        openOn("2027-02-01");
+        put({ amountCents: 100_000 });
         openOn("2027-03-10");
         edit({ amountCents: 110_000 });
         openOn("2027-04-10");
         expect(instances().map(({ amountCents }) => amountCents / 100)).toEqual([900, 950, 1000, 1100]);
     });
 
-    it("takes a corrected start as it is, as long as nothing has fallen due", () => {
-        const { openOn, edit } = withTemplate({ startDate: "2028-01-01" });
-        openOn("2027-02-10");
-        edit({ startDate: "2027-01-01" });
-        expect(openOn("2027-02-10")).toEqual(["2027-01-01", "2027-02-01"]);
+    it("leaves them alone at the next edit too, although its nextDue was stale", () => {
+        const { openOn, edit, put, instances } = withTemplate({});
+        openOn("2027-03-10");
+        put({ active: false, amountCents: 100_000, nextDue: "2027-01-01" });
+        openOn("2027-04-10");
+        edit({ active: true });
+        expect(openOn("2027-05-01")).toEqual(["2027-01-01", "2027-02-01", "2027-03-01", "2027-05-01"]);
+        expect(instances().map(({ amountCents }) => amountCents / 100)).toEqual([900, 900, 900, 1000]);
+    });
+
+    it("is caught up from its nextDue on, although its history ends in its terms", () => {
+        const { openOn, edit, put } = withTemplate({});
+        openOn("2027-01-10");
+        edit({ amountCents: 95_000 });
+        openOn("2027-01-20");
+        put({ active: false });
+        openOn("2027-04-10");
+        put({ active: true, nextDue: "2027-05-01" });
+        expect(openOn("2027-05-01")).toEqual(["2027-01-01", "2027-05-01"]);
+    });
+});
+
+describe("a new template", () => {
+    it.each([
+        [{}, 1],
+        [{ payerId: "B", startDate: "2027-07-03", dayOfMonth: 3 }, 1],
+        [{ amountCents: 90_001 }, 0],
+        [{ categoryId: LEISURE }, 0],
+        [{ frequency: "yearly" }, 0],
+        [{ refund: true }, 0],
+        [{ startDate: "2028-01-01" }, 0],
+        [{ kind: "standingOrder", paysFor: "ahead" }, 0],
+    ])("with %j equals %i", (fields, count) => {
+        const { book } = withTemplate({ endDate: "2027-12-31" });
+        const { template } = forecastTemplate(book.ledger, aTemplateDraft(fields), book.today);
+        expect(equalTemplatesOf(book.ledger, template)).toHaveLength(count);
+    });
+
+    it("finds the typed rent that one of its instances resembles", () => {
+        const book = new Book();
+        const typedRent = anExpense({ amountCents: 90_000, categoryId: RENT, date: "2027-06-02" });
+        book.write([typedRent]);
+        const { added } = forecastTemplate(book.ledger, aTemplateDraft(), book.today);
+        expect(instanceLookalikesOf(book.ledger, added)).toMatchObject([[{ date: "2027-06-01" }, typedRent.record]]);
     });
 });
 
