@@ -3,7 +3,7 @@ import type { account as english } from "../en/account";
 
 export const account: SameKeys<typeof english> = {
     sync: {
-        local: "Ohne Konto",
+        local: "Ohne Zugang",
         expired: "Abgemeldet",
         pending: "Ausstehend",
         refused: "Nicht gesendet",
@@ -42,29 +42,29 @@ export const account: SameKeys<typeof english> = {
         received: "{{count}} Datensätze geladen",
     },
     account: {
-        title: "Konto",
+        title: "Zugang",
         offer: "Zweites Handy verbinden",
         offerHint: "Für euer zweites Handy",
-        intro: "Ihr teilt euch ein Konto. Leg es auf einem Handy an, dann geht die Anmeldung auf dem anderen mit derselben E-Mail und demselben Passwort.",
-        joinIntro: "Melde dich mit der E-Mail und dem Passwort eures gemeinsamen Kontos an.",
+        intro: "Ihr teilt euch einen Zugang. Leg ihn auf einem Handy an, dann geht die Anmeldung auf dem anderen mit derselben E-Mail und demselben Passwort.",
+        joinIntro: "Melde dich mit der E-Mail und dem Passwort eures gemeinsamen Zugangs an.",
         againIntro: "Melde dich wieder an, damit weiter synchronisiert wird.",
         expired:
-            "Du wurdest abgemeldet. Das passiert, wenn das Passwort geändert, das Konto gelöscht oder der Server aus einer Sicherung wiederhergestellt wird. Auf diesem Handy ist noch alles da. Deine Änderungen werden gesendet, sobald du dich wieder anmeldest.",
-        aloneAdvice: "Ohne Konto ist ein Export eure einzige Sicherung. Mach ab und zu einen in den Einstellungen.",
-        goOnAlone: "Ohne Konto weitermachen",
+            "Du wurdest abgemeldet. Das passiert, wenn das Passwort geändert, der Zugang gelöscht oder der Server aus einer Sicherung wiederhergestellt wird. Auf diesem Handy ist noch alles da. Deine Änderungen werden gesendet, sobald du dich wieder anmeldest.",
+        aloneAdvice: "Ohne Zugang ist ein Export eure einzige Sicherung. Mach ab und zu einen in den Einstellungen.",
+        goOnAlone: "Ohne Zugang weitermachen",
         server: "Server",
         email: "E-Mail",
         password: "Passwort",
         showPassword: "Eingabe zeigen",
         hidePassword: "Eingabe verbergen",
         signIn: "Anmelden",
-        signUp: "Konto anlegen",
+        signUp: "Zugang anlegen",
         noReset:
             "Neu hier? Wähle ein Passwort mit mindestens 8 Zeichen und heb es gut auf: Per E-Mail zurücksetzen geht nicht.",
         invite: "Einladung schicken",
         inviteHint: "Der Link füllt Server und E-Mail aus. Das Passwort gibst du selbst weiter.",
         inviteLoopback:
-            "Diese Serveradresse geht nur auf diesem Gerät, der Link also auch. Wähle auf dem anderen Handy „Mit Konto anmelden“ und gib die Adresse ein, die der Server in eurem Netz hat.",
+            "Diese Serveradresse geht nur auf diesem Gerät, der Link also auch. Starte den Server mit „npm start home“ und scanne seinen QR-Code mit dem anderen Handy.",
         inviteCopied: "Link kopiert. Schick ihn ans andere Handy.",
         done: "Fertig",
         signOut: "Abmelden",
@@ -77,14 +77,14 @@ export const account: SameKeys<typeof english> = {
             "Was nicht gesendet ist, bleibt auf diesem Handy. Das andere bekommt es erst, wenn du dich wieder anmeldest.",
         signOutAnyway: "Trotzdem abmelden",
         resend: "Noch mal senden",
-        delete: "Konto und Online-Daten löschen",
+        delete: "Zugang und Online-Daten löschen",
         deleteHint: "Jedes Handy behält, was es hat",
         deleteBody:
-            "Das Konto und alles auf dem Server werden für euch beide gelöscht. Jedes Handy behält, was es bis dahin hat. Gib zur Bestätigung das Passwort ein.",
+            "Der Zugang und alles auf dem Server werden für euch beide gelöscht. Jedes Handy behält, was es bis dahin hat. Gib zur Bestätigung das Passwort ein.",
         deleteSyncFirst: "Warte, bis auf dem anderen Handy „Synchron“ steht.",
         deleting: "Wird gelöscht. Abbrechen geht jetzt nicht mehr.",
         deleteIncomplete: "Nicht ganz gelöscht, versuch es noch mal",
-        deleted: "Konto gelöscht. Euer Haushaltsbuch ist noch auf diesem Handy. Exportiere es ab und zu.",
+        deleted: "Zugang gelöscht. Euer Haushaltsbuch ist noch auf diesem Handy. Exportiere es ab und zu.",
         invalid: {
             invalid: "Gib die Adresse des Servers ein, etwa ausgaben.example.org oder 192.168.1.5:8080",
             insecure:
@@ -118,27 +118,27 @@ export const account: SameKeys<typeof english> = {
     },
     firstSync: {
         upload: {
-            title: "Dieses Konto ist leer",
+            title: "Online liegt noch nichts",
             body: "Lade euer Haushaltsbuch hoch. Dann kommt es auch aufs andere Handy, mit Namen und Aufteilung.",
         },
         replace: {
-            title: "Im Konto liegt schon ein Haushalts\u00adbuch",
+            title: "Online liegt schon ein Haushalts\u00adbuch",
             body: "Zusammenlegen lassen sich die beiden nicht. Beim Ersetzen wird das auf diesem Handy gelöscht. Exportiere es vorher, wenn du es behalten willst.",
         },
         resume: {
-            title: "Im Konto liegt dasselbe Haushalts\u00adbuch",
-            body: "Was dort seit deinem Export eingetragen, geändert oder gelöscht wurde, wird übernommen und steht dann unter „Änderungen“.\n\nSoll alles so bleiben wie im Export, lösch das Konto und leg es neu an. Stellt dann auf dem anderen Handy vor dem Anmelden dieselbe Datei wieder her.",
+            title: "Online liegt dasselbe Haushalts\u00adbuch",
+            body: "Was dort seit deinem Export eingetragen, geändert oder gelöscht wurde, wird übernommen und steht dann unter „Änderungen“.\n\nSoll alles so bleiben wie im Export, lösch den Zugang und leg ihn neu an. Stellt dann auf dem anderen Handy vor dem Anmelden dieselbe Datei wieder her.",
         },
         wait: {
             title: "Das Haushalts\u00adbuch ist noch unterwegs",
             body: "Das andere Handy lädt noch hoch (bisher {{count}} Datensätze). Lasst die App dort offen und schau gleich noch mal nach.",
         },
         nothingYet: {
-            title: "Im Konto liegt noch kein Haushalts\u00adbuch",
+            title: "Online liegt noch kein Haushalts\u00adbuch",
             body: "Öffnet die App auf dem anderen Handy und lasst sie synchronisieren. Schau dann noch mal nach.",
         },
         uploadAction: "Daten vom Handy hochladen",
-        replaceAction: "Durch Daten vom Konto ersetzen",
+        replaceAction: "Durch Online-Daten ersetzen",
         lookAgain: "Noch mal nachschauen",
     },
 };

@@ -60,7 +60,7 @@ export const account = {
         invite: "Invite my partner",
         inviteHint: "Shares a link that fills in the server and e-mail. Tell them the password yourself.",
         inviteLoopback:
-            "This server address works only on this device, and so would the link. On the other phone, choose “Join my partner” and type the server’s address on your network.",
+            "This server address works only on this device, and so would the link. Start the server with “npm start home”, and scan its QR code with the other phone.",
         inviteCopied: "Link copied. Send it to your partner.",
         done: "Done",
         signOut: "Sign out",
