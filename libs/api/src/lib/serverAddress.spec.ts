@@ -1,5 +1,5 @@
 import { expect, it } from "vitest";
-import { readServerAddress } from "./serverAddress";
+import { plainHomeAddress, readServerAddress } from "./serverAddress";
 
 it.each([
     [" Ledger.Example.org/ ", "https://ledger.example.org"],
@@ -31,4 +31,14 @@ it.each([
 
 it.each(["", "ftp://example.org", "two words", "http://localhost@example.org"])("refuses %j", (input) => {
     expect(readServerAddress(input)).toEqual({ problem: "invalid" });
+});
+
+it.each([
+    ["https://attic.local:8080", "http://attic.local:8080"],
+    ["https://192.168.1.5:8080", "http://192.168.1.5:8080"],
+    ["https://192.168.1.5", null],
+    ["https://example.org:8080", null],
+    ["http://attic.local:8080", null],
+])("the plain address of %s is %s", (address, plain) => {
+    expect(plainHomeAddress(address)).toBe(plain);
 });

@@ -10,7 +10,7 @@ const isPrivateHost = (host: string): boolean =>
 
 const urlFrom = (text: string): URL => {
     const url = new URL(text.includes("://") ? text : `https://${text}`);
-    // A home computer that is typed with a port of its own has no certificate.
+    // A home computer that is typed with a port of its own answers plain HTTP.
     const isPlain = !text.includes("://") && isPrivateHost(url.hostname.toLowerCase()) && !/^(8443)?$/.test(url.port);
     return isPlain ? new URL(`http://${text}`) : url;
 };
@@ -36,6 +36,12 @@ export const readServerAddress = (input: string): AddressReading => {
 /** Whether only this device can reach the server by that address. */
 export const isThisDevice = (address: string): boolean =>
     /^(localhost|127\.[\d.]+|\[::1\])$/.test(new URL(address).hostname);
+
+/** A server at home answers plain HTTP on the port of its HTTPS. Null for an address that cannot be such a server's. */
+export const plainHomeAddress = (address: string): string | null => {
+    const { protocol, hostname, port } = new URL(address);
+    return protocol === "https:" && port !== "" && isPrivateHost(hostname) ? address.replace("https", "http") : null;
+};
 
 /** Opens Join with both filled in. It holds no password and no token. */
 export const invitationLink = (server: string, email: string): string =>

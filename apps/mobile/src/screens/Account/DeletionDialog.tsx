@@ -1,5 +1,6 @@
 import { t } from "@couple-expenses/translations";
 import { zodResolver } from "@hookform/resolvers/zod";
+import { useState } from "react";
 import type React from "react";
 import { useForm } from "react-hook-form";
 import * as z from "zod";
@@ -10,18 +11,22 @@ import { Text } from "../../components/ui/Text";
 import { useToast } from "../../components/ui/Toast";
 import { Explained, refusalText } from "../../failures";
 import { useAction } from "../../hooks/useAction";
+import { keptSignUpCode } from "../../platform/secrets";
+import { newId } from "../../platform/system";
 import { isAboutPassword, PasswordField, passwordField } from "./PasswordField";
 
 const schema = z.object({ password: passwordField });
 
 interface Props {
-    destroy: (password: string) => Promise<void>;
+    destroy: (password: string, nextCode: string) => Promise<void>;
     onCancel: () => void;
 }
 
 export const DeletionDialog: React.FC<Props> = ({ destroy, onCancel }) => {
     const toast = useToast();
     const { run, busy, failure } = useAction();
+    // A random id begins with eight random hexadecimal digits. Every attempt sends the same.
+    const [nextCode] = useState(() => newId().slice(0, 8));
     const { control, handleSubmit, setError } = useForm({
         resolver: zodResolver(schema),
         defaultValues: { password: "" },
@@ -31,7 +36,9 @@ export const DeletionDialog: React.FC<Props> = ({ destroy, onCancel }) => {
         run(
             handleSubmit(async ({ password }) => {
                 try {
-                    await destroy(password);
+                    // Kept first, as the deletion may work and its answer be lost.
+                    await keptSignUpCode.write(nextCode);
+                    await destroy(password, nextCode);
                     toast(t("account.deleted"));
                 } catch (error) {
                     if (!isAboutPassword(error)) {

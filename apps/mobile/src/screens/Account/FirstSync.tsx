@@ -132,7 +132,9 @@ export const FirstSync: React.FC<Props> = ({ decision: { question, candidate }, 
             <Button kind="text" label={t("action.cancel")} disabled={busy} onPress={cancel} />
             {isDeleting && (
                 <DeletionDialog
-                    destroy={(password) => dispatch(destroyCandidate(candidate, password)).then(() => onNext(null))}
+                    destroy={(password, nextCode) =>
+                        dispatch(destroyCandidate(candidate, password, nextCode)).then(() => onNext(null))
+                    }
                     onCancel={() => setDeleting(false)}
                 />
             )}

@@ -97,7 +97,7 @@ export const SignedIn: React.FC<{ account: LinkedAccount; onDone: () => void }> 
             {dialog === "password" && <PasswordDialog onClose={() => setDialog(null)} />}
             {dialog === "deletion" && (
                 <DeletionDialog
-                    destroy={(password) => dispatch(destroyAccount(password))}
+                    destroy={(password, nextCode) => dispatch(destroyAccount(password, nextCode))}
                     onCancel={() => setDialog(null)}
                 />
             )}

@@ -78,10 +78,15 @@ export const retryRefused = (): Thunk => async (dispatch) => {
 
 const hasStatus = (error: unknown, status: number): boolean => error instanceof ApiFailure && error.status === status;
 
-const removeWithRetries = async (backend: Backend, token: string, credentials: Credentials): Promise<void> => {
+const removeWithRetries = async (
+    backend: Backend,
+    token: string,
+    credentials: Credentials,
+    nextCode?: string
+): Promise<void> => {
     for (let attempt = 0; ; attempt++) {
         try {
-            return await backend.removeAccount(token, credentials.password);
+            return await backend.removeAccount(token, credentials.password, nextCode);
         } catch (error) {
             // After a lost answer, a dead token most likely means that it worked. Only signing in can tell.
             if (attempt > 0 && hasStatus(error, 401)) {
@@ -103,7 +108,7 @@ const forgetAccount = (): Thunk => inTurn(endSession((stored) => ({ ...stored, a
 
 /** Deletes the account and its online data. The phone first fetches what it lacks, and then goes on alone. */
 export const destroyAccount =
-    (password: string): Thunk =>
+    (password: string, nextCode?: string): Thunk =>
     async (dispatch, getState, { secrets, connect }) => {
         const account = selectAccount(getState());
         if (account === null) {
@@ -111,15 +116,15 @@ export const destroyAccount =
         }
         const token = (await readToken(secrets, account)) ?? "";
         await dispatch(syncNow());
-        await removeWithRetries(connect(account.server), token, { email: account.email, password });
+        await removeWithRetries(connect(account.server), token, { email: account.email, password }, nextCode);
         await dispatch(forgetAccount());
     };
 
 /** Deletes an account that this phone has only looked at. */
 export const destroyCandidate =
-    ({ account, token }: Candidate, password: string): Thunk =>
+    ({ account, token }: Candidate, password: string, nextCode?: string): Thunk =>
     async (dispatch, getState, { connect }) => {
-        await removeWithRetries(connect(account.server), token, { email: account.email, password });
+        await removeWithRetries(connect(account.server), token, { email: account.email, password }, nextCode);
         if (selectAccount(getState())?.id === account.id) {
             await dispatch(forgetAccount());
         }

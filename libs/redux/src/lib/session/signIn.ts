@@ -1,4 +1,4 @@
-import type { Credentials, PersonId, RecordPage } from "@couple-expenses/types";
+import type { PersonId, RecordPage, SignUpRequest } from "@couple-expenses/types";
 import { selectLedger, selectMeId, selectProfile } from "../state/selectors";
 import type { Thunk } from "../state/state";
 import { withAccount, type LinkedAccount } from "../stored/profile";
@@ -54,7 +54,7 @@ export const inspectAccount =
 
 /** Resolves to null if the phone had this account, with the ledger that it has now: syncing then just resumes. */
 export const enterAccount =
-    (route: "signUp" | "signIn", server: string, credentials: Credentials): Thunk<Promise<Candidate | null>> =>
+    (route: "signUp" | "signIn", server: string, credentials: SignUpRequest): Thunk<Promise<Candidate | null>> =>
     async (dispatch, getState, { connect }) => {
         const { token, accountId } = await connect(server)[route](credentials);
         const account: LinkedAccount = {

@@ -55,6 +55,7 @@ export const account: SameKeys<typeof english> = {
         server: "Server",
         email: "E-Mail",
         password: "Passwort",
+        code: "Startcode",
         showPassword: "Eingabe zeigen",
         hidePassword: "Eingabe verbergen",
         signIn: "Anmelden",
@@ -91,9 +92,12 @@ export const account: SameKeys<typeof english> = {
                 "Über http:// wäre euer Passwort ungeschützt unterwegs. Nimm https:// oder einen Server im eigenen Netz.",
             email: "Gib eine E-Mail-Adresse ein",
             password: "Gib das Passwort ein",
+            code: "Der Code stimmt nicht. Der richtige steht auf dem Computer, auf dem der Server läuft.",
             shortPassword: "Mindestens 8 Zeichen",
         },
         unreachable: "Der Server antwortet nicht. Prüfe die Adresse und deine Verbindung.",
+        plainOnAndroid:
+            "Keine Antwort. Die Android-App kann das Zertifikat eines Heimservers nicht nutzen, versuch es deshalb mit dieser Adresse. Sie ist unverschlüsselt.",
         notOurServer: "Unter dieser Adresse antwortet kein Server von Couple Expenses.",
     },
     password: {

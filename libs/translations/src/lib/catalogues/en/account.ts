@@ -52,6 +52,7 @@ export const account = {
         server: "Server",
         email: "E-mail",
         password: "Password",
+        code: "Sign-up code",
         showPassword: "Show what I typed",
         hidePassword: "Hide what I typed",
         signIn: "Sign in",
@@ -86,9 +87,12 @@ export const account = {
                 "Over http:// your password would travel unprotected. Use https://, or a server on your own network.",
             email: "Enter an e-mail address",
             password: "Enter the password",
+            code: "That is not the code. The computer that runs the server shows the right one.",
             shortPassword: "Use at least 8 characters",
         },
         unreachable: "The server did not answer. Check the address and your connection.",
+        plainOnAndroid:
+            "No answer. The Android app cannot use a home server’s certificate, so try again with this address. It is not encrypted.",
         notOurServer: "That address does not answer like a Couple Expenses server.",
     },
     password: {
