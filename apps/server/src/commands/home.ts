@@ -1,4 +1,4 @@
-import type { AddressInfo } from "node:net";
+import type { AddressInfo, Socket } from "node:net";
 import { renderUnicodeCompact } from "uqr";
 import { openAuthority } from "../home/authorityFiles";
 import { addressReachedBy } from "../home/names";
@@ -30,19 +30,26 @@ const greeting = (listening: AddressInfo, signUpCode: string | null): string => 
     return [describeAddresses(listening, {}), ...forPhones].join("\n");
 };
 
+/** The address by which the inviting phone came. An invitation from this computer itself needs the network's. */
+const addressForPartner = (socket: Socket, host: string): string => {
+    const [reached, addresses] = [addressReachedBy(socket), homeAddresses(readInterfaces(), host)];
+    return addresses.includes(reached) ? reached : (addresses[0] ?? reached);
+};
+
 /** Serves the home network with certificates of its own, and a page that sets a phone up. */
 export const serveHome = async (settings: Settings): Promise<void> => {
     if (settings.TLS_CERT !== undefined) {
         throw new Error("home makes its own certificates. To use TLS_CERT, give no command.");
     }
+    const { HOST: host = "0.0.0.0" } = settings;
     const authority = await openAuthority(settings.DATA_DIR);
     await runServer(settings, {
-        host: settings.HOST ?? "0.0.0.0",
+        host,
         greeting,
         isExposed: true,
         keepsPlainHttp: true,
         beforeRoutes: async (app) => sharePortWithHttps(app, authority),
         addPages: (pages) => addSetupRoutes(pages, authority),
-        setupPageFor: ({ socket }) => setupAddress(addressReachedBy(socket), socket.localPort),
+        setupPageFor: ({ socket }) => setupAddress(addressForPartner(socket, host), socket.localPort),
     });
 };

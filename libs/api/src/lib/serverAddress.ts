@@ -43,6 +43,8 @@ export const plainHomeAddress = (address: string): string | null => {
     return protocol === "https:" && port !== "" && isPrivateHost(hostname) ? address.replace("https", "http") : null;
 };
 
-/** Opens Join with both filled in. It holds no password and no token. */
-export const invitationLink = (server: string, email: string): string =>
-    `${server}/join?server=${encodeURIComponent(server)}&email=${encodeURIComponent(email)}`;
+/** Leads to Join with the e-mail filled in, through the server's set-up page if it has one. It holds no secret. */
+export const invitationLink = (server: string, email: string, setupPage: string | null): string =>
+    setupPage === null
+        ? `${server}/join?server=${encodeURIComponent(server)}&email=${encodeURIComponent(email)}`
+        : `${setupPage}?email=${encodeURIComponent(email)}`;

@@ -41,17 +41,23 @@ export const selectUnsent = (state: AppState): { entries: number; records: numbe
     return { entries: countOf(["expenses", "transfers"]), records: countOf(RECORD_TYPES) };
 };
 
-/** Signs every other phone out. They keep what they have queued. */
-export const changePassword =
-    (password: string, newPassword: string): Thunk =>
+const callSignedIn =
+    <Answer>(call: (backend: Backend, token: string) => Promise<Answer>): Thunk<Promise<Answer>> =>
     async (_dispatch, getState, { secrets, connect }) => {
         const account = selectAccount(getState());
         const token = account && (await readToken(secrets, account));
         if (!account || !token) {
             throw refusal("not_signed_in");
         }
-        await connect(account.server).changePassword(token, password, newPassword);
+        return call(connect(account.server), token);
     };
+
+/** Signs every other phone out. They keep what they have queued. */
+export const changePassword = (password: string, newPassword: string): Thunk =>
+    callSignedIn((backend, token) => backend.changePassword(token, password, newPassword));
+
+export const findSetupPage = (): Thunk<Promise<string | null>> =>
+    callSignedIn((backend, token) => backend.findSetupPage(token));
 
 const requeueRefused =
     (): TurnWork =>

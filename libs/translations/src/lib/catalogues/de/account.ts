@@ -62,8 +62,11 @@ export const account: SameKeys<typeof english> = {
         signUp: "Zugang anlegen",
         noReset:
             "Neu hier? Wähle ein Passwort mit mindestens 8 Zeichen und heb es gut auf: Per E-Mail zurücksetzen geht nicht.",
-        invite: "Einladung schicken",
-        inviteHint: "Der Link füllt Server und E-Mail aus. Das Passwort gibst du selbst weiter.",
+        invite: "Zweites Handy einladen",
+        inviteHint: "Scannt das mit der Kamera des anderen Handys. Das Passwort gibst du selbst weiter.",
+        inviteCode: "QR-Code der Einladung",
+        inviteSend: "Link teilen",
+        inviteClose: "Schließen",
         inviteLoopback:
             "Diese Serveradresse geht nur auf diesem Gerät, der Link also auch. Starte den Server mit „npm start home“ und scanne seinen QR-Code mit dem anderen Handy.",
         inviteCopied: "Link kopiert. Schick ihn ans andere Handy.",

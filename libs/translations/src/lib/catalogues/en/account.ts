@@ -59,7 +59,10 @@ export const account = {
         signUp: "Sign up",
         noReset: "New here? Choose a password of at least 8 characters and keep it safe: there is no reset by e-mail.",
         invite: "Invite my partner",
-        inviteHint: "Shares a link that fills in the server and e-mail. Tell them the password yourself.",
+        inviteHint: "Your partner scans this with their phone’s camera. Tell them the password yourself.",
+        inviteCode: "QR code of the invitation",
+        inviteSend: "Send link",
+        inviteClose: "Close",
         inviteLoopback:
             "This server address works only on this device, and so would the link. Start the server with “npm start home”, and scan its QR code with the other phone.",
         inviteCopied: "Link copied. Send it to your partner.",
