@@ -1,10 +1,18 @@
-import { leaveAccount, proceedWith, selectAccount, type Candidate, type Decision } from "@couple-expenses/redux";
+import {
+    forgetAccountIfDeleted,
+    leaveAccount,
+    proceedWith,
+    selectAccount,
+    type Candidate,
+    type Decision,
+} from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
-import { useState } from "react";
+import { useEffect, useState } from "react";
 import type React from "react";
 import { Button } from "../../components/ui/Button";
 import { Failure, Notice } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
+import { logFailure } from "../../failures";
 import { useAppDispatch, useAppSelector } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import type { Routes } from "../../routes";
@@ -23,6 +31,8 @@ export const SigningIn: React.FC<Props> = ({ invitation, onDone }) => {
     const { run, failure } = useAction();
     const isExpired = useAppSelector((state) => selectAccount(state)?.session === "expired");
     const [decision, setDecision] = useState<Decision | null>(null);
+    const [isDeleted, setDeleted] = useState(false);
+    useEffect(() => void dispatch(forgetAccountIfDeleted()).then(setDeleted, logFailure), [dispatch]);
 
     const onEntered = async (candidate: Candidate | null): Promise<void> =>
         candidate === null ? onDone() : setDecision(await dispatch(proceedWith(candidate)));
@@ -30,13 +40,14 @@ export const SigningIn: React.FC<Props> = ({ invitation, onDone }) => {
     if (decision !== null) {
         return <FirstSync key={decision.question} decision={decision} onNext={setDecision} />;
     }
+    const wasCutOff = isExpired || isDeleted;
     return (
         <>
-            {isExpired && <Notice message={t("account.expired")} />}
+            {wasCutOff && <Notice message={t(isDeleted ? "account.gone" : "account.expired")} />}
             <SignInForm invitation={invitation} onEntered={onEntered} />
             <SyncProgress />
             <Failure message={failure} />
-            {isExpired && (
+            {wasCutOff && (
                 <>
                     <Text kind="hint">{t("account.aloneAdvice")}</Text>
                     <Button

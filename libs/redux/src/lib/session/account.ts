@@ -1,12 +1,5 @@
 import { sumOf } from "@couple-expenses/core";
-import {
-    ApiFailure,
-    RECORD_TYPES,
-    refusal,
-    type Backend,
-    type Credentials,
-    type RecordType,
-} from "@couple-expenses/types";
+import { ApiFailure, RECORD_TYPES, refusal, type Backend, type RecordType } from "@couple-expenses/types";
 import { endSession, readToken, revokeToken } from "../device/token";
 import { selectAccount, selectProfile } from "../state/selectors";
 import type { AppState, Thunk } from "../state/state";
@@ -82,24 +75,18 @@ export const retryRefused = (): Thunk => async (dispatch) => {
     void dispatch(syncNow());
 };
 
-const hasStatus = (error: unknown, status: number): boolean => error instanceof ApiFailure && error.status === status;
-
 const removeWithRetries = async (
     backend: Backend,
-    token: string,
-    credentials: Credentials,
-    nextCode?: string
+    accountId: string,
+    ...request: Parameters<Backend["removeAccount"]>
 ): Promise<void> => {
     for (let attempt = 0; ; attempt++) {
         try {
-            return await backend.removeAccount(token, credentials.password, nextCode);
+            return await backend.removeAccount(...request);
         } catch (error) {
-            // After a lost answer, a dead token most likely means that it worked. Only signing in can tell.
-            if (attempt > 0 && hasStatus(error, 401)) {
-                const outcome: unknown = await backend.signIn(credentials).catch((failure: unknown) => failure);
-                if (hasStatus(outcome, 401)) {
-                    return;
-                }
+            // The token is dead if an earlier attempt worked and its answer was lost.
+            if (error instanceof ApiFailure && error.status === 401 && !(await backend.hasAccount(accountId))) {
+                return;
             }
             const delay = DELETION_RETRY_DELAYS_MS[attempt];
             if (delay === undefined || !(error instanceof ApiFailure && error.isTransient) || error.status === 429) {
@@ -110,7 +97,29 @@ const removeWithRetries = async (
     }
 };
 
-const forgetAccount = (): Thunk => inTurn(endSession((stored) => ({ ...stored, account: null })));
+/** Does nothing if the phone has another account by now. */
+const forgetAccount = (accountId: string): Thunk =>
+    inTurn(async (dispatch, getState) => {
+        if (selectAccount(getState())?.id === accountId) {
+            await dispatch(endSession((stored) => ({ ...stored, account: null })));
+        }
+    });
+
+/** For a phone that is signed out. Resolves to whether the server has said that its account no longer exists. */
+export const forgetAccountIfDeleted =
+    (): Thunk<Promise<boolean>> =>
+    async (dispatch, getState, { connect }) => {
+        const account = selectAccount(getState());
+        const isDeleted =
+            account !== null &&
+            !(await connect(account.server)
+                .hasAccount(account.id)
+                .catch(() => true));
+        if (isDeleted) {
+            await dispatch(forgetAccount(account.id));
+        }
+        return isDeleted;
+    };
 
 /** Deletes the account and its online data. The phone first fetches what it lacks, and then goes on alone. */
 export const destroyAccount =
@@ -122,16 +131,14 @@ export const destroyAccount =
         }
         const token = (await readToken(secrets, account)) ?? "";
         await dispatch(syncNow());
-        await removeWithRetries(connect(account.server), token, { email: account.email, password }, nextCode);
-        await dispatch(forgetAccount());
+        await removeWithRetries(connect(account.server), account.id, token, password, nextCode);
+        await dispatch(forgetAccount(account.id));
     };
 
 /** Deletes an account that this phone has only looked at. */
 export const destroyCandidate =
     ({ account, token }: Candidate, password: string, nextCode?: string): Thunk =>
-    async (dispatch, getState, { connect }) => {
-        await removeWithRetries(connect(account.server), token, { email: account.email, password }, nextCode);
-        if (selectAccount(getState())?.id === account.id) {
-            await dispatch(forgetAccount());
-        }
+    async (dispatch, _getState, { connect }) => {
+        await removeWithRetries(connect(account.server), account.id, token, password, nextCode);
+        await dispatch(forgetAccount(account.id));
     };

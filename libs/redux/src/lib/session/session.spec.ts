@@ -1,11 +1,13 @@
 import { aDraft } from "@couple-expenses/testing";
-import { expect, it } from "vitest";
+import { describe, expect, it } from "vitest";
 import {
     adoptDownload,
     destroyAccount,
     downloadAccount,
+    forgetAccountIfDeleted,
     leaveAccount,
     saveExpense,
+    selectAccount,
     selectHasAccount,
     switchLocation,
     switchNotifications,
@@ -111,6 +113,41 @@ it("retries a deletion, knows one whose answer was lost, and gives up in the end
     backend.switches.fail = () => faults.pop() ?? null;
     await alex.run(destroyAccount(CREDENTIALS.password));
     expect(alex.status).toBe("local");
+});
+
+describe("a deletion whose answer was lost with the connection", () => {
+    const afterLostAnswer = async () => {
+        const { backend, alex } = await syncedCouple();
+        const faults = ["lostAnswer"];
+        backend.switches.fail = (route) => (route === "removeAccount" ? (faults.pop() ?? "unreachable") : null);
+        await expect(alex.run(destroyAccount(CREDENTIALS.password))).rejects.toMatchObject({ code: "no_answer" });
+        backend.switches.fail = () => null;
+        return alex;
+    };
+
+    it("is complete when it is tried again", async () => {
+        const alex = await afterLostAnswer();
+        await alex.run(destroyAccount(CREDENTIALS.password));
+        expect(selectAccount(alex.state)).toBeNull();
+    });
+
+    it("is found out after a restart", async () => {
+        const alex = await (await afterLostAnswer()).restart();
+        await alex.sync();
+        expect([await alex.run(forgetAccountIfDeleted()), alex.status]).toEqual([true, "local"]);
+    });
+});
+
+it("remembers an account that it has left, unless the server says that it is gone", async () => {
+    const { alex, sam } = await syncedCouple();
+    const isRemembered = async () => !(await sam.run(forgetAccountIfDeleted())) && selectAccount(sam.state) !== null;
+    await sam.run(leaveAccount());
+    expect(await isRemembered()).toBe(true);
+    await alex.run(destroyAccount(CREDENTIALS.password));
+    sam.offline = true;
+    expect(await isRemembered()).toBe(true);
+    sam.offline = false;
+    expect([await isRemembered(), selectAccount(sam.state)]).toEqual([false, null]);
 });
 
 it("leaves location and notifications off at first, and if the permission is denied", async () => {

@@ -50,6 +50,7 @@ export const account: SameKeys<typeof english> = {
         againIntro: "Melde dich wieder an, damit weiter synchronisiert wird.",
         expired:
             "Du wurdest abgemeldet. Das passiert, wenn das Passwort geändert, der Zugang gelöscht oder der Server aus einer Sicherung wiederhergestellt wird. Auf diesem Handy ist noch alles da. Deine Änderungen werden gesendet, sobald du dich wieder anmeldest.",
+        gone: "Der Zugang wurde vom Server gelöscht. Auf diesem Handy ist noch alles da. Du kannst allein weitermachen, einen neuen Zugang anlegen oder dich anmelden, wenn es schon einen gibt.",
         aloneAdvice: "Ohne Zugang ist ein Export eure einzige Sicherung. Mach ab und zu einen in den Einstellungen.",
         goOnAlone: "Ohne Zugang weitermachen",
         server: "Server",

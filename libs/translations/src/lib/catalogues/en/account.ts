@@ -47,6 +47,7 @@ export const account = {
         againIntro: "Sign in again to go on syncing.",
         expired:
             "You have been signed out. That happens when the password is changed, the account is deleted, or the server is restored from a backup. Everything is still on this phone, and your changes are sent when you sign in again.",
+        gone: "The account has been deleted from the server. Everything is still on this phone. You can go on alone, make a new account, or sign in to one that your partner has made.",
         aloneAdvice: "Without an account, an export is your only backup. Make one in Settings now and then.",
         goOnAlone: "Go on without syncing",
         server: "Server",
