@@ -63,6 +63,7 @@ browserSuite("as on an iPhone", ({ onboarded, withPartner }) => {
         await page.waitForFunction(() => navigator.serviceWorker.controller !== null);
         await page.evaluate(() => {
             Notification.requestPermission = async () => "granted";
+            Object.defineProperty(Notification, "permission", { value: "granted" });
             ServiceWorkerRegistration.prototype.showNotification = async (title) => void (window.shown = title);
         });
         await alex.tap("Settings", alex.switch("Notifications"));

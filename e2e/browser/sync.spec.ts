@@ -15,7 +15,7 @@ const watchNotifications = ({ page }) =>
             function (title, { body }) {
                 window.shown.push(`${title}: ${body}`);
             },
-            { requestPermission: async () => "granted" }
+            { permission: "granted", requestPermission: async () => "granted" }
         );
     });
 
@@ -54,6 +54,20 @@ browserSuite("two phones", ({ url, open, onboarded, withPartner, couple }) => {
             .poll(() => sam.page.evaluate(() => window.shown))
             .toEqual(["Alex added an expense: €24.00 · Bakery"]);
         expect(await alex.page.evaluate(() => window.shown)).toEqual([]);
+    });
+
+    it("switches notifications off when their permission has been withdrawn", async () => {
+        const phone = await onboarded();
+        await watchNotifications(phone);
+        await phone.switchOn("Notifications");
+        await phone.tap("Settings");
+        await expect(phone.switch("Notifications")).toBeChecked();
+        await phone.page.evaluate(() => {
+            Notification.permission = "denied";
+            document.dispatchEvent(new Event("visibilitychange"));
+        });
+        await expect(phone.switch("Notifications")).not.toBeChecked();
+        await expect(phone.button("Enable in system settings")).toBeVisible();
     });
 
     it("acceptance 10: offline, an expense shows as pending, and syncs after reconnecting", async () => {

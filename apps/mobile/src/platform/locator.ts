@@ -9,9 +9,10 @@ import { positionOfFix } from "./fix";
 
 export const locator: Locator = {
     requestPermission: async () => (await requestForegroundPermissionsAsync()).granted,
+    hasPermission: async () => (await getForegroundPermissionsAsync()).granted,
     read: async () => {
         try {
-            if (!(await getForegroundPermissionsAsync()).granted) {
+            if (!(await locator.hasPermission())) {
                 return null;
             }
             // The default accuracy is 100 m, which is the whole radius of a match.

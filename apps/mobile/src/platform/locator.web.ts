@@ -12,6 +12,8 @@ export const locator: Locator = {
         const result = await locate();
         return "coords" in result || result.code !== result.PERMISSION_DENIED;
     },
+    // Safari goes back to "prompt" by itself, and then asks again at the next read.
+    hasPermission: async () => (await navigator.permissions?.query({ name: "geolocation" }))?.state !== "denied",
     read: async () => {
         const result = await locate();
         return "coords" in result ? positionOfFix(result.coords) : null;

@@ -2,6 +2,7 @@ import { t } from "@couple-expenses/translations";
 import type { Notifier } from "@couple-expenses/types";
 import {
     AndroidImportance,
+    getPermissionsAsync,
     requestPermissionsAsync,
     scheduleNotificationAsync,
     setNotificationChannelAsync,
@@ -36,6 +37,7 @@ export const notifier: Notifier = {
         await prepare();
         return (await requestPermissionsAsync()).granted;
     },
+    hasPermission: async () => (await getPermissionsAsync()).granted,
     show: async (content) => {
         await prepare();
         await scheduleNotificationAsync({

@@ -77,7 +77,7 @@ export const memoryDevice = (backend: Backend, start: Date): MemoryDevice => {
             clear: async () => void (secret = null),
         },
         lifecycle: { isForeground: () => true, onResume: () => () => {}, onReconnect: () => () => {} },
-        locator: { requestPermission: async () => true, read: async () => null },
+        locator: { requestPermission: async () => true, hasPermission: async () => true, read: async () => null },
         push: { register: async () => "token", notifyPartner: async () => {} },
         connect: () => backend,
         checkRecords: async (changes) => checkRecords(changes),

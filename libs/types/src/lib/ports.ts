@@ -33,8 +33,13 @@ export interface PushGateway {
     notifyPartner(expenseId: string): Promise<void>;
 }
 
-export interface Notifier {
+interface NeedsPermission {
     requestPermission(): Promise<boolean>;
+    /** Asks the user nothing. False once they have withdrawn it in the system's settings. */
+    hasPermission(): Promise<boolean>;
+}
+
+export interface Notifier extends NeedsPermission {
     show(notification: { title: string; body: string }): Promise<void>;
 }
 
@@ -43,8 +48,7 @@ export interface Position {
     lng: number;
 }
 
-export interface Locator {
-    requestPermission(): Promise<boolean>;
+export interface Locator extends NeedsPermission {
     /** One read, in the foreground. Null for any failure. */
     read(): Promise<Position | null>;
 }

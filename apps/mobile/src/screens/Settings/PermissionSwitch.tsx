@@ -1,6 +1,6 @@
 import { selectProfile, switchLocation, switchNotifications } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
-import { useState } from "react";
+import { useEffect, useState } from "react";
 import type React from "react";
 import { StyleSheet } from "react-native";
 import { Badge } from "../../components/ui/Badge";
@@ -9,13 +9,18 @@ import { Column } from "../../components/ui/Layout";
 import { SwitchRow } from "../../components/ui/ListRow";
 import { Failure, Notice } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
+import { logFailure } from "../../failures";
 import { useAppDispatch, useAppSelector } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { obstacleTo } from "../../platform/installation";
+import { lifecycle } from "../../platform/lifecycle";
+import { locator } from "../../platform/locator";
+import { notifier } from "../../platform/notifier";
 import { openSystemSettings } from "../../platform/system";
 import { GUTTER } from "../../theme";
 
 const SWITCHES = { location: switchLocation, notifications: switchNotifications };
+const CAPABILITIES = { location: locator, notifications: notifier };
 
 /** An opt-in that needs the system's permission, and goes back off without it. */
 export const PermissionSwitch: React.FC<{ feature: keyof typeof SWITCHES }> = ({ feature }) => {
@@ -25,6 +30,19 @@ export const PermissionSwitch: React.FC<{ feature: keyof typeof SWITCHES }> = ({
     const [isDenied, setDenied] = useState(false);
     const [explainsBrowser, setExplainsBrowser] = useState(false);
     const obstacle = obstacleTo(feature);
+
+    useEffect(() => {
+        const switchOffIfWithdrawn = async (): Promise<void> => {
+            if (isOn && !(await CAPABILITIES[feature].hasPermission())) {
+                await dispatch(SWITCHES[feature](false));
+                setDenied(true);
+            }
+        };
+        const check = (): void => void switchOffIfWithdrawn().catch(logFailure);
+        check();
+        return lifecycle.onResume(check);
+    }, [dispatch, feature, isOn]);
+
     return (
         <>
             <SwitchRow
