@@ -69,15 +69,17 @@ export const FirstSync: React.FC<Props> = ({ decision: { question, candidate }, 
     const { run, busy, failure } = useAction();
     const [isDeleting, setDeleting] = useState(false);
     const { standing, download } = candidate;
+    const offersReplacing = question === "replace" || question === "behind";
     const online = useMemo(
-        () => (question === "replace" ? overviewOf(ledgerOf(download.records)) : null),
-        [question, download]
+        () => (offersReplacing ? overviewOf(ledgerOf(download.records)) : null),
+        [offersReplacing, download]
     );
 
     const cancel = (): void => {
         void dispatch(abandonCandidate(candidate));
         onNext(null);
     };
+    const resume = (): void => run(() => dispatch(resumeWith(candidate)));
     const upload = (): void => run(async () => onNext(await dispatch(uploadTo(candidate))));
     const lookAgain = async (): Promise<void> =>
         onNext(await dispatch(proceedWith(await dispatch(inspectAccount(candidate)))));
@@ -97,21 +99,15 @@ export const FirstSync: React.FC<Props> = ({ decision: { question, candidate }, 
             {online && <LedgerComparison ledger={ledger} other={online} otherLabel={t("comparison.account")} />}
             <SyncProgress />
             <Failure message={failure} />
-            {question === "resume" && (
-                <Button
-                    busy={busy}
-                    label={t("action.continue")}
-                    onPress={() => run(() => dispatch(resumeWith(candidate)))}
-                />
-            )}
+            {question === "resume" && <Button busy={busy} label={t("action.continue")} onPress={resume} />}
             {question === "upload" && <Button busy={busy} label={t("firstSync.uploadAction")} onPress={upload} />}
             {question === "wait" && (
                 <Button busy={busy} label={t("firstSync.lookAgain")} onPress={() => run(lookAgain)} />
             )}
-            {(standing === "arriving" || question === "resume") && (
+            {(subject === "wait" || question === "resume") && (
                 <Button kind="destructive" label={t("account.delete")} onPress={() => setDeleting(true)} />
             )}
-            {question === "replace" && (
+            {offersReplacing && (
                 <>
                     <Button
                         kind="tonal"
@@ -124,6 +120,9 @@ export const FirstSync: React.FC<Props> = ({ decision: { question, candidate }, 
                         label={t("firstSync.replaceAction")}
                         onPress={() => onNext({ question: "join", candidate })}
                     />
+                    {question === "behind" && (
+                        <Button kind="text" busy={busy} label={t("firstSync.sendAction")} onPress={resume} />
+                    )}
                     {standing === "empty" && (
                         <Button kind="text" busy={busy} label={t("firstSync.uploadAction")} onPress={upload} />
                     )}

@@ -13,12 +13,12 @@ import { describe, expect, it } from "vitest";
 import { countDownloads, CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
 import { choosePerson } from "../device/settings";
 import { changeSplit, removeCategory, saveNames } from "../ledger/catalogEdits";
-import { saveExpense } from "../ledger/expenseEdits";
+import { setEntryDeleted, saveExpense } from "../ledger/expenseEdits";
 import { restoreLedger, startLedger } from "../ledger/setup";
 import { selectAccount, selectHasAccount, selectNames, selectProfile } from "../state/selectors";
-import { changePassword, destroyCandidate, leaveAccount, selectUnsent } from "./account";
+import { changePassword, destroyAccount, destroyCandidate, leaveAccount, selectUnsent } from "./account";
 import { proceedWith, uploadTo } from "./joining";
-import { inspectAccount, resumeWith } from "./signIn";
+import { adoptDownload, inspectAccount, resumeWith } from "./signIn";
 import { soleWriterOf } from "./standing";
 
 const OTHER = { email: "other@example.org", password: "another password" };
@@ -149,6 +149,42 @@ it("goes back to an export for good, with never more than one account on the ser
     await sam.run(resumeWith((await proceed(sam, "signIn")).candidate));
     await syncAll(sam, alex);
     expect([alex.cents, alex.status, sam.cents, sam.status]).toEqual([2000, "synced", 2000, "synced"]);
+});
+
+describe("the partner of one who went back to an export with a new account", () => {
+    const asked = async (laterChange) => {
+        const { alex, sam } = await syncedCouple();
+        await alex.run(saveExpense(aDraft()));
+        const exported = allRecords(alex.ledger);
+        await alex.run(laterChange(exported.find(({ type }) => type === "expenses").record.id));
+        await syncAll(alex, sam);
+        await alex.run(destroyAccount(CREDENTIALS.password));
+        await alex.run(restoreLedger(exported, "A"));
+        await alex.run(uploadTo((await proceed(alex, "signUp")).candidate));
+        await syncAll(alex, sam);
+        const { question, candidate } = await proceed(sam, "signIn");
+        await syncAll(sam, alex);
+        expect([question, alex.cents]).toEqual(["behind", 2000]);
+        return { alex, sam, candidate };
+    };
+    const anotherExpense = () => saveExpense(aDraft({ amountCents: 600 }));
+
+    it.each([
+        ["an expense", anotherExpense],
+        ["a deletion", (id) => setEntryDeleted(id)],
+    ])("is asked before %s returns, and can go back too", async (_name, laterChange) => {
+        const { alex, sam, candidate } = await asked(laterChange);
+        await sam.run(adoptDownload(candidate, candidate.download, "B"));
+        await syncAll(sam, alex);
+        expect([alex.cents, sam.cents, sam.status]).toEqual([2000, 2000, "synced"]);
+    });
+
+    it("can bring back what was discarded", async () => {
+        const { alex, sam, candidate } = await asked(anotherExpense);
+        await sam.run(resumeWith(candidate));
+        await syncAll(sam, alex);
+        expect([alex.cents, sam.cents]).toEqual([2300, 2300]);
+    });
 });
 
 it("restores what two phones have made between them: one name for both, and every category deleted", async () => {

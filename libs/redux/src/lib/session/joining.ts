@@ -1,21 +1,28 @@
 import { namesAmong } from "@couple-expenses/core";
-import { selectLedger, selectProfile } from "../state/selectors";
-import type { Thunk } from "../state/state";
+import { selectLedger, selectMark, selectProfile } from "../state/selectors";
+import type { AppState, Thunk } from "../state/state";
 import { resumeWith, uploadLocalData, type Candidate } from "./signIn";
-import { hasContent } from "./standing";
+import { hasContent, recordsAheadOf } from "./standing";
 
 /**
  * What the user has to decide about an account that is new to this phone.
  * - resume: to let the account's later changes into a ledger that was restored
+ * - behind: to go back to an earlier state of the ledger as the account has, or to send it what it lacks
  * - wait: for a ledger that is still arriving, or that has not begun to
  * - upload: this phone's ledger
  * - replace: this phone's ledger with the account's
  * - join: only who they are, as the phone has no ledger
  */
 export interface Decision {
-    question: "resume" | "wait" | "upload" | "replace" | "join";
+    question: "resume" | "behind" | "wait" | "upload" | "replace" | "join";
     candidate: Candidate;
 }
+
+/** Whether the account lacks what this phone has synced before, as when the partner has gone back to an export. */
+const isBehind = (state: AppState, { download }: Candidate): boolean =>
+    recordsAheadOf(selectLedger(state), download.records).some(
+        ({ type, record }) => selectMark(state, type, record.id) === undefined
+    );
 
 /** Links the phone at once where nothing can be lost by it, and resolves to null. */
 export const proceedWith =
@@ -23,14 +30,19 @@ export const proceedWith =
     async (dispatch, getState) => {
         const profile = selectProfile(getState());
         const { standing, download } = candidate;
+        const isWhole = namesAmong(download.records) !== null;
         if (profile === null) {
-            return { question: namesAmong(download.records) === null ? "wait" : "join", candidate };
+            return { question: isWhole ? "join" : "wait", candidate };
         }
         switch (standing) {
             case "same":
-                return profile.isRestored
-                    ? { question: "resume", candidate }
-                    : dispatch(resumeWith(candidate)).then(() => null);
+                if (profile.isRestored) {
+                    return { question: "resume", candidate };
+                }
+                if (isBehind(getState(), candidate)) {
+                    return { question: isWhole ? "behind" : "wait", candidate };
+                }
+                return dispatch(resumeWith(candidate)).then(() => null);
             case "arriving":
                 return { question: "wait", candidate };
             case "other":

@@ -1,4 +1,5 @@
 import {
+    allRecords,
     allRows,
     findRecord,
     justAfter,
@@ -37,6 +38,16 @@ export const standingOf = (ledger: Ledger, records: readonly TypedRecord[]): Sta
         return "arriving";
     }
     return content.every(({ record }) => record.deleted) ? "empty" : "other";
+};
+
+const MOVES_MONEY: ReadonlySet<RecordType> = new Set([...CONTENT, "settlements", "splitChanges", "categories"]);
+
+/** This phone's records that bear on the balance, and that the account lacks or has in an older version. */
+export const recordsAheadOf = (ledger: Ledger, records: readonly TypedRecord[]): TypedRecord[] => {
+    const onServer = new Map(records.map(({ record }) => [record.id, record]));
+    return allRecords(ledger).filter(
+        ({ type, record }) => MOVES_MONEY.has(type) && supersedes(record, onServer.get(record.id))
+    );
 };
 
 export const hasContent = (ledger: Ledger): boolean =>

@@ -135,7 +135,11 @@ export const account: SameKeys<typeof english> = {
         },
         resume: {
             title: "Online liegt dasselbe Haushalts\u00adbuch",
-            body: "Was dort seit deinem Export eingetragen, geändert oder gelöscht wurde, wird übernommen und steht dann unter „Änderungen“.\n\nSoll alles so bleiben wie im Export, lösch den Zugang und leg ihn neu an. Stellt dann auf dem anderen Handy vor dem Anmelden dieselbe Datei wieder her.",
+            body: "Was dort seit deinem Export eingetragen, geändert oder gelöscht wurde, wird übernommen und steht dann unter „Änderungen“.\n\nSoll alles so bleiben wie im Export, lösch den Zugang und leg ihn neu an.",
+        },
+        behind: {
+            title: "Online liegt ein älterer Stand",
+            body: "Vielleicht wurde auf dem anderen Handy ein Export wiederhergestellt. Ersetzt du deine Daten, fällt alles Spätere auch hier weg. Behältst du sie, kommt es auf beide Handys zurück.",
         },
         wait: {
             title: "Das Haushalts\u00adbuch ist noch unterwegs",
@@ -147,6 +151,7 @@ export const account: SameKeys<typeof english> = {
         },
         uploadAction: "Daten vom Handy hochladen",
         replaceAction: "Durch Online-Daten ersetzen",
+        sendAction: "Behalten und Fehlendes senden",
         lookAgain: "Noch mal nachschauen",
     },
 };

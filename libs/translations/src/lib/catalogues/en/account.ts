@@ -129,7 +129,11 @@ export const account = {
         },
         resume: {
             title: "This account holds the same ledger",
-            body: "Whatever was added, changed or deleted there since your export was made will come in, and is listed in Changes.\n\nTo keep the restored ledger as it is, delete the account and sign up again. Your partner restores the same file before signing in.",
+            body: "Whatever was added, changed or deleted there since your export was made will come in, and is listed in Changes.\n\nTo keep the restored ledger as it is, delete the account and sign up again.",
+        },
+        behind: {
+            title: "The account has an earlier state of this ledger",
+            body: "Your partner may have gone back to an export. If you replace your data, you go back too, and lose what came later. If you keep it, all of that returns on both phones.",
         },
         wait: {
             title: "The ledger is still arriving",
@@ -141,6 +145,7 @@ export const account = {
         },
         uploadAction: "Upload local data",
         replaceAction: "Replace local data with cloud data",
+        sendAction: "Keep my data, and send what is missing",
         lookAgain: "Check again",
     },
 } as const;
