@@ -15,11 +15,14 @@ browserSuite("the account", ({ url, open, onboarded, signedUp, withPartner }) =>
             open(),
         ]);
         await alex.tap("Sync with partner");
+        await expect(alex.field("E-mail")).toBeVisible();
+        await expect(alex.field("Server")).toHaveCount(0);
+        await alex.unfold();
         await alex.type({ Server: new URL(url()).host, "E-mail": email });
         await passwordBox(alex).fill(PASSWORD);
         await passwordBox(alex).press("Enter");
         await expect(alex.text(/^Synced$/)).toBeVisible();
-        await alex.tap("Invite my partner");
+        await alex.tap("Invite my partner", "Send link");
         await expect(alex.text("Link copied")).toBeVisible();
         const link = await alex.page.evaluate(() => navigator.clipboard.readText());
         expect(Object.fromEntries(new URL(link).searchParams)).toEqual({ server: url(), email });
@@ -77,6 +80,19 @@ browserSuite("the account", ({ url, open, onboarded, signedUp, withPartner }) =>
         expect(await alex.button("Done").boundingBox()).toEqual(whileSending);
         await sam.tap("Check again", "Sam");
         await expect(sam.sentence).toHaveText("Sam owes Alex €20.00");
+    });
+
+    it("warns of losing a ledger only once it has an entry", async () => {
+        const [{ email }, sam] = await Promise.all([signedUp({ expenses: [{}] }), onboarded()]);
+        const advice = sam.page.getByTestId("storage-advice");
+        await sam.tap(/^Sync status/);
+        await sam.enterAccount("Sign in", email);
+        await expect(sam.text("This phone has no entries yet")).toBeVisible();
+        await expect(sam.button("Export JSON")).toHaveCount(0);
+        await sam.tap("Cancel", "Back");
+        await expect(advice).toHaveCount(0);
+        await sam.addExpense({ amount: "10" });
+        await expect(advice).toBeVisible();
     });
 
     it("changes its password, given the present one", async () => {

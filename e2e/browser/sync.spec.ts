@@ -102,13 +102,15 @@ browserSuite("two phones", ({ url, open, onboarded, withPartner, couple }) => {
         await alex.enterAccount("Sign in", email);
         await expect(alex.page.getByRole("alert")).toHaveText("Wrong e-mail or password.");
         await alex.tap("Back", "Back");
-        await expect(sam.text("You have been signed out")).toContainText("or the server is restored from a backup");
+        await expect(sam.text("The account has been deleted")).toBeVisible();
         await sam.tap("Go on without syncing");
         for (const phone of [alex, sam]) {
             await expect(phone.status("This phone only")).toBeVisible();
             await expect(phone.button(/Keep it safe/)).toBeVisible();
             await expect(phone.sentence).toHaveText("Sam owes Alex €12.00");
         }
+        await sam.tap(/^Sync status/);
+        await expect(sam.text("One creates it")).toBeVisible();
     });
 
     it("asks once if both settled while offline", async () => {
@@ -157,6 +159,7 @@ browserSuite("two phones", ({ url, open, onboarded, withPartner, couple }) => {
         );
         await alex.setOffline(false);
         await expect(alex.text("You have been signed out")).toBeVisible();
+        await expect(alex.text("Forgot the password?")).toContainText("Whoever runs the server");
         await alex.enterAccount("Sign in", email.toUpperCase());
         await expect(alex.status("Synced")).toBeVisible();
         expect((await sam.sync()).cents).toBe(600);
@@ -188,6 +191,7 @@ browserSuite("two phones", ({ url, open, onboarded, withPartner, couple }) => {
         await expect(phone.text("no reset by e-mail")).toBeVisible();
         await phone.enterAccount("Sign up", newEmail(), "short");
         await expect(phone.page.getByRole("alert")).toHaveText("Use at least 8 characters");
+        await phone.unfold();
         await phone.type({ Server: "http://ledger.example.org" });
         await phone.enterAccount("Sign in", "not an address");
         await expect(phone.page.getByRole("alert")).toHaveText([/travel unprotected/, "Enter an e-mail address"]);

@@ -6,6 +6,7 @@ import {
     inspectAccount,
     proceedWith,
     resumeWith,
+    selectHasContent,
     soleWriterOf,
     uploadTo,
     type Candidate,
@@ -22,7 +23,7 @@ import { useAsk } from "../../components/ui/Dialog";
 import { Card } from "../../components/ui/Layout";
 import { Failure } from "../../components/ui/Notice";
 import { Text } from "../../components/ui/Text";
-import { useAppDispatch, useLedger } from "../../hooks/store";
+import { useAppDispatch, useAppSelector, useLedger } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { useExport } from "../../hooks/useExport";
 import { DeletionDialog } from "./DeletionDialog";
@@ -69,6 +70,7 @@ export const FirstSync: React.FC<Props> = ({ decision: { question, candidate }, 
     const { run, busy, failure } = useAction();
     const [isDeleting, setDeleting] = useState(false);
     const { standing, download } = candidate;
+    const isEmptyHere = !useAppSelector(selectHasContent);
     const offersReplacing = question === "replace" || question === "behind";
     const online = useMemo(
         () => (offersReplacing ? overviewOf(ledgerOf(download.records)) : null),
@@ -95,7 +97,11 @@ export const FirstSync: React.FC<Props> = ({ decision: { question, candidate }, 
             <Text kind="title" role="heading" aria-level={2}>
                 {t(`firstSync.${subject}.title`)}
             </Text>
-            <Text>{t(`firstSync.${subject}.body`, { count: download.records.length })}</Text>
+            <Text>
+                {question === "replace" && isEmptyHere
+                    ? t("firstSync.nothingToLose")
+                    : t(`firstSync.${subject}.body`, { count: download.records.length })}
+            </Text>
             {online && <LedgerComparison ledger={ledger} other={online} otherLabel={t("comparison.account")} />}
             <SyncProgress />
             <Failure message={failure} />
@@ -109,14 +115,16 @@ export const FirstSync: React.FC<Props> = ({ decision: { question, candidate }, 
             )}
             {offersReplacing && (
                 <>
+                    {!isEmptyHere && (
+                        <Button
+                            kind="tonal"
+                            icon="download"
+                            label={t("settings.export")}
+                            onPress={() => run(exportLedger)}
+                        />
+                    )}
                     <Button
-                        kind="tonal"
-                        icon="download"
-                        label={t("settings.export")}
-                        onPress={() => run(exportLedger)}
-                    />
-                    <Button
-                        kind={standing === "empty" ? "filled" : "destructive"}
+                        kind={isEmptyHere ? "filled" : "destructive"}
                         label={t("firstSync.replaceAction")}
                         onPress={() => onNext({ question: "join", candidate })}
                     />

@@ -127,12 +127,10 @@ export const SignInForm: React.FC<Props> = ({ invitation, onEntered }) => {
                 <Failure message={failure} />
                 <Button label={t(`account.${mainRoute}`)} busy={busy} onPress={() => enter(mainRoute)} />
                 {!isJoining && (
-                    <>
-                        <Button kind="tonal" label={t(`account.${otherRoute}`)} onPress={() => enter(otherRoute)} />
-                        <Text kind="caption">{t("account.noReset")}</Text>
-                    </>
+                    <Button kind="tonal" label={t(`account.${otherRoute}`)} onPress={() => enter(otherRoute)} />
                 )}
             </Card>
+            <Text kind="hint">{t(mainRoute === "signUp" ? "account.noReset" : "account.forgotten")}</Text>
         </>
     );
 };

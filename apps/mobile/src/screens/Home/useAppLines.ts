@@ -1,4 +1,4 @@
-import { selectHasAccount } from "@couple-expenses/redux";
+import { selectHasAccount, selectLedger } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useEffect, useState } from "react";
 import { useAsk } from "../../components/ui/Dialog";
@@ -15,12 +15,12 @@ export const useReleaseLine = (): Line | null => {
         : null;
 };
 
-/** Stays until it has been opened, and then never returns. */
+/** Comes with the first entry, stays until it has been opened, and then never returns. */
 export const useStorageAdviceLine = (): Line | null => {
     const ask = useAsk();
-    const hasAccount = useAppSelector(selectHasAccount);
+    const isOnlyCopy = useAppSelector((state) => !selectHasAccount(state) && selectLedger(state).months.length > 0);
     const [isNeeded, setNeeded] = useState(false);
-    useEffect(() => void (hasAccount || needsStorageAdvice().then(setNeeded, logFailure)), [hasAccount]);
+    useEffect(() => void (isOnlyCopy && needsStorageAdvice().then(setNeeded, logFailure)), [isOnlyCopy]);
 
     const advise = async (): Promise<void> => {
         await ask({
@@ -32,7 +32,7 @@ export const useStorageAdviceLine = (): Line | null => {
         setNeeded(false);
         noteStorageAdviceRead();
     };
-    return isNeeded && !hasAccount
+    return isNeeded && isOnlyCopy
         ? { testID: "storage-advice", needs: "answer", icon: "info", message: t("keepSafe.notice"), onPress: advise }
         : null;
 };

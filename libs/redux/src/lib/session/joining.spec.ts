@@ -171,7 +171,7 @@ describe("the partner of one who went back to an export with a new account", () 
 
     it.each([
         ["an expense", anotherExpense],
-        ["a deletion", (id) => setEntryDeleted(id)],
+        ["a deletion", (id) => setEntryDeleted(id, true)],
     ])("is asked before %s returns, and can go back too", async (_name, laterChange) => {
         const { alex, sam, candidate } = await asked(laterChange);
         await sam.run(adoptDownload(candidate, candidate.download, "B"));

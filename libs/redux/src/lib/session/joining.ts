@@ -18,6 +18,8 @@ export interface Decision {
     candidate: Candidate;
 }
 
+export const selectHasContent = (state: AppState): boolean => hasContent(selectLedger(state));
+
 /** Whether the account lacks what this phone has synced before, as when the partner has gone back to an export. */
 const isBehind = (state: AppState, { download }: Candidate): boolean =>
     recordsAheadOf(selectLedger(state), download.records).some(
@@ -48,7 +50,7 @@ export const proceedWith =
             case "other":
                 return { question: "replace", candidate };
             case "empty":
-                if (hasContent(selectLedger(getState()))) {
+                if (selectHasContent(getState())) {
                     return { question: "upload", candidate };
                 }
                 // Of two ledgers without entries, the account's is the one that the partner is using.

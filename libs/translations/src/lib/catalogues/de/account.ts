@@ -62,7 +62,9 @@ export const account: SameKeys<typeof english> = {
         signIn: "Anmelden",
         signUp: "Zugang anlegen",
         noReset:
-            "Neu hier? Wähle ein Passwort mit mindestens 8 Zeichen und heb es gut auf: Per E-Mail zurücksetzen geht nicht.",
+            "Neu hier? Wähle ein Passwort mit mindestens 8 Zeichen und heb es gut auf: Zurücksetzen kann es nur, wer den Server betreibt.",
+        forgotten:
+            "Passwort vergessen? Wer den Server betreibt, kann euch mit dem Befehl „reset-password“ ein neues geben.",
         invite: "Zweites Handy einladen",
         inviteHint: "Scannt das mit der Kamera des anderen Handys. Das Passwort gibst du selbst weiter.",
         inviteCode: "QR-Code der Einladung",
@@ -149,6 +151,8 @@ export const account: SameKeys<typeof english> = {
             title: "Online liegt noch kein Haushalts\u00adbuch",
             body: "Öffnet die App auf dem anderen Handy und lasst sie synchronisieren. Schau dann noch mal nach.",
         },
+        nothingToLose:
+            "Auf diesem Handy gibt es noch keine Einträge. Es übernimmt Namen, Aufteilung und Einträge von dort.",
         uploadAction: "Daten vom Handy hochladen",
         replaceAction: "Durch Online-Daten ersetzen",
         sendAction: "Behalten und Fehlendes senden",

@@ -58,7 +58,10 @@ export const account = {
         hidePassword: "Hide what I typed",
         signIn: "Sign in",
         signUp: "Sign up",
-        noReset: "New here? Choose a password of at least 8 characters and keep it safe: there is no reset by e-mail.",
+        noReset:
+            "New here? Choose a password of at least 8 characters and keep it safe: there is no reset by e-mail. Only whoever runs the server can reset it.",
+        forgotten:
+            "Forgot the password? Whoever runs the server can give you a new one, with its command “reset-password”.",
         invite: "Invite my partner",
         inviteHint: "Your partner scans this with their phone’s camera. Tell them the password yourself.",
         inviteCode: "QR code of the invitation",
@@ -143,6 +146,7 @@ export const account = {
             title: "This account has no ledger yet",
             body: "Ask your partner to open the app and let it sync, then check again.",
         },
+        nothingToLose: "This phone has no entries yet. It takes the account’s names, splits and entries.",
         uploadAction: "Upload local data",
         replaceAction: "Replace local data with cloud data",
         sendAction: "Keep my data, and send what is missing",
