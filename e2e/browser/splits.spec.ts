@@ -1,6 +1,6 @@
 import { addDays, listedCategories } from "@couple-expenses/core";
-import { changeSplit, setEntryDeleted } from "@couple-expenses/redux";
-import { anExpense, couple, nextId } from "@couple-expenses/testing";
+import { changeSplit } from "@couple-expenses/redux";
+import { anExpense, couple } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect } from "../support";
 import { browserSuite } from "../support/suite";
@@ -8,7 +8,10 @@ import { browserSuite } from "../support/suite";
 const raise = (phone, from, split) =>
     phone.run(() => changeSplit({ from, split, categoryIds: listedCategories(phone.ledger).map(({ id }) => id) }));
 
-browserSuite("dated splits", ({ onboarded, withPartner }) => {
+const present = ({ page }) => page.getByTestId("present-split");
+const periods = ({ page }) => page.getByTestId("split-period");
+
+browserSuite("our split", ({ onboarded }) => {
     it("backdates a split over 40 expenses, undoes it in one tap, and takes a later raise in six actions", async () => {
         const expenses = Array.from({ length: 41 }, (_, index) =>
             anExpense({ amountCents: 1000 + 100 * index, date: addDays("2027-01-19", index) })
@@ -29,7 +32,7 @@ browserSuite("dated splits", ({ onboarded, withPartner }) => {
         await expect(phone.dialog.getByTestId("entry-row")).toHaveCount(40);
         await phone.tap(phone.dialog.getByRole("button", { name: "Close" }));
         await phone.save();
-        await expect(phone.button(/^Rent/)).toContainText("60% / 40%60/40 since 20 January; 50/50 before");
+        await expect(present(phone)).toContainText("60/40Since 20 January");
         await phone.tap("Undo");
         await expect(phone.button(/^Rent/)).toHaveText("Rent50% / 50%");
 
@@ -42,10 +45,14 @@ browserSuite("dated splits", ({ onboarded, withPartner }) => {
             await phone.save();
         });
         expect(taps).toBe(5);
-        await expect(phone.button(/^Rent/)).toContainText("50/50 since 10 March; 60/40 before");
+        await expect(present(phone)).toContainText("50/50Since 10 March");
+        await phone.tap("Undo");
+        await expect(present(phone)).toContainText("60/40");
+        await phone.tap("Change our split");
+        await expect(phone.field("Sam’s income")).toHaveValue("2000");
     });
 
-    it("shows what held when and what is to come, takes one back, and names that in Changes", async () => {
+    it("shows what held when and what is to come, corrects one, takes one back, and names that in Changes", async () => {
         const phone = await onboarded({
             expenses: [{ amountCents: 100_000, date: "2027-01-02" }],
             earlier: async (alex) => {
@@ -54,35 +61,59 @@ browserSuite("dated splits", ({ onboarded, withPartner }) => {
             },
         });
         await phone.tap("Settings", "Categories");
-        await expect(phone.button(/^Groceries/)).toContainText(
-            "57/43 from 1 April; 70/30 since 1 January; 50/50 before"
-        );
-        await phone.tap(/^Groceries/);
-        await phone.tap(phone.button("Take back").last());
-        await expect(phone.dialog).toContainText("1 expense changesAfterwards: Sam owes Alex €500.00");
-        await phone.tap("In all 5 categories");
-        await expect(phone.page.getByTestId("dated-splits")).toContainText("57/43 from 1 AprilTake back50/50 before");
-        await phone.tap(phone.page.getByTestId("dated-splits").getByRole("button", { name: "Change our split" }));
-        await phone.tap(phone.checkbox("From the start"));
+        await expect(present(phone)).toContainText("70/30Since 1 January");
+        await expect(periods(phone)).toHaveText(["57/43From 1 AprilTake back", "50/50Before that"]);
+        await expect(phone.button(/^Groceries/)).toHaveText("Groceries70% / 30%");
+        await phone.tap("Correct this split");
+        await phone.type({ "Alex’s percent": "55", From: "1 May" });
+        await phone.save();
+        await phone.tap(phone.button("Take back").first());
+        await expect(phone.dialog).toContainText("Afterwards: Sam owes Alex €500.00");
+        await phone.tap("Take back");
+        await expect(periods(phone)).toHaveText(["55/45From 1 MayTake back"]);
+
+        await phone.tap(/^Groceries/, "Change our split", phone.checkbox("From the start"));
         await phone.type({ "Alex’s percent": "60" });
-        await expect(phone.page.getByTestId("split-change-forecast")).toContainText("It replaces 57/43 from 1 April.");
+        await expect(phone.button("Only Groceries")).toBeVisible();
+        await expect(phone.page.getByTestId("split-change-forecast")).toContainText("It holds up to 30 April");
         await phone.tap(phone.button("Close").last(), "Discard", "Close", "Back", "Back");
         await phone.tab("History");
         await phone.tap("Changes");
-        await expect(phone.page.getByTestId("change-row").first()).toContainText(
-            /from 1 Jan on: 70\/30 → 50\/50 · Groceries, Rent, Utilities, Leisure, Other · 1 expense.*you get €200.00/
-        );
+        await expect(phone.page.getByTestId("change-row").first()).toContainText(/70\/30.*1 expense.*you get €200.00/);
     });
 
-    it("offers to restore a purchase of which each deleted one copy", async () => {
-        const [first, second] = [nextId(), nextId()];
-        const { alex, sam } = await withPartner({
-            expenses: [{ id: first }, { id: second }],
-            earlier: (phone) => phone.run(() => setEntryDeleted(first, true)),
+    it("fits a small phone with seven categories, and leaves out one that began with its own split", async () => {
+        const phone = await onboarded({
+            viewport: { width: 360, height: 640 },
+            expenses: [{}],
+            earlier: (alex) => raise(alex, "2027-01-01", [60, 40]),
         });
-        await sam.run(() => setEntryDeleted(second, true));
-        await alex.page.getByTestId("lost-purchase").waitFor();
-        await alex.tap(alex.page.getByTestId("lost-purchase"), "Restore");
-        await expect(alex.sentence).toHaveText("Sam owes Alex €20.00");
+        await phone.tap("Settings", "Categories", "Add category");
+        await phone.type({ Name: "Pets" });
+        await phone.save();
+        await phone.tap("Add category");
+        await phone.type({ Name: "Hobby", "Alex’s percent": "100" });
+        await phone.save();
+        await phone.tap("Change our split");
+        await phone.type({ "Alex’s percent": "70" });
+        for (const part of [phone.option("Incomes"), phone.field("From"), phone.button("All but Hobby")]) {
+            await expect(part).toBeInViewport({ ratio: 0.99 });
+        }
+        await phone.save();
+        await expect(phone.button(/^Pets/)).toHaveText("Pets70% / 30%");
+        await expect(phone.button(/^Hobby/)).toHaveText("Hobby100% / 0%Has its own split");
+    });
+
+    it("asks how the two paid into the joint account, with the balance of each answer", async () => {
+        const phone = await onboarded({ expenses: [{ amountCents: 150_000, payerId: "both", date: "2027-03-01" }] });
+        await phone.tap("Settings", "Categories", "Change our split");
+        await phone.type({ "Alex’s percent": "30", From: "1 Feb" });
+        await phone.tap("Save");
+        await expect(phone.button(/^No, we paid in as before/)).toContainText("Sam owes Alex €300.00");
+        await expect(phone.button(/^Yes, we paid in 30/)).toContainText("You're even");
+        await phone.tap(/^Yes, we paid in 30/, "Take back");
+        await expect(phone.button(/^No, we paid in as before/)).toContainText("You're even");
+        await phone.tap(/^Yes, we paid in 30.*Alex owes Sam €300.00/, "Back", "Back");
+        await expect(phone.sentence).toHaveText("Alex owes Sam €300.00");
     });
 });

@@ -1,4 +1,5 @@
 import type { Entry, Expense, SplitChange, TypedRecord } from "@couple-expenses/types";
+import { categoryIdFor } from "../catalog/categories";
 import { changeOn, changesReaching } from "../catalog/splitsByDay";
 import { followingPurchase, withInheritedSplit } from "../entries/inheritedSplit";
 import { hasTiedReturns, purchaseOf } from "../entries/returns";
@@ -6,7 +7,7 @@ import { differingFields, isLapsed } from "../ledger/fields";
 import { findRecord, typed, type Ledger } from "../ledger/ledger";
 import { findRow, type Reference } from "../ledger/table";
 import { withTermsOfItsDay } from "../recurring/corrections";
-import { withOptional } from "../values/collections";
+import { isSameValue, withOptional } from "../values/collections";
 import { isExpense } from "../values/effects";
 import { expenseSplit, isSameSplit } from "../values/splits";
 import { usualSplitIn } from "../values/usualSplit";
@@ -36,8 +37,12 @@ const correctedReturn = (ledger: Ledger, stored: Expense, purchase: Expense): Ex
         return stored.deleted ? stored : { ...stored, deleted: true, lapsed: true };
     }
     const live = stored.deleted ? withOptional({ ...stored, deleted: false }, { lapsed: null }) : stored;
-    const takesCategorysRatio = live.joint && !purchase.joint;
-    return followingPurchase(ledger, takesCategorysRatio ? inCategoryOfItsList(ledger, live) : live, purchase);
+    const right = followingPurchase(ledger, live, purchase);
+    // If one paid and it came back to both, they got it in their category's ratio. Losing that category does not alter it.
+    const lostItsCategory = !purchase.joint && live.categoryId !== categoryIdFor(ledger, purchase.categoryId);
+    return lostItsCategory && !isSameValue(live.paidParts, right.paidParts)
+        ? followingPurchase(ledger, { ...live, ownPaid: true }, purchase)
+        : right;
 };
 
 /** The entry with all that it inherits. The same object if it is right. */
