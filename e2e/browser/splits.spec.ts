@@ -62,7 +62,7 @@ browserSuite("our split", ({ onboarded }) => {
         });
         await phone.tap("Settings", "Categories");
         await expect(present(phone)).toContainText("70/30Since 1 January");
-        await expect(periods(phone)).toHaveText(["57/43From 1 AprilTake back", "50/50Before that"]);
+        await expect(periods(phone)).toHaveText(["57/43From 1 AprilTake back", "50/50Up to 31 December 2026"]);
         await expect(phone.button(/^Groceries/)).toHaveText("Groceries70% / 30%");
         await phone.tap("Correct this split");
         await phone.type({ "Alex’s percent": "55", From: "1 May" });
@@ -72,11 +72,12 @@ browserSuite("our split", ({ onboarded }) => {
         await phone.tap("Take back");
         await expect(periods(phone)).toHaveText(["55/45From 1 MayTake back"]);
 
-        await phone.tap(/^Groceries/, "Change our split", phone.checkbox("From the start"));
+        await phone.tap("Change our split", phone.checkbox("From the start"));
         await phone.type({ "Alex’s percent": "60" });
-        await expect(phone.button("Only Groceries")).toBeVisible();
         await expect(phone.page.getByTestId("split-change-forecast")).toContainText("It holds up to 30 April");
-        await phone.tap(phone.button("Close").last(), "Discard", "Close", "Back", "Back");
+        await phone.tap("Close", "Discard", /^Groceries/, "Change our split");
+        await expect(phone.button("Only Groceries")).toBeVisible();
+        await phone.tap("Close", "Close", "Back", "Back");
         await phone.tab("History");
         await phone.tap("Changes");
         await expect(phone.page.getByTestId("change-row").first()).toContainText(/70\/30.*1 expense.*you get €200.00/);

@@ -26,7 +26,7 @@ import { useAction } from "../../hooks/useAction";
 import { TOUCH_TARGET, useColors } from "../../theme";
 import { namedSplitText, splitText } from "../../wording/splits";
 import { askAboutPayingIn, OutcomeNote } from "./askAboutPayingIn";
-import { reachText, startText } from "./periodText";
+import { daysText, reachText, startText } from "./periodText";
 
 const EARLIER_SHOWN = 2;
 
@@ -95,7 +95,7 @@ export const SplitTimeline: React.FC<{ periods: SplitPeriods }> = ({ periods: { 
         >
             <View style={roomFor(110)}>
                 <Text kind="strong">{splitText(period.split)}</Text>
-                <Text kind="small">{startText(period.change?.from, today)}</Text>
+                <Text kind="small">{daysText(period, today)}</Text>
             </View>
             {actionsFor(period)}
         </Row>
@@ -107,7 +107,7 @@ export const SplitTimeline: React.FC<{ periods: SplitPeriods }> = ({ periods: { 
                 <Row wrap gap={0}>
                     <View style={roomFor(170)}>
                         <Text kind="headline">{splitText(present.split)}</Text>
-                        {present.change && <Text kind="small">{startText(present.change.from, today, true)}</Text>}
+                        {present.change && <Text kind="small">{daysText(present, today)}</Text>}
                     </View>
                     {actionsFor(present)}
                 </Row>
@@ -127,7 +127,7 @@ export const SplitTimeline: React.FC<{ periods: SplitPeriods }> = ({ periods: { 
 
 const styles = StyleSheet.create({
     present: { paddingBottom: 8 },
-    period: { minHeight: TOUCH_TARGET, paddingVertical: 2, borderTopWidth: StyleSheet.hairlineWidth },
+    period: { minHeight: TOUCH_TARGET, paddingVertical: 4, borderTopWidth: StyleSheet.hairlineWidth },
     // A text button has padding of its own, which would set its label in from the edge.
     actions: { marginRight: -16 },
 });

@@ -1,17 +1,25 @@
-import { isSameSplit, isSameValue, THE_START, type SplitPeriods } from "@couple-expenses/core";
+import { isSameSplit, isSameValue, THE_START, type SplitPeriod, type SplitPeriods } from "@couple-expenses/core";
 import { longDay, t } from "@couple-expenses/translations";
 import type { Category, Day } from "@couple-expenses/types";
 import { splitText } from "../../wording/splits";
 
-/** "Since 1 January", "From 1 April" or "Before that". */
-export const startText = (from: Day | undefined, today: Day, holdsToday = false): string => {
-    if (from === undefined || from === THE_START) {
-        return t(from === undefined ? "splitPeriod.before" : "splitChange.fromStart");
+/** "From 1 April", or for what holds today "Since 1 January". */
+export const startText = (from: Day, today: Day, holdsToday = false): string =>
+    from === THE_START
+        ? t("splitChange.fromStart")
+        : t(holdsToday ? "splitPeriod.since" : "splitPeriod.from", { day: longDay(from, today) });
+
+export const daysText = ({ from, to }: SplitPeriod, today: Day): string => {
+    if (to >= today) {
+        return startText(from, today, from <= today);
     }
-    return t(holdsToday ? "splitPeriod.since" : "splitPeriod.from", { day: longDay(from, today) });
+    return t(from === THE_START ? "splitPeriod.upTo" : "period.range", {
+        from: longDay(from, today),
+        to: longDay(to, today),
+    });
 };
 
-const comingIn = ({ coming }: SplitPeriods): unknown[] => coming.map(({ split, change }) => [split, change?.from]);
+const comingIn = ({ coming }: SplitPeriods): unknown[] => coming.map(({ split, from }) => [split, from]);
 
 /** What sets a category apart from our split, now or in future. */
 export const differenceText = (own: SplitPeriods, ours: SplitPeriods, today: Day): string | undefined => {
@@ -21,7 +29,7 @@ export const differenceText = (own: SplitPeriods, ours: SplitPeriods, today: Day
         return undefined;
     }
     return next && !hasSameFuture
-        ? `${startText(next.change?.from, today)}: ${splitText(next.split)}`
+        ? `${startText(next.from, today)}: ${splitText(next.split)}`
         : t("categories.ownSplit");
 };
 

@@ -50,7 +50,7 @@ export const categories: SameKeys<typeof english> = {
     splitPeriod: {
         since: "Seit {{day}}",
         from: "Ab {{day}}",
-        before: "Davor",
+        upTo: "Bis {{to}}",
         earlier: "Frühere Aufteilungen",
     },
     payingIn: {

@@ -46,7 +46,7 @@ export const categories = {
     splitPeriod: {
         since: "Since {{day}}",
         from: "From {{day}}",
-        before: "Before that",
+        upTo: "Up to {{to}}",
         earlier: "Earlier splits",
     },
     payingIn: {
