@@ -21,7 +21,7 @@ import { previewSplitChange } from "../inheritance/splitPreview";
 import { formatOf } from "../ledger/formats";
 import { allRecords, findEntry } from "../ledger/ledger";
 import { allRows } from "../ledger/table";
-import { buildInstance } from "../recurring/instances";
+import { buildInstance } from "../recurring/building";
 import { spendingWithin } from "../reports/stats";
 import { partnerOf } from "../values/cents";
 import { sumOf } from "../values/collections";

@@ -19,10 +19,11 @@ import { inCategoryOfItsList } from "./mergedLists";
 /** Categories, split changes and templates that the partner may never get, and that nothing follows therefore. */
 export type WithheldIds = ReadonlySet<string>;
 
+const followingTemplate = <Row extends Entry>(ledger: Ledger, entry: Row, withheldIds: WithheldIds): Row =>
+    entry.recurringId && !withheldIds.has(entry.recurringId) ? withTermsOfItsDay(ledger, entry) : entry;
+
 const correctedPurchase = (ledger: Ledger, stored: Expense, withheldIds: WithheldIds): Expense => {
-    const { recurringId, deleted } = stored;
-    const expense =
-        deleted || recurringId === null || withheldIds.has(recurringId) ? stored : withTermsOfItsDay(ledger, stored);
+    const expense = followingTemplate(ledger, stored, withheldIds);
     const isSplitWithheld =
         withheldIds.size > 0 &&
         (withheldIds.has(expense.categoryId) ||
@@ -46,7 +47,10 @@ const correctedReturn = (ledger: Ledger, stored: Expense, purchase: Expense): Ex
 };
 
 /** The entry with all that it inherits. The same object if it is right. */
-export const corrected = (ledger: Ledger, entry: Expense, withheldIds: WithheldIds): Expense => {
+export const corrected = (ledger: Ledger, entry: Entry, withheldIds: WithheldIds): Entry => {
+    if (!isExpense(entry)) {
+        return followingTemplate(ledger, entry, withheldIds);
+    }
     if (!entry.refund || entry.returnOf === undefined) {
         return correctedPurchase(ledger, entry, withheldIds);
     }
@@ -76,7 +80,10 @@ const changeBehind = (ledger: Ledger, { categoryId, date }: Expense, stored: Exp
 };
 
 /** The record that an entry is following, when it is corrected from `stored` to `right`. */
-export const causeOf = (ledger: Ledger, stored: Expense, right: Expense): TypedRecord | undefined => {
+export const causeOf = (ledger: Ledger, stored: Entry, right: Entry): TypedRecord | undefined => {
+    if (!isExpense(stored) || !isExpense(right)) {
+        return storedAs(ledger, "recurring", right.recurringId);
+    }
     const purchase = purchaseOf(ledger, right);
     const source = purchase ? typed("expenses", purchase) : storedAs(ledger, "recurring", right.recurringId);
     if (
@@ -102,9 +109,6 @@ export const correctionOf = (
     entry: Entry,
     withheldIds: WithheldIds = new Set()
 ): { right: Entry; cause: TypedRecord | undefined } | null => {
-    if (!isExpense(entry)) {
-        return null;
-    }
     const right = corrected(ledger, entry, withheldIds);
     return right === entry ? null : { right, cause: causeOf(ledger, entry, right) };
 };

@@ -6,6 +6,7 @@ import { shownExpenseFrom } from "../entries/expenses";
 import type { Author, PlannedWrite } from "../ledger/lastWrite";
 import { findRecord, typed, withRecords, type Ledger } from "../ledger/ledger";
 import { stamped } from "../ledger/stamps";
+import { isExpense } from "../values/effects";
 import { correctionsOf } from "./pass";
 
 /** An edit that is only being thought of comes after all that are stored. */
@@ -16,7 +17,9 @@ const asStored = (ledger: Ledger, writes: readonly PlannedWrite[]): TypedRecord[
 
 /** The expenses that would follow these writes, as they are and as they would be. */
 export const followersOf = (ledger: Ledger, writes: readonly PlannedWrite[]): [stored: Expense, right: Expense][] =>
-    correctionsOf(withRecords(ledger, asStored(ledger, writes)), { since: ledger });
+    correctionsOf(withRecords(ledger, asStored(ledger, writes)), { since: ledger }).filter(
+        (pair): pair is [Expense, Expense] => isExpense(pair[0])
+    );
 
 /** What these writes would do, with all that follows from them. */
 export const consequenceOfEdit = (ledger: Ledger, writes: readonly PlannedWrite[]): Consequence =>

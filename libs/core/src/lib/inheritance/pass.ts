@@ -1,10 +1,11 @@
-import type { Expense } from "@couple-expenses/types";
+import type { Entry, Expense } from "@couple-expenses/types";
 import { returnsAmong } from "../entries/returns";
 import type { PlannedWrite } from "../ledger/lastWrite";
-import { EMPTY_LEDGER, entriesWithin, type Ledger } from "../ledger/ledger";
+import { EMPTY_LEDGER, entriesWithin, typed, type Ledger } from "../ledger/ledger";
 import { nudged } from "../ledger/stamps";
 import { allRows, findRow, rowsChangedSince } from "../ledger/table";
-import { allInstances } from "../recurring/instances";
+import { instancesToCheck } from "../recurring/corrections";
+import { entryTypeOf } from "../recurring/instances";
 import { earlierDay, LAST_DAY } from "../values/days";
 import { isExpense } from "../values/effects";
 import { causeOf, corrected, type WithheldIds } from "./correction";
@@ -27,15 +28,11 @@ const touchedBySplitChanges = (ledger: Ledger, since: Ledger): Expense[] => {
         : entriesWithin(ledger, { from: days.reduce(earlierDay), to: LAST_DAY }).filter(isExpense);
 };
 
-const candidatesSince = (ledger: Ledger, since: Ledger): readonly Expense[] => {
+const candidatesSince = (ledger: Ledger, since: Ledger): readonly Entry[] => {
+    const instances = instancesToCheck(ledger, since);
     if (ledger.categories !== since.categories) {
-        return allRows(ledger.expenses);
+        return instances.filter((instance): boolean => !isExpense(instance)).concat(allRows(ledger.expenses));
     }
-    const templateIds = new Set<string | null>(rowsChangedSince(ledger.recurring, since.recurring).map(({ id }) => id));
-    const instances =
-        templateIds.size === 0
-            ? []
-            : allInstances(ledger.expenses).filter(({ recurringId }) => templateIds.has(recurringId));
     const changed = [
         ...rowsChangedSince(ledger.expenses, since.expenses),
         ...instances,
@@ -49,8 +46,8 @@ const candidatesSince = (ledger: Ledger, since: Ledger): readonly Expense[] => {
 export const correctionsOf = (
     ledger: Ledger,
     { since = EMPTY_LEDGER, withheldIds = new Set() }: PassOptions = {}
-): [stored: Expense, right: Expense][] => {
-    const corrections: [Expense, Expense][] = [];
+): [stored: Entry, right: Entry][] => {
+    const corrections: [Entry, Entry][] = [];
     for (const stored of candidatesSince(ledger, since)) {
         const right = corrected(ledger, stored, withheldIds);
         if (right !== stored) {
@@ -62,8 +59,7 @@ export const correctionsOf = (
 
 /** Changes nothing when it is run twice. Each write gains only 1 ms, so that it never beats a person's edit. */
 export const planInheritance = (ledger: Ledger, options?: PassOptions): PlannedWrite[] =>
-    correctionsOf(ledger, options).map(([stored, right]) => ({
-        type: "expenses",
-        record: nudged("expenses", stored, right),
-        cause: causeOf(ledger, stored, right),
-    }));
+    correctionsOf(ledger, options).map(([stored, right]) => {
+        const type = entryTypeOf(stored);
+        return Object.assign(typed(type, nudged(type, stored, right)), { cause: causeOf(ledger, stored, right) });
+    });
