@@ -1,5 +1,5 @@
 import { allRecords } from "@couple-expenses/core";
-import { setEntryDeleted } from "@couple-expenses/redux";
+import { setEntryDeleted, settle } from "@couple-expenses/redux";
 import { aTransfer, Book, nextId } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect } from "../support";
@@ -85,6 +85,27 @@ browserSuite("Home", ({ url, onboarded, signedUp, withPartner }) => {
         await alex.tap(alex.option("One payment"), "Confirm");
         await expect(alex.rows).toHaveText([/^Settling transfer/, /^Corner Market/]);
         await expect(alex.text("Last settled 31 December 2026")).toBeVisible();
+    });
+
+    it("says what each answer keeps when one carried the rest over and the other waived it", async () => {
+        const { alex, sam } = await withPartner(JANUARY);
+        await alex.setOffline(true);
+        const terms = { asOfDate: "2026-12-31", expectedCents: 5000, otherPayment: { paidCents: 4500, rest: "carry" } };
+        await sam.run(() => settle({ ...terms, settlementId: nextId(), transferId: nextId() }));
+        await alex.openSettleUp("31 Dec 2026");
+        await alex.type({ "Amount paid": "45" });
+        await alex.tap(alex.option("Call it even"), alex.settleButton);
+        await expect(alex.sentence).toHaveText("You're even");
+        await alex.setOffline(false);
+        const question = questionOn(alex);
+        await expect(question).toContainText(/€5.00 carried over · recorded by Sam.*€5.00 waived · recorded by Alex/);
+        await expect(question).toContainText(
+            "“One payment” keeps only the first: Sam paid Alex €45.00, €5.00 carried over. “Two payments” keeps both."
+        );
+        await alex.choose("One payment");
+        await expect(question).toContainText("Afterwards: Sam owes Alex €5.00");
+        await alex.tap("Confirm");
+        await expect(alex.sentence).toHaveText("Sam owes Alex €5.00");
     });
 
     it("chooses nothing beforehand when both settled for different amounts", async () => {

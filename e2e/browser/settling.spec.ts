@@ -53,7 +53,7 @@ browserSuite("settling up", ({ onboarded }) => {
             ],
             earlier: (alex) => alex.transfer({ amountCents: 500, date: "2027-06-03" }),
         });
-        await phone.tap("Settle up", phone.option("End of last month"));
+        await phone.tap("Settle up", phone.option("End of last month"), phone.checkbox(/^Sam paid Alex €5.00/));
         await expect(phone.text("Sam pays Alex €45.00")).toBeVisible();
         await phone.tap(phone.checkbox(/^Sam paid Alex €5.00/));
         await expect(phone.text("Sam pays Alex €50.00")).toBeVisible();

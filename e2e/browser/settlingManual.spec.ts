@@ -13,6 +13,7 @@ browserSuite("the manual on settling", ({ onboarded }) => {
         const openSeptember = async () => {
             await phone.tap("Settle up");
             await phone.type({ "Settle as of": "30 Sep" });
+            await phone.tap(phone.checkbox(/^Sam paid Alex/));
         };
         // Each takes the amounts that its row names.
         const steps = [

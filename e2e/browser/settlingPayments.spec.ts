@@ -21,14 +21,17 @@ const sent =
     (alex) =>
         alex.transfer({ amountCents, date });
 
-browserSuite("paying a settlement", ({ onboarded, withPartner }) => {
+browserSuite("paying a settlement", ({ onboarded, withPartner, couple }) => {
     const december = (past = {}) => onboarded({ ...JANUARY, expenses: [DECEMBER], ...past });
 
     it("takes in a part payment made since, whose row keeps its real day", async () => {
         const phone = await december({ earlier: sent(2000) });
         await openDecember(phone);
-        await expect(phone.checkbox(/^Sam paid Alex €20.00/)).toBeChecked();
+        const payment = phone.checkbox(/^Sam paid Alex €20.00/);
+        const place = await payment.boundingBox();
+        await phone.tap(payment);
         await expect(phone.text("Sam pays Alex €30.00")).toBeVisible();
+        expect(await payment.boundingBox()).toEqual(place);
         await expect(ownSum(phone)).toHaveText("You paid€100.00−Your share€50.00−You received€20.00=So you get€30.00");
         await expect(phone.field("Amount paid")).toHaveValue("30.00");
         await expect(phone.text("Afterwards: You're even")).toBeVisible();
@@ -38,27 +41,46 @@ browserSuite("paying a settlement", ({ onboarded, withPartner }) => {
 
         await phone.tap(/^Transfer.*€20.00/, "Edit");
         await expect(phone.field("Date")).toHaveValue("4 Jan 2027");
-        await phone.type({ Note: "cash" });
+        await phone.type({ Date: "3 Jan 2027" });
         await phone.save();
         await expect(phone.text("31 December 2026")).toBeVisible();
         await phone.tap("Back");
         await expect(phone.lateChanges).toHaveCount(0);
     });
 
-    it("asks what a payment of more than the period is for", async () => {
+    it("has no figure until it knows what a later transfer was for, and pays nothing back by default", async () => {
         const phone = await december({ expenses: [DECEMBER, SINCE], earlier: sent(20_000) });
         await openDecember(phone);
-        await expect(phone.page.getByTestId("transfer-question")).toContainText("Sam paid Alex €200.00");
+        await expect(phone.text("Which later transfers were for this period?")).toBeVisible();
+        await expect(ownSum(phone)).toHaveCount(0);
         await expect(phone.button(RECORD)).toBeDisabled();
-        await phone.tap("It is for later");
+        await phone.tap("None of these");
+        await expect(phone.text("Sam pays Alex €50.00")).toBeVisible();
         await expect(phone.text("Afterwards: Alex owes Sam €50.00")).toBeVisible();
-        await expect(phone.button(RECORD)).toBeEnabled();
-        await phone.choose("Today");
-        await phone.choose("End of last month");
-        await phone.tap("It covers this too");
-        await expect(phone.text("Nothing to pay")).toBeVisible();
+
+        await phone.tap(phone.checkbox(/^Sam paid Alex €200.00/));
+        await expect(phone.text("Sam has paid €150.00 more than was due")).toBeVisible();
+        await expect(phone.field("Amount paid")).toHaveValue("0.00");
+        await expect(phone.option("Carry it over")).toBeChecked();
+        await phone.type({ "Amount paid": "150" });
+        await expect(phone.text("Afterwards: Sam owes Alex €150.00")).toBeVisible();
+        await phone.type({ "Amount paid": "0" });
         await phone.tap("Start fresh");
-        await expect(phone.text("Last settled 6 January")).toBeVisible();
+        await expect(phone.sentence).toHaveText("You're even");
+
+        await phone.tap("Settle up", "Past settlements", /^Settled up to 31 December/);
+        await expect(phone.text("Sam paid Alex €200.00, €150.00 too much, carried over").last()).toBeVisible();
+        await expect(phone.button("Copy amount")).toBeDisabled();
+    });
+
+    it("asks before a large sum is waived, and names it on the partner's Home", async () => {
+        const { alex, sam } = await couple({ ...JANUARY, expenses: [{ amountCents: 511_018 }] });
+        await sam.openSettleUp();
+        await sam.type({ "Amount paid": "0" });
+        await sam.tap(sam.option("Call it even"), "Start fresh");
+        await expect(sam.dialog).toContainText("Waive €2,555.09?Alex gives up €2,555.09 for good.");
+        await sam.tap("Cancel", "Start fresh", "Waive it");
+        await expect(alex.page.getByTestId("changes-line")).toHaveText("Sam settled up, with €2,555.09 waived by Alex");
     });
 
     it("calls a round amount even, and warns when it is recorded again", async () => {
@@ -108,7 +130,7 @@ browserSuite("paying a settlement", ({ onboarded, withPartner }) => {
         const phone = await december({ earlier: sent(6000) });
         await phone.tap("Settle up");
         await phone.type({ "Amount paid": "7", "Settle as of": "21 Dec 2026" });
-        await phone.tap(phone.checkbox(/^Sam paid Alex €60.00/));
+        await phone.tap("None of these");
         await expect(phone.field("Amount paid")).toHaveValue("50.00");
         await phone.choose("Today");
         await phone.type({ "Amount paid": "0" });

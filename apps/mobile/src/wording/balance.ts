@@ -69,7 +69,8 @@ export const namedEffectPhrase = (names: Names, cents: number): string =>
 export const waivedPhrase = (cents: number): string =>
     t(cents > 0 ? "settlements.waived" : "settlements.extra", { amount: money.amount(Math.abs(cents)) });
 
-const restPhrase = (payment: Payment): string | null => {
+/** What a settlement waived or carried over. Null if it paid its figure. */
+export const restPhrase = (payment: Payment): string | null => {
     const { paidCents, leftOverCents } = payment;
     const waiver = waiverOf(payment);
     if (waiver !== null) {

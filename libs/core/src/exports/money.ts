@@ -32,7 +32,7 @@ export {
 } from "../lib/entries/transfers";
 export { answerFrom, askedPayments, planAnswer, transfersInQuestion, type AskedPayment } from "../lib/settling/answers";
 export { endOfLastMonth, unsettledMonthEnd } from "../lib/settling/monthEnds";
-export { tickAll, transfersSince, type PaidSince, type Ticks } from "../lib/settling/paidSince";
+export { withNoneOfThese, withTick, type PaidSince, type Ticks } from "../lib/settling/paidSince";
 export { paymentOf, toldPayment, waiverIn, waiverOf, type OtherPayment, type Payment } from "../lib/settling/payment";
 export {
     dayToSettleLateChanges,

@@ -9,12 +9,12 @@ import { Text } from "../ui/Text";
 
 interface AfterwardsProps {
     cents: number;
-    /** What the loan becomes, if the change moves it. */
+    /** What the loan becomes, if the change concerns it. */
     loanCents?: number;
     payment?: Payment;
 }
 
-/** A change that moves only the loan names only the loan. */
+/** A change that concerns only the loan names only the loan. */
 export const BalanceAfterwards: React.FC<AfterwardsProps> = ({ cents, loanCents, payment }) => {
     const names = useNames();
     const loanAfter = useAppSelector((state) => loanCents ?? selectBalance(state).loanCents);

@@ -43,7 +43,7 @@ export const ExplanationTable: React.FC<Props> = ({ explanation, readOnly }) => 
     const openerOf = ({ kind, key, title, transfers }: ExplanationLine): (() => void) | undefined => {
         const entries = (criteria: Criteria) => (): void => navigation.navigate("Entries", { title, criteria });
         return {
-            category: entries({ ...explanation.period, categoryIds: [key] }),
+            category: entries({ ...explanation.period, categoryIds: [key], loan: false }),
             transfers: entries({ kind: "transfer", ids: transfers?.map(({ id }) => id) }),
             openingDebt: () => navigation.navigate("EntryDetail", { id: key }),
             carriedOver: () => navigation.navigate("Statement", { id: balanceOf(ledger).settlement?.id ?? "" }),

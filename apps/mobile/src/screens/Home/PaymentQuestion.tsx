@@ -1,10 +1,12 @@
 import {
     answerFrom,
+    balanceOf,
     consequenceOf,
     fullEffectOf,
     lastEditorOf,
     namesIn,
     paidDayOf,
+    paymentOf,
     planAnswer,
     settlementPaidBy,
     type AskedPayment,
@@ -17,14 +19,16 @@ import { useState } from "react";
 import type React from "react";
 import { BalanceAfterwards } from "../../components/ledger/ConsequenceNote";
 import { Button } from "../../components/ui/Button";
-import { Choice, type Option } from "../../components/ui/Choice";
+import type { Option } from "../../components/ui/Choice";
 import { Card, Column } from "../../components/ui/Layout";
 import { Failure } from "../../components/ui/Notice";
 import { Revealed } from "../../components/ui/RevealingScroll";
+import { Segmented } from "../../components/ui/Segmented";
 import { Text } from "../../components/ui/Text";
 import { useAppDispatch, useNames, useToday } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { GUTTER, TOUCH_TARGET, useColors } from "../../theme";
+import { restPhrase, settlementSentence } from "../../wording/balance";
 import { transferSentence, transferTitle } from "../../wording/transfers";
 
 const subjectOf = ({ transfer }: AskedPayment): "debt" | "payment" => (transfer.opening ? "debt" : "payment");
@@ -57,6 +61,7 @@ const recordLine = (ledger: Ledger, transfer: Transfer, today: Day): string => {
         settlement === null
             ? inOneLine(transferTitle(ledger, transfer), longDay(paidDayOf(transfer), today))
             : t("question.settlement", { day: longDay(settlement.asOfDate, today) }),
+        settlement !== null && restPhrase(paymentOf(ledger, settlement)),
         editorId === null
             ? t("question.recorded", { moment })
             : t("question.recordedBy", { name: namesIn(ledger.persons)[editorId], moment }),
@@ -64,6 +69,16 @@ const recordLine = (ledger: Ledger, transfer: Transfer, today: Day): string => {
         transfer.deleted && t("question.deleted"),
         transfer.note
     );
+};
+
+/** What the answers do to a settlement. Of twins, one that pays a settlement is always the counted one. */
+const settlementRemark = (ledger: Ledger, { transfer, twin }: AskedPayment): string | null => {
+    const settlement = transfer.deleted ? null : settlementPaidBy(ledger, transfer);
+    if (settlement === null) {
+        return null;
+    }
+    const sentence = settlementSentence(namesIn(ledger.persons), paymentOf(ledger, settlement));
+    return twin === null ? t("question.removes") : t("question.keeps", { sentence });
 };
 
 /** An answer holds only for the versions that it was given about. */
@@ -78,6 +93,7 @@ export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }
     const { run, failure } = useAction();
     const [timesPaid, setTimesPaid] = useState<Record<string, number>>({});
     const happened = answerFrom(asked, (payment) => timesPaid[keyOf(payment)]);
+    const loanInQuestion = asked.some(({ transfer }) => transfer.loan) ? balanceOf(ledger).loanCents : undefined;
     const afterwards = happened && consequenceOf(ledger, planAnswer(ledger, happened));
 
     return (
@@ -90,6 +106,7 @@ export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }
                 const { transfer, twin } = payment;
                 const key = keyOf(payment);
                 const sentence = transferSentence(names, transfer);
+                const remark = settlementRemark(ledger, payment);
                 return (
                     <Column key={key} gap={2}>
                         <Text kind="strong">{sentence}</Text>
@@ -98,10 +115,8 @@ export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }
                                 {recordLine(ledger, record, today)}
                             </Text>
                         ))}
-                        {twin === null && !transfer.deleted && settlementPaidBy(ledger, transfer) !== null && (
-                            <Text kind="small">{t("question.removes")}</Text>
-                        )}
-                        <Choice
+                        {remark !== null && <Text kind="hint">{remark}</Text>}
+                        <Segmented
                             hideLabel
                             label={sentence}
                             options={answersTo(payment)}
@@ -114,7 +129,7 @@ export const PaymentQuestion: React.FC<{ ledger: Ledger; asked: AskedPayment[] }
             {afterwards === null ? (
                 <Text kind="hint">{t("question.unanswered")}</Text>
             ) : (
-                <BalanceAfterwards cents={afterwards.balanceCents} loanCents={afterwards.loanCents} />
+                <BalanceAfterwards cents={afterwards.balanceCents} loanCents={afterwards.loanCents ?? loanInQuestion} />
             )}
             {/* On a small phone it is out of view, or under a toast. */}
             <Revealed when={happened !== null} room={GUTTER + TOUCH_TARGET}>

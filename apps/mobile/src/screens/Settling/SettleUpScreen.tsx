@@ -4,7 +4,6 @@ import {
     settlingDays,
     settlingOutcome,
     type Period,
-    type SettlingPreview,
     type Ticks,
 } from "@couple-expenses/core";
 import { longDay, t } from "@couple-expenses/translations";
@@ -14,6 +13,7 @@ import { useState } from "react";
 import type React from "react";
 import { useForm, useWatch } from "react-hook-form";
 import * as z from "zod";
+import { ExplanationTable } from "../../components/ledger/ExplanationTable";
 import { Button } from "../../components/ui/Button";
 import { Chip, Chips } from "../../components/ui/Choice";
 import { Column } from "../../components/ui/Layout";
@@ -22,7 +22,7 @@ import { DayField } from "../../forms/DayField";
 import { dayField, type TypedDay } from "../../forms/schemas";
 import { useLedger, useToday } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
-import { PaidSinceQuestion } from "./PaidSinceQuestion";
+import { PaidSinceList } from "./PaidSinceList";
 import { SettlingFigure } from "./SettlingFigure";
 import { SettlingFooter } from "./SettlingFooter";
 import { SettlingStatus } from "./SettlingStatus";
@@ -30,10 +30,6 @@ import { usePaymentForm } from "./usePaymentForm";
 import { useSettling } from "./useSettling";
 
 const NO_TICKS: Ticks = new Map();
-
-/** Whoever sets one tick has seen the others, and is not asked about them. */
-const withTick = ({ paidSince }: SettlingPreview, id: string, ticked: boolean): Ticks =>
-    new Map(paidSince.map((row) => [row.transfer.id, row.transfer.id === id ? ticked : row.ticked]));
 
 const schemaFor = ({ from, to }: Period, today: Day): z.ZodType<{ date: Day }, { date: TypedDay }> =>
     z.object({
@@ -58,13 +54,18 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
     const [said, setSaid] = useState<{ date: Day; ticks: Ticks }>();
     const ticks = said !== undefined && said.date === date ? said.ticks : NO_TICKS;
     const preview = settling.isReady && date !== undefined ? previewSettling(ledger, date, { ticks }) : null;
-    const shown = preview?.doubt === "paidSince" ? null : preview;
-    const form = usePaymentForm(shown?.totalCents ?? null);
+    const shown = preview?.awaitsTicks ? null : preview;
+    const form = usePaymentForm(shown);
     const figure = shown && { preview: shown, outcome: settlingOutcome(shown, form.otherPayment) };
-    const chooseDay = (day: Day, ownTicks = NO_TICKS): void => {
-        setValue("date", day, { shouldValidate: true });
-        setSaid({ date: day, ticks: ownTicks });
-    };
+    // As a question, the list stands above the figure, and so stays in its place when the figure appears.
+    const isAsked = preview?.paidSince.some((row) => row.isAsked) ?? false;
+    const laterTransfers = preview !== null && preview.paidSince.length > 0 && (
+        <PaidSinceList
+            preview={preview}
+            title={t(isAsked ? "settle.later.question" : "settle.later.title")}
+            onChange={(ownTicks) => setSaid({ date: preview.period.to, ticks: ownTicks })}
+        />
+    );
     const shortcuts = [
         { label: t("day.today"), day: today },
         { label: t("settle.endOfLastMonth"), day: endOfLastMonth(today) },
@@ -76,7 +77,14 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
             actions={
                 <Button kind="text" label={t("settlements.title")} onPress={() => navigation.navigate("Settlements")} />
             }
-            footer={<SettlingFooter figure={figure} form={form} settling={settling} />}
+            footer={
+                <SettlingFooter
+                    awaitsTicks={preview?.awaitsTicks ?? false}
+                    figure={figure}
+                    form={form}
+                    settling={settling}
+                />
+            }
         >
             <Column gap={8}>
                 <Column gap={4}>
@@ -97,26 +105,18 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
                                 label={label}
                                 selected={day === date}
                                 disabled={day < allowed.from}
-                                onPress={() => chooseDay(day)}
+                                onPress={() => setValue("date", day, { shouldValidate: true })}
                             />
                         ))}
                     </Chips>
                 </Column>
                 <SettlingStatus settling={settling} />
-                {preview && !figure && (
-                    <PaidSinceQuestion preview={preview} lastDay={allowed.to} onAnswer={chooseDay} />
-                )}
+                {isAsked && laterTransfers}
                 {figure && (
-                    <SettlingFigure
-                        key={date}
-                        preview={figure.preview}
-                        payment={figure.outcome.payment}
-                        form={form}
-                        onTick={(id, ticked) =>
-                            setSaid({ date: figure.preview.period.to, ticks: withTick(figure.preview, id, ticked) })
-                        }
-                    />
+                    <SettlingFigure key={date} preview={figure.preview} payment={figure.outcome.payment} form={form} />
                 )}
+                {!isAsked && laterTransfers}
+                {figure && <ExplanationTable explanation={figure.preview} />}
             </Column>
         </Screen>
     );

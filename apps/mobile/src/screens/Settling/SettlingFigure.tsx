@@ -1,8 +1,7 @@
-import { balanceOf, toldPayment, type Names, type Payment, type SettlingPreview } from "@couple-expenses/core";
-import { t } from "@couple-expenses/translations";
+import { balanceOf, debtOf, toldPayment, type Names, type Payment, type SettlingPreview } from "@couple-expenses/core";
+import { longDay, t } from "@couple-expenses/translations";
 import { useState } from "react";
 import type React from "react";
-import { ExplanationTable } from "../../components/ledger/ExplanationTable";
 import { OwnSum } from "../../components/ledger/OwnSum";
 import { SentenceCard } from "../../components/ledger/SentenceCard";
 import { Column } from "../../components/ui/Layout";
@@ -12,9 +11,16 @@ import { loanLine, paymentSentence, settlementSentence } from "../../wording/bal
 import { money } from "../../wording/money";
 import { periodText } from "../../wording/periods";
 import { AmountPaid } from "./AmountPaid";
-import { PaidSinceList } from "./PaidSinceList";
 import { TellPartner } from "./TellPartner";
 import type { PaymentForm } from "./usePaymentForm";
+
+/** Ticked transfers that exceed the figure do not turn the one who was owed into the one who pays. */
+const figureSentence = (names: Names, { totalCents, isOverpaid }: SettlingPreview): string => {
+    const debt = debtOf(totalCents);
+    return debt !== null && isOverpaid
+        ? t("settle.overpaid", { name: names[debt.creditorId], amount: money.amount(debt.cents) })
+        : paymentSentence(names, totalCents);
+};
 
 /** What the screen says is paid, as far as it has been answered. Null while the field holds no amount. */
 const paidSentence = (
@@ -39,37 +45,48 @@ interface Props {
     preview: SettlingPreview;
     payment: Payment;
     form: PaymentForm;
-    onTick: (id: string, ticked: boolean) => void;
 }
 
 /** Give it the date as its key: it points out any change from the figure that it first showed. */
-export const SettlingFigure: React.FC<Props> = ({ preview, payment, form, onTick }) => {
-    const { period, totalCents, untickedCents, paidSince } = preview;
+export const SettlingFigure: React.FC<Props> = ({ preview, payment, form }) => {
+    const { period, totalCents, untickedCents, isOverpaid, comingPayments } = preview;
     const names = useNames();
+    const debt = debtOf(totalCents);
+    const today = useToday();
+    const sentence = figureSentence(names, preview);
     // A tick is the user's own change, and needs no pointing out.
-    const [first] = useState({ untickedCents, totalCents });
+    const [first] = useState({ untickedCents, sentence });
     return (
         <>
             {first.untickedCents !== untickedCents && (
-                <Notice message={t("settle.figureChanged", { sentence: paymentSentence(names, first.totalCents) })} />
+                <Notice message={t("settle.figureChanged", { sentence: first.sentence })} />
             )}
             <SentenceCard
-                sentence={paymentSentence(names, totalCents)}
-                caption={periodText(period, useToday())}
+                sentence={sentence}
+                caption={periodText(period, today)}
                 loan={loanLine(names, balanceOf(useLedger()).loanCents)}
             >
                 <OwnSum explanation={preview} />
             </SentenceCard>
+            {comingPayments.map(({ templateId, fromId, amountCents, date }) => (
+                <Notice
+                    key={templateId}
+                    icon="recurring"
+                    message={t("settle.later.coming", {
+                        name: names[fromId],
+                        amount: money.amount(amountCents),
+                        day: longDay(date, today),
+                    })}
+                />
+            ))}
             <Column gap={0}>
-                {totalCents !== 0 && <AmountPaid form={form} />}
+                {debt !== null && <AmountPaid form={form} paidBackBy={isOverpaid ? names[debt.debtorId] : null} />}
                 <TellPartner
                     cents={form.paidCents ?? 0}
                     sentence={paidSentence(names, preview, form, payment)}
                     explanation={preview}
                 />
             </Column>
-            {paidSince.length > 0 && <PaidSinceList rows={paidSince} onTick={onTick} />}
-            <ExplanationTable explanation={preview} />
         </>
     );
 };

@@ -14,6 +14,7 @@ import type { Settling } from "./useSettling";
 interface Props {
     /** Null while there is no figure. */
     figure: { preview: SettlingPreview; outcome: SettlingOutcome } | null;
+    awaitsTicks: boolean;
     form: PaymentForm;
     settling: Settling;
 }
@@ -29,13 +30,14 @@ const Outcome: React.FC<NonNullable<Props["figure"]>> = ({ preview: { transfers,
     );
 
 /** What recording will do, and its button. Both stay in view above the keyboard. */
-export const SettlingFooter: React.FC<Props> = ({ figure, form, settling }) => {
+export const SettlingFooter: React.FC<Props> = ({ figure, awaitsTicks, form, settling }) => {
     const answered = form.isComplete ? figure : null;
     return (
         <>
             <Divider style={styles.edge} />
             {answered && <Outcome {...answered} />}
             {figure && !answered && form.paidCents !== null && <Text kind="hint">{t("settle.chooseRest")}</Text>}
+            {awaitsTicks && <Text kind="hint">{t("settle.later.unanswered")}</Text>}
             <Failure message={settling.failure} />
             <Button
                 label={t(answered?.outcome.payment.paidCents === 0 ? "settle.startFresh" : "settle.record")}

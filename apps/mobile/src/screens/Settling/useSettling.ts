@@ -2,6 +2,7 @@ import {
     partnersNewSettlement,
     settlementStatus,
     settlingObstacle,
+    settlingOutcome,
     agreedTermsOf,
     type OtherPayment,
     type SettlingPreview,
@@ -27,7 +28,7 @@ import { reportFailure } from "../../failures";
 import { useAppDispatch, useAppSelector, useLedger, useMeId, useNames, useToday } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { newId } from "../../platform/system";
-import { balanceSentence } from "../../wording/balance";
+import { askBeforeSettling } from "./askBeforeSettling";
 
 export interface Settling {
     /** Until then the figure may be incomplete, and is not shown. */
@@ -84,17 +85,6 @@ export const useSettling = (): Settling => {
         );
     }, [dispatch]);
 
-    const askToGoOn = ({ period, totalCents, laterCents }: SettlingPreview): Promise<boolean | null> =>
-        ask({
-            title: t("settle.fromEven.title"),
-            body: t("settle.fromEven.body", {
-                day: longDay(period.to, today),
-                now: balanceSentence(names, totalCents + laterCents),
-                afterwards: balanceSentence(names, laterCents),
-            }),
-            answers: [{ label: t("settle.fromEven.goOn"), value: true }],
-        });
-
     return {
         isReady: prepared !== undefined,
         isOutOfSync,
@@ -103,7 +93,14 @@ export const useSettling = (): Settling => {
         partnersSettlement: partnersNewSettlement(ledger, { meId, today, knownId }),
         record: (preview, otherPayment) =>
             run(async () => {
-                if (preview.doubt === "paidBefore" && !(await askToGoOn(preview))) {
+                if (
+                    !(await askBeforeSettling(ask, {
+                        preview,
+                        outcome: settlingOutcome(preview, otherPayment),
+                        names,
+                        today,
+                    }))
+                ) {
                     return;
                 }
                 const terms = agreedTermsOf(preview, otherPayment);

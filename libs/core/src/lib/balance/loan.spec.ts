@@ -1,6 +1,6 @@
 import { aTransfer, Book, nextId } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
-import { settleAsOffered } from "../../test/settling";
+import { addStandingOrder, settleAsOffered } from "../../test/settling";
 import { openingDebtDraft, transferConsequence } from "../entries/transfers";
 import { findEntry } from "../ledger/ledger";
 import { pageTotals, spentIn } from "../ledger/totals";
@@ -28,6 +28,12 @@ it("keeps what was lent apart from the balance, and from a settlement beside it"
     expect(figuresOf(book)).toEqual({ balance: 0, loan: 300_000 });
     expect(statementOf(book.ledger, settlement)).toMatchObject({ rows: [{ id: groceries.id }], transfers: [] });
     expect(settledStateOf(book.ledger, findEntry(book.ledger, draft.id))).toBe("open");
+});
+
+it("is paid off by a standing order, which leaves the balance alone", () => {
+    const { book } = lent();
+    addStandingOrder(book, { paysFor: "loan", amountCents: 10_000, startDate: "2027-04-01" });
+    expect(figuresOf(book)).toEqual({ balance: 0, loan: 270_000 });
 });
 
 it("counts a car as spending and toward the loan, also when part of it comes back", () => {

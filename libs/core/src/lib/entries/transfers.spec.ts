@@ -61,16 +61,20 @@ it("warns an edit only of a transfer that it newly resembles", () => {
     expect(lookalikes(book, { ...draft, amountCents: 2500 })).toEqual([other.id]);
 });
 
-it("keeps a ticked transfer in its settlement until its date is edited", () => {
+it.each([
+    ["2027-01-04", { date: DECEMBER, paidOn: "2027-01-04" }],
+    ["2027-01-03", { date: DECEMBER, paidOn: "2027-01-03" }],
+    ["2027-02-03", { date: DECEMBER, paidOn: "2027-02-03" }],
+    ["2026-12-30", { date: "2026-12-30" }],
+])("keeps a ticked transfer in its settlement when it is saved with the day %s", (day, expected) => {
     const book = january();
-    const draft = book.transfer({ date: "2027-01-04" });
-    settleAsOffered(book, DECEMBER);
-    book.transfer({ ...draft, note: "cash" });
-    expect(findEntry(book.ledger, draft.id)).toMatchObject({ date: DECEMBER, paidOn: "2027-01-04", note: "cash" });
-    expect(lateChangesOf(book.ledger)).toEqual([]);
-    book.transfer({ ...draft, date: "2027-01-05" });
-    expect(findEntry(book.ledger, draft.id)).toMatchObject({ date: "2027-01-05" });
-    expect(findEntry(book.ledger, draft.id)).not.toHaveProperty("paidOn");
+    const draft = book.transfer({ amountCents: 5000, date: "2027-01-04" });
+    const settlement = settleAsOffered(book, DECEMBER);
+    book.transfer({ ...draft, date: day });
+    const { date, paidOn } = findEntry(book.ledger, draft.id);
+    expect([{ date, paidOn }, lateChangesOf(book.ledger)]).toEqual([expected, []]);
+    book.write(planUnsettling(book.ledger, settlement.id));
+    expect(findEntry(book.ledger, draft.id).date).toBe(day);
 });
 
 it("believes the date that 0.1.0 gave a ticked transfer", () => {

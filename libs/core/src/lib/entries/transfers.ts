@@ -8,6 +8,7 @@ import {
 } from "@couple-expenses/types";
 import { consequenceOf, type Consequence } from "../balance/consequence";
 import { settlementPaidBy } from "../balance/currentSettlement";
+import { isInSettledPeriod } from "../balance/lateChanges";
 import { paidCentsOf, paidDayOf } from "../balance/paid";
 import { withSeenTransfers } from "../balance/seenTransfers";
 import type { PlannedWrite } from "../ledger/lastWrite";
@@ -104,11 +105,17 @@ export const planTransferWrite = (ledger: Ledger, transfer: Transfer): PlannedWr
     );
 };
 
-/** The transfer that saving the draft would store. A moved date and a waived part stay until their field is changed. */
+/** The date that a transfer counts on once it was paid on `paidDay`. A ticked one stays in its settlement. */
+const countedDay = (ledger: Ledger, stored: Transfer, paidDay: Day): Day => {
+    const isTicked = paidDayOf(stored) > stored.date && isInSettledPeriod(ledger, stored.date);
+    return isTicked || paidDayOf(stored) === paidDay ? earlierDay(stored.date, paidDay) : paidDay;
+};
+
+/** The transfer that saving the draft would store. A waived part stays until the amount is changed. */
 export const transferFrom = (ledger: Ledger, draft: TransferDraft, now: Timestamp): Transfer => {
     const { id, fromId, note } = draft;
     const stored = findRow(ledger.transfers, id);
-    const sameDay = stored && paidDayOf(stored) === draft.date ? stored : undefined;
+    const date = stored ? countedDay(ledger, stored, draft.date) : draft.date;
     const sameAmount = stored?.fromId === fromId && paidCentsOf(stored) === draft.amountCents ? stored : undefined;
     return withOptional<Transfer>(
         {
@@ -119,13 +126,13 @@ export const transferFrom = (ledger: Ledger, draft: TransferDraft, now: Timestam
             fromId,
             toId: partnerOf(fromId),
             amountCents: (sameAmount ?? draft).amountCents,
-            date: (sameDay ?? draft).date,
+            date,
             note,
             updatedAt: now,
             deleted: false,
         },
         {
-            paidOn: sameDay?.paidOn,
+            paidOn: date === draft.date ? null : draft.date,
             waivedCents: sameAmount?.waivedCents,
             opening: draft.opening ?? stored?.opening,
             loan: draft.loan ?? stored?.loan,

@@ -22,7 +22,7 @@ export interface SettlingTerms {
     expectedCents: number;
     /** The transfers paid since that day that count in it. */
     tickedIds?: readonly string[];
-    /** Without it, the whole figure is paid. */
+    /** Without it, the whole figure is paid; or nothing, if the ticked transfers exceed it. */
     otherPayment?: OtherPayment;
 }
 

@@ -18,7 +18,6 @@ import {
     statementOf,
     sumOf,
     agreedTermsOf,
-    transfersSince,
 } from "@couple-expenses/core";
 import { aDraft, aTemplate, naiveBalance, nextId, seededRandom } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
@@ -174,7 +173,7 @@ it.each(Array.from({ length: 150 }, (_, seed) => seed))(
             phone.run(saveTransfer(aPayment({ amountCents: random.pick([1000, 2000]), date: someDay() })));
         const settleSomehow = async (phone) => {
             const asOfDate = laterDay(someDay(), settlingDays(phone.ledger, TODAY).from);
-            const listed = transfersSince(phone.ledger, asOfDate);
+            const listed = previewSettling(phone.ledger, asOfDate).paidSince.map(({ transfer }) => transfer);
             const ticks = new Map(listed.filter(() => random.chance(0.3)).map(({ id }) => [id, random.chance(0.5)]));
             const otherPayment = random.chance(0.4)
                 ? { paidCents: random.pick([0, 1000, 4500]), rest: random.pick(["waive", "carry"]) }
