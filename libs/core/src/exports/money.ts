@@ -13,7 +13,7 @@ export {
 export { balanceOf, type Balance } from "../lib/balance/balance";
 export { beginningOf } from "../lib/balance/beginning";
 export { consequenceOf, type Consequence } from "../lib/balance/consequence";
-export { leftOverBy, settlementPaidBy, settlementStatus, shownSettlement } from "../lib/balance/currentSettlement";
+export { settlementPaidBy, settlementStatus, shownSettlement } from "../lib/balance/currentSettlement";
 export { paymentQuestionsIn } from "../lib/balance/doubledPayments";
 export { explainBalance, type ExplainedCategory, type Explanation } from "../lib/balance/explanation";
 export { lateCentsOf, lateChangesOf, settledStateOf, type LateChange } from "../lib/balance/lateChanges";
@@ -32,7 +32,7 @@ export {
 } from "../lib/entries/transfers";
 export { answerFrom, askedPayments, planAnswer, transfersInQuestion, type AskedPayment } from "../lib/settling/answers";
 export { endOfLastMonth, unsettledMonthEnd } from "../lib/settling/monthEnds";
-export { withNoneOfThese, withTick, type PaidSince, type Ticks } from "../lib/settling/paidSince";
+export { withNoneOfThese, withTick, type Ticks } from "../lib/settling/paidSince";
 export { paymentOf, toldPayment, waiverIn, waiverOf, type OtherPayment, type Payment } from "../lib/settling/payment";
 export {
     dayToSettleLateChanges,

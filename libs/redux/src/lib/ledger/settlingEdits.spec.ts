@@ -8,7 +8,6 @@ import {
     findEntry,
     lateChangesOf,
     laterDay,
-    leftOverBy,
     previewSettling,
     RuleBroken,
     settlementStatus,
@@ -217,7 +216,7 @@ it.each(Array.from({ length: 150 }, (_, seed) => seed))(
         const { balanceCents, carriedCents, settlement } = balanceOf(ledger);
         expect(sorted(ledger)).toEqual(sorted(alex.ledger));
         expect([balanceCents, settlingObstacle(ledger)]).toEqual([naiveBalance(allRecords(ledger)), null]);
-        expect(sumOf(lateChangesOf(ledger), ({ deltaCents }) => deltaCents) + leftOverBy(settlement)).toBe(
+        expect(sumOf(lateChangesOf(ledger), ({ deltaCents }) => deltaCents) + (settlement?.leftOverCents ?? 0)).toBe(
             carriedCents
         );
         for (const one of settlementStatus(ledger).valid) {
