@@ -36,6 +36,12 @@ export type RecordType = keyof RecordByType;
 export type LedgerRecord = RecordByType[RecordType];
 export type TypedRecord = { [T in RecordType]: { type: T; record: RecordByType[T] } }[RecordType];
 
+/** The export's reader finds its own words by `fault`. */
+const ITEMS_PAST_AMOUNT = {
+    message: "personal items must together be at most the amount",
+    params: { fault: "itemsPastAmount" },
+};
+
 /** Loose, because partners update the app on different days: fields from a newer version pass through. */
 export const recordSchemas: { [T in RecordType]: z.ZodType<RecordByType[T]> } = {
     persons: person.loose(),
@@ -44,10 +50,11 @@ export const recordSchemas: { [T in RecordType]: z.ZodType<RecordByType[T]> } = 
     merchants: merchant.loose(),
     expenses: expense
         .loose()
-        .refine(personalItemsFit, {
-            path: ["onlyBCents"],
-            message: "personal items must together be at most the amount",
+        .refine(({ amountCents, onlyACents }) => personalItemsFit({ amountCents, onlyACents }), {
+            path: ["onlyACents"],
+            ...ITEMS_PAST_AMOUNT,
         })
+        .refine(personalItemsFit, { path: ["onlyBCents"], ...ITEMS_PAST_AMOUNT })
         .refine(({ joint, payerId }) => !joint || payerId === "A", {
             path: ["payerId"],
             message: "must be A if joint",

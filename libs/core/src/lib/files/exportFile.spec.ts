@@ -1,9 +1,9 @@
-import { anExpense, aTemplate, Book, couple, LONG_AGO } from "@couple-expenses/testing";
+import { anExpense, aTemplate, Book, couple, LONG_AGO, nextId } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
 import { ledgerOf } from "../ledger/ledger";
 import { writeExport } from "./exportFile";
 import { readExport } from "./exportReading";
-import { gapsIn } from "./overview";
+import { gapsIn, overviewOf } from "./overview";
 
 const book = new Book();
 book.spend({ merchantName: 'Épicerie "Müller"', note: "</script>\n😀" });
@@ -43,6 +43,28 @@ it.each([
     const file = writeExport(ledgerOf([...couple(), expense]), LONG_AGO);
     expect(JSON.parse(file).version).toBe(version);
     expect((await read(file)).records).toContainEqual(expense);
+});
+
+const RAISE = {
+    id: nextId(),
+    from: "2027-02-01",
+    parts: [7, 3],
+    categoryIds: [],
+    exceptIds: [],
+    createdAt: LONG_AGO,
+    updatedAt: LONG_AGO,
+    deleted: false,
+};
+
+it("restores split changes, and writes them again as version 4", async () => {
+    const { records } = await read(altered((file) => Object.assign(file, { version: 4, splitChanges: [RAISE] })));
+    expect(JSON.parse(writeExport(ledgerOf(records), LONG_AGO))).toMatchObject({ version: 4, splitChanges: [RAISE] });
+});
+
+it("has the loan in a ledger's overview, apart from the balance", () => {
+    const lender = new Book();
+    lender.transfer({ fromId: "A", amountCents: 300_000, loan: true });
+    expect(overviewOf(lender.ledger)).toMatchObject({ balanceCents: 0, loanCents: 300_000 });
 });
 
 it("counts what refers to records that a file lacks", async () => {
@@ -88,6 +110,22 @@ it.each([
     [altered((file) => (file.expenses[0] = null)), { field: "id", fault: "missing" }],
     [altered((file) => (file.expenses[0].note = "\0")), { field: "note" }],
     [altered((file) => (file.transfers[0].toId = file.transfers[0].fromId)), { field: "toId" }],
+    [altered((file) => (file.persons[1].name = " ")), { list: "persons", place: 2, field: "name", fault: "blank" }],
+    [altered((file) => (file.persons[0].name = "")), { list: "persons", field: "name", fault: "blank" }],
+    [altered((file) => (file.categories[0].name = "\u00a0\t")), { list: "categories", fault: "blank" }],
+    [
+        altered((file) => Object.assign(file.expenses[0], { amountCents: 2000, onlyACents: 2001 })),
+        { field: "onlyACents", fault: "itemsPastAmount" },
+    ],
+    [
+        altered((file) => Object.assign(file.expenses[0], { amountCents: 2000, onlyACents: 1500, onlyBCents: 600 })),
+        { field: "onlyBCents", fault: "itemsPastAmount" },
+    ],
+    [altered((file) => (file.splitChanges = {})), { cause: "notAList", list: "splitChanges" }],
+    [
+        altered((file) => (file.splitChanges = [{ ...RAISE, from: "February" }])),
+        { list: "splitChanges", place: 1, field: "from", fault: "date" },
+    ],
 ])("names what is wrong with file %#", async (content, problem) => {
     await expect(read(content)).rejects.toMatchObject({ problem });
 });

@@ -18,13 +18,13 @@ export const SECTIONS = [
 /** A file has this list only if it holds something, so a couple who use none keep the keys of version 1. */
 export const isOptionalSection = (type: RecordType): boolean => type === "splitChanges";
 
-export type FieldFault = "missing" | "date" | "datetime" | "guid" | "range" | "invalid";
+export type FieldFault = "missing" | "blank" | "itemsPastAmount" | "date" | "datetime" | "guid" | "range" | "invalid";
 
 export type ExportProblem =
     | { cause: "tooLarge" | "notJson" | "foreign" }
     | { cause: "newer"; version: number }
     | { cause: "noPeople" | "sameNames" | "noCategory" }
-    | { cause: "listMissing"; list: RecordType }
+    | { cause: "listMissing" | "notAList"; list: RecordType }
     | { cause: "idTwice"; list: RecordType; place: number }
     | { cause: "badField"; list: RecordType; place: number; field: string; fault: FieldFault };
 

@@ -1,4 +1,4 @@
-// Apart from the writing, so that Home can start without zod.
+// Reading is in a file of its own because it needs zod, which Home starts without.
 import { LIMITS, recordSchemas, type PickedFile, type RecordType, type TypedRecord } from "@couple-expenses/types";
 import { namesAmong, type Names } from "../catalog/people";
 import { LEDGER_FORMAT } from "../ledger/formats";
@@ -14,25 +14,37 @@ const parseFile = (text: string): Record<string, unknown> => {
     }
 };
 
-const faultOf = (issue: { code: string; format?: string } | undefined): FieldFault => {
-    if (issue?.code === "too_small" || issue?.code === "too_big") {
-        return "range";
+const faultOf = (value: unknown, issue?: { code: string; format?: string; params?: object }): FieldFault => {
+    if (value === undefined) {
+        return "missing";
     }
-    return (["date", "datetime", "guid"] as const).find((format) => format === issue?.format) ?? "invalid";
+    if (issue?.code === "too_small" || issue?.code === "too_big") {
+        return value === "" ? "blank" : "range";
+    }
+    const named: unknown = issue?.format ?? Object(issue?.params).fault;
+    return (["date", "datetime", "guid", "itemsPastAmount"] as const).find((fault) => fault === named) ?? "invalid";
 };
 
+const hasBlankName = ({ type, record }: TypedRecord): boolean =>
+    (type === "persons" || type === "categories" || type === "merchants") && record.name.trim() === "";
+
+/** `ids` collects the ids of the whole file, as no two records may share one. */
 const readSection = (type: RecordType, rows: unknown, ids: Set<string>): TypedRecord[] => {
     if (!Array.isArray(rows)) {
-        throw new UnreadableExport({ cause: "listMissing", list: type });
+        throw new UnreadableExport({ cause: rows === undefined ? "listMissing" : "notAList", list: type });
     }
     return rows.map((row: unknown, index) => {
+        const badField = (field: string, fault: FieldFault): UnreadableExport =>
+            new UnreadableExport({ cause: "badField", list: type, place: index + 1, field, fault });
         const { data, error } = recordSchemas[type].safeParse(row);
         if (error !== undefined) {
             const [issue] = error.issues;
-            // What is no record at all has no id either.
+            // A row that is not even an object is reported as lacking its id.
             const field = String(issue?.path[0] ?? "id");
-            const fault = Object(row)[field] === undefined ? "missing" : faultOf(issue);
-            throw new UnreadableExport({ cause: "badField", list: type, place: index + 1, field, fault });
+            throw badField(field, faultOf(Object(row)[field], issue));
+        }
+        if (hasBlankName(typed(type, data))) {
+            throw badField("name", "blank");
         }
         if (ids.has(data.id)) {
             throw new UnreadableExport({ cause: "idTwice", list: type, place: index + 1 });
@@ -42,7 +54,10 @@ const readSection = (type: RecordType, rows: unknown, ids: Set<string>): TypedRe
     });
 };
 
-/** No form saves that. Two phones that each rename one person can arrive at it, though not at one moment. */
+/**
+ * No form gives both people one name. Two offline phones can, by each renaming one person, and such a ledger must still
+ * be restored. It is told from a damaged file by its two different `updatedAt`.
+ */
 const hasOneNameTwice = (records: readonly TypedRecord[]): boolean => {
     const people = records.flatMap(({ type, record }) => (type === "persons" ? record : []));
     return new Set(people.map(({ name, updatedAt }) => updatedAt + foldText(name))).size === 1;

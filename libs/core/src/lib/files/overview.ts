@@ -13,6 +13,7 @@ export interface Overview {
     entryCount: number;
     lastDate: Day | null;
     balanceCents: number;
+    loanCents: number;
 }
 
 export const overviewOf = (ledger: Ledger): Overview => ({
@@ -20,6 +21,7 @@ export const overviewOf = (ledger: Ledger): Overview => ({
     entryCount: sumOf(ledger.months, ({ entries }) => entries.length),
     lastDate: ledger.months[0]?.entries[0]?.date ?? null,
     balanceCents: balanceOf(ledger).balanceCents,
+    loanCents: balanceOf(ledger).loanCents,
 });
 
 /** How many records refer to one that the ledger lacks, as an export that was taken during a sync can. */

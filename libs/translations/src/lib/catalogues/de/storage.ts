@@ -28,9 +28,13 @@ export const storage: SameKeys<typeof english> = {
         sameNames: "In diesem Export heißen beide gleich. So wäre unklar, wer wem was schuldet.",
         noCategory: "Dieser Export ist beschädigt: Er enthält keine Kategorie, und jede Ausgabe braucht eine.",
         listMissing: "Dieser Export ist beschädigt: Die Liste „{{list}}“ fehlt.",
+        notAList: "Dieser Export ist beschädigt: „{{list}}“ ist keine Liste.",
         idTwice: "Dieser Export ist beschädigt: In „{{list}}“ hat Datensatz {{place}} die ID eines früheren.",
         badField: {
             missing: "Dieser Export ist beschädigt: In „{{list}}“, Datensatz {{place}}, fehlt „{{field}}“.",
+            blank: "Dieser Export ist beschädigt: In „{{list}}“, Datensatz {{place}}, ist „{{field}}“ leer.",
+            itemsPastAmount:
+                "Dieser Export ist beschädigt: In „{{list}}“, Datensatz {{place}}, übersteigt das Persönliche mit „{{field}}“ den Betrag.",
             date: "Dieser Export ist beschädigt: In „{{list}}“, Datensatz {{place}}, muss „{{field}}“ ein Tag wie 2027-03-05 sein.",
             datetime:
                 "Dieser Export ist beschädigt: In „{{list}}“, Datensatz {{place}}, muss „{{field}}“ eine UTC-Zeit wie 2027-03-05T18:30:00.000Z sein.",

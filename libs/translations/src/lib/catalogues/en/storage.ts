@@ -25,9 +25,13 @@ export const storage = {
         sameNames: "This export gives both people the same name, so nobody could tell who owes whom.",
         noCategory: "This export is damaged: it holds no category, and every expense needs one.",
         listMissing: "This export is damaged: the list “{{list}}” is missing.",
+        notAList: "This export is damaged: “{{list}}” is not a list.",
         idTwice: "This export is damaged: {{list}}, record {{place}} has the id of an earlier one.",
         badField: {
             missing: "This export is damaged: {{list}}, record {{place}}, {{field}} is missing.",
+            blank: "This export is damaged: {{list}}, record {{place}}, {{field}} is blank.",
+            itemsPastAmount:
+                "This export is damaged: {{list}}, record {{place}}, {{field}} makes the personal items more than the amount.",
             date: "This export is damaged: {{list}}, record {{place}}, {{field}} must be a day such as 2027-03-05.",
             datetime:
                 "This export is damaged: {{list}}, record {{place}}, {{field}} must be a time in UTC such as 2027-03-05T18:30:00.000Z.",
