@@ -5,8 +5,7 @@ import { partnerOf } from "../../values/cents";
 import { cutText, foldText } from "../../values/text";
 import type { SplitwiseFile } from "./reading";
 import { rowIdsOf } from "./rowIds";
-
-const firstWordOf = (name: string): string => name.split(" ")[0] ?? name;
+import { firstWordOf } from "./words";
 
 const fitted = (name: string, room = 0): string => cutText(name, LIMITS.personName - room)[0];
 

@@ -177,3 +177,20 @@ describe("reading a Splitwise file", () => {
         expect(namesFrom(await read(FILE.replace("Ana Lind,Bo Berg", names)))).toEqual({ A, B });
     });
 });
+
+describe("payments in a language whose word for them is unknown", () => {
+    const DUTCH = "2023-12-25,Bo B. betaalde Ana L.,Betaling,102.50,EUR,-102.50,102.50";
+    const GIFT = "2023-12-24,From Ana to Bo,Gifts,20.00,EUR,20.00,-20.00";
+
+    it.each<[string, string[], (string | null)[]]>([
+        ["Dutch", [DUTCH, "2023-12-26,Thee,Algemeen,4.00,EUR,2.00,-2.00"], [null, "Algemeen"]],
+        ["Japanese", ["2023-12-25,BoさんがAnaさんに支払いました,支払い,9.00,EUR,-9.00,9.00"], [null]],
+        ["the larger of two such categories", [GIFT, DUTCH, DUTCH], ["Gifts", null, null]],
+        ["none beside a known word", [GIFT, DUTCH.replace("Betaling", "Payment")], ["Gifts", null]],
+        ["none with a shared row", [GIFT, GIFT.replace(",20.00,EUR", ",40.00,EUR")], ["Gifts", "Gifts"]],
+        ["none that names one person", [GIFT.replace("Bo", "Boris")], ["Gifts"]],
+        ["never the general one", [GIFT.replace("Gifts", "Algemeen")], ["Algemeen"]],
+    ])("%s", async (_, rows, categories) => {
+        expect((await read(withRows(...rows))).rows.map(({ category }) => category)).toEqual(categories);
+    });
+});

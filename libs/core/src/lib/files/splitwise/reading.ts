@@ -5,6 +5,7 @@ import { memoByValue } from "../../values/memo";
 import { foldText, isBlank, tidyName } from "../../values/text";
 import { dayReader } from "./dates";
 import { figureReader } from "./figures";
+import { withPaymentsFound } from "./payments";
 import { faultAt, UnreadableSplitwise } from "./problems";
 import { cellOf, COLUMN, currencyOf, readTable, type TableRow } from "./table";
 import { PAYMENT_WORDS, TOTAL_WORDS } from "./words";
@@ -149,9 +150,10 @@ export const readSplitwise = async (picked: PickedFile): Promise<SplitwiseFile> 
         throw new UnreadableSplitwise(value === "" ? { cause: "noRows" } : { cause: "noEuros", value });
     }
     const total = [...totals].findLast((row) => currencyOf(row) === "EUR");
+    const names = [tidyName(cellOf(header, couple[0])), tidyName(cellOf(header, couple[1]))] as const;
     return {
-        names: [tidyName(cellOf(header, couple[0])), tidyName(cellOf(header, couple[1]))],
-        rows,
+        names,
+        rows: withPaymentsFound(rows, names),
         period: {
             from: rows.reduce((first, { day }) => earlierDay(first, day), LAST_DAY),
             to: rows.reduce((last, { day }) => laterDay(last, day), FIRST_DAY),

@@ -3,6 +3,8 @@ import { foldText } from "../../values/text";
 // Splitwise writes a file in its account's language, and publishes no list. These are from public exports and from
 // what other importers have met. Its categories are fixed, so none of them can be one that a user made.
 
+export const firstWordOf = (name: string): string => name.split(" ")[0] ?? name;
+
 const folded = (...words: string[]): ReadonlySet<string> => new Set(words.map(foldText));
 
 export const PAYMENT_WORDS = folded("Payment", "Zahlung", "Pago", "Pagamento", "Paiement");
