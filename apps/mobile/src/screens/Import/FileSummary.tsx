@@ -6,7 +6,7 @@ import { SentenceCard } from "../../components/ledger/SentenceCard";
 import { Notice } from "../../components/ui/Notice";
 import { balanceSentence } from "../../wording/balance";
 import { money } from "../../wording/money";
-import type { Outlook } from "./useImport";
+import type { Outlook } from "./outlook";
 
 interface Props {
     file: SplitwiseFile;

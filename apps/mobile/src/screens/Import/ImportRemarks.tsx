@@ -10,7 +10,7 @@ import { Text } from "../../components/ui/Text";
 import { useAppSelector, useMeId, useToday } from "../../hooks/store";
 import { useColors } from "../../theme";
 import { money } from "../../wording/money";
-import type { Outlook } from "./useImport";
+import type { Outlook } from "./outlook";
 
 interface Props {
     leftOut: readonly LeftOut[];

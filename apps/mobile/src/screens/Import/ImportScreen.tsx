@@ -7,9 +7,12 @@ import { Button } from "../../components/ui/Button";
 import { EmptyState } from "../../components/ui/EmptyState";
 import { Failure } from "../../components/ui/Notice";
 import { Screen } from "../../components/ui/Screen";
+import { useAction } from "../../hooks/useAction";
 import { useFilePicker } from "../../hooks/useFilePicker";
+import { useUndoImport } from "../Changes/useUndoImport";
 import { takeHandedFile } from "./handedFile";
 import { ImportReview } from "./ImportReview";
+import { useUnfinishedImportId } from "./useUnfinishedImport";
 
 export const ImportScreen: React.FC = () => {
     const [file, setFile] = useState<SplitwiseFile | null>(null);
@@ -18,6 +21,9 @@ export const ImportScreen: React.FC = () => {
         setFile(await readSplitwise(picked));
     };
     const { pick, run, busy, failure } = useFilePicker(read);
+    const unfinishedId = useUnfinishedImportId();
+    const undoImport = useUndoImport();
+    const undoing = useAction();
 
     const readHanded = useEffectEvent(() => {
         const handed = takeHandedFile();
@@ -32,18 +38,34 @@ export const ImportScreen: React.FC = () => {
     }
     const footer = (
         <>
-            <Failure message={failure} />
+            <Failure message={failure ?? undoing.failure} />
             <Button
                 icon="restore"
                 busy={busy}
                 label={t(busy ? "importing.reading" : "restore.choose")}
                 onPress={pick}
             />
+            {unfinishedId !== undefined && (
+                <Button
+                    kind="text"
+                    icon="undo"
+                    label={t("importing.undoConfirm")}
+                    onPress={() => undoing.run(() => undoImport(unfinishedId))}
+                />
+            )}
         </>
     );
     return (
         <Screen title={t("importing.title")} footer={footer}>
-            <EmptyState icon="table" title={t("importing.introTitle")} hint={t("importing.intro")} />
+            {unfinishedId === undefined ? (
+                <EmptyState icon="table" title={t("importing.introTitle")} hint={t("importing.intro")} />
+            ) : (
+                <EmptyState
+                    icon="warning"
+                    title={t("importing.unfinished.title")}
+                    hint={t("importing.unfinished.hint")}
+                />
+            )}
         </Screen>
     );
 };

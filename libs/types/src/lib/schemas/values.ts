@@ -43,6 +43,10 @@ export const synced = {
     fieldsAt: z.record(z.string(), timestampSchema).optional(),
     /** The import that added it. */
     importId: idSchema.optional(),
-    /** The imports that added it and were undone. */
+    /** Present once an import that added it has been undone. It begins with the first such import. */
     undoneImports: z.array(idSchema).optional(),
+    /** The imports that deleted it or brought it back, oldest first. Each can be undone on its own. */
+    laterImports: z
+        .array(z.object({ importId: idSchema, deleted: z.boolean(), undone: z.boolean() }).loose())
+        .optional(),
 };

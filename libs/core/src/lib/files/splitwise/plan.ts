@@ -1,17 +1,26 @@
-import { LIMITS, type Entry, type LedgerRecord, type RecordType } from "@couple-expenses/types";
+import { LIMITS, type Entry, type LedgerRecord, type RecordType, type TypedRecord } from "@couple-expenses/types";
 import { currentBaseline } from "../../balance/baseline";
 import { isInSettledPeriod, wouldBeTooManyLate } from "../../balance/lateChanges";
 import { splitOn } from "../../catalog/splitsByDay";
-import { planDeleted } from "../../entries/deletion";
+import { returnsAmong } from "../../entries/returns";
 import { planWrites } from "../../entries/undoing";
+import { followersOf } from "../../inheritance/forecasts";
 import { FIELDS, withFieldsFrom } from "../../ledger/fields";
-import { isUndoneImport, takenBack } from "../../ledger/imported";
+import {
+    isDeletedByImport,
+    isUndoneImport,
+    lastImportOf,
+    undoableImportsOf,
+    withImportUndone,
+    withLaterImport,
+} from "../../ledger/imported";
 import { isPersonsStamp, type PlannedWrite } from "../../ledger/lastWrite";
-import { findEntry, findRecord, typed, type Ledger, type MonthPage } from "../../ledger/ledger";
+import { entriesWithin, findEntry, findRecord, typed, type Ledger } from "../../ledger/ledger";
 import { changedAt } from "../../ledger/stamps";
 import { allRows } from "../../ledger/table";
+import { ALL_TIME } from "../../values/days";
 import { effectOf, isExpense } from "../../values/effects";
-import { memoByRef, memoByRefs } from "../../values/memo";
+import { memoByRefs } from "../../values/memo";
 import { RuleBroken } from "../../values/ruleBroken";
 import { cutText } from "../../values/text";
 import { categoryFinder, merchantFinder } from "./catalog";
@@ -21,12 +30,14 @@ import { rowIdsOf } from "./rowIds";
 
 export interface ImportTerms extends RowContext {
     file: SplitwiseFile;
-    /** For the categories that it creates. */
+    /** For the categories that the import creates. */
     colors: readonly string[];
 }
 
-/** One that comes back after an Undo keeps whatever a person has changed in it. */
-const revived = (type: RecordType, fresh: LedgerRecord, stored: LedgerRecord): LedgerRecord => {
+const asWrite = (entry: Entry): TypedRecord => typed(isExpense(entry) ? "expenses" : "transfers", entry);
+
+/** A record that is imported again after an Undo takes the file's values, but for the fields that a person has edited. */
+const withEditsKept = (type: RecordType, fresh: LedgerRecord, stored: LedgerRecord): LedgerRecord => {
     const unedited = Object.keys(FIELDS[type]).filter(
         (field) => field === "deleted" || !isPersonsStamp(changedAt(stored, field))
     );
@@ -34,8 +45,8 @@ const revived = (type: RecordType, fresh: LedgerRecord, stored: LedgerRecord): L
 };
 
 /**
- * What the ledger lacks of the file. Each write is indirect, so it never beats an edit. Whatever an entry names comes
- * before it. The preview and the import itself ask for the same.
+ * The writes that add what the ledger lacks of the file. Each is indirect, so that it never beats an edit. Categories and
+ * merchants come first, so that no entry lacks them if the app is ended. The import reuses the preview's result.
  */
 export const additionsOf = memoByRefs((terms: ImportTerms, ledger: Ledger): readonly PlannedWrite[] => {
     const { file, firstId, importId } = terms;
@@ -43,7 +54,7 @@ export const additionsOf = memoByRefs((terms: ImportTerms, ledger: Ledger): read
     const merchants = merchantFinder(ledger);
     const write = (type: RecordType, fresh: LedgerRecord): PlannedWrite => {
         const stored = findRecord(ledger, type, fresh.id);
-        return { type, record: stored ? revived(type, fresh, stored) : fresh, indirect: true } as PlannedWrite;
+        return { type, record: stored ? withEditsKept(type, fresh, stored) : fresh, indirect: true } as PlannedWrite;
     };
     const ids = rowIdsOf(file.rows, firstId);
     const entries: PlannedWrite[] = [];
@@ -51,6 +62,10 @@ export const additionsOf = memoByRefs((terms: ImportTerms, ledger: Ledger): read
         const id = ids[index] as string;
         const stored = findEntry(ledger, id);
         if (stored !== undefined && !isUndoneImport(stored)) {
+            // The row was changed in Splitwise, and has been changed back.
+            if (isDeletedByImport(stored)) {
+                entries.push({ ...asWrite(withLaterImport(stored, importId, false)), indirect: true });
+            }
             return;
         }
         // A row that has moved into or out of the payments stays what it was, as an id has one type for life.
@@ -74,11 +89,30 @@ export const additionsOf = memoByRefs((terms: ImportTerms, ledger: Ledger): read
 export const entriesAmong = (writes: readonly PlannedWrite[]): Entry[] =>
     writes.filter(({ type }) => type === "expenses" || type === "transfers").map(({ record }) => record as Entry);
 
-export const deletionsOf = (ledger: Ledger, ids: readonly string[]): PlannedWrite[] =>
-    ids.flatMap((id) => {
-        const entry = findEntry(ledger, id);
-        return entry === undefined || entry.deleted ? [] : planDeleted(ledger, entry, true);
+/**
+ * Adds the returns that go or come back with their purchases. The pass would do that too, but Changes could then not
+ * tell that it was part of the import.
+ */
+const withReturns = (ledger: Ledger, writes: PlannedWrite[], importId: string, undone: boolean): PlannedWrite[] => {
+    const returns = returnsAmong(ledger, new Set(writes.map(({ record }) => record.id)));
+    const purchaseIds = new Set(returns.map(({ returnOf }) => returnOf));
+    const purchases = writes.filter(({ record }) => purchaseIds.has(record.id));
+    const following = followersOf(ledger, purchases).map(([, refund]): PlannedWrite => {
+        const laterImports = [{ importId, deleted: refund.deleted !== undone, undone }];
+        return { ...asWrite({ ...refund, laterImports }), indirect: true };
     });
+    return [...writes, ...following];
+};
+
+/** Adds what is new in the file, and deletes the entries that the user has chosen. */
+export const writesOfImport = (ledger: Ledger, terms: ImportTerms, deletedIds: readonly string[]): PlannedWrite[] => {
+    const deletions = deletedIds.flatMap((id) => {
+        const entry = findEntry(ledger, id);
+        return entry === undefined || entry.deleted ? [] : asWrite(withLaterImport(entry, terms.importId, true));
+    });
+    const writes = [...additionsOf(terms, ledger), ...planWrites(ledger, deletions)];
+    return withReturns(ledger, writes, terms.importId, false);
+};
 
 export const leavesTooManyLate = (ledger: Ledger, writes: readonly PlannedWrite[]): boolean => {
     const late = entriesAmong(writes).filter(
@@ -89,31 +123,47 @@ export const leavesTooManyLate = (ledger: Ledger, writes: readonly PlannedWrite[
     return wouldBeTooManyLate(ledger, late);
 };
 
-const withinLimit = (ledger: Ledger, writes: PlannedWrite[]): PlannedWrite[] => {
+const refusingTooManyLate = (ledger: Ledger, writes: PlannedWrite[]): PlannedWrite[] => {
     if (leavesTooManyLate(ledger, writes)) {
         throw new RuleBroken("importTooLate");
     }
     return writes;
 };
 
-/** Adds what is new in the file, and deletes the entries that the user has chosen. */
 export const planImport = (ledger: Ledger, terms: ImportTerms, deletedIds: readonly string[] = []): PlannedWrite[] =>
-    withinLimit(ledger, [...additionsOf(terms, ledger), ...deletionsOf(ledger, deletedIds)]);
+    refusingTooManyLate(ledger, writesOfImport(ledger, terms, deletedIds));
 
-/** Takes back all that an import added, on either phone and at any time. Edits stay in the deleted records. */
+/** Deletes what an import added, and brings back what it deleted. */
 export const planImportUndo = (ledger: Ledger, importId: string): PlannedWrite[] => {
-    const isAdded = (record: LedgerRecord): boolean => record.importId === importId && !record.deleted;
-    const writes = (["expenses", "transfers", "categories"] as const).flatMap((type) =>
-        allRows<LedgerRecord>(ledger[type])
-            .filter(isAdded)
-            .map((record) => typed(type, takenBack(record)))
-    );
-    return withinLimit(ledger, planWrites(ledger, writes));
+    const deletedOrRestored: TypedRecord[] = [];
+    const onlyMarked: PlannedWrite[] = [];
+    for (const type of ["expenses", "transfers", "categories"] as const) {
+        for (const record of allRows<LedgerRecord>(ledger[type])) {
+            if (undoableImportsOf(record).includes(importId)) {
+                const write = typed(type, withImportUndone(record, importId));
+                if (write.record.deleted === record.deleted) {
+                    onlyMarked.push({ ...write, indirect: true });
+                } else {
+                    deletedOrRestored.push(write);
+                }
+            }
+        }
+    }
+    const writes = [...planWrites(ledger, deletedOrRestored), ...onlyMarked];
+    return refusingTooManyLate(ledger, withReturns(ledger, writes, importId, true));
 };
 
-const pageImports = memoByRef(({ entries }: MonthPage) => [...new Set(entries.map(({ importId }) => importId))]);
-
-/** The imports of which an entry is left to undo. */
-export const standingImports = memoByRef(
-    (ledger: Ledger): ReadonlySet<string | undefined> => new Set(ledger.months.flatMap(pageImports))
-);
+/**
+ * Which of these unfinished imports the file finishes, if it is imported under that id: one that added some of its rows,
+ * or that has only deleted so far.
+ */
+export const importFinishedBy = (
+    ledger: Ledger,
+    { file, firstId }: Pick<ImportTerms, "file" | "firstId">,
+    unfinishedIds: readonly string[]
+): string | undefined =>
+    unfinishedIds.find((importId) => {
+        const inFile = new Set(rowIdsOf(file.rows, firstId));
+        const added = entriesWithin(ledger, ALL_TIME).filter((entry) => lastImportOf(entry) === importId);
+        return added.length === 0 || added.some(({ id }) => inFile.has(id));
+    });
