@@ -176,6 +176,16 @@ describe("a row's category", () => {
         ]);
     });
 
+    it("stays the one that was matched by name, also for another file and if a new one takes that name", async () => {
+        const book = new Book();
+        await importInto(book, [tea("Groceries")]);
+        renamed(book, GROCERIES, "Food");
+        expect((await importInto(book, [tea("groceries", "2027-04-01")]))[0]?.categoryId).toBe(GROCERIES);
+        expect(listedCategories(book.ledger)).toHaveLength(5);
+        renamed(book, nextId(), "Groceries");
+        expect((await importInto(book, [tea("Groceries", "2027-04-02")]))[0]?.categoryId).toBe(GROCERIES);
+    });
+
     it("is found again after it was renamed or merged", async () => {
         const book = new Book();
         const [taxi, pets] = (await importInto(book, [tea("Taxi"), tea("Pets")])).map(({ categoryId }) => categoryId);

@@ -81,6 +81,10 @@ export const additionsOf = memoByRefs((terms: ImportTerms, ledger: Ledger): read
     });
     return [
         ...Array.from(categories.added.values(), (category) => write("categories", { ...category, importId })),
+        ...Array.from(
+            categories.matched.values(),
+            (record) => ({ type: "categories", record, indirect: true }) as const
+        ),
         ...Array.from(merchants.added.values(), (merchant) => write("merchants", merchant)),
         ...entries,
     ];
