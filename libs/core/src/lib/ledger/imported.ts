@@ -7,7 +7,7 @@ import type { Shard, Table } from "./table";
 // with import 1, is changed in Splitwise before import 2, and is changed back before import 3. Its entry then has
 // `importId` 1, and two `laterImports`: 2 deleted it, and 3 brought it back. The last that is not undone decides.
 
-export type LaterImport = NonNullable<LedgerRecord["laterImports"]>[number];
+type LaterImport = NonNullable<LedgerRecord["laterImports"]>[number];
 
 /** Whether the record came from a file, even if that import was undone. */
 export const isFromFile = ({ importId, undoneImports }: LedgerRecord): boolean =>
@@ -51,9 +51,9 @@ export const undoableImportsOf = (record: LedgerRecord): string[] => {
 
 /** The record as it would be without this import. A person's edits stay in it. */
 export const withImportUndone = (record: LedgerRecord, importId: string): LedgerRecord => {
-    const laterImports = laterImportsOf(record).map((later) =>
-        later.importId === importId ? { ...later, undone: true } : later
-    );
+    const marked = (later: LaterImport): LaterImport =>
+        later.importId === importId ? { ...later, undone: true } : later;
+    const laterImports = laterImportsOf(record).map(marked);
     const standing = laterImports.filter(isStanding);
     const undone = withOptional<LedgerRecord>(
         { ...record, deleted: standing.at(-1)?.deleted ?? false },

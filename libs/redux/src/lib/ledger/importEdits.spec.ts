@@ -248,6 +248,7 @@ describe("an import", () => {
         await expectBoth([alex, sam], 0, 0);
         await importOn(alex);
         await expectBoth([alex, sam], TOTAL + 1000, 4);
+        expect(entryOf(alex, 5000).date).toBe("2027-03-01");
     });
 
     it.each([1, 2, 3])(

@@ -101,11 +101,11 @@ const withReturns = (ledger: Ledger, writes: PlannedWrite[], importId: string, u
     const returns = returnsAmong(ledger, new Set(writes.map(({ record }) => record.id)));
     const purchaseIds = new Set(returns.map(({ returnOf }) => returnOf));
     const purchases = writes.filter(({ record }) => purchaseIds.has(record.id));
-    const following = followersOf(ledger, purchases).map(([, refund]): PlannedWrite => {
+    const marked = (refund: Entry): PlannedWrite => {
         const laterImports = [{ importId, deleted: refund.deleted !== undone, undone }];
         return { ...asWrite({ ...refund, laterImports }), indirect: true };
-    });
-    return [...writes, ...following];
+    };
+    return [...writes, ...followersOf(ledger, purchases).map(([, refund]) => marked(refund))];
 };
 
 /** Adds what is new in the file, and deletes the entries that the user has chosen. */
