@@ -126,6 +126,10 @@ it.each([
         altered((file) => (file.splitChanges = [{ ...RAISE, from: "February" }])),
         { list: "splitChanges", place: 1, field: "from", fault: "date" },
     ],
+    [
+        altered((file) => (file.categories[0].datedSplits = [{ from: "1.2.2027", parts: [2, 1] }])),
+        { field: "datedSplits.0.from", fault: "date" },
+    ],
 ])("names what is wrong with file %#", async (content, problem) => {
     await expect(read(content)).rejects.toMatchObject({ problem });
 });

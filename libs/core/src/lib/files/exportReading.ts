@@ -40,8 +40,9 @@ const readSection = (type: RecordType, rows: unknown, ids: Set<string>): TypedRe
         if (error !== undefined) {
             const [issue] = error.issues;
             // A row that is not even an object is reported as lacking its id.
-            const field = String(issue?.path[0] ?? "id");
-            throw badField(field, faultOf(Object(row)[field], issue));
+            const path = issue?.path.length ? issue.path.map(String) : ["id"];
+            const value = path.reduce((outer, key): unknown => Object(outer)[key], row);
+            throw badField(path.join("."), faultOf(value, issue));
         }
         if (hasBlankName(typed(type, data))) {
             throw badField("name", "blank");

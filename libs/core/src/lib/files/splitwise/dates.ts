@@ -4,9 +4,9 @@ import { readDay, TYPABLE_DAYS } from "../../values/typedDays";
 import { faultAt, type RowFault } from "./problems";
 import { cellOf, COLUMN, type TableRow } from "./table";
 
-/** A year of two digits is the one that is nearest to this. */
+/** A year of two digits is read as the year that is nearest to this day. */
 const ANCHOR = { day: "2030-01-01" };
-/** As Splitwise writes it, and a day that every month has. */
+/** A date in Splitwise's own form, up to the 28th. It needs no check against the calendar. */
 const PLAIN = /^\d{4}-(?:0[1-9]|1[0-2])-(?:0[1-9]|1\d|2[0-8])$/;
 const TIME_OF_DAY = /[ T,]+\d\d?:\d\d(?::\d\d(?:\.\d+)?)?\s*(?:[ap]m)?$/i;
 const YEAR_LAST = /^(\d\d?)([./-]) ?(\d\d?)\2 ?(\d\d|\d{4})$/;
@@ -48,7 +48,7 @@ const dayPlaceIn = (dates: readonly Numbers[]): "first" | "second" | null => {
 
 const dateTextOf = (cell: string): string => cell.slice(0, 40).replace(TIME_OF_DAY, "");
 
-/** Reads the days of these rows. */
+/** Gives the function that reads a row's day. The order of day and month is decided from all the rows. */
 export const dayReader = (rows: readonly TableRow[]): ((row: TableRow) => Day) => {
     const cells = new Set(rows.map((row) => cellOf(row, COLUMN.date)));
     const dayPlace = dayPlaceIn([...cells].flatMap((cell) => numbersIn(dateTextOf(cell)) ?? []));

@@ -17,6 +17,7 @@ import type { SplitwiseRow } from "./reading";
 
 /** What the rows of one import have in common. */
 export interface RowContext {
+    /** The person in the file's first column. */
     firstId: PersonId;
     meId: PersonId;
     importId: string;
@@ -56,7 +57,7 @@ const splitGiving = (otherId: PersonId, shareCents: number, amountCents: number,
 
 type Labels = Pick<Expense, "merchantId" | "note"> & { category: Category; usualSplit: Split };
 
-/** Its split is its own, and so is who paid how much, so that no split of its category ever changes its effect. */
+/** The expense gets its own split and its own paid parts, so that no change of split ever alters its effect. */
 export const expenseOfRow = (
     id: string,
     row: SplitwiseRow,

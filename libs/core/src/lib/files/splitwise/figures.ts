@@ -3,7 +3,7 @@ import { isSum, readAmount } from "../../values/typedAmounts";
 import { faultAt } from "./problems";
 import { cellOf, COLUMN, type TableRow } from "./table";
 
-/** As Splitwise writes it, and as a spreadsheet does unless it is told otherwise. */
+/** A figure without grouping or a currency sign, as Splitwise and most spreadsheets write it. */
 const PLAIN = /^-?\d{1,13}(?:[.,]\d\d?)?$/;
 const DECIMALS = /\d([.,])\d\d?(?!\d)/;
 /** A minus before or after the figure, or brackets around it. */
@@ -16,7 +16,7 @@ const groupingMarkIn = (rows: readonly TableRow[]): string => {
     return marks.size === 1 ? (marks.has(",") ? "." : ",") : "";
 };
 
-/** Reads the cells of these rows as signed cents. An empty one is 0. */
+/** Gives the function that reads a cell as signed cents. An empty cell is 0. */
 export const figureReader = (rows: readonly TableRow[]): ((row: TableRow, column: number) => number) => {
     let groupingMark: string | undefined;
     return (row, column) => {

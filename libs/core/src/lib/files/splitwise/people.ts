@@ -7,25 +7,25 @@ import type { SplitwiseFile } from "./reading";
 import { rowIdsOf } from "./rowIds";
 import { firstWordOf } from "./words";
 
-const fitted = (name: string, room = 0): string => cutText(name, LIMITS.personName - room)[0];
+const cutToFit = (name: string, spareLength = 0): string => cutText(name, LIMITS.personName - spareLength)[0];
 
-/** For a ledger that begins with the file, whose first column is A. First names, where they tell the two apart. */
+/** The names for a ledger that begins with the file: first names, if they differ. The first column is A. */
 export const namesFrom = ({ names: [first, second] }: SplitwiseFile): Names => {
     const choices = [
-        { A: fitted(firstWordOf(first)), B: fitted(firstWordOf(second)) },
-        { A: fitted(first), B: fitted(second) },
+        { A: cutToFit(firstWordOf(first)), B: cutToFit(firstWordOf(second)) },
+        { A: cutToFit(first), B: cutToFit(second) },
     ];
     return (
         choices.find(({ A, B }) => foldText(A) !== foldText(B)) ?? {
-            A: `${fitted(first, 2)} 1`,
-            B: `${fitted(second, 2)} 2`,
+            A: `${cutToFit(first, 2)} 1`,
+            B: `${cutToFit(second, 2)} 2`,
         }
     );
 };
 
 const SAMPLED_ROWS = 200;
 
-/** The one with the higher score, if one has. */
+/** The person with the higher score. Undefined on a tie. */
 const likelierBy = (scoreOf: (id: PersonId) => number): PersonId | undefined =>
     PERSON_IDS.find((id) => scoreOf(id) > scoreOf(partnerOf(id)));
 

@@ -1,4 +1,4 @@
-// Apart from the reader, so that Home can start without the CSV library.
+// The problems are in a file of their own, so that Home can start without the CSV library.
 
 /** What is wrong with one row. */
 export type RowFault =
@@ -7,6 +7,7 @@ export type RowFault =
     | "dateOrder"
     | "dateRange"
     | "currency"
+    | "currencyCode"
     | "amount"
     | "amountMark"
     | "amountRange"

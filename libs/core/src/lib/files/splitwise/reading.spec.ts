@@ -194,3 +194,8 @@ describe("payments in a language whose word for them is unknown", () => {
         expect((await read(withRows(...rows))).rows.map(({ category }) => category)).toEqual(categories);
     });
 });
+
+it("tells the export of an empty group from a foreign file, and quotes what is no currency", async () => {
+    expect(await problemOf(`Note: does not include group expenses\n\n${HEADER}\n\n`)).toEqual({ cause: "noRows" });
+    expect(await problemOf(FILE.replace("NOK", "NOK."))).toEqual({ cause: "currencyCode", line: 6, value: "NOK." });
+});

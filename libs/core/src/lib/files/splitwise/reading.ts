@@ -32,12 +32,12 @@ export interface LeftOut {
 
 export interface SplitwiseFile {
     names: readonly [first: string, second: string];
-    /** Those in euros. There is at least one. */
+    /** The rows in euros. There is at least one. */
     rows: readonly SplitwiseRow[];
     period: Period;
-    /** What they add up to. */
+    /** What the rows add up to. */
     cents: number;
-    /** What the file says that they add up to, if it does. */
+    /** The figure in the file's own row of totals, if it has one. */
     totalCents: number | null;
     leftOut: readonly LeftOut[];
 }
@@ -46,7 +46,7 @@ type FigureOf = ReturnType<typeof figureReader>;
 
 const labelOf = (row: TableRow): string => foldText(cellOf(row, COLUMN.description));
 
-/** Known by their words wherever a sorting has put them, and in any other language by those of the last row. */
+/** The rows of totals. They are found by their label, even in a sorted file. An unknown label is taken from the last row. */
 const totalsAmong = (rows: readonly TableRow[]): Set<TableRow> => {
     const costless = rows.filter((row) => cellOf(row, COLUMN.cost) === "");
     const known = costless.filter((row) => TOTAL_WORDS.has(labelOf(row)));
@@ -84,7 +84,7 @@ const coupleIn = (header: TableRow, rows: readonly TableRow[], figureOf: FigureO
     return [first, second];
 };
 
-/** Reads a row in euros. Null if it stands for nothing. */
+/** Reads a row in euros. Null if its cost and its cells are all 0. */
 const rowReader = (
     rows: readonly TableRow[],
     [first, second]: [number, number],
@@ -135,7 +135,8 @@ export const readSplitwise = async (picked: PickedFile): Promise<SplitwiseFile> 
     for (const row of all.filter((one) => !totals.has(one))) {
         const currency = currencyOf(row);
         if (currency === null) {
-            throw faultAt(row.line, "currency");
+            const cell = cellOf(row, COLUMN.currency);
+            throw faultAt(row.line, cell === "" ? "currency" : "currencyCode", cell);
         }
         getOrAdd(byCurrency, currency, () => []).push(row);
     }

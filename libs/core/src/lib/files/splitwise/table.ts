@@ -2,11 +2,11 @@ import { LIMITS } from "@couple-expenses/types";
 import Papa from "papaparse";
 import { faultAt, UnreadableSplitwise } from "./problems";
 
-/** The headings are translated, so a column is known by its place. One for each person follows these. */
+/** The headings are translated, so a column is known by its place. A column for each person follows these. */
 export const COLUMN = { date: 0, description: 1, category: 2, cost: 3, currency: 4, firstPerson: 5 } as const;
 
 export interface TableRow {
-    /** Where it starts in the file, from 1. */
+    /** The line of the file on which the row starts, from 1. */
     line: number;
     /** Trimmed. */
     cells: readonly string[];
@@ -20,7 +20,7 @@ const HEAD_LENGTH = 20_000;
 /** Besides the entries: a note, the header, and a total for each currency. */
 const MOST_OTHER_ROWS = 200;
 
-/** Without its blank rows. `visit` ends it by returning false. */
+/** Calls `visit` for each row that is not blank, until it returns false. */
 const eachRow = (text: string, delimiter: string, visit: (row: TableRow, hasBadQuotes: boolean) => boolean): void => {
     let line = 1;
     Papa.parse<string[]>(text.replace(/\r\n?/g, "\n"), {
@@ -50,7 +50,7 @@ const isHeader = (row: TableRow): boolean =>
     // Description and category are both text, so nothing else would show that they have changed places.
     !/^[ck]at[eé]gor/i.test(cellOf(row, COLUMN.description));
 
-/** The library's own guess is misled by a note above the header, and by decimal commas. */
+/** The delimiter that gives a header and a row. Papa Parse's own guess is misled by a note, and by decimal commas. */
 const delimiterOf = (text: string): string | undefined =>
     DELIMITERS.find((delimiter) => {
         let hasHeader = false;
@@ -64,17 +64,31 @@ const delimiterOf = (text: string): string | undefined =>
         return hasRow;
     });
 
-/** Whether it begins like a Splitwise export. */
+/** The export of a group that has no expense yet. */
+const endsWithHeader = (text: string): boolean =>
+    DELIMITERS.some((delimiter) => {
+        const rows: TableRow[] = [];
+        eachRow(text.slice(0, HEAD_LENGTH), delimiter, (row) => rows.push(row) > 0);
+        return rows.length > 0 && rows.findIndex(isHeader) === rows.length - 1;
+    });
+
+/** Whether the text begins like a Splitwise export. */
 export const isSplitwiseText = (text: string): boolean => delimiterOf(text) !== undefined;
 
-/** A byte that was no UTF-8 has become a mark of three bytes. A description may hold that mark itself. */
+/**
+ * Decoding turns each byte that is not UTF-8 into U+FFFD, which takes three bytes. A description may really hold that
+ * character, so the file is refused only if its text has grown.
+ */
 const wasUtf8 = (text: string, bytes: number): boolean =>
     !text.includes("\0") && (!text.includes("\ufffd") || new TextEncoder().encode(text).length <= bytes);
 
 export const readTable = (text: string, bytes: number): { header: TableRow; rows: TableRow[] } => {
     const delimiter = delimiterOf(text);
-    if (delimiter === undefined || !wasUtf8(text, bytes)) {
-        throw new UnreadableSplitwise({ cause: delimiter === undefined ? "foreign" : "notUtf8" });
+    if (delimiter === undefined) {
+        throw new UnreadableSplitwise({ cause: endsWithHeader(text) ? "noRows" : "foreign" });
+    }
+    if (!wasUtf8(text, bytes)) {
+        throw new UnreadableSplitwise({ cause: "notUtf8" });
     }
     const rows: TableRow[] = [];
     eachRow(text, delimiter, (row, hasBadQuotes) => {

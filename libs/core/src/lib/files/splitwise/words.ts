@@ -22,7 +22,7 @@ export const GENERAL_WORDS = folded(
     "ทั่วไป"
 );
 
-/** Its categories that the app starts with too, in the language of whichever phone began the ledger. */
+/** Splitwise's categories that are also among the app's defaults, in each of the app's languages. */
 const SAME_CATEGORIES = [folded("Groceries", "Lebensmittel"), folded("Rent", "Miete")];
 
 export const translationsOf = (foldedName: string): ReadonlySet<string> | undefined =>

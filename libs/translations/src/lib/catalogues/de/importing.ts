@@ -105,6 +105,7 @@ export const importing: SameKeys<typeof english> = {
                 "Nichts importiert: Bei „{{value}}“ in Zeile {{line}} ist unklar, welche Zahl der Tag ist. Speichere jedes Datum wie 2027-03-05.",
             dateRange: "Nichts importiert: Das Datum „{{value}}“ in Zeile {{line}} liegt nicht zwischen 1990 und 2099.",
             currency: "Nichts importiert: In Zeile {{line}} fehlt in der fünften Spalte die Währung, etwa EUR.",
+            currencyCode: "Nichts importiert: „{{value}}“ in Zeile {{line}} ist keine Währung wie EUR.",
             amount: "Nichts importiert: „{{value}}“ in Zeile {{line}} ist kein Betrag wie 12,50.",
             amountMark:
                 "Nichts importiert: Bei „{{value}}“ in Zeile {{line}} ist unklar, ob Tausender oder Cent gemeint sind. Speichere Beträge mit zwei Nachkommastellen.",

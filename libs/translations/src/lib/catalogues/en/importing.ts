@@ -102,6 +102,7 @@ export const importing = {
                 "Nothing was imported: the file does not tell which number is the day in “{{value}}”, line {{line}}. Save its dates like 2027-03-05.",
             dateRange: "Nothing was imported: the date “{{value}}” in line {{line}} is not between 1990 and 2099.",
             currency: "Nothing was imported: line {{line}} has no currency, such as EUR, in its fifth column.",
+            currencyCode: "Nothing was imported: “{{value}}” in line {{line}} is not a currency such as EUR.",
             amount: "Nothing was imported: “{{value}}” in line {{line}} is not an amount such as 12.50.",
             amountMark:
                 "Nothing was imported: the mark in “{{value}}”, line {{line}}, could stand for thousands or for decimals. Save amounts with two decimals.",
