@@ -10,7 +10,7 @@ export const storage: SameKeys<typeof english> = {
         alone: "Die Einträge darin fehlen dann im Saldo. Wenn du einen Export hast, kannst du stattdessen den in den Einstellungen wiederherstellen.",
     },
     loss: {
-        lost: "Ein Teil der Daten auf diesem Handy ist verschwunden, der Saldo kann also falsch sein. Stell in den Einstellungen einen Export wieder her oder melde dich an, falls ihr ein Konto habt.",
+        lost: "Ein Teil der Daten auf diesem Handy ist verschwunden, der Saldo kann also falsch sein. Stell in den Einstellungen einen Export wieder her oder melde dich an, falls ihr einen Zugang habt.",
         lostWithAccount:
             "Ein Teil der Daten auf diesem Handy ist verschwunden. Was schon synchronisiert war, wird neu geladen. Noch nicht gesendete Einträge sind vielleicht weg.",
         rescued:
@@ -18,7 +18,12 @@ export const storage: SameKeys<typeof english> = {
         unsaved:
             "Die Daten wurden gelöscht und ließen sich nicht wieder speichern. Exportiere sie jetzt: Wenn du die App schließt, sind sie weg.",
     },
-    comparison: { phone: "Auf diesem Handy", account: "Im Konto", file: "In der Datei", last: "zuletzt am {{day}}" },
+    comparison: {
+        phone: "Auf diesem Handy",
+        account: "Auf dem Server",
+        file: "In der Datei",
+        last: "zuletzt am {{day}}",
+    },
     restore: {
         tooLarge: "Diese Datei ist größer als 100 MB. So viel lässt sich nicht wiederherstellen.",
         notJson: "Diese Datei ist beschädigt oder kein Export: Sie enthält kein gültiges JSON.",
@@ -51,7 +56,7 @@ export const storage: SameKeys<typeof english> = {
         warning:
             "Das Haushaltsbuch auf diesem Handy wird dabei gelöscht. Exportiere es vorher, wenn du es behalten willst.",
         replace: "Durch Datei ersetzen",
-        signsOut: "Dieses Handy wird dabei abgemeldet. Am Konto und am anderen Handy ändert sich nichts.",
+        signsOut: "Dieses Handy wird dabei abgemeldet. Auf dem Server und dem anderen Handy ändert sich nichts.",
         signsOutUnsent_one:
             "Dieses Handy wird dabei abgemeldet. {{count}} Eintrag ist noch nicht gesendet und liegt nur hier.",
         signsOutUnsent_other:
@@ -64,8 +69,8 @@ export const storage: SameKeys<typeof english> = {
             settledEntries_other: "Es fehlen {{count}} abgerechnete Einträge.",
             settlements_one: "Zu {{count}} Abrechnung fehlt ein Datensatz.",
             settlements_other: "Zu {{count}} Abrechnungen fehlen Datensätze.",
-            expenses_one: "Zu {{count}} Ausgabe fehlt die Kategorie oder das Geschäft.",
-            expenses_other: "Zu {{count}} Ausgaben fehlt die Kategorie oder das Geschäft.",
+            expenses_one: "Zu {{count}} Ausgabe fehlt die Kategorie oder das „Wo oder wofür?“.",
+            expenses_other: "Zu {{count}} Ausgaben fehlt die Kategorie oder das „Wo oder wofür?“.",
             settling: "Abrechnen geht erst wieder, wenn alles da ist.",
         },
     },
