@@ -1,4 +1,6 @@
-import { splitwiseText, type FileRow } from "@couple-expenses/testing";
+import { readSplitwise } from "@couple-expenses/core";
+import { importSplitwise, setProfile } from "@couple-expenses/redux";
+import { nextId, pickedText, splitwiseText, type FileRow } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect, type Phone } from "../support/phone";
 import { browserSuite } from "../support/suite";
@@ -28,6 +30,7 @@ browserSuite("importing from Splitwise", (world) => {
         await phone.choose("Sam");
         await phone.tap("Import");
         await expect(phone.sentence).toHaveText("Sam owes Alex €255.00");
+        await expect(phone.text("Does one of you already owe the other?")).toHaveCount(0);
         await expect(phone.rows.nth(1)).toHaveText(/^Bakery€10.01.*you get €5.00$/);
 
         await phone.tap(phone.rows.nth(1), "Edit");
@@ -37,7 +40,7 @@ browserSuite("importing from Splitwise", (world) => {
         await expect(phone.rows.nth(1)).toHaveText(/^Baker€10.01.*you get €5.00$/);
     });
 
-    it("takes a later export from Restore, asks who is who, deletes what is ticked, and is undone in Changes", async () => {
+    it("takes a later export from Restore, asks who is who, and whether a changed row goes, and is undone in Changes", async () => {
         const { alex, sam } = await world.withPartner();
         await alex.tap("Settings", "Import from Splitwise");
         await chooseFile(alex, splitwiseText(ROWS, "Mausi,Bär"));
@@ -51,8 +54,13 @@ browserSuite("importing from Splitwise", (world) => {
             alex,
             splitwiseText(ROWS.with(1, ["2027-02-03", "Bakery", "Groceries", 1200, -600]), "Mausi,Bär")
         );
-        await expect(alex.text("Afterwards: Alex owes Sam €249.00")).toBeVisible();
-        await alex.tap(alex.checkbox(/^Bakery · €10.01/), "Import, and delete 1");
+        await expect(alex.text("Bakery · €10.01")).toBeVisible();
+        await expect(alex.option(/^Keep it/)).toContainText("Alex owes Sam €249.00");
+        await expect(alex.option(/^Delete it/)).toContainText("Alex owes Sam €254.00");
+        await alex.tap("Import");
+        await expect(alex.text("Choose one to go on")).toBeInViewport();
+        await alex.choose(/^Delete it/);
+        await alex.tap("Import, and delete 1");
         await expect(alex.sentence).toHaveText("Alex owes Sam €254.00");
         await alex.tap("Undo");
         await expect(alex.sentence).toHaveText("Alex owes Sam €255.00");
@@ -67,5 +75,25 @@ browserSuite("importing from Splitwise", (world) => {
         await alex.tap("Undo the import");
         await expect(alex.text("Alex undid the import of 3 entries")).toBeVisible();
         await expect.poll(async () => (await sam.sync()).ledger.months).toEqual([]);
+    });
+
+    it.each(["finished", "undone"])("says on Home that an import was cut short, until it is %s", async (end) => {
+        const phone = await world.onboarded({
+            earlier: async (alex) => {
+                const [file, importId] = [await readSplitwise(pickedText(splitwiseText(ROWS.slice(0, 1)))), nextId()];
+                await alex.run(importSplitwise({ file, firstId: "A", meId: "A", importId, colors: ["#111111"] }));
+                await alex.run(setProfile({ unfinishedImportIds: [importId] }));
+            },
+        });
+        const line = phone.page.getByTestId("unfinished-import");
+        await phone.tap(line);
+        if (end === "finished") {
+            await chooseFile(phone, splitwiseText(ROWS));
+            await phone.tap("Import");
+        } else {
+            await phone.tap("Undo the import", "Undo the import", "Back");
+        }
+        await expect(phone.sentence).toHaveText(end === "finished" ? "Sam owes Alex €255.00" : "You're even");
+        await expect(line).toHaveCount(0);
     });
 });
