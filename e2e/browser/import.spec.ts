@@ -81,8 +81,8 @@ browserSuite("importing from Splitwise", (world) => {
         const phone = await world.onboarded({
             earlier: async (alex) => {
                 const [file, importId] = [await readSplitwise(pickedText(splitwiseText(ROWS.slice(0, 1)))), nextId()];
-                await alex.run(importSplitwise({ file, firstId: "A", meId: "A", importId, colors: ["#111111"] }));
-                await alex.run(setProfile({ unfinishedImportIds: [importId] }));
+                await alex.run(() => importSplitwise({ file, firstId: "A", meId: "A", importId, colors: ["#111111"] }));
+                await alex.run(() => setProfile({ unfinishedImportIds: [importId] }));
             },
         });
         const line = phone.page.getByTestId("unfinished-import");

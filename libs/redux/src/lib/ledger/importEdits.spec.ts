@@ -1,5 +1,6 @@
 import {
     ALL_TIME,
+    askedPayments,
     consequenceOfImport,
     draftOf,
     entriesWithin,
@@ -7,7 +8,6 @@ import {
     gapsIn,
     importFinishedBy,
     listedCategories,
-    paymentQuestionsIn,
     previewImport,
     readSplitwise,
     standingImports,
@@ -96,7 +96,7 @@ const lookOf = (phone: TestPhone) => ({
     entries: entriesOf(phone),
     categories: listedCategories(phone.ledger).map(({ name, color, archived }) => ({ name, color, archived })),
     merchants: suggestMerchants(phone.ledger, "a", 99),
-    questions: paymentQuestionsIn(phone.ledger.transfers).questions,
+    questions: askedPayments(phone.ledger),
 });
 
 const expectBoth = async (phones: TestPhone[], cents: number, count: number) => {
