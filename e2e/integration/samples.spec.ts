@@ -6,7 +6,6 @@ import {
     allRecords,
     allRows,
     balanceOf,
-    centsOfLines,
     defaultCategoryIdFor,
     draftOf,
     instanceIdFor,
@@ -38,6 +37,7 @@ import { lacksPostgres, PASSWORD, pullAll, scratchFolder, startPostgres, startSe
 // The samples are what released versions wrote. They are never edited: a new format gets a new sample.
 
 const sample = (name) => readFileSync(new URL(`../samples/${name}`, import.meta.url), "utf8");
+const centsOfLines = (lines) => sumOf(lines, ({ cents }) => cents);
 const exported = JSON.parse(sample("export-1.json"));
 const asExport = (ledger) => JSON.parse(writeExport(ledger, exported.exportedAt));
 

@@ -98,9 +98,8 @@ export const causeOf = (ledger: Ledger, stored: Entry, right: Entry): TypedRecor
     if (purchase && correctedPurchase(ledger, purchase, new Set()) === purchase) {
         return source;
     }
-    return (
-        storedAs(ledger, "splitChanges", change?.id) ?? storedAs(ledger, "categories", (purchase ?? right).categoryId)
-    );
+    // An entry of a list has no record of its own.
+    return change && (storedAs(ledger, "splitChanges", change.id) ?? storedAs(ledger, "categories", right.categoryId));
 };
 
 /** Null if the entry is right. It may be any version of an entry of the ledger. */

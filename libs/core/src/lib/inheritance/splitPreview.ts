@@ -38,10 +38,7 @@ const outcomeOf = (ledger: Ledger, writes: readonly PlannedWrite[]): SplitOutcom
         sumOf(followers, ([stored, right]) => centsOf(right) - centsOf(stored));
     const loanShift = shiftIn(loanEffectOf);
     return {
-        expenses: followers
-            .map(([stored]) => stored)
-            .filter(isExpense)
-            .sort(newestFirst),
+        expenses: followers.map(([stored]) => stored).sort(newestFirst),
         settledCount: followers.filter(
             ([stored, right]) => isInSettledPeriod(ledger, stored.date) && effectOf(stored) !== effectOf(right)
         ).length,
