@@ -135,11 +135,9 @@ browserSuite("finding and summing up", ({ onboarded, withPartner }) => {
         await phone.tab("Stats");
         await expect(phone.text("No spending in this period")).toBeVisible();
         await expect(phone.page.getByTestId("transferred")).toHaveText("Sam sent Alex €20.00");
-        await expect(phone.page.getByTestId("loan-activity")).toHaveText("For the loan, Sam sent Alex €100.00");
+        await expect(phone.page.getByTestId("loan-activity")).toHaveText("Loan: Sam sent Alex €100.00");
         await phone.choose("Last month");
-        await expect(phone.page.getByTestId("by-person")).toContainText(
-            /€9,003.00.*€9,000.00 of this spending is part of the loan/
-        );
+        await expect(phone.page.getByTestId("by-person")).toContainText(/€9,003.00.*Loan: €9,000.00 spent/);
         await expect(phone.button(/^Leisure/)).toHaveText("Leisure€3.00under 1%");
         await phone.tab("History");
         await phone.type({ Search: "loan" });
@@ -193,7 +191,7 @@ browserSuite("finding and summing up", ({ onboarded, withPartner }) => {
             ["rent", "6 results · €7,080.00 spent"],
             ["transfer", /^1 result · €[\d,.]+ transferred$/],
             ["23.40", "1 result · €23.40 spent"],
-            ["money back", "1 result · €9.99 came back"],
+            ["money back lidl", "1 result · €9.99 came back"],
             ["baeckerei", "2 results · €0.00 spent"],
             ["personal", "1 result · €4.50 spent"],
             ["lidl", "2 results · €13.41 spent"],

@@ -58,7 +58,7 @@ export const PALETTES = {
         onNotice: "#f5dd9f",
         pending: "#f0c14b",
         personA: "#ffbf80",
-        personAContainer: "#4a2c0a",
+        personAContainer: "#42301c",
         personB: "#c8bcff",
         personBContainer: "#322a5e",
         scrim: "#000000b3",

@@ -95,7 +95,7 @@ interface LineProps extends RowMeaning, React.PropsWithChildren {
 
 /** Below a row's title and amount: the facts, and what they mean to the reader. */
 export const SecondLine: React.FC<LineProps> = ({ text, meaning, ownCents, children }) => (
-    <Row spread wrap style={styles.line}>
+    <Row spread wrap gap={4} style={styles.line}>
         <Text kind="small">{text}</Text>
         <Row gap={4} style={styles.meaning}>
             {meaning && <Meaning text={meaning} ownCents={ownCents} />}

@@ -3,7 +3,7 @@ import { StyleSheet, View } from "react-native";
 import { useColors } from "../../theme";
 import { Icon, type IconName } from "./Icon";
 
-export const BADGE_SIZE = 40;
+export const BADGE_SIZE = 36;
 
 interface Props {
     icon: IconName;
@@ -26,7 +26,7 @@ export const Badge: React.FC<Props> = ({ icon, color, fill, size = BADGE_SIZE })
                 },
             ]}
         >
-            <Icon name={icon} color={color ?? colors.onPrimaryContainer} size={size / 2} />
+            <Icon name={icon} color={color ?? colors.onPrimaryContainer} size={Math.round(0.55 * size)} />
         </View>
     );
 };

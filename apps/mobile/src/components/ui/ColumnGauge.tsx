@@ -13,7 +13,7 @@ export const TinyText: React.FC<{ color?: string; children: string }> = (props) 
 
 interface Props {
     columns: number;
-    /** What each column loses to borders. */
+    /** What each column keeps free. */
     inset?: number;
     children: (room: number) => React.ReactNode;
 }

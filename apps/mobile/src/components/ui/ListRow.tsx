@@ -3,6 +3,7 @@ import { Pressable, StyleSheet } from "react-native";
 import { GUTTER, useColors } from "../../theme";
 import { Icon } from "./Icon";
 import { Fill, roomFor, Row } from "./Layout";
+import { IS_NARROW_PHONE } from "./narrowPhone";
 import { Text } from "./Text";
 import { SwitchShape } from "./Toggles";
 import { Touchable } from "./Touchable";
@@ -53,7 +54,7 @@ export const ListRow: React.FC<FigureProps> = ({
                     {figure}
                 </Text>
             </Row>
-            {hint !== undefined && <Text kind="hint">{hint}</Text>}
+            {hint !== undefined && <Text kind="small">{hint}</Text>}
             {children}
         </Fill>
     </Touchable>
@@ -69,7 +70,7 @@ export const LinkRow: React.FC<RowProps & { onPress: () => void }> = ({ title, h
             <Pressable role="button" onPress={onPress} style={({ pressed }) => pressed && styles.pressed}>
                 <Text kind="strong">{title}</Text>
             </Pressable>
-            {hint !== undefined && <Text kind="hint">{hint}</Text>}
+            {hint !== undefined && <Text kind="small">{hint}</Text>}
         </Fill>
         <Icon name="forward" color={useColors().outline} size={20} />
     </Touchable>
@@ -86,7 +87,7 @@ export const SwitchRow: React.FC<SwitchProps> = ({ title, hint, leading, value, 
         {leading}
         <Fill>
             <Text kind="strong">{title}</Text>
-            {hint !== undefined && <Text kind="hint">{hint}</Text>}
+            {hint !== undefined && <Text kind="small">{hint}</Text>}
         </Fill>
         <Touchable role="switch" aria-label={title} aria-checked={value} onPress={() => onChange(!value)}>
             <SwitchShape value={value} />
@@ -95,8 +96,8 @@ export const SwitchRow: React.FC<SwitchProps> = ({ title, hint, leading, value, 
 );
 
 const styles = StyleSheet.create({
-    row: { flexDirection: "row", alignItems: "center", gap: 12 },
-    padded: { paddingHorizontal: GUTTER, paddingVertical: 8 },
+    row: { flexDirection: "row", alignItems: "center", gap: IS_NARROW_PHONE ? 10 : 12 },
+    padded: { paddingHorizontal: IS_NARROW_PHONE ? 12 : GUTTER, paddingVertical: 8 },
     firstLine: { rowGap: 0 },
     title: { alignItems: "baseline" },
     aside: { flex: 1 },

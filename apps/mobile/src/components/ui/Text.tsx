@@ -1,7 +1,8 @@
 import type React from "react";
 import { StyleSheet, type TextProps } from "react-native";
 import { Text as PaperText } from "react-native-paper";
-import { useColors } from "../../theme";
+import { SMALLEST_TEXT, useColors } from "../../theme";
+import { IS_NARROW_PHONE } from "./narrowPhone";
 
 const VARIANTS = {
     sentence: "headlineMedium",
@@ -47,7 +48,7 @@ export const Text: React.FC<Props> = ({ kind = "body", color, figure, style, ...
 const styles = StyleSheet.create({
     // Every catalogue reads from the left, whatever script a name in it has.
     text: { writingDirection: "ltr", letterSpacing: 0, flexShrink: 1, minWidth: 0 },
-    small: { fontSize: 13, lineHeight: 18 },
+    small: { fontSize: IS_NARROW_PHONE ? SMALLEST_TEXT : 13, lineHeight: 18 },
     heading: { fontWeight: "700" },
     figure: { flexShrink: 0, fontVariant: ["tabular-nums"] },
 });

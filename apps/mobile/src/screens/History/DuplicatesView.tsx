@@ -50,22 +50,28 @@ const Pair: React.FC<FlaggedPair> = ({ flag, expenses }) => {
                 <Text kind="hint">{t("duplicates.dismissHint")}</Text>
                 <Button kind="text" label={t("duplicates.dismiss")} onPress={() => run(dismiss)} />
             </Row>
-            <Divider />
         </View>
     );
 };
 
-const drawPair = (pair: FlaggedPair): React.ReactElement => <Pair {...pair} />;
-
-export const DuplicatesView: React.FC<{ switcher: React.ReactNode }> = ({ switcher }) => (
-    <LongList
-        items={flaggedPairs(useLedger())}
-        keyOf={({ flag }) => flag.id}
-        draw={drawPair}
-        header={switcher}
-        empty={<EmptyState icon="copy" title={t("duplicates.none")} hint={t("duplicates.noneHint")} />}
-    />
-);
+export const DuplicatesView: React.FC<{ switcher: React.ReactNode }> = ({ switcher }) => {
+    const pairs = flaggedPairs(useLedger());
+    const drawPair = (pair: FlaggedPair): React.ReactElement => (
+        <>
+            {pair !== pairs[0] && <Divider />}
+            <Pair {...pair} />
+        </>
+    );
+    return (
+        <LongList
+            items={pairs}
+            keyOf={({ flag }) => flag.id}
+            draw={drawPair}
+            header={switcher}
+            empty={<EmptyState icon="copy" title={t("duplicates.none")} hint={t("duplicates.noneHint")} />}
+        />
+    );
+};
 
 const styles = StyleSheet.create({
     besideButton: { marginRight: -12 },

@@ -1,5 +1,6 @@
 import type React from "react";
 import { StyleSheet, View } from "react-native";
+import { Meaning } from "../../components/ledger/Meaning";
 import { Icon, type IconName } from "../../components/ui/Icon";
 import { roomFor, Row } from "../../components/ui/Layout";
 import { shielded } from "../../components/ui/TapShield";
@@ -19,11 +20,14 @@ export interface Line {
     message: string;
     /** What it did to the balance, in the words of an entry's row. */
     meaning?: string | null;
+    /** The cents that `meaning` speaks of, positive if the reader gets them. */
+    ownCents?: number;
     /** If it fails, a toast says so. */
     onPress?: () => unknown;
 }
 
-export const HomeLine: React.FC<{ line: Line }> = ({ line: { testID, needs, icon, message, meaning, onPress } }) => {
+export const HomeLine: React.FC<{ line: Line }> = ({ line }) => {
+    const { testID, needs, icon, message, meaning, ownCents, onPress } = line;
     const colors = useColors();
     const [color, backgroundColor] = {
         news: [colors.onSurfaceVariant, undefined] as const,
@@ -57,7 +61,7 @@ export const HomeLine: React.FC<{ line: Line }> = ({ line: { testID, needs, icon
                         {message}
                     </Text>
                 </View>
-                {meaning ? <Text kind="small">{meaning}</Text> : null}
+                {meaning ? <Meaning text={meaning} ownCents={ownCents} /> : null}
             </Row>
             {onPress && <Icon name="forward" color={color} size={16} />}
         </Touchable>

@@ -14,6 +14,7 @@ import { Row } from "../../components/ui/Layout";
 import { Text } from "../../components/ui/Text";
 import { useLedger, useNames } from "../../hooks/store";
 import { useColors } from "../../theme";
+import { spendingPhrase } from "../../wording/entries";
 import { money } from "../../wording/money";
 
 const Line: React.FC<{ icon: IconName; text: string; testID: string }> = ({ icon, text, testID }) => {
@@ -35,22 +36,19 @@ export const Movements: React.FC<{ period: Period }> = ({ period }) => {
     const { sent, waivedCents } = transferredWithin(ledger, period);
     const loan = loanActivityWithin(ledger, period);
     const waiver = debtOf(waivedCents);
-    const sentPhrases = (key: "sent" | "sentForLoan", cents: Record<PersonId, number>): string[] =>
+    const sentPhrases = (cents: Record<PersonId, number>): string[] =>
         PERSON_IDS.filter((id) => cents[id] > 0).map((id) =>
-            t(`stats.${key}`, { from: names[id], to: names[partnerOf(id)], amount: money.amount(cents[id]) })
+            t("stats.sent", { from: names[id], to: names[partnerOf(id)], amount: money.amount(cents[id]) })
         );
     const transfersText = inOneLine(
-        ...sentPhrases("sent", sent),
+        ...sentPhrases(sent),
         waiver && t("transfer.calledEven", { name: names[waiver.creditorId], amount: money.amount(waiver.cents) })
     );
-    const loanText = inOneLine(
-        loan.spentCents !== 0 && t("stats.spentOnLoan", { amount: money.amount(loan.spentCents) }),
-        ...sentPhrases("sentForLoan", loan.sent)
-    );
+    const loanText = inOneLine(loan.spentCents !== 0 && spendingPhrase(loan.spentCents), ...sentPhrases(loan.sent));
     return (
         <>
             <Line icon="transfer" text={transfersText} testID="transferred" />
-            <Line icon="loan" text={loanText} testID="loan-activity" />
+            <Line icon="loan" text={loanText && t("stats.loan", { figures: loanText })} testID="loan-activity" />
         </>
     );
 };

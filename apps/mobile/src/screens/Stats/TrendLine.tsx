@@ -23,6 +23,11 @@ export const TrendLine: React.FC<{ trend: readonly MonthSpending[] }> = ({ trend
                         spacing={width / trend.length}
                         initialSpacing={(trend.length - amounts.length + 0.5) * (width / trend.length)}
                         thickness={2}
+                        areaChart
+                        startFillColor={colors.primary}
+                        endFillColor={colors.primary}
+                        startOpacity={0.2}
+                        endOpacity={0}
                         color={colors.primary}
                         dataPointsColor={colors.primary}
                         xAxisThickness={0}
