@@ -18,7 +18,7 @@ import { useAction } from "../../hooks/useAction";
 import { GUTTER } from "../../theme";
 import { entryTitle } from "../../wording/entries";
 
-const Pair: React.FC<FlaggedPair> = ({ flag, expenses }) => {
+const Pair: React.FC<FlaggedPair> = ({ flag, entries }) => {
     const dispatch = useAppDispatch();
     const ledger = useLedger();
     const deleteEntry = useDeleteEntry();
@@ -30,18 +30,18 @@ const Pair: React.FC<FlaggedPair> = ({ flag, expenses }) => {
     };
     return (
         <View testID="duplicate-pair">
-            {expenses.map((expense) => (
-                <Row key={expense.id} gap={0}>
+            {entries.map((entry) => (
+                <Row key={entry.id} gap={0}>
                     <Fill style={styles.besideButton}>
-                        <EntryRow entry={expense} />
+                        <EntryRow entry={entry} />
                     </Fill>
                     <IconButton
                         icon="delete"
                         label={t("duplicates.deleteOne", {
-                            title: entryTitle(ledger, expense),
-                            day: shortDay(expense.date),
+                            title: entryTitle(ledger, entry),
+                            day: shortDay(entry.date),
                         })}
-                        onPress={() => run(() => deleteEntry(expense))}
+                        onPress={() => run(() => deleteEntry(entry))}
                     />
                 </Row>
             ))}

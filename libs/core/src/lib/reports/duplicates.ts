@@ -2,7 +2,7 @@ import type { Category, DuplicateFlag, Entry, Expense, TypedRecord } from "@coup
 import { isSamePurchase, LOOKALIKE_DAYS } from "../entries/lookalikes";
 import { flagIdFor } from "../ledger/ids";
 import { EPOCH } from "../ledger/lastWrite";
-import { newestFirst, type Ledger, type MonthPage } from "../ledger/ledger";
+import { findEntry, newestFirst, type Ledger, type MonthPage } from "../ledger/ledger";
 import { allRows, findRow, type Table } from "../ledger/table";
 import { getOrAdd } from "../values/collections";
 import { dayNumber } from "../values/days";
@@ -14,9 +14,12 @@ import { areStillTooMuch, doubledReturns } from "./doubledReturns";
 /** Pairs grow with the square of a run of lookalikes. Each is still flagged, against this many of the nearest. */
 const MOST_FLAGS_EACH = 5;
 
+type Pair = [Entry, Entry];
+
 export interface FlaggedPair {
     flag: DuplicateFlag;
-    expenses: [Expense, Expense];
+    /** Two expenses, or two transfers of which a standing order made at least one. */
+    entries: Pair;
 }
 
 const daysApart = (first: Entry, second: Entry): number => Math.abs(dayNumber(first.date) - dayNumber(second.date));
@@ -30,8 +33,6 @@ const byAmount = memoByRef(({ entries }: MonthPage): ReadonlyMap<number, readonl
     }
     return groups;
 });
-
-type Pair = [Expense, Expense];
 
 /** Two instances of one template are alike by design. They are judged by their periods instead. */
 const isAlike = (ledger: Pick<Ledger, "categories">, first: Expense, second: Expense): boolean =>
@@ -102,23 +103,26 @@ export const planFlags = (ledger: Ledger): TypedRecord[] =>
         .concat([doubledInstances(ledger), doubledReturns(ledger)])
         .flatMap((pairs) => missingFlags(pairs, ledger.duplicateFlags));
 
-const isStillSuspect = (ledger: Ledger, first: Expense, second: Expense): boolean =>
+const areSuspectExpenses = (ledger: Ledger, first: Expense, second: Expense): boolean =>
+    (isAlike(ledger, first, second) && daysApart(first, second) <= LOOKALIKE_DAYS) ||
+    areStillTooMuch(ledger, first, second);
+
+const isStillSuspect = (ledger: Ledger, first: Entry, second: Entry): boolean =>
     !first.deleted &&
     !second.deleted &&
-    ((isAlike(ledger, first, second) && daysApart(first, second) <= LOOKALIKE_DAYS) ||
-        isStillDoubled(ledger, first, second) ||
-        areStillTooMuch(ledger, first, second));
+    ((isExpense(first) && isExpense(second) && areSuspectExpenses(ledger, first, second)) ||
+        isStillDoubled(ledger, first, second));
 
 /** Flags that are not dismissed and that still hold, newest first. */
 export const flaggedPairs = memoByRef((ledger: Ledger): readonly FlaggedPair[] =>
     allRows(ledger.duplicateFlags)
         .flatMap((flag): FlaggedPair[] => {
-            const first = findRow(ledger.expenses, flag.expenseId1);
-            const second = findRow(ledger.expenses, flag.expenseId2);
+            const first = findEntry(ledger, flag.expenseId1);
+            const second = findEntry(ledger, flag.expenseId2);
             if (flag.dismissed || flag.deleted || !first || !second || !isStillSuspect(ledger, first, second)) {
                 return [];
             }
-            return [{ flag, expenses: newestFirst(first, second) < 0 ? [first, second] : [second, first] }];
+            return [{ flag, entries: newestFirst(first, second) < 0 ? [first, second] : [second, first] }];
         })
-        .sort((first, second) => newestFirst(first.expenses[0], second.expenses[0]))
+        .sort((first, second) => newestFirst(first.entries[0], second.entries[0]))
 );
