@@ -1,6 +1,6 @@
-import { allRecords } from "@couple-expenses/core";
-import { removeCategory } from "@couple-expenses/redux";
-import { anExpense, aTransfer, couple, GROCERIES, LEISURE, seededLedger } from "@couple-expenses/testing";
+import { allRecords, flaggedPairs } from "@couple-expenses/core";
+import { flagDuplicates, removeCategory } from "@couple-expenses/redux";
+import { anExpense, aTransfer, couple, GROCERIES, LEISURE, nextId, seededLedger } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { enlargeText, expect, showcase, SHOWCASE_NOW } from "../support";
 import { browserSuite } from "../support/suite";
@@ -67,6 +67,45 @@ browserSuite("finding and summing up", ({ onboarded, withPartner }) => {
         await phone.tab("History");
         await phone.page.clock.runFor(5000);
         await expect(phone.option("Possible duplicates")).toBeVisible();
+    });
+
+    it("lists none of six tolls that were saved anyway, on either phone", async () => {
+        const { alex, sam } = await withPartner();
+        const toll = { amount: "2.80", merchant: "Toll" };
+        await alex.addExpense({ ...toll, date: "1 Mar" });
+        for (const day of [1, 2, 4, 5, 5]) {
+            await alex.typeExpense({ ...toll, date: `${day} Mar` });
+            await alex.tap("Save", "Save anyway");
+            await expect(alex.button("Save")).toHaveCount(0);
+        }
+        await expect(alex.status("Synced")).toBeVisible();
+        // A pair that nobody was asked about shows that the check has run.
+        await sam.spend({ amountCents: 999 }, { amountCents: 999 });
+        await sam.run(flagDuplicates);
+        expect(allRecords(sam.ledger).filter(({ type }) => type === "expenses")).toHaveLength(8);
+        expect(flaggedPairs(sam.ledger).map(({ entries }) => entries[0].amountCents)).toEqual([999]);
+        await alex.tab("History");
+        await alex.page.clock.runFor(1000);
+        await expect(alex.option("Possible duplicates (1)")).toBeVisible();
+    });
+
+    it("lists a transfer that was typed beside a standing order's, and deletes it", async () => {
+        const ordered = aTransfer({ recurringId: nextId(), date: "2027-03-01" });
+        const phone = await onboarded({ records: [...couple(), ordered, aTransfer({ date: "2027-03-02" })] });
+        await phone.tab("History");
+        await phone.choose("Possible duplicates (1)");
+        await phone.tap("Delete Transfer, 2 Mar 2027");
+        await expect(phone.dialog).toContainText(/Transfer · €20.00Sam → Alex · 2 Mar.*Alex owes Sam €20.00/);
+        await phone.tap("Delete");
+        await expect(phone.text("No possible duplicates")).toBeVisible();
+    });
+
+    it("says that swapping the names turns the loan round", async () => {
+        const phone = await onboarded({ records: [...couple(), aTransfer({ fromId: "A", loan: true })] });
+        await phone.tap("Settings", "Names");
+        await phone.type({ "First person’s name": "Sam", "Second person’s name": "Alex" });
+        await phone.tap("Save");
+        await expect(phone.dialog).toContainText(/Loan: Sam owes Alex €20.00Afterwards.*Loan: Alex owes Sam €20.00/);
     });
 
     it("gives statistics for each period, and a month's table from the trend", async () => {

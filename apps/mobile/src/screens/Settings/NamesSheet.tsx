@@ -1,6 +1,6 @@
 import { allRows, movesAName, partnerOf, typed, type Names } from "@couple-expenses/core";
 import { saveNames, selectBalance } from "@couple-expenses/redux";
-import { t } from "@couple-expenses/translations";
+import { inOneLine, t } from "@couple-expenses/translations";
 import type React from "react";
 import { useAsk } from "../../components/ui/Dialog";
 import { Sheet } from "../../components/ui/Sheet";
@@ -8,19 +8,22 @@ import { Text } from "../../components/ui/Text";
 import { NameFields, namesSchema } from "../../forms/NameFields";
 import { useSheetForm } from "../../forms/useSheetForm";
 import { useAppDispatch, useAppSelector, useLedger, useMeId, useNames } from "../../hooks/store";
-import { balanceSentence } from "../../wording/balance";
+import { balanceHeadline, loanLine } from "../../wording/balance";
 
 export const NamesSheet: React.FC = () => {
     const dispatch = useAppDispatch();
     const ask = useAsk();
     const names = useNames();
     const meId = useMeId();
-    const { balanceCents } = useAppSelector(selectBalance);
+    const balance = useAppSelector(selectBalance);
     const { persons } = useLedger();
     const { control, submit, failure } = useSheetForm(namesSchema, names, {
         records: allRows(persons).map((record) => typed("persons", record)),
         describe: ({ A, B }) => ({ A: [t("onboarding.firstName"), A], B: [t("onboarding.secondName"), B] }),
     });
+
+    const debtsWith = (these: Names): string =>
+        inOneLine(balanceHeadline(these, balance), loanLine(these, balance.loanCents));
 
     const askAboutSwap = async (next: Names): Promise<boolean> =>
         (await ask({
@@ -35,10 +38,8 @@ export const NamesSheet: React.FC = () => {
                             otherTo: next[partnerOf(meId)],
                         })}
                     </Text>
-                    <Text kind="hint">{t("swap.now", { sentence: balanceSentence(names, balanceCents) })}</Text>
-                    <Text kind="label">
-                        {t("balance.afterwards", { sentence: balanceSentence(next, balanceCents) })}
-                    </Text>
+                    <Text kind="hint">{t("swap.now", { sentence: debtsWith(names) })}</Text>
+                    <Text kind="label">{t("balance.afterwards", { sentence: debtsWith(next) })}</Text>
                 </>
             ),
             answers: [{ label: t("swap.confirm"), value: true, destructive: true }],
