@@ -14,7 +14,10 @@ const MILLION = {
     merchantName: "Long ".repeat(20),
 };
 
-const SAME_WHEN_EMPTY = /^(date-picker|discard|settings|categories|category|recurring-new|names|account|filters)$/;
+const LOAN = { merchantName: "Sofa", amountCents: 64_000, date: "2027-03-02", loan: true };
+
+const SAME_WHEN_EMPTY =
+    /^(date-picker|discard|settings|categories|category|recurring-new|standing-order|names|account|filters)$/;
 
 const seriousViolations = async (runOnly) => {
     const { violations } = await window.axe.run({ resultTypes: ["violations"], runOnly });
@@ -40,6 +43,11 @@ const textsOffScreen = () =>
         )
         .map((text) => `off screen: ${text.textContent}`);
 
+const tinyTexts = () =>
+    [...document.querySelectorAll("[dir=auto]")]
+        .filter((text) => parseFloat(getComputedStyle(text).fontSize) < 12)
+        .map((text) => `below 12 px: ${text.textContent}`);
+
 const brokenWords = () =>
     [...document.querySelectorAll("[dir=auto]:not(input)")]
         .flatMap((text) => [...text.childNodes].filter(({ nodeType }) => nodeType === Node.TEXT_NODE))
@@ -62,11 +70,9 @@ const inspector = ({ page }, rules) => {
         if (await page.evaluate(() => window.axe === undefined)) {
             await page.evaluate(axeCore.source);
         }
-        problems.push(
-            ...[...(await page.evaluate(seriousViolations, rules)), ...(await page.evaluate(textsOffScreen))].map(
-                (problem) => `${screen}: ${problem}`
-            )
-        );
+        for (const check of [seriousViolations, textsOffScreen, tinyTexts]) {
+            problems.push(...(await page.evaluate(check, rules)).map((problem) => `${screen}: ${problem}`));
+        }
     };
     return { problems, visit };
 };
@@ -79,7 +85,7 @@ browserSuite("every screen", ({ open, onboarded, withPartner }) => {
     ])("passes axe and fits, %s at %i px, with long names and a million euros", async (colorScheme, width, rules) => {
         const phone = await onboarded({
             now: SHOWCASE_NOW,
-            records: showcase(LONG_NAMES, [MILLION, MILLION]),
+            records: showcase(LONG_NAMES, [MILLION, MILLION, LOAN]),
             colorScheme,
             viewport: { width, height: 740 },
         });
@@ -92,7 +98,7 @@ browserSuite("every screen", ({ open, onboarded, withPartner }) => {
     it("fits at 360 px with text at 200%, and calls no API at all without an account", async () => {
         const phone = await onboarded({
             now: SHOWCASE_NOW,
-            records: showcase({ A: "Alex", B: "Sam" }),
+            records: showcase({ A: "Alex", B: "Sam" }, [LOAN]),
             viewport: { width: 360, height: 740 },
             serviceWorkers: "allow",
         });
@@ -115,7 +121,7 @@ browserSuite("every screen", ({ open, onboarded, withPartner }) => {
     });
 
     it("passes axe and fits in German, and loads no other language", async () => {
-        const records = showcase({ A: "Johanna", B: "Michael" }).map(({ type, record }) => ({
+        const records = showcase({ A: "Johanna", B: "Michael" }, [LOAN]).map(({ type, record }) => ({
             type,
             record:
                 type === "categories" ? { ...record, name: GERMAN.defaultCategory[defaultKeyOf(record.id)] } : record,
@@ -128,7 +134,8 @@ browserSuite("every screen", ({ open, onboarded, withPartner }) => {
         });
         const { page } = phone;
         await expect(phone.sentence).toHaveText("Michael schuldet Johanna 296,66 €");
-        await expect(phone.rows.nth(2)).toBeInViewport({ ratio: 1 });
+        // The loan takes the room of one entry.
+        await expect(phone.rows.nth(1)).toBeInViewport({ ratio: 1 });
         await expect(page.locator("html")).toHaveAttribute("lang", "de");
         const manifest = await page.evaluate(async () =>
             (await fetch(document.querySelector("[rel=manifest]").href)).json()
@@ -140,6 +147,7 @@ browserSuite("every screen", ({ open, onboarded, withPartner }) => {
         await phone.type({ Betrag: "1.234,5", Datum: "gestern" });
         await phone.tap("Speichern");
         await expect(phone.rows.first()).toHaveText("Lebensmittel1.234,50 €Johanna · 17. Märzdu bekommst 617,25 €");
+        expect((await phone.rows.first().boundingBox()).height).toBeLessThan(64);
 
         const { problems, visit } = inspector(phone);
         const inspect = async (screen) => {

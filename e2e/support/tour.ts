@@ -36,6 +36,7 @@ export const tourEverywhere = async (phone: Phone, visit: Visit, words: Catalogu
     await at("category-removal", words.categories.remove);
     await at("recurring", cancel, close, back, words.recurring.title);
     await at("recurring-new", words.recurring.add);
+    await at("standing-order", close, words.recurring.addOrder);
     await at("names", close, back, words.settings.names);
     await at("import", close, words.importing.title);
     await at("account", back, words.account.title);
@@ -58,7 +59,7 @@ export const tourEverywhere = async (phone: Phone, visit: Visit, words: Catalogu
     await phone.tap(tab(words.home.title));
 };
 
-/** The screens that need entries, a settlement and a late change. */
+/** The screens that need entries, a settlement, a late change and a loan. */
 export const tourEntries = async (phone: Phone, visit: Visit, words: Catalogue = ENGLISH): Promise<void> => {
     const { back, cancel } = words.action;
     await phone.tap(phone.rows.first());
@@ -71,5 +72,9 @@ export const tourEntries = async (phone: Phone, visit: Visit, words: Catalogue =
     await phone.tap(back, words.settle.title, words.settlements.title);
     await phone.tap(phone.button(holding(words.settlements.upTo)).first());
     await visit("statement");
-    await phone.tap(back, back, back);
+    await phone.tap(back, back, back, phone.page.getByTestId("loan-line"));
+    await visit("loan");
+    await phone.tap(words.loan.repay);
+    await visit("repayment");
+    await phone.tap(words.action.close, back);
 };

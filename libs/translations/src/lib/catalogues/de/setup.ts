@@ -8,7 +8,7 @@ export const setup: SameKeys<typeof english> = {
         secondName: "Zweiter Name",
         sameNames: "Nimm zwei verschiedene Namen, sonst ist unklar, wer wem was schuldet",
         alreadyStarted: "Ihr habt schon angefangen?",
-        join: "Mit Konto anmelden",
+        join: "Mit eurem Zugang anmelden",
         restore: "Export wieder\u00adherstellen",
         whichOne: "Wer von euch bist du?",
         whichOneHint: "Bei neuen Ausgaben steht dann erst mal dein Name. Du kannst das in den Einstellungen ändern.",
@@ -38,9 +38,9 @@ export const setup: SameKeys<typeof english> = {
         privacy: "Datenschutz",
         privacyText:
             "Die App zeigt keine Werbung und beobachtet dich nicht. Eure Ausgaben werden nie verkauft oder ausgewertet.\n\n" +
-            "Ohne Konto bleibt euer Haushaltsbuch auf diesem Handy. Es wird nicht in der Cloud gesichert, also exportiere es ab und zu. " +
-            "Mit Konto geht es nur an den Server, den ihr gewählt habt. Wer diesen Server betreibt, kann es lesen. " +
-            "Ihr könnt das Konto und alle Online-Daten jederzeit löschen.\n\n" +
+            "Ohne Zugang bleibt euer Haushaltsbuch auf diesem Handy. Es wird nicht in der Cloud gesichert, also exportiere es ab und zu. " +
+            "Mit Zugang geht es nur an den Server, den ihr gewählt habt. Wer diesen Server betreibt, kann es lesen. " +
+            "Ihr könnt den Zugang und alle Online-Daten jederzeit löschen.\n\n" +
             "Wenn du den Standort einschaltest, wird er einmal abgefragt, während du eine Ausgabe einträgst, nie im Hintergrund. " +
             "Er bleibt nur gespeichert, wenn „Ort merken“ an ist. Mitteilungen entstehen auf diesem Handy, ohne Push-Dienst.",
     },
