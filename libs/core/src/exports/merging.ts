@@ -8,6 +8,7 @@ export {
     entriesWithin,
     findEntry,
     findRecord,
+    isEntryType,
     ledgerOf,
     recentEntries,
     typed,
@@ -18,13 +19,20 @@ export {
 } from "../lib/ledger/ledger";
 export { mergedVersion } from "../lib/ledger/merging";
 export { mergeEdit, withFieldsOf } from "../lib/ledger/openForms";
-export { stamped, wasEditedBetween } from "../lib/ledger/stamps";
+export { stamped } from "../lib/ledger/stamps";
 export { allRows, EMPTY_TABLE, findRow, shardOf, withRows } from "../lib/ledger/table";
 export { spentIn } from "../lib/ledger/totals";
 export { planUndo } from "../lib/entries/undoing";
-export type { Origin } from "../lib/changes/authors";
-export { differingFacts, type Facts, type NamedFacts } from "../lib/changes/facts";
-export { isRecordLine, verbOf, type ChangeLine, type RecordLine, type SplitLine } from "../lib/changes/lines";
+export type { Occasion, Origin } from "../lib/changes/authors";
+export { differingFacts, factsOf, type Facts, type NamedFacts } from "../lib/changes/facts";
+export {
+    isRecordLine,
+    verbOf,
+    type ChangeLine,
+    type Movement,
+    type RecordLine,
+    type SplitLine,
+} from "../lib/changes/lines";
 export {
     centsOfLines,
     EMPTY_LOG,
@@ -32,8 +40,11 @@ export {
     newestOrderIn,
     newsIn,
     oldestOrderKept,
+    openSplitLinesIn,
+    type News,
     wholeLog,
     type ChangeLog,
 } from "../lib/changes/log";
-export { lostPurchaseIn } from "../lib/changes/lostPurchases";
+export { lostEntryIn } from "../lib/changes/lostEntries";
+export { stepsOfArrival, withPassApplied } from "../lib/changes/steps";
 export { linesFor } from "../lib/changes/writing";

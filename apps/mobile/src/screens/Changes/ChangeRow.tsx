@@ -1,19 +1,10 @@
-import {
-    findEntry,
-    findRecord,
-    isExpense,
-    isRecordLine,
-    purchaseOf,
-    standingImports,
-    type ChangeLine,
-    type Ledger,
-} from "@couple-expenses/core";
+import { findRecord, signedFor, standingImports, type ChangeLine, type Ledger } from "@couple-expenses/core";
 import { dayAndTime, inOneLine, t } from "@couple-expenses/translations";
-import type { Entry } from "@couple-expenses/types";
 import { useNavigation } from "@react-navigation/native";
 import type React from "react";
 import { StyleSheet, View } from "react-native";
 import { PersonBadge } from "../../components/ledger/Badges";
+import { SecondLine } from "../../components/ledger/EntryRow";
 import { Badge } from "../../components/ui/Badge";
 import { Button } from "../../components/ui/Button";
 import { Fill, Row } from "../../components/ui/Layout";
@@ -21,13 +12,15 @@ import { Text } from "../../components/ui/Text";
 import { Touchable } from "../../components/ui/Touchable";
 import { useMeId, useNames, useToday } from "../../hooks/store";
 import { GUTTER, useColors } from "../../theme";
-import { effectText, lineText } from "./lineText";
+import { effectPhrase, loanEffectPhrase } from "../../wording/balance";
+import { lineText } from "./lineText";
+import { asRestoreGives, restorableIn, type Restorable } from "./restoring";
 
 interface Props {
     ledger: Ledger;
     line: ChangeLine;
     isUnread: boolean;
-    onRestore: (entry: Entry) => void;
+    onRestore: (restorable: Restorable) => void;
     onUndoImport: (importId: string) => void;
 }
 
@@ -37,23 +30,34 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore, 
     const names = useNames();
     const meId = useMeId();
     const today = useToday();
-    const record = isRecordLine(line) ? findRecord(ledger, line.type, line.id) : undefined;
-    const entry = record && findEntry(ledger, record.id);
+    const { by, cents, loanCents = 0 } = line;
+    const restorable = restorableIn(ledger, line);
+    const effects = [
+        { meaning: effectPhrase(meId, cents), ownCents: signedFor(meId, cents) },
+        { meaning: loanEffectPhrase(meId, loanCents), ownCents: signedFor(meId, loanCents) },
+    ].flatMap(({ meaning, ownCents }) => (meaning === null ? [] : { meaning, ownCents }));
+    const [effect = { meaning: t("changes.noEffect") }, secondEffect] = effects;
 
     const opener = (): (() => void) | undefined => {
-        if (line.type === "split" || line.type === "categories") {
-            return () => navigation.navigate("Categories");
+        switch (line.type) {
+            case "split":
+            case "categories":
+                return () => navigation.navigate("Categories");
+            case "due":
+                return () => navigation.navigate("Recurring");
+            case "import":
+            case "persons":
+                return undefined;
         }
-        if (record === undefined || record.deleted || line.type === "persons") {
+        const { type, id } = line;
+        if (findRecord(ledger, type, id)?.deleted !== false) {
             return undefined;
         }
-        const { id } = record;
-        return line.type === "recurring"
+        return type === "recurring"
             ? () => navigation.navigate("RecurringSheet", { editId: id })
-            : () => navigation.navigate(entry ? "EntryDetail" : "Statement", { id });
+            : () => navigation.navigate(type === "settlements" ? "Statement" : "EntryDetail", { id });
     };
     const open = opener();
-    const goesWithPurchase = entry && isExpense(entry) && purchaseOf(ledger, entry)?.deleted;
     const Container = open ? Touchable : View;
 
     return (
@@ -62,23 +66,26 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore, 
             onPress={open}
             style={[styles.row, isUnread && { backgroundColor: colors.primaryContainer }]}
         >
-            {line.by === null ? (
-                <Badge icon="recurring" size={32} />
+            {by === "A" || by === "B" ? (
+                <PersonBadge id={by} name={(line.names ?? names)[by]} size={32} />
             ) : (
-                <PersonBadge id={line.by} name={(line.names ?? names)[line.by]} size={32} />
+                <Badge icon={by === null ? "recurring" : "changes"} size={32} />
             )}
             <Fill>
-                <Text>{lineText(ledger, line, today)}</Text>
-                <Text kind="small">
-                    {inOneLine(
-                        isUnread && t("changes.unread"),
-                        dayAndTime(new Date(line.at)),
-                        effectText(meId, line.cents)
-                    )}
-                </Text>
-                {entry?.deleted && isRecordLine(line) && line.after.deleted && !goesWithPurchase && (
+                <Text>{lineText(ledger, restorable ? asRestoreGives(ledger, line, restorable) : line, today)}</Text>
+                <SecondLine
+                    text={inOneLine(isUnread && t("changes.unread"), dayAndTime(new Date(line.at)))}
+                    {...effect}
+                />
+                {secondEffect && <SecondLine text="" {...secondEffect} />}
+                {restorable && (
                     <Row style={styles.restore}>
-                        <Button kind="text" icon="undo" label={t("changes.restore")} onPress={() => onRestore(entry)} />
+                        <Button
+                            kind="text"
+                            icon="undo"
+                            label={t("changes.restore")}
+                            onPress={() => onRestore(restorable)}
+                        />
                     </Row>
                 )}
                 {line.type === "import" && !line.isUndo && standingImports(ledger).has(line.importId) && (

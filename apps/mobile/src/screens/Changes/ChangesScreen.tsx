@@ -1,34 +1,30 @@
-import { isExpense, isRecordLine, transferLookalikesOf, type ChangeLine } from "@couple-expenses/core";
+import { isRecordLine, type ChangeLine } from "@couple-expenses/core";
 import { markChangesSeen, selectChanges, selectChangesSeen } from "@couple-expenses/redux";
-import { t } from "@couple-expenses/translations";
-import type { Entry } from "@couple-expenses/types";
+import { inOneLine, t } from "@couple-expenses/translations";
 import { useIsFocused } from "@react-navigation/native";
 import { useEffect, useState } from "react";
 import type React from "react";
 import { StyleSheet } from "react-native";
-import { useRestoreEntry } from "../../components/ledger/useDeleteEntry";
-import { useAsk } from "../../components/ui/Dialog";
 import { EmptyState } from "../../components/ui/EmptyState";
 import { LongList } from "../../components/ui/LongList";
 import { Failure } from "../../components/ui/Notice";
 import { Screen } from "../../components/ui/Screen";
 import { Text } from "../../components/ui/Text";
 import { logFailure } from "../../failures";
-import { askAboutLookalikes } from "../../forms/askAboutLookalikes";
 import { useAppDispatch, useAppSelector, useLedger, useMeId } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { GUTTER } from "../../theme";
+import { effectPhrase, loanEffectPhrase } from "../../wording/balance";
 import { ChangeRow } from "./ChangeRow";
-import { effectText } from "./lineText";
+import { useRestore } from "./useRestore";
 import { useUndoImport } from "./useUndoImport";
 
 export const ChangesScreen: React.FC = () => {
     const dispatch = useAppDispatch();
-    const ask = useAsk();
     const ledger = useLedger();
     const meId = useMeId();
     const isFocused = useIsFocused();
-    const restoreEntry = useRestoreEntry();
+    const restore = useRestore();
     const undoImport = useUndoImport();
     const { run, failure } = useAction();
     const { lines, folded } = useAppSelector(selectChanges);
@@ -41,15 +37,16 @@ export const ChangesScreen: React.FC = () => {
         }
     }, [dispatch, isFocused, newest]);
 
-    const restore = async (entry: Entry): Promise<boolean> =>
-        (isExpense(entry) || (await askAboutLookalikes(ask, transferLookalikesOf(ledger, entry)))) &&
-        restoreEntry(entry);
+    const foldedEffect = inOneLine(
+        effectPhrase(meId, folded.cents) ?? t("changes.noEffect"),
+        loanEffectPhrase(meId, folded.loanCents ?? 0)
+    );
 
     /** Null stands for the lines that are folded. */
     const draw = (line: ChangeLine | null): React.ReactElement =>
         line === null ? (
             <Text kind="hint" style={styles.folded}>
-                {t("changes.folded", { effect: effectText(meId, folded.cents) })}
+                {t("changes.folded", { effect: foldedEffect })}
             </Text>
         ) : (
             <ChangeRow

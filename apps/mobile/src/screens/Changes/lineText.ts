@@ -1,6 +1,5 @@
 import {
     differingFacts,
-    EVEN_SPLIT,
     findRow,
     merchantNameOf,
     namesIn,
@@ -13,12 +12,11 @@ import {
     type NamedFacts,
     type Names,
     type RecordLine,
-    type Split,
     type SplitLine,
 } from "@couple-expenses/core";
 import { inOneLine, shortDay, t } from "@couple-expenses/translations";
-import type { Day, PersonId } from "@couple-expenses/types";
-import { effectPhrase, waivedPhrase } from "../../wording/balance";
+import type { Day } from "@couple-expenses/types";
+import { waivedPhrase } from "../../wording/balance";
 import { money } from "../../wording/money";
 import { payerName } from "../../wording/payers";
 import { splitText } from "../../wording/splits";
@@ -70,14 +68,17 @@ const factText = ({ ledger, names, today }: Reading, facts: NamedFacts, key: Sho
         case "note":
             return noteText(facts.note);
         case "split":
-            return splitText(facts.split ?? EVEN_SPLIT, names);
+            return facts.split ? splitText(facts.split, names) : t("changes.usual");
+        case "paysFor":
+            return facts.paysFor ? t(`recurring.paysFor.${facts.paysFor}`) : t("changes.none");
         case "paid":
-            return facts.paid ? splitText(facts.paid) : t("changes.none");
+            return facts.paid ? splitText(facts.paid) : t("changes.usual");
         case "frequency":
             return t(`recurring.${facts.frequency ?? "monthly"}`);
         case "dayOfMonth":
             return String(facts.dayOfMonth);
         case "refund":
+        case "loan":
         case "opening":
         case "active":
             return t(facts[key] ? "changes.yes" : "changes.no");
@@ -87,9 +88,16 @@ const factText = ({ ledger, names, today }: Reading, facts: NamedFacts, key: Sho
 const sentenceOf = (reading: Reading, line: RecordLine, name: string): string => {
     const { type, after } = line;
     const say = (
-        subject: "expense" | "refund" | "transfer" | "opening" | "settlement" | "template",
+        subject: "expense" | "refund" | "transfer" | "opening" | "settlement" | "template" | "standingOrder",
         title: string
     ): string => t(`changes.${subject}.${verbOf(line)}`, { name, title });
+    const hasFallenDue = line.by === null && verbOf(line) === "added";
+    if (type === "transfers" && hasFallenDue) {
+        return t("changes.standingOrder.fellDue", { title: factText(reading, after, "payerId") });
+    }
+    if (after.paysFor) {
+        return say("standingOrder", factText(reading, after, "payerId"));
+    }
     if (type === "transfers") {
         return say(after.opening ? "opening" : "transfer", factText(reading, after, "payerId"));
     }
@@ -97,7 +105,16 @@ const sentenceOf = (reading: Reading, line: RecordLine, name: string): string =>
         return say("settlement", factText(reading, after, "date"));
     }
     const title = merchantIn(reading.ledger, after) || factText(reading, after, "categoryId");
+    if (type === "expenses" && hasFallenDue) {
+        return t("changes.template.fellDue", { title });
+    }
     return say(type === "recurring" ? "template" : after.refund ? "refund" : "expense", title);
+};
+
+/** What changed hands, or what was waived if nothing did. */
+const paidText = (facts: NamedFacts): string => {
+    const paidCents = paidCentsOf({ ...facts, amountCents: Math.abs(facts.amountCents ?? 0) });
+    return paidCents === 0 && facts.waivedCents ? waivedPhrase(facts.waivedCents) : money.amount(paidCents);
 };
 
 const detailOf = (reading: Reading, { before, after, type }: RecordLine): string => {
@@ -114,38 +131,63 @@ const detailOf = (reading: Reading, { before, after, type }: RecordLine): string
             });
         return keys.map(step).join(", ");
     }
-    // What was deleted is shown as this phone knew it.
-    const shown = after.deleted && before !== null ? before : after;
-    const amountCents = Math.abs(shown.amountCents ?? 0);
-    const paidCents = paidCentsOf({ ...shown, amountCents });
-    const amount = paidCents === 0 && shown.waivedCents ? waivedPhrase(shown.waivedCents) : money.amount(paidCents);
-    return inOneLine(amount, type !== "settlements" && shown.date && shortDay(shown.date, reading.today));
+    const amount = paidText(after);
+    const formerAmount = before && paidText(before);
+    return inOneLine(
+        formerAmount && formerAmount !== amount ? t("changes.amountThatWas", { amount, formerAmount }) : amount,
+        type !== "settlements" && after.date && shortDay(after.date, reading.today)
+    );
+};
+
+/** The categories that a change of split is for. */
+const reachText = (ledger: Ledger, { change, categoryIds, categoryNames = [] }: SplitLine): string => {
+    const exceptNames = change?.exceptNames;
+    if (exceptNames === undefined) {
+        return categoryIds.map((id, index) => categoryNames[index] ?? ownNameOf(ledger, id)).join(", ");
+    }
+    return exceptNames.length === 0
+        ? t("changes.allCategories")
+        : t("changes.allBut", { names: exceptNames.join(", ") });
 };
 
 const splitLineText = ({ ledger, names, today }: Reading, line: SplitLine, name: string): string => {
-    const { categoryIds, categoryNames = [], from, expenseCount: count, before, after } = line;
-    const words = (split: Split | null): string => (split ? splitText(split, names) : t("changes.various"));
-    const step = t("changes.step", { from: words(before), to: words(after) });
-    if (categoryIds.length === 0) {
+    const { change, categoryIds, from, expenseCount: count, before, after } = line;
+    const words = (split: SplitLine["after"]): string => (split ? splitText(split, names) : t("changes.various"));
+    const [former, present] = [words(before), words(after)];
+    const step = former === present ? present : t("changes.step", { from: former, to: present });
+    if (change === undefined && categoryIds.length === 0) {
         return t("changes.withDetail", { sentence: t("changes.expensesSplit", { name, count }), detail: step });
     }
-    const categories = categoryIds.map((id, index) => categoryNames[index] ?? ownNameOf(ledger, id)).join(", ");
+    const verb = change?.verb ?? "added";
     return t("changes.withDetail", {
         sentence:
             from === undefined || from === THE_START
-                ? t("changes.split", { name })
-                : t("changes.splitFrom", { name, day: shortDay(from, today) }),
-        detail: inOneLine(step, categories, count > 0 && t("changes.expenseCount", { count })),
+                ? t(`changes.split.${verb}`, { name })
+                : t(`changes.splitFrom.${verb}`, { name, day: shortDay(from, today) }),
+        detail: inOneLine(
+            step,
+            change?.formerFrom && t("changes.formerlyFrom", { day: shortDay(change.formerFrom, today) }),
+            reachText(ledger, line),
+            count > 0 && t("changes.expenseCount", { count })
+        ),
     });
 };
+
+const authorName = (names: Names, by: ChangeLine["by"]): string =>
+    by === "A" || by === "B" ? names[by] : t(by === null ? "changes.byApp" : "changes.byUnknown");
 
 /** Such as "Sam changed Furniture shop: €129.00 → €29.00". */
 export const lineText = (ledger: Ledger, line: ChangeLine, today: Day): string => {
     const reading = { ledger, names: line.names ?? namesIn(ledger.persons), today };
-    const name = line.by === null ? t("changes.byApp") : reading.names[line.by];
+    const name = authorName(reading.names, line.by);
     switch (line.type) {
         case "split":
             return splitLineText(reading, line, name);
+        case "due":
+            return t("changes.withDetail", {
+                sentence: t("changes.fellDue", { count: line.entryCount }),
+                detail: line.titles.map((title) => title || t("recurring.standingOrder")).join(", "),
+            });
         case "import":
             return t(line.isUndo ? "changes.importUndone" : "changes.imported", { name, count: line.entryCount });
         case "categories":
@@ -163,5 +205,3 @@ export const lineText = (ledger: Ledger, line: ChangeLine, today: Day): string =
             });
     }
 };
-
-export const effectText = (meId: PersonId, cents: number): string => effectPhrase(meId, cents) ?? t("changes.noEffect");

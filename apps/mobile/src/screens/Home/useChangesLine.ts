@@ -1,26 +1,29 @@
 import { partnerOf, type Ledger } from "@couple-expenses/core";
-import { selectLostPurchase, selectNews } from "@couple-expenses/redux";
+import { selectLostEntry, selectNews } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useNavigation } from "@react-navigation/native";
 import { useRestoreEntry } from "../../components/ledger/useDeleteEntry";
 import { useAppSelector, useMeId, useNames, useToday } from "../../hooks/store";
-import { effectPhrase } from "../../wording/balance";
+import { effectPhrase, loanEffectPhrase } from "../../wording/balance";
 import { entryAmount, entryTitle } from "../../wording/entries";
+import { waiverNews } from "../../wording/transfers";
 import { lineText } from "../Changes/lineText";
 import type { Line } from "./HomeLine";
 
-/** What the partner did out of sight. One change is named, and several are counted. */
-export const useChangesLine = (ledger: Ledger): Line | null => {
+/** What the partner did out of sight. One change is named, with its effect. Several are only counted, but for a waiver. */
+export const useChangesLine = (ledger: Ledger, isPaymentInQuestion: boolean): Line | null => {
     const navigation = useNavigation();
     const names = useNames();
     const meId = useMeId();
     const today = useToday();
-    const { count, cents, lines } = useAppSelector(selectNews);
-    const lost = useAppSelector(selectLostPurchase);
+    const { count, lines } = useAppSelector(selectNews);
+    const lost = useAppSelector(selectLostEntry);
     const restoreEntry = useRestoreEntry();
     if (lost !== null) {
         const message = t("changes.lost", { title: entryTitle(ledger, lost), amount: entryAmount(lost) });
-        return { testID: "lost-purchase", needs: "answer", icon: "copy", message, onPress: () => restoreEntry(lost) };
+        // Two deleted copies of a transfer may be the very question that Home asks. The line then only explains it.
+        const needs = isPaymentInQuestion ? undefined : "answer";
+        return { testID: "lost-purchase", needs, icon: "copy", message, onPress: () => restoreEntry(lost) };
     }
     if (count === 0) {
         return null;
@@ -28,11 +31,16 @@ export const useChangesLine = (ledger: Ledger): Line | null => {
     const partnerId = partnerOf(meId);
     const name = lines.every(({ by }) => by === partnerId) ? names[partnerId] : t("changes.otherPhone");
     const only = count === 1 ? lines[0] : undefined;
-    return {
+    const line: Omit<Line, "message"> = {
         testID: "changes-line",
         icon: "changes",
-        message: only ? lineText(ledger, only, today) : t("changes.news", { name, count }),
-        meaning: effectPhrase(meId, cents),
         onPress: () => navigation.navigate("Changes"),
     };
+    const transferIds = lines.flatMap((one) => (one.type === "transfers" ? one.id : []));
+    const waiver = waiverNews(ledger, transferIds, name);
+    if (waiver !== null || only === undefined) {
+        return { ...line, message: waiver ?? t("changes.news", { name, count }) };
+    }
+    const meaning = effectPhrase(meId, only.cents) ?? loanEffectPhrase(meId, only.loanCents ?? 0);
+    return { ...line, message: lineText(ledger, only, today), meaning };
 };

@@ -19,7 +19,7 @@ export const useLines = (ledger: Ledger, isPaymentInQuestion: boolean): Line[] =
         useSyncTroubleLine(),
         useClockLine(),
         usePersonLine(),
-        useChangesLine(ledger),
+        useChangesLine(ledger, isPaymentInQuestion),
         useWaitingLine(ledger),
         useDueLine(),
         useEarlyLine(ledger),

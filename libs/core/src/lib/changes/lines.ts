@@ -1,63 +1,98 @@
-import type { Day, PersonId, RecordType, Timestamp } from "@couple-expenses/types";
+import type { Day, RecordType } from "@couple-expenses/types";
 import type { Names } from "../catalog/people";
-import { isSameSplit, type Split } from "../values/splits";
+import { sumOf } from "../values/collections";
+import type { Split } from "../values/splits";
+import type { Authorship } from "./authors";
 import type { NamedFacts } from "./facts";
 
-interface Line {
-    /** Its place in the list: this phone's clock in ms, made to rise. The parts of a split line share one. */
-    order: number;
-    at: Timestamp;
-    /** Null if the app did it by itself. */
-    by: PersonId | null;
-    /** What the two were called before it. Lines that release 0.2.0 stored have none. */
-    names?: Names;
-    /** What it added to the balance. */
+/** What something added to the balance, and to the loan. */
+export interface Movement {
     cents: number;
-    /** Home tells of it until the list is opened. */
+    /** Absent if the loan did not move. */
+    loanCents?: number;
+}
+
+export const movementOf = (cents: number, loanCents: number): Movement =>
+    loanCents === 0 ? { cents } : { cents, loanCents };
+
+export const sumOfMovements = (movements: readonly Movement[]): Movement =>
+    movementOf(
+        sumOf(movements, ({ cents }) => cents),
+        sumOf(movements, ({ loanCents = 0 }) => loanCents)
+    );
+
+/** What every line has. */
+export interface LineBase extends Authorship, Movement {
+    /** The line's place in the list: this phone's clock in ms, made to rise. The parts of one line share it. */
+    order: number;
+    /** What the two people were called at that moment. Lines that release 0.2.0 stored have no names. */
+    names?: Names;
+    /** Home tells of the line until the list is opened. */
     isNews?: true;
 }
 
-export interface RecordLine extends Line {
+export type ChangeVerb = "added" | "changed" | "deleted" | "restored";
+
+/** What happened to one record. */
+export interface RecordLine extends LineBase {
     type: RecordType;
     id: string;
-    /** Null if it was new to this phone. */
+    /** Null if the record was new to this phone. */
     before: NamedFacts | null;
     after: NamedFacts;
 }
 
-/** Changes of only the split that were made or arrived together. It counts the expenses, and does not list them. */
-export interface SplitLine extends Line {
+/** What happened to a `splitChanges` record. */
+export interface SplitChangeEvent {
+    id: string;
+    verb: ChangeVerb;
+    /** If it is our split, the names of the categories that it leaves out. */
+    exceptNames?: readonly string[];
+    /** The day on which it was to begin, if a correction has moved that. */
+    formerFrom?: Day;
+}
+
+/** A change of split, with the number of expenses that followed it. */
+export interface SplitLine extends LineBase {
     type: "split";
-    /** The categories whose own split changed. */
+    /** Absent for a category's slider, for the lists that release 0.3.0 kept, and for expenses alone. */
+    change?: SplitChangeEvent;
+    /** The categories whose split changed. */
     categoryIds: readonly string[];
-    /** What those were called at that moment. */
+    /** What those categories were called at that moment. */
     categoryNames?: readonly string[];
-    /** The day from which they changed. None for a split without a day. */
+    /** The day from which the split changed. Absent for a slider. */
     from?: Day;
     expenseCount: number;
-    /** The categories', or else the expenses'. Null where they were not all the same. */
+    /** The split of the categories, or else of the expenses. Null where they were not all the same. */
     before: Split | null;
     after: Split | null;
 }
 
-/** All the entries of one import, or of its Undo, in however many parts they were stored or arrived. */
-export interface ImportLine extends Line {
+/** Several instances that fell due together. */
+export interface DueLine extends LineBase {
+    type: "due";
+    entryCount: number;
+    /** What the instances were called, each name once. "" is a standing order without a note. */
+    titles: readonly string[];
+}
+
+/** All the entries of one import, or of its Undo. */
+export interface ImportLine extends LineBase {
     type: "import";
     importId: string;
     isUndo: boolean;
     entryCount: number;
 }
 
-export type ChangeLine = RecordLine | SplitLine | ImportLine;
+/** A line that counts many records. Each shard stores its own part of it, and the parts are joined for the list. */
+export type CountingLine = SplitLine | DueLine | ImportLine;
 
-export const isRecordLine = (line: ChangeLine): line is RecordLine => line.type !== "split" && line.type !== "import";
+export type ChangeLine = RecordLine | CountingLine;
 
-export const importKeyOf = ({ importId, isUndo }: Pick<ImportLine, "importId" | "isUndo">): string =>
-    `${importId} ${isUndo}`;
+export const isRecordLine = (line: ChangeLine): line is RecordLine => "id" in line;
 
-export type ChangeVerb = "added" | "changed" | "deleted" | "restored";
-
-export const verbOf = ({ before, after }: RecordLine): ChangeVerb => {
+export const verbOf = ({ before, after }: Pick<RecordLine, "before" | "after">): ChangeVerb => {
     if (after.deleted) {
         return "deleted";
     }
@@ -65,47 +100,4 @@ export const verbOf = ({ before, after }: RecordLine): ChangeVerb => {
         return "added";
     }
     return before.deleted ? "restored" : "changed";
-};
-
-const common = (first: Split | null, second: Split | null): Split | null =>
-    first && second && isSameSplit(first, second) ? first : null;
-
-const joined = (first: SplitLine, second: SplitLine): SplitLine => {
-    const ofCategories = [first, second].filter(({ categoryIds }) => categoryIds.length > 0);
-    const [one = first, other = one] = ofCategories.length > 0 ? ofCategories : [first, second];
-    return {
-        ...one,
-        cents: first.cents + second.cents,
-        categoryIds: [...first.categoryIds, ...second.categoryIds],
-        categoryNames: [...(first.categoryNames ?? []), ...(second.categoryNames ?? [])],
-        expenseCount: first.expenseCount + second.expenseCount,
-        before: common(one.before, other.before),
-        after: common(one.after, other.after),
-    };
-};
-
-/** It stands where its latest part does. */
-const joinedImport = (first: ImportLine, second: ImportLine): ImportLine => ({
-    ...(second.order > first.order ? second : first),
-    cents: first.cents + second.cents,
-    entryCount: first.entryCount + second.entryCount,
-});
-
-/** Newest first, with the parts of each split line and of each import joined. */
-export const joinedLines = (lines: readonly ChangeLine[]): ChangeLine[] => {
-    const splits = new Map<number, SplitLine>();
-    const imports = new Map<string, ImportLine>();
-    const others: ChangeLine[] = [];
-    for (const line of lines) {
-        if (line.type === "split") {
-            const earlier = splits.get(line.order);
-            splits.set(line.order, earlier ? joined(earlier, line) : line);
-        } else if (line.type === "import") {
-            const earlier = imports.get(importKeyOf(line));
-            imports.set(importKeyOf(line), earlier ? joinedImport(earlier, line) : line);
-        } else {
-            others.push(line);
-        }
-    }
-    return [...others, ...splits.values(), ...imports.values()].sort((first, second) => second.order - first.order);
 };

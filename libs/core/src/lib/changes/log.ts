@@ -1,39 +1,32 @@
 import { sumOf } from "../values/collections";
-import { joinedLines, type ChangeLine } from "./lines";
+import { joinedLines } from "./joining";
+import { sumOfMovements, type ChangeLine, type Movement, type SplitLine } from "./lines";
 
 const LINES_KEPT = 1000;
 
-export interface Tally {
-    count: number;
-    cents: number;
-}
-
-/** The lines of some records. It is stored in one value with them, so a crash keeps both or neither. */
+/** The lines of one shard's records. They are stored in one value with those records, so a crash keeps both or neither. */
 export interface ChangeLog {
     /** Newest first. */
     lines: readonly ChangeLine[];
-    /** How many older lines are gone, and what they added to the balance. A split line counts in each of its logs. */
-    folded: Tally;
-    /** The part of them that is news, for as long as the newest line that the user has seen is `seen`. */
-    foldedNews?: Tally & { seen: number };
+    /** The total of the older lines that are no longer kept. Each part of a counting line counts as one. */
+    folded: Movement & { count: number };
+    /** How many of the folded lines are news. That holds only while `seen` is the newest line that the user has seen. */
+    foldedNews?: { count: number; seen: number };
+}
+
+/** What Home tells of. */
+export interface News {
+    lines: ChangeLine[];
+    /** With the lines that have been folded. */
+    count: number;
 }
 
 export const EMPTY_LOG: ChangeLog = { lines: [], folded: { count: 0, cents: 0 } };
 
-export const centsOfLines = (lines: readonly ChangeLine[]): number => sumOf(lines, ({ cents }) => cents);
+export const centsOfLines = (lines: readonly ChangeLine[]): number => sumOfMovements(lines).cents;
 
-const plus = ({ count, cents }: Tally, lines: readonly ChangeLine[]): Tally => ({
-    count: count + lines.length,
-    cents: cents + centsOfLines(lines),
-});
-
-const foldedTotal = (logs: readonly ChangeLog[], partOf: (log: ChangeLog) => Tally): Tally => ({
-    count: sumOf(logs, (log) => partOf(log).count),
-    cents: sumOf(logs, (log) => partOf(log).cents),
-});
-
-const foldedNewsOf = ({ foldedNews }: ChangeLog, seen: number): Tally =>
-    foldedNews?.seen === seen ? foldedNews : EMPTY_LOG.folded;
+const foldedNewsCount = ({ foldedNews }: ChangeLog, seen: number): number =>
+    foldedNews?.seen === seen ? foldedNews.count : 0;
 
 const newsAmong = (lines: readonly ChangeLine[], seen: number): ChangeLine[] =>
     lines.filter(({ order, isNews }) => isNews && order > seen);
@@ -41,7 +34,21 @@ const newsAmong = (lines: readonly ChangeLine[], seen: number): ChangeLine[] =>
 export const newestOrderIn = (logs: readonly ChangeLog[]): number =>
     logs.reduce((newest, { lines }) => Math.max(newest, lines[0]?.order ?? 0), 0);
 
-/** The order of the oldest line that the list keeps. Every save asks, so it sorts only numbers. */
+/** The parts of the split lines that are newer than every other line, newest first. */
+export const openSplitLinesIn = (logs: readonly ChangeLog[]): SplitLine[] => {
+    const newestOther = logs.reduce(
+        (newest, { lines }) => Math.max(newest, lines.find(({ type }) => type !== "split")?.order ?? 0),
+        0
+    );
+    return logs
+        .filter(({ lines }) => (lines[0]?.order ?? 0) > newestOther)
+        .flatMap(({ lines }) =>
+            lines.flatMap((line) => (line.type === "split" && line.order > newestOther ? line : []))
+        )
+        .sort((first, second) => second.order - first.order);
+};
+
+/** The order of the oldest line that the list keeps. Every save calls this, so it sorts only numbers. */
 export const oldestOrderKept = (logs: readonly Pick<ChangeLog, "lines">[]): number => {
     const orders = new Set<number>();
     for (const { lines } of logs) {
@@ -50,33 +57,27 @@ export const oldestOrderKept = (logs: readonly Pick<ChangeLog, "lines">[]): numb
     return orders.size > LINES_KEPT ? (new Float64Array(orders).sort()[orders.size - LINES_KEPT] ?? 0) : 0;
 };
 
-/** With the lines before `order` folded into its totals. */
+/** The log, with the lines before `order` folded into its totals. */
 export const foldedBefore = (log: ChangeLog, order: number, seen = Infinity): ChangeLog => {
     const old = log.lines.filter((line) => line.order < order);
-    const news = plus(foldedNewsOf(log, seen), newsAmong(old, seen));
+    const newsCount = foldedNewsCount(log, seen) + newsAmong(old, seen).length;
     return {
         lines: log.lines.filter((line) => line.order >= order),
-        folded: plus(log.folded, old),
-        ...(news.count > 0 && { foldedNews: { ...news, seen } }),
+        folded: { count: log.folded.count + old.length, ...sumOfMovements([log.folded, ...old]) },
+        ...(newsCount > 0 && { foldedNews: { count: newsCount, seen } }),
     };
 };
 
-/** The one list that these logs make up: its last lines, and a total for the rest. */
-export const wholeLog = (logs: readonly ChangeLog[]): ChangeLog =>
-    foldedBefore(
-        { lines: joinedLines(logs.flatMap((log) => log.lines)), folded: foldedTotal(logs, (log) => log.folded) },
-        oldestOrderKept(logs)
-    );
+/** The one list that the logs of all shards make up: its last lines, and a total for the rest. */
+export const wholeLog = (logs: readonly ChangeLog[]): ChangeLog => {
+    const totals = logs.map(({ folded }) => folded);
+    const folded = { count: sumOf(totals, ({ count }) => count), ...sumOfMovements(totals) };
+    return foldedBefore({ lines: joinedLines(logs.flatMap(({ lines }) => lines)), folded }, oldestOrderKept(logs));
+};
 
-/** What has arrived since the line `seen` and cannot be seen on Home. The totals take in what is folded. */
-export const newsIn = (logs: readonly ChangeLog[], seen: number): Tally & { lines: ChangeLine[] } => {
+/** The news since the line whose order is `seen`. */
+export const newsIn = (logs: readonly ChangeLog[], seen: number): News => {
     const unseen = logs.filter(({ lines }) => (lines[0]?.order ?? 0) > seen);
     const lines = joinedLines(unseen.flatMap((log) => newsAmong(log.lines, seen)));
-    return {
-        lines,
-        ...plus(
-            foldedTotal(logs, (log) => foldedNewsOf(log, seen)),
-            lines
-        ),
-    };
+    return { lines, count: lines.length + sumOf(logs, (log) => foldedNewsCount(log, seen)) };
 };

@@ -35,6 +35,8 @@ export interface Revision {
     after: LedgerRecord;
     /** The server's version, if `after` is that one merged with this phone's. */
     arrived?: LedgerRecord;
+    /** The split change, purchase or template that the record only followed. */
+    cause?: TypedRecord;
 }
 
 export const EMPTY_LEDGER: Ledger = {
@@ -46,6 +48,8 @@ export const newestFirst = (first: Entry, second: Entry): number =>
     compareText(second.date, first.date) ||
     compareText(second.createdAt, first.createdAt) ||
     compareText(first.id, second.id);
+
+export const isEntryType = (type: RecordType): boolean => type === "expenses" || type === "transfers";
 
 export const findEntry = (ledger: Ledger, id: Reference): Entry | undefined =>
     findRow(ledger.expenses, id) ?? findRow(ledger.transfers, id);

@@ -5,6 +5,7 @@ import {
     type LedgerRecord,
     type RecordType,
     type RecurringTemplate,
+    type TemplateHistory,
     type Timestamp,
     type Transfer,
 } from "@couple-expenses/types";
@@ -14,6 +15,7 @@ import { EPOCH, isPersonsStamp, justAfter, lastEditorOf, latestTimestamp, supers
 import { withSnapshotFrom } from "./snapshots";
 import { hasStamps, stampIn, stampsFor, stampsOf, withStamps, type Stamps } from "./stamps";
 import type { Table } from "./table";
+import { mergedHistory } from "./templateHistory";
 
 /** One of the two versions that are merged. */
 interface Version {
@@ -21,17 +23,11 @@ interface Version {
     stamps: Stamps;
 }
 
-type History = NonNullable<RecurringTemplate["history"]>;
+const historyOfBoth = (base: Version, other: Version): TemplateHistory =>
+    mergedHistory(base.record as RecurringTemplate, other.record as RecurringTemplate);
 
-const historyOf = (record: LedgerRecord): History => (record as RecurringTemplate).history ?? [];
-
-const keyOf = ({ at, nextDue = "", day }: History[number]): string => `${at} ${nextDue} ${day}`;
-
-/** A template keeps the edits of both versions, because an edit that lost still held until the one that beat it. */
-const joinedHistory = (first: LedgerRecord, second: LedgerRecord): History =>
-    [...new Map([...historyOf(second), ...historyOf(first)].map((edit) => [keyOf(edit), edit])).values()].sort(
-        (one, other) => compareText(keyOf(one), keyOf(other))
-    );
+const addsToHistory = (base: Version, other: Version): boolean =>
+    historyOfBoth(base, other).length > ((base.record as RecurringTemplate).history?.length ?? 0);
 
 const isFromScript = (record: LedgerRecord): boolean =>
     !hasStamps(record) && lastEditorOf(record) === null && isPersonsStamp(record.updatedAt);
@@ -76,7 +72,7 @@ const withDerivedKeys = (
             return withOptional(mixed as Transfer, { saw: (baseSaw ?? otherSaw) && { ...otherSaw, ...baseSaw } });
         }
         case "recurring":
-            return { ...(mixed as RecurringTemplate), history: joinedHistory(base.record, other.record) };
+            return { ...(mixed as RecurringTemplate), history: historyOfBoth(base, other) };
         default:
             return mixed;
     }
@@ -105,7 +101,7 @@ export const mergedVersion = (
     const otherAddsAnything =
         takenFields.length > 0 ||
         Object.keys(other.stamps).some((field) => field !== "all" && isLaterInOther(field)) ||
-        (type === "recurring" && joinedHistory(base.record, other.record).length > historyOf(base.record).length);
+        (type === "recurring" && addsToHistory(base, other));
     if (!otherAddsAnything && (base === theirs || lastWritten === stored)) {
         return base.record;
     }

@@ -2,16 +2,7 @@ import type { LedgerRecord, RecordType, Timestamp } from "@couple-expenses/types
 import { withOptional } from "../values/collections";
 import { differingFields, hasSeveralFields } from "./fields";
 import { withFormerFieldCutUp, withFormerFieldStamped, type Stamps } from "./formerFields";
-import {
-    comparable,
-    EDIT_LEAP_MS,
-    editTimestamp,
-    EPOCH,
-    justAfter,
-    lastEditorOf,
-    type Author,
-    type PlannedWrite,
-} from "./lastWrite";
+import { comparable, editTimestamp, EPOCH, justAfter, lastEditorOf, type Author, type PlannedWrite } from "./lastWrite";
 
 export type { Stamps };
 
@@ -39,13 +30,6 @@ export const changedAt = (record: LedgerRecord, field: string): Timestamp => sta
 
 export const stampsFor = (fields: readonly string[], stampOf: (field: string) => Timestamp): Stamps =>
     Object.fromEntries(fields.map((field) => [field, stampOf(field)]));
-
-const hasLeapt = (from: Timestamp, to: Timestamp): boolean => Date.parse(to) - Date.parse(from) > EDIT_LEAP_MS / 2;
-
-/** Whether a person has opened and saved it between the two versions. The app's own writes gain only a few ms. */
-export const wasEditedBetween = (before: LedgerRecord, after: LedgerRecord): boolean =>
-    hasLeapt(comparable(before.updatedAt), after.updatedAt) ||
-    Object.entries(stampsOf(after)).some(([field, stamp]) => hasLeapt(changedAt(before, field), stamp));
 
 /**
  * The version that the app stores when it changes a record by itself. The record and each changed field gain only 1 ms,

@@ -1,5 +1,5 @@
 import { inBatches } from "@couple-expenses/api";
-import { addDays, allRecords, allRows, centsOfLines, sumOf } from "@couple-expenses/core";
+import { addDays, allRecords, allRows, sumOf } from "@couple-expenses/core";
 import { aDraft, anExpense, couple, GROCERIES, LEISURE, nextId } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
@@ -7,12 +7,14 @@ import { openStorage } from "../running";
 import { selectChanges } from "../state/selectors";
 import { createAppStore } from "../store";
 import { changeSplit, removeCategory, saveNames } from "./catalogEdits";
-import { markChangesSeen, selectLostPurchase, selectNews } from "./changes";
+import { markChangesSeen, selectLostEntry, selectNews } from "./changes";
 import { saveExpense, setEntryDeleted } from "./expenseEdits";
 import { answerPaymentQuestion, saveTransfer } from "./settlingEdits";
 import { restoreLedger } from "./setup";
 
 const linesOf = (phone) => selectChanges(phone.state).lines;
+
+const centsOfLines = (lines) => sumOf(lines, ({ cents }) => cents);
 
 const sharedExpense = async (fields) => {
     const phones = await syncedCouple();
@@ -70,10 +72,10 @@ describe("the partner's change", () => {
             [{ id: draft.id, cents: -2000, after: { deleted: true } }],
         ]);
 
-        const lost = [alex, sam].map(({ state }) => selectLostPurchase(state));
+        const lost = [alex, sam].map(({ state }) => selectLostEntry(state));
         await Promise.all([alex, sam].map((phone, index) => phone.run(setEntryDeleted(lost[index].id, false))));
         await syncAll(alex, sam);
-        expect([alex.cents, sam.cents, selectLostPurchase(alex.state)]).toEqual([2000, 2000, null]);
+        expect([alex.cents, sam.cents, selectLostEntry(alex.state)]).toEqual([2000, 2000, null]);
     });
 
     it("counts every entry that is backdated, also those that Recent shows", async () => {
@@ -82,7 +84,7 @@ describe("the partner's change", () => {
             await sam.run(saveExpense(aDraft({ date: `2027-04-0${day}`, amountCents: 200 * day })));
         }
         await syncAll(sam, alex);
-        expect(selectNews(alex.state)).toMatchObject({ count: 7, cents: 2800 });
+        expect(selectNews(alex.state)).toMatchObject({ count: 7 });
     });
 
     it("names a merge and a new name, and older lines keep the names that they had", async () => {
@@ -197,9 +199,8 @@ it("keeps the last 1,000 lines, and folds older ones into a total", async () => 
     expect([lines.length, centsOfLines(lines), folded]).toEqual([1000, 1000, { count: 2201, cents: 4200 }]);
     // All but those that Recent showed when they came.
     expect(selectNews(alex.state).count).toBeGreaterThanOrEqual(3180);
-    expect(selectNews(alex.state).cents).toBe(selectNews(alex.state).count);
     await alex.run(markChangesSeen());
-    expect(selectNews(alex.state)).toEqual({ lines: [], count: 0, cents: 0 });
+    expect(selectNews(alex.state)).toEqual({ lines: [], count: 0 });
     expect(sumOf(alex.state.ledger.logs.values(), (log) => log.lines.length)).toBeLessThan(1010);
 });
 

@@ -1,13 +1,22 @@
-import { lostPurchaseIn, memoByRefs, newsIn, type ChangeLog } from "@couple-expenses/core";
-import type { Expense } from "@couple-expenses/types";
+import {
+    lostEntryIn,
+    memoByRefs,
+    newsIn,
+    wholeLog,
+    type ChangeLog,
+    type Ledger,
+    type News,
+} from "@couple-expenses/core";
+import type { Entry } from "@couple-expenses/types";
 import { setProfile } from "../device/settings";
 import { selectChanges, selectChangesSeen, selectLedger } from "../state/selectors";
 import type { AppState, Thunk } from "../state/state";
 
-const newsSince = memoByRefs((logs: ReadonlyMap<string, ChangeLog>, seen: number) => newsIn([...logs.values()], seen));
+type Logs = ReadonlyMap<string, ChangeLog>;
 
-export const selectNews = (state: AppState): ReturnType<typeof newsIn> =>
-    newsSince(state.ledger.logs, selectChangesSeen(state));
+const newsSince = memoByRefs((logs: Logs, seen: number) => newsIn([...logs.values()], seen));
+
+export const selectNews = (state: AppState): News => newsSince(state.ledger.logs, selectChangesSeen(state));
 
 export const markChangesSeen = (): Thunk => async (dispatch, getState) => {
     const changesSeen = selectChanges(getState()).lines[0]?.order ?? 0;
@@ -16,6 +25,10 @@ export const markChangesSeen = (): Thunk => async (dispatch, getState) => {
     }
 };
 
-/** A purchase that is gone because each partner deleted one of its two copies, until the list is opened. */
-export const selectLostPurchase = (state: AppState): Expense | null =>
-    lostPurchaseIn(selectLedger(state), selectNews(state).lines, () => selectChanges(state).lines);
+const lostEntrySince = memoByRefs((ledger: Ledger, logs: Logs, seen: number) =>
+    lostEntryIn(ledger, newsSince(logs, seen).lines, () => wholeLog([...logs.values()]).lines)
+);
+
+/** An entry that is gone because each partner deleted one of its two copies, until the list is opened. */
+export const selectLostEntry = (state: AppState): Entry | null =>
+    lostEntrySince(selectLedger(state), state.ledger.logs, selectChangesSeen(state));

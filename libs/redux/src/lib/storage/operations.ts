@@ -9,7 +9,7 @@ import {
     type PlannedWrite,
 } from "@couple-expenses/core";
 import type { LedgerRecord, TypedRecord } from "@couple-expenses/types";
-import type { Mark, StoredShard } from "../stored/shards";
+import { putRecord, type Mark, type StoredShard } from "../stored/shards";
 
 /**
  * - edit: a person's change
@@ -34,8 +34,7 @@ export const originOf = (operation: Operation): Origin => {
 };
 
 const put = (shard: StoredShard, record: LedgerRecord, mark: Mark): true => {
-    shard.records.set(record.id, record);
-    shard.marks.set(record.id, mark);
+    putRecord(shard, record, mark);
     return true;
 };
 

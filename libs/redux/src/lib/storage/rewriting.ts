@@ -3,8 +3,8 @@ import type { RecordType, Timestamp } from "@couple-expenses/types";
 import { selectLedger, selectProfile } from "../state/selectors";
 import type { AppState } from "../state/state";
 import { parseProfile, PROFILE_KEY, STORAGE_VERSION, StorageFailure, type Profile } from "../stored/profile";
-import { parseShard, serializeShard, type StoredShard } from "../stored/shards";
-import { addLines } from "./changeLines";
+import { parseShard, serializeShard } from "../stored/shards";
+import { applyPassAndAddLines, type RevisedShard } from "./changeLines";
 import { NeedsMending } from "./mending";
 import { applyOperation, originOf, type Circumstances, type Operation } from "./operations";
 
@@ -12,6 +12,8 @@ export interface Write {
     operation: Operation;
     /** Stored in this order, shard by shard. */
     changes: readonly PlannedWrite[];
+    /** It is one of several pages, and the records that its entries inherit from may be on a later one. */
+    awaitsMore?: boolean;
     /** The moment that the changes were planned for. */
     now?: Timestamp;
     /** Stored last. It is told which records the write has replaced. */
@@ -27,11 +29,9 @@ interface Group {
     own: readonly PlannedWrite[];
 }
 
-export interface Rewritten extends Group {
-    shard: StoredShard;
+export interface Rewritten extends Group, RevisedShard {
     isChanged: boolean;
     isNew: boolean;
-    revisions: Revision[];
 }
 
 export interface Outcome {
@@ -60,6 +60,7 @@ const rewriteShard = (
                 before,
                 after,
                 ...(operation === "receive" && { arrived: change.record }),
+                ...(change.cause && { cause: change.cause }),
             });
         }
     }
@@ -92,7 +93,7 @@ export const rewrite = (
         .map((group, index) => rewriteShard(group, texts[index], write.operation, { author, categories }))
         .filter(({ shard }) => shard.records.size > 0);
     const changed = shards.filter(({ isChanged }) => isChanged);
-    addLines(state, changed, { ...author, origin: originOf(write.operation) });
+    applyPassAndAddLines(state, changed, { ...author, origin: originOf(write.operation) }, write.awaitsMore);
     const values = new Map(changed.map(({ key, shard }) => [key, serializeShard(shard)]));
     const counted = { ...stored, shardCount: stored.shardCount + changed.filter(({ isNew }) => isNew).length };
     const edited =

@@ -15,6 +15,11 @@ export interface StoredShard {
     log: ChangeLog;
 }
 
+export const putRecord = (shard: StoredShard, record: LedgerRecord, mark: Mark): void => {
+    shard.records.set(record.id, record);
+    shard.marks.set(record.id, mark);
+};
+
 const shardPart = (type: RecordType, id: string): string | number => {
     switch (type) {
         case "persons":

@@ -1,4 +1,4 @@
-import { lastEditorOf, partnerOf, wasEditedBetween, type Names, type Revision } from "@couple-expenses/core";
+import { lastEditorOf, partnerOf, type Names, type Revision } from "@couple-expenses/core";
 import type { Person } from "@couple-expenses/types";
 import type { Profile } from "../stored/profile";
 
@@ -23,10 +23,10 @@ export const doubtAfter = (
     if (personDoubt === "answered" || account?.cursor === null) {
         return personDoubt;
     }
-    // What the other phone has only worked out keeps its last editor, who may be this phone's user.
+    // What the other phone only works out keeps its last editor. So a version tells who is there only if its editor is new.
     const editors = new Set(
         revisions.flatMap(({ before, after, arrived = after }) =>
-            before === undefined || wasEditedBetween(before, arrived) ? [lastEditorOf(arrived)] : []
+            before && lastEditorOf(before) === lastEditorOf(arrived) ? [] : [lastEditorOf(arrived)]
         )
     );
     if (editors.has(partnerOf(meId))) {

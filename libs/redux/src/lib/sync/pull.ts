@@ -57,7 +57,7 @@ export const takePage =
             ...withAccount(stored.account?.cursor === since ? { cursor } : {})(stored),
             personDoubt: doubtAfter(stored, names, revisions),
         });
-        return dispatch(commitFor(link, { operation: "receive", changes: records, profile }));
+        return dispatch(commitFor(link, { operation: "receive", changes: records, profile, awaitsMore: page.more }));
     };
 
 /** Stores all that the account holds, and queues what it lacks or has older. */
