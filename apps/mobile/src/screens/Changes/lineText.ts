@@ -20,6 +20,7 @@ import { waivedPhrase } from "../../wording/balance";
 import { money } from "../../wording/money";
 import { payerName } from "../../wording/payers";
 import { splitText } from "../../wording/splits";
+import { importLineText } from "../Import/importLineText";
 
 const LONGEST_NOTE = 40;
 
@@ -189,7 +190,7 @@ export const lineText = (ledger: Ledger, line: ChangeLine, today: Day): string =
                 detail: line.titles.map((title) => title || t("recurring.standingOrder")).join(", "),
             });
         case "import":
-            return t(line.isUndo ? "changes.importUndone" : "changes.imported", { name, count: line.entryCount });
+            return importLineText(name, line);
         case "categories":
             return t("changes.merged", {
                 name,

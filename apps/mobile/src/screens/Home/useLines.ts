@@ -1,4 +1,5 @@
 import type { Ledger } from "@couple-expenses/core";
+import { useUnfinishedImportLine } from "../Import/useUnfinishedImport";
 import type { Line } from "./HomeLine";
 import { useReleaseLine, useStorageAdviceLine } from "./useAppLines";
 import { useChangesLine } from "./useChangesLine";
@@ -19,6 +20,7 @@ export const useLines = (ledger: Ledger, isPaymentInQuestion: boolean): Line[] =
         useSyncTroubleLine(),
         useClockLine(),
         usePersonLine(),
+        useUnfinishedImportLine(),
         useChangesLine(ledger, isPaymentInQuestion),
         useWaitingLine(ledger),
         useDueLine(),

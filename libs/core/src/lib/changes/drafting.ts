@@ -90,14 +90,19 @@ export const draftLinesOf = (
             drafts.push(...linesOfRevision(write, revision, movement).map((line) => ({ line, revision })));
             return;
         }
-        const { line } = getOrAdd(imports, step.isUndo ? `undo ${step.importId}` : step.importId, () => {
+        const { importId, isUndo, isDeletion } = step;
+        const { line } = getOrAdd(imports, isUndo ? `undo ${importId}` : importId, () => {
             const who = { by: importerOf(revision, write), at: write.now, names: namesIn(write.earlier.persons) };
-            return { line: { type: "import" as const, ...step, ...who, order: 0, cents: 0, entryCount: 0 }, revision };
+            return {
+                line: { type: "import" as const, importId, isUndo, ...who, order: 0, cents: 0, entryCount: 0 },
+                revision,
+            };
         });
         const { cents, loanCents } = sumOfMovements([line, movement]);
         line.cents = cents;
         setOptional(line, "loanCents", loanCents);
-        line.entryCount++;
+        const counter = isDeletion ? "deletedCount" : "entryCount";
+        line[counter] = (line[counter] ?? 0) + 1;
     });
     return [...drafts, ...imports.values()];
 };

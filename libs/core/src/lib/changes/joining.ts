@@ -1,6 +1,14 @@
 import { withOptional } from "../values/collections";
 import { isSameSplit, type Split } from "../values/splits";
-import { isRecordLine, sumOfMovements, type ChangeLine, type CountingLine, type SplitLine } from "./lines";
+import {
+    isRecordLine,
+    sumOfMovements,
+    type ChangeLine,
+    type CountingLine,
+    type DueLine,
+    type ImportLine,
+    type SplitLine,
+} from "./lines";
 
 /** The split that all of these are. Null if they differ. */
 export const commonSplit = ([first = null, ...others]: readonly (Split | null)[]): Split | null =>
@@ -22,16 +30,29 @@ const joinedSplitParts = (first: SplitLine, second: SplitLine): SplitLine => {
     };
 };
 
+const joinedDueParts = (first: DueLine, second: DueLine): DueLine => ({
+    ...first,
+    entryCount: first.entryCount + second.entryCount,
+    titles: [...new Set([...first.titles, ...second.titles])].sort(),
+});
+
+/** An import can arrive over several rounds. Its line stands where its latest part does. */
+const joinedImportParts = (first: ImportLine, second: ImportLine): ImportLine =>
+    withOptional(
+        { ...(second.order > first.order ? second : first), entryCount: first.entryCount + second.entryCount },
+        { deletedCount: (first.deletedCount ?? 0) + (second.deletedCount ?? 0) }
+    );
+
+/** Both parts are of the same type. */
 const joinedCounts = (first: CountingLine, second: CountingLine): CountingLine => {
-    if (first.type === "split" || second.type === "split") {
-        return joinedSplitParts(first as SplitLine, second as SplitLine);
+    switch (first.type) {
+        case "split":
+            return joinedSplitParts(first, second as SplitLine);
+        case "due":
+            return joinedDueParts(first, second as DueLine);
+        case "import":
+            return joinedImportParts(first, second as ImportLine);
     }
-    const entryCount = first.entryCount + second.entryCount;
-    if (first.type === "due" && second.type === "due") {
-        return { ...first, entryCount, titles: [...new Set([...first.titles, ...second.titles])].sort() };
-    }
-    // An import can arrive over several rounds. Its line stands where its latest part does.
-    return { ...(second.order > first.order ? second : first), entryCount };
 };
 
 const joinedParts = (first: CountingLine, second: CountingLine): CountingLine => {

@@ -83,6 +83,8 @@ export interface ImportLine extends LineBase {
     importId: string;
     isUndo: boolean;
     entryCount: number;
+    /** The entries that the import deleted, or that its Undo brought back. */
+    deletedCount?: number;
 }
 
 /** A line that counts many records. Each shard stores its own part of it, and the parts are joined for the list. */

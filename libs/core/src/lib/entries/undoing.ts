@@ -1,7 +1,6 @@
 import type { Expense, LedgerRecord, Transfer, TypedRecord } from "@couple-expenses/types";
 import { differingFields, withFieldsFrom } from "../ledger/fields";
 import { withSnapshotFrom } from "../ledger/snapshots";
-import { takenBack } from "../ledger/imported";
 import type { PlannedWrite } from "../ledger/lastWrite";
 import { findRecord, typed, withRecords, type Ledger, type Revision } from "../ledger/ledger";
 import { isSameValue, withOptional } from "../values/collections";
@@ -30,7 +29,7 @@ const undone = (ledger: Ledger, { type, before, after }: Revision): LedgerRecord
         throw new RuleBroken("changedSinceSaved");
     }
     if (before === undefined || fields === undefined) {
-        return takenBack(deletedByHand(present));
+        return deletedByHand(present);
     }
     // A lapse is nobody's edit, so restoring a lapsed expense changed no field.
     const isRestored = before.deleted && !after.deleted;

@@ -13,7 +13,7 @@ import { selectLedger, selectMeId } from "../state/selectors";
 import type { Thunk } from "../state/state";
 import { inherit } from "../storage/inheriting";
 import type { Write } from "../storage/rewriting";
-import { commitInSlices } from "../storage/slices";
+import { commitInSteps } from "../storage/longWrites";
 import { inTurn, type TurnWork } from "../storage/turns";
 import { commit } from "../storage/writing";
 import { StorageFailure } from "../stored/profile";
@@ -48,7 +48,9 @@ const commitEdit =
             await checkRecords(changes);
         }
         const write: Write = { operation: "edit", changes, profile, now: moment.now };
-        const revisions = await dispatch(onProgress ? commitInSlices(write, onProgress) : commit(write));
+        const revisions = await dispatch(
+            onProgress ? commitInSteps({ ...write, awaitsMore: true }, onProgress) : commit(write)
+        );
         await dispatch(inherit()).catch((cause: unknown) => {
             throw new StorageFailure("partial", { cause });
         });

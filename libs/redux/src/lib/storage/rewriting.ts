@@ -12,7 +12,7 @@ export interface Write {
     operation: Operation;
     /** Stored in this order, shard by shard. */
     changes: readonly PlannedWrite[];
-    /** It is one of several pages, and the records that its entries inherit from may be on a later one. */
+    /** The write is one of several pages or steps, and what its entries inherit from may come with a later one. */
     awaitsMore?: boolean;
     /** The moment that the changes were planned for. */
     now?: Timestamp;

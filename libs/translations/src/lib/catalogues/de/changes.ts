@@ -82,10 +82,6 @@ export const changes: SameKeys<typeof english> = {
         amountThatWas: "{{amount}} (vorher {{formerAmount}})",
         expensesSplit_one: "{{name}} hat die Aufteilung von {{count}} Ausgabe geändert",
         expensesSplit_other: "{{name}} hat die Aufteilung von {{count}} Ausgaben geändert",
-        imported_one: "{{name}} hat {{count}} Eintrag aus Splitwise importiert",
-        imported_other: "{{name}} hat {{count, number}} Einträge aus Splitwise importiert",
-        importUndone_one: "{{name}} hat den Import von {{count}} Eintrag rückgängig gemacht",
-        importUndone_other: "{{name}} hat den Import von {{count, number}} Einträgen rückgängig gemacht",
         lost: "{{title}} ({{amount}}) war doppelt, und ihr habt beide gelöscht. Tippe zum Zurückholen.",
         step: "{{from}} → {{to}}",
         fact: {

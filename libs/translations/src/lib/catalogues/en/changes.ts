@@ -80,10 +80,6 @@ export const changes = {
         amountThatWas: "{{amount}} (was {{formerAmount}})",
         expensesSplit_one: "{{name}} changed the split of {{count}} expense",
         expensesSplit_other: "{{name}} changed the split of {{count}} expenses",
-        imported_one: "{{name}} imported {{count}} entry from Splitwise",
-        imported_other: "{{name}} imported {{count, number}} entries from Splitwise",
-        importUndone_one: "{{name}} undid the import of {{count}} entry",
-        importUndone_other: "{{name}} undid the import of {{count, number}} entries",
         lost: "You each deleted one copy of {{title}}, {{amount}}. Tap to restore it.",
         step: "{{from}} → {{to}}",
         fact: {
