@@ -22,6 +22,7 @@ jest.mock("expo-secure-store", () => {
 });
 jest.mock("expo-notifications", () => ({
     AndroidImportance: { DEFAULT: 5 },
+    getPermissionsAsync: jest.fn(async () => ({ granted: true })),
     requestPermissionsAsync: jest.fn(),
     scheduleNotificationAsync: jest.fn(),
     setNotificationChannelAsync: jest.fn(),
@@ -30,7 +31,7 @@ jest.mock("expo-notifications", () => ({
 jest.mock("expo-location", () => ({
     Accuracy: { High: 4 },
     getCurrentPositionAsync: jest.fn(),
-    getForegroundPermissionsAsync: jest.fn(),
+    getForegroundPermissionsAsync: jest.fn(async () => ({ granted: true })),
     requestForegroundPermissionsAsync: jest.fn(),
 }));
 jest.mock("react-native-android-widget", () => ({

@@ -14,6 +14,8 @@ export const backendAt = (address: string): Backend => {
         signOut: async (...args) => (await client()).signOut(...args),
         changePassword: async (...args) => (await client()).changePassword(...args),
         removeAccount: async (...args) => (await client()).removeAccount(...args),
+        hasAccount: async (...args) => (await client()).hasAccount(...args),
+        findSetupPage: async (...args) => (await client()).findSetupPage(...args),
         pull: async (...args) => (await client()).pull(...args),
         put: async (...args) => (await client()).put(...args),
         push: async (...args) => (await client()).push(...args),
