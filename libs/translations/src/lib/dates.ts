@@ -36,9 +36,10 @@ export const dayAndTime = (moment: Date): string =>
     DateTime.fromJSDate(moment).toFormat(t("dates.moment"), { locale: spokenCode() });
 
 /** The words that a typed day may hold. */
-export const dayWords = (): { months: string[][]; nearDays: string[] } => ({
+export const dayWords = (): { months: string[][]; nearDays: string[]; weekdays: string[] } => ({
     months: t("dates.typedMonths")
         .split(", ")
         .map((spellings) => spellings.split(" ")),
     nearDays: t("dates.typedDays").split(", "),
+    weekdays: t("dates.typedWeekdays").split(", "),
 });
