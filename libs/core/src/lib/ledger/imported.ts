@@ -78,13 +78,3 @@ export const standingImports = memoByRef(
     ({ expenses, transfers }: Record<"expenses" | "transfers", Table<Entry>>): ReadonlySet<string> =>
         new Set([...expenses, ...transfers].flatMap((shard) => importsInShard(shard)))
 );
-
-/** A new record, once its adding is undone. */
-export const takenBack = <Row extends LedgerRecord>(record: Row): Row => {
-    const { importId, undoneImports = [] } = record;
-    const gone: LedgerRecord = { ...record, deleted: true };
-    return withOptional(gone, {
-        importId: null,
-        ...(importId && { undoneImports: [...undoneImports, importId] }),
-    }) as Row;
-};

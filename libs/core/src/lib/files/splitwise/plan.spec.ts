@@ -101,6 +101,20 @@ describe("what a row becomes", () => {
         `);
     });
 
+    it("comes back after Undos that release 0.3.0 stored, and not after a deletion", async () => {
+        const book = new Book();
+        const [undone, deleted] = await importInto(book, [tea("Rent"), tea("Rent")]);
+        const { importId, ...withoutImport } = undone!;
+        book.edit([
+            { type: "expenses", record: { ...withoutImport, deleted: true, undoneImports: [nextId(), importId!] } },
+            { type: "expenses", record: { ...deleted!, deleted: true } },
+        ]);
+        expect(await importInto(book, [tea("Rent"), tea("Rent")])).toMatchObject([
+            { deleted: false },
+            { deleted: true },
+        ]);
+    });
+
     it("reads as its category's split if only the odd cent differs", async () => {
         const book = new Book();
         await importInto(book, [

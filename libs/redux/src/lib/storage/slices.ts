@@ -1,1 +1,0 @@
-export { commitInSteps as commitInSlices } from "./longWrites";
