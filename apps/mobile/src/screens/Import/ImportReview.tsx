@@ -1,4 +1,4 @@
-import { partnerOf, type Consequence, type SplitwiseFile } from "@couple-expenses/core";
+import { partnerOf, sumOf, type Consequence, type SplitwiseFile } from "@couple-expenses/core";
 import { selectBalance } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useState } from "react";
@@ -49,7 +49,9 @@ export const ImportReview: React.FC<Props> = ({ file, onPickAnother }) => {
             </Screen>
         );
     }
-    const deletedCount = outlook?.deletedIds.length ?? 0;
+    const deletedCount = sumOf(outlook?.questions ?? [], ({ answer, entries, returns }) =>
+        answer === "go" ? entries.length + returns.length : 0
+    );
     const isIdle = outlook !== null && openId === undefined && !isFinishing && changesNothing(outlook);
     const resultText = (consequence: Consequence): string => {
         if (outlook?.questions.some(({ answer }) => answer === undefined)) {

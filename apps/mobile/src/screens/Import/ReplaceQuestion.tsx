@@ -87,10 +87,11 @@ export const ReplaceQuestion: React.FC<Props> = ({ question, names, earlyTaps, o
     const { kind, entries, returns, outcomes, answer } = question;
     const count = entries.length;
     const title = t(kind === "openingDebt" ? "opening.title" : "importing.missingTitle");
+    const movesLoan = entries.some(({ loan }) => loan);
     const outcomeText = (outcome: Question["outcomes"][Fate]): string =>
         outcome === null
             ? t("importing.tooManyLate")
-            : inOneLine(balanceHeadline(names, outcome), loanLine(names, outcome.loanCents));
+            : inOneLine(balanceHeadline(names, outcome), movesLoan && loanLine(names, outcome.loanCents));
     return (
         <Section title={title}>
             <Card padded>
