@@ -66,7 +66,7 @@ browserSuite("settling up", ({ onboarded }) => {
         await expect(phone.button("6 June 2027")).toBeDisabled();
         await phone.tap("Previous month");
         await expect(phone.button("30 May 2027")).toBeDisabled();
-        await phone.tap("31 May 2027");
+        await phone.tap("31 May 2027", "None of these");
         await expect(phone.text("Nothing to pay")).toBeVisible();
         await phone.type({ "Settle as of": "30 May 2027" });
         await expect(phone.page.getByRole("alert")).toContainText("already settled up to 31 May");

@@ -3,6 +3,7 @@ import { describe, expect, it } from "vitest";
 import { addStandingOrder, DECEMBER, january, settleAsOffered } from "../../test/settling";
 import { lateChangesOf } from "../balance/lateChanges";
 import { findEntry } from "../ledger/ledger";
+import { addDays } from "../values/days";
 import { withNoneOfThese, withTick } from "./paidSince";
 import { paymentOf } from "./payment";
 import { previewSettling, settlingObstacle, settlingOutcome } from "./preview";
@@ -178,6 +179,23 @@ describe("a settlement that leads away from even", () => {
         book.transfer({ amountCents: 20_000, date: "2026-12-30" });
         expect(settlingOutcome(offered(book))).toMatchObject({ balanceCents: 15_000, returnsAdvance: true });
         expect(settlingOutcome(offered(book), { paidCents: 0, rest: "carry" }).returnsAdvance).toBe(false);
+    });
+
+    it.each([
+        [1, false],
+        [28, true],
+    ])("beside a standing order that pays ahead on day %i is asked about: %s", (dayOfMonth, returnsAdvance) => {
+        const book = january(dayOfMonth === 1 ? 70_000 : 30_000);
+        addStandingOrder(book, {
+            paysFor: "ahead",
+            amountCents: 20_000,
+            dayOfMonth,
+            startDate: addDays("2026-11-30", dayOfMonth),
+        });
+        expect([book.cents, settlingOutcome(offered(book))]).toMatchObject([
+            0,
+            { balanceCents: 15_000, returnsAdvance },
+        ]);
     });
 
     it("is not asked about if it is later expenses that run the other way", () => {

@@ -1,14 +1,14 @@
-import type { Day, PersonId, Settlement } from "@couple-expenses/types";
+import type { Day, PersonId, Settlement, Transfer } from "@couple-expenses/types";
 import { balanceOf } from "../balance/balance";
 import { settlementStatus } from "../balance/currentSettlement";
 import { paymentQuestionsIn } from "../balance/doubledPayments";
-import { explainBalance, type Explanation } from "../balance/explanation";
+import { countedTransfers, explainBalance, type Explanation } from "../balance/explanation";
 import { lateChangesOf } from "../balance/lateChanges";
 import { withoutLoan } from "../balance/loan";
 import { lastEditorOf } from "../ledger/lastWrite";
 import { pagesWithin, type Ledger } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
-import { comingPaymentsFor, type ComingPayment } from "../recurring/standingOrders";
+import { comingPaymentsFor, paysForOf, type ComingPayment } from "../recurring/standingOrders";
 import { sumOf } from "../values/collections";
 import { addDays, FIRST_DAY, LAST_DAY, laterDay, type Period } from "../values/days";
 import { effectOf } from "../values/effects";
@@ -68,9 +68,26 @@ export const settlingObstacle = (ledger: Ledger): SettlingObstacle | null => {
 const leadsFromEven = (figureCents: number, laterCents: number): boolean =>
     Math.abs(laterCents) > Math.abs(figureCents + laterCents);
 
-/** What transfers add to the figure of an explanation, those that are late changes included. */
-const transferredCents = (ledger: Ledger, { transfers }: Explanation): number =>
-    sumOf(transfers, effectOf) +
+/**
+ * The transfers of a period that may have been meant for later entries. Of a standing order that is at most the last
+ * one, if it pays for the time ahead and the next does not follow on the very day after the period.
+ */
+const possibleAdvances = (ledger: Ledger, { transfers, period }: Explanation): Transfer[] => {
+    const dayAfter = addDays(period.to, 1);
+    const newestFirst = [
+        ...countedTransfers(ledger, pagesWithin(ledger, { from: dayAfter, to: dayAfter })),
+        ...transfers,
+    ];
+    const lastOfOrder = new Map(newestFirst.reverse().map((transfer) => [transfer.recurringId, transfer]));
+    return transfers.filter((transfer) => {
+        const paysFor = paysForOf(ledger, transfer);
+        return paysFor === "ahead" ? lastOfOrder.get(transfer.recurringId) === transfer : paysFor === null;
+    });
+};
+
+/** What possible advances add to the figure of an explanation, with the transfers that are late changes. */
+const advancedCents = (ledger: Ledger, explanation: Explanation): number =>
+    sumOf(possibleAdvances(ledger, explanation), effectOf) +
     sumOf(lateChangesOf(ledger), ({ id, deltaCents }) => {
         const transfer = findRow(ledger.transfers, id);
         return transfer === undefined || transfer.opening ? 0 : deltaCents;
@@ -93,7 +110,7 @@ export const previewSettling = (
     const laterSpentCents = balanceCents - untickedCents - sumOf(paidSince, ({ transfer }) => effectOf(transfer));
     const holdsAdvance =
         leadsFromEven(untickedCents, laterSpentCents) &&
-        !leadsFromEven(untickedCents - transferredCents(ledger, explanation), laterSpentCents);
+        !leadsFromEven(untickedCents - advancedCents(ledger, explanation), laterSpentCents);
     return {
         ...explanation,
         transfers: [...ticked, ...explanation.transfers],
