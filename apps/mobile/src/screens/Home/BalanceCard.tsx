@@ -16,7 +16,7 @@ import { balanceCardTexts, sentenceKindOf } from "../../wording/balanceCard";
 const LinkText: React.FC<{ text: string }> = ({ text }) => {
     const color = useColors().onPrimaryContainer;
     return (
-        <Row gap={2}>
+        <Row gap={2} style={styles.linkText}>
             <Text kind="label" color={color}>
                 {text}
             </Text>
@@ -52,7 +52,7 @@ export const BalanceCard: React.FC = () => {
                     <LinkText text={loan} />
                 </Touchable>
             )}
-            <Row wrap gap={4}>
+            <Row wrap gap={0}>
                 <Touchable onPress={explain} style={styles.explain}>
                     {lastSettled !== null && <Text kind="small">{lastSettled}</Text>}
                     <LinkText text={t("home.explain")} />
@@ -76,6 +76,8 @@ const styles = StyleSheet.create({
     card: { gap: 6, padding: GUTTER, paddingBottom: 12, borderRadius: 24 },
     // Its touch target reaches over the foot of the sentence, so that the two lines stand close.
     loan: { marginTop: -16, marginBottom: -6, paddingVertical: 14 },
+    // The chevron's blank edge may overhang, which keeps the German link on one line at 360 dp.
+    linkText: { marginRight: -4 },
     explain: { flexGrow: 1, flexBasis: 140 },
     month: { marginTop: 6, marginBottom: -12, marginHorizontal: -GUTTER, paddingHorizontal: GUTTER, borderTopWidth: 1 },
 });

@@ -1,6 +1,7 @@
 import type { Explanation } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type React from "react";
+import { StyleSheet } from "react-native";
 import { Button } from "../../components/ui/Button";
 import { Row } from "../../components/ui/Layout";
 import { Failure } from "../../components/ui/Notice";
@@ -8,6 +9,7 @@ import { useToast } from "../../components/ui/Toast";
 import { useLedger } from "../../hooks/store";
 import { useAction } from "../../hooks/useAction";
 import { texts } from "../../platform/texts";
+import { GUTTER } from "../../theme";
 import { summaryText } from "../../wording/explanations";
 import { money } from "../../wording/money";
 
@@ -38,7 +40,7 @@ export const TellPartner: React.FC<Props> = ({ cents, sentence, explanation }) =
 
     return (
         <>
-            <Row wrap gap={0}>
+            <Row wrap gap={0} style={styles.buttons}>
                 <Button
                     grow
                     kind="text"
@@ -60,3 +62,6 @@ export const TellPartner: React.FC<Props> = ({ cents, sentence, explanation }) =
         </>
     );
 };
+
+// The buttons' padding reaches into the gutters, so that both fit one row in German too.
+const styles = StyleSheet.create({ buttons: { marginHorizontal: -GUTTER / 2 } });

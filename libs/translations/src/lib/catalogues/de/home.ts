@@ -40,7 +40,7 @@ export const home: SameKeys<typeof english> = {
         caption: "Es zählt nicht zum Saldo und bleibt beim Abrechnen stehen.",
         repay: "Zurückzahlen",
         switch: "Gehört zum Darlehen",
-        switchHint: "Wird nach und nach getilgt, getrennt vom Saldo",
+        switchHint: "Nach und nach getilgt, nicht im Saldo",
     },
     notification: {
         one: "{{name}} hat eine Ausgabe eingetragen",
