@@ -12,11 +12,13 @@ import { t } from "@couple-expenses/translations";
 import type { Entry, PersonId } from "@couple-expenses/types";
 import { money } from "./money";
 
-const debtSentence = (verb: "owes" | "pays" | "paid" | "debtorOwes", names: Names, cents: number): string | null => {
+type DebtKey = `balance.${"owes" | "pays" | "paid" | "debtorOwes"}` | "loan.line";
+
+const debtSentence = (key: DebtKey, names: Names, cents: number): string | null => {
     const debt = debtOf(cents);
     return (
         debt &&
-        t(`balance.${verb}`, {
+        t(key, {
             debtor: names[debt.debtorId],
             creditor: names[debt.creditorId],
             amount: money.amount(debt.cents),
@@ -25,7 +27,7 @@ const debtSentence = (verb: "owes" | "pays" | "paid" | "debtorOwes", names: Name
 };
 
 export const balanceSentence = (names: Names, cents: number): string =>
-    debtSentence("owes", names, cents) ?? t("balance.even");
+    debtSentence("balance.owes", names, cents) ?? t("balance.even");
 
 /** The balance where it stands for all that the two owe each other: they are not simply even while there is a loan. */
 export const balanceHeadline = (
@@ -34,14 +36,13 @@ export const balanceHeadline = (
 ): string => (balanceCents === 0 && loanCents !== 0 ? t("loan.evenApart") : balanceSentence(names, balanceCents));
 
 export const loanSentence = (names: Names, loanCents: number): string =>
-    debtSentence("owes", names, loanCents) ?? t("loan.nothingLeft");
+    debtSentence("balance.owes", names, loanCents) ?? t("loan.nothingLeft");
 
 /** What stands under the balance. Null while there is no loan. */
-export const loanLine = (names: Names, loanCents: number): string | null =>
-    loanCents === 0 ? null : t("loan.line", { sentence: loanSentence(names, loanCents) });
+export const loanLine = (names: Names, loanCents: number): string | null => debtSentence("loan.line", names, loanCents);
 
 export const paymentSentence = (names: Names, cents: number): string =>
-    debtSentence("pays", names, cents) ?? t("settle.nothingToPay");
+    debtSentence("balance.pays", names, cents) ?? t("settle.nothingToPay");
 
 /** "You get" for cents that are owed to the reader, and "you owe" for less than none. */
 export const ownPhrase = (ownCents: number): string =>
@@ -63,7 +64,7 @@ export const loanMeaning = (meId: PersonId, entry: Entry): string =>
 
 /** An effect by name, for a text that either of the two may read. */
 export const namedEffectPhrase = (names: Names, cents: number): string =>
-    debtSentence("debtorOwes", names, cents) ?? t("entry.noEffect");
+    debtSentence("balance.debtorOwes", names, cents) ?? t("entry.noEffect");
 
 /** The part of a figure that was not paid, or, if negative, what was paid on top. */
 export const waivedPhrase = (cents: number): string =>
@@ -83,7 +84,7 @@ export const restPhrase = (payment: Payment): string | null => {
 
 /** What changes hands in a settlement, and what becomes of the rest. */
 export const settlementSentence = (names: Names, payment: Payment, verb: "pays" | "paid" = "paid"): string => {
-    const paid = debtSentence(verb, names, payment.paidCents);
+    const paid = debtSentence(`balance.${verb}`, names, payment.paidCents);
     const rest = restPhrase(payment);
     if (rest === null) {
         return paid ?? t(verb === "paid" ? "settlements.nothingDue" : "settle.nothingToPay");

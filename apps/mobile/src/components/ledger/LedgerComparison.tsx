@@ -4,17 +4,18 @@ import type React from "react";
 import { StyleSheet } from "react-native";
 import { useToday } from "../../hooks/store";
 import { useColors } from "../../theme";
-import { balanceSentence } from "../../wording/balance";
+import { balanceHeadline, loanLine } from "../../wording/balance";
 import { Column } from "../ui/Layout";
 import { Text } from "../ui/Text";
 
 const Side: React.FC<{ label: string; overview: Overview }> = ({ label, overview }) => {
-    const { names, entryCount, lastDate, balanceCents } = overview;
+    const { names, entryCount, lastDate, loanCents } = overview;
     const today = useToday();
     return (
         <Column gap={0} testID="ledger-overview" style={[styles.side, { borderColor: useColors().outlineVariant }]}>
             <Text kind="hint">{label}</Text>
-            <Text kind="strong">{balanceSentence(names, balanceCents)}</Text>
+            <Text kind="strong">{balanceHeadline(names, overview)}</Text>
+            {loanCents !== 0 && <Text kind="label">{loanLine(names, loanCents)}</Text>}
             <Text kind="hint">
                 {inOneLine(
                     t("entry.count", { count: entryCount }),

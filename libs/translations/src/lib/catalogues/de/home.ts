@@ -31,7 +31,7 @@ export const home: SameKeys<typeof english> = {
     },
     loan: {
         title: "Darlehen",
-        line: "Darlehen: {{sentence}}",
+        line: "Darlehen: {{debtor}} schuldet {{amount}}",
         evenApart: "Quitt bis auf das Darlehen",
         effect: "Darlehen: {{effect}}",
         entry: "zum Darlehen",

@@ -28,7 +28,7 @@ export const home = {
     },
     loan: {
         title: "Loan",
-        line: "Loan: {{sentence}}",
+        line: "Loan: {{debtor}} owes {{creditor}} {{amount}}",
         evenApart: "Even, apart from the loan",
         effect: "loan: {{effect}}",
         entry: "for the loan",
