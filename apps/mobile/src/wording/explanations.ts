@@ -61,6 +61,8 @@ export interface ExplanationLine {
     detail: string;
     /** What it adds to the balance. */
     cents: number;
+    /** Of a category, how many entries it has. */
+    count?: number;
     transfers?: readonly Transfer[];
 }
 
@@ -108,6 +110,7 @@ export const explanationLines = (ledger: Ledger, explanation: Explanation): Expl
             amountCents: spentIn(category),
             detail: categoryDetail(names, category),
             cents: category.netCents,
+            count: category.count,
         })),
         ...transferLines(names, explanation.transfers),
         ...explanation.openingDebts.map((debt) => ({

@@ -33,6 +33,11 @@ export const ExplanationTable: React.FC<Props> = ({ explanation, readOnly }) => 
     const ledger = useLedger();
     const meId = useMeId();
     const lines = explanationLines(ledger, explanation);
+    // A split that every category has is said once, above them.
+    const [first, ...others] = lines.flatMap(({ kind, detail }) => (kind === "category" ? detail : []));
+    const commonDetail = others.length > 0 && others.every((detail) => detail === first) ? first : undefined;
+    const detailOf = ({ detail, count }: ExplanationLine): string =>
+        commonDetail !== undefined && count !== undefined ? t("entry.count", { count }) : detail;
 
     const meaningOf = ({ kind, cents, amountCents }: ExplanationLine): { meaning: string; ownCents?: number } => {
         const ownCents = signedFor(meId, cents);
@@ -54,7 +59,7 @@ export const ExplanationTable: React.FC<Props> = ({ explanation, readOnly }) => 
 
     return (
         lines.length > 0 && (
-            <Section title={t("explanation.lines")}>
+            <Section title={t("explanation.lines")} figure={commonDetail}>
                 <Card>
                     {lines.map((line) => (
                         <ListRow
@@ -71,7 +76,7 @@ export const ExplanationTable: React.FC<Props> = ({ explanation, readOnly }) => 
                             }
                             onPress={readOnly ? undefined : openerOf(line)}
                         >
-                            <SecondLine text={line.detail} {...meaningOf(line)} />
+                            <SecondLine text={detailOf(line)} {...meaningOf(line)} />
                         </ListRow>
                     ))}
                 </Card>

@@ -21,7 +21,9 @@ export const SettlementRow: React.FC<Props> = ({ settlement, asDivider }) => {
     return (
         <View style={asDivider && { backgroundColor: colors.primaryContainer }}>
             <LinkRow
-                title={t("settlements.upTo", { day: longDay(settlement.asOfDate, useToday()) })}
+                title={t(asDivider ? "settlements.upTo" : "settlements.listed", {
+                    day: longDay(settlement.asOfDate, useToday()),
+                })}
                 hint={settlementSentence(useNames(), paymentOf(useLedger(), settlement))}
                 leading={<Badge icon="settle" />}
                 onPress={() => navigation.navigate("Statement", { id: settlement.id })}

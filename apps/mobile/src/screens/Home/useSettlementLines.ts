@@ -1,4 +1,4 @@
-import { balanceOf, lateCentsOf, lateChangesOf, settlementStatus, type Ledger } from "@couple-expenses/core";
+import { balanceOf, lateCentsOf, lateChangesOf, settlementStatus, signedFor, type Ledger } from "@couple-expenses/core";
 import { dropWaitingSettlements, selectIsSignedIn } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useNavigation } from "@react-navigation/native";
@@ -40,6 +40,7 @@ export const useLateLine = (ledger: Ledger): Line | null => {
               icon: "late",
               message: t("late.line", { count }),
               meaning: balanceOf(ledger).balanceCents === 0 ? null : effectPhrase(meId, lateCentsOf(ledger)),
+              ownCents: signedFor(meId, lateCentsOf(ledger)),
               onPress: () => navigation.navigate("LateChanges"),
           };
 };

@@ -15,9 +15,9 @@ import { useForm, useWatch } from "react-hook-form";
 import * as z from "zod";
 import { ExplanationTable } from "../../components/ledger/ExplanationTable";
 import { Button } from "../../components/ui/Button";
-import { Chip, Chips } from "../../components/ui/Choice";
 import { Column } from "../../components/ui/Layout";
 import { Screen } from "../../components/ui/Screen";
+import { Segmented } from "../../components/ui/Segmented";
 import { DayField } from "../../forms/DayField";
 import { dayField, type TypedDay } from "../../forms/schemas";
 import { useLedger, useToday } from "../../hooks/store";
@@ -67,8 +67,8 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
         />
     );
     const shortcuts = [
-        { label: t("day.today"), day: today },
-        { label: t("settle.endOfLastMonth"), day: endOfLastMonth(today) },
+        { label: t("day.today"), value: today },
+        { label: t("settle.endOfLastMonth"), value: endOfLastMonth(today) },
     ];
 
     return (
@@ -97,18 +97,13 @@ export const SettleUpScreen: React.FC<ScreenProps<"SettleUp">> = ({ navigation, 
                         anchor={{ day: allowed.to, side: "upTo" }}
                         hint={error?.issues[0]?.message}
                     />
-                    <Chips role="radiogroup" aria-label={t("settle.shortcuts")}>
-                        {shortcuts.map(({ label, day }) => (
-                            <Chip
-                                key={label}
-                                role="radio"
-                                label={label}
-                                selected={day === date}
-                                disabled={day < allowed.from}
-                                onPress={() => setValue("date", day, { shouldValidate: true })}
-                            />
-                        ))}
-                    </Chips>
+                    <Segmented
+                        hideLabel
+                        label={t("settle.shortcuts")}
+                        options={shortcuts}
+                        value={date ?? ""}
+                        onChange={(day) => setValue("date", day, { shouldValidate: true })}
+                    />
                 </Column>
                 <SettlingStatus settling={settling} />
                 {isAsked && laterTransfers}

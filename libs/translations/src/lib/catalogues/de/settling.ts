@@ -111,6 +111,7 @@ export const settling: SameKeys<typeof english> = {
         empty: "Noch keine Abrechnung",
         emptyHint: "Tippe unter „Start“ auf „Abrechnen“. Hier könnt ihr dann jede Abrechnung nachlesen.",
         upTo: "Abge\u00adrechnet bis {{day}}",
+        listed: "Bis {{day}}",
         nothingDue: "Es war nichts mehr zu zahlen",
         nothingPaid: "Nichts gezahlt",
         waived: "{{amount}} erlassen",

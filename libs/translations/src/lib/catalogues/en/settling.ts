@@ -108,6 +108,7 @@ export const settling = {
         empty: "No settlements yet",
         emptyHint: "Settle up from Home, and each settlement is kept here with its statement.",
         upTo: "Settled up to {{day}}",
+        listed: "Settled up to {{day}}",
         nothingDue: "Nothing was left to pay",
         nothingPaid: "Nothing paid",
         waived: "{{amount}} waived",
