@@ -1,5 +1,5 @@
 import { withCategorySplit } from "@couple-expenses/core";
-import { aTemplate, couple, RENT } from "@couple-expenses/testing";
+import { anExpense, aTemplate, couple, RENT } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect } from "../support";
 import { browserSuite } from "../support/suite";
@@ -79,6 +79,81 @@ browserSuite("recurring expenses", ({ onboarded }) => {
         await phone.type({ "Start date": "20 June 2027" });
         await phone.save();
         await expect(phone.button(/^Rent/)).toHaveText(/Next due 20 June 2027$/);
+    });
+
+    it("keeps a day that was typed when the start changes", async () => {
+        const phone = await onboarded();
+        await phone.tap("Settings", "Recurring", "Add recurring expense");
+        await phone.type({
+            Amount: "900",
+            Merchant: "Landlord",
+            "Start date": "31 Oct 2027",
+            "Day of the month": "31",
+        });
+        await phone.save();
+        await phone.tap(/^Landlord/);
+        await phone.type({ "Start date": "1 Oct 2027" });
+        await phone.save();
+        await expect(phone.button(/^Landlord/)).toContainText("Next due 31 October");
+    });
+
+    it("lists the months of a corrected start, and adds those that are ticked", async () => {
+        const phone = await withTemplate({ startDate: "2027-03-01" });
+        await phone.tap("Settings", "Recurring", /^Rent/);
+        await phone.type({ "Start date": "1 Dec 2026" });
+        await phone.tap("Save");
+        await expect(phone.page.getByRole("checkbox", { checked: true })).toHaveText([
+            /December.*€900.00/,
+            /January/,
+            /February/,
+        ]);
+        await phone.tap(phone.page.getByRole("checkbox", { name: /January/ }));
+        await expect(phone.text(/Sam owes Alex €1,350.00/)).toBeVisible();
+        await phone.save();
+        await phone.tap("Back", "Back");
+        await expect(phone.sentence).toHaveText("Sam owes Alex €1,350.00");
+    });
+
+    it("warns of an equal repeat, and of a rent that was typed", async () => {
+        const typedRent = anExpense({ amountCents: 90_000, categoryId: RENT, date: "2027-03-09" });
+        const phone = await onboarded({ records: [...couple(), aTemplate({ startDate: "2027-04-01" }), typedRent] });
+        await phone.tap("Settings", "Recurring", "Add recurring expense");
+        await phone.type({ Amount: "900" });
+        await phone.choose("Rent");
+        await phone.tap("Save");
+        await expect(phone.text("something that repeats already")).toBeVisible();
+        await phone.tap("Save anyway");
+        await expect(phone.text("something you have entered before")).toBeVisible();
+        await phone.tap("Save anyway");
+        await expect(phone.page.getByText(/Monthly · Next due/)).toHaveCount(2);
+    });
+
+    it("asks what a standing order pays for, and then makes its transfers", async () => {
+        const phone = await onboarded();
+        await phone.tap("Settings", "Recurring", "Add standing order");
+        await phone.type({ Amount: "450", Note: "Rent share", "Start date": "1 Feb 2027" });
+        await phone.choose("Sam");
+        await phone.tap("Save");
+        await expect(phone.text("Choose what it pays for")).toBeInViewport();
+        await phone.choose("Time ahead");
+        await expect(phone.text("Saving adds 2 transfers")).toBeVisible();
+        await phone.save();
+        await expect(phone.button(/^Rent share/)).toContainText("Sam to Alex · in advance");
+        await phone.tap("Back", "Back");
+        await expect(phone.sentence).toHaveText("Alex owes Sam €900.00");
+    });
+
+    it("repeats an entry with its own split, from one period later", async () => {
+        const gym = anExpense({ date: "2027-03-05", shareASnapshot: 0, ownSplit: true });
+        const phone = await onboarded({ records: [...couple(), gym] });
+        await phone.tap(phone.rows.first(), "Repeat");
+        await expect(phone.text("Next due 5 April")).toBeVisible();
+        await phone.choose("Weekly");
+        await expect(phone.text("Next due 12 March")).toBeVisible();
+        await phone.save();
+        await phone.tap("Back");
+        await phone.setClock("2027-03-12T12:00:00+01:00");
+        await expect(phone.sentence).toHaveText("Sam owes Alex €80.00");
     });
 
     it("shows the split that its expenses will take", async () => {

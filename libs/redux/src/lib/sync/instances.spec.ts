@@ -1,21 +1,25 @@
 import {
     ALL_TIME,
+    allRecords,
     allRows,
     DAY_MS,
     draftOf,
     entriesWithin,
     findRow,
     listedTemplates,
+    returnDraftOf,
     templateDraftOf,
 } from "@couple-expenses/core";
 import { aTemplateDraft, RENT } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
-import { CREDENTIALS, syncAll, syncedCouple } from "../../test/phones";
+import { CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
 import { selectLatestDueDay, selectWrongClock } from "../device/clock";
 import { changeSplit } from "../ledger/catalogEdits";
 import { saveExpense, setEntryDeleted } from "../ledger/expenseEdits";
-import { deleteTemplate, saveTemplate, takeBackEarlyExpenses } from "../ledger/recurringEdits";
+import { deleteTemplate, restoreTemplate, saveTemplate, takeBackEarlyExpenses } from "../ledger/recurringEdits";
+import { restoreLedger } from "../ledger/setup";
 import { catchUp, createDueExpenses } from "../ledger/upkeep";
+import { resumeWith } from "../session/signIn";
 
 const setDay = (phone, day) => (phone.device.clock.ms = new Date(2027, 5, day, 9).getTime());
 
@@ -150,6 +154,14 @@ describe("an instance has the terms of its due day", () => {
                         ...changes,
                     })
                 ),
+            /** As a script does it: the template as the server has it, with other values and no history of that. */
+            put: async (changes) => {
+                const { token } = await phones.backend.signIn(CREDENTIALS);
+                const { records } = await phones.backend.pull(token, null);
+                const { type, record } = records.find((one) => one.record.id === rent.id);
+                const updatedAt = new Date(alex.device.clock.ms).toISOString();
+                await phones.backend.put(token, { type, record: { ...record, ...changes, updatedAt } });
+            },
             open: async (phone) => {
                 await phone.run(createDueExpenses());
                 await phone.sync();
@@ -174,6 +186,118 @@ describe("an instance has the terms of its due day", () => {
         on("2027-05-28");
         await open(sam);
         expect(await end()).toEqual(rents);
+    });
+
+    it.each([
+        [{ amountCents: 130_000 }, ["2027-04-28 1000", "2027-05-28 1300"]],
+        [{ active: false }, ["2027-04-28 1000"]],
+        [{ deleted: true }, ["2027-04-28 1000"]],
+        [{ endDate: "2027-05-27" }, ["2027-04-28 1000"]],
+    ])("when a script put %j the day before", async (changes, rents) => {
+        const { sam, on, put, open, end } = await renting({ startDate: "2027-04-28" });
+        sam.offline = true;
+        on("2027-05-27");
+        await put(changes);
+        on("2027-05-28");
+        await open(sam);
+        expect(await end()).toEqual(rents);
+    });
+
+    it("when a script raised it, and a phone that had not heard of that paused it later", async () => {
+        const { sam, on, put, change, open, end } = await renting();
+        sam.offline = true;
+        on("2027-05-27");
+        await put({ amountCents: 130_000 });
+        on("2027-06-02");
+        await open(sam);
+        await change(sam, { active: false });
+        sam.offline = false;
+        await sam.sync();
+        expect(await end()).toEqual(["2027-05-28 1300"]);
+    });
+
+    it("and none after a deletion, on a phone that restores an old export and signs in", async () => {
+        const { backend, alex, on, put } = await renting({ startDate: "2027-04-28" });
+        const oldRecords = allRecords(alex.ledger);
+        on("2027-05-20");
+        await put({ deleted: true });
+        const phone = await new TestPhone(backend).restart();
+        phone.device.clock.ms = new Date("2028-04-20T09:00").getTime();
+        await phone.run(restoreLedger(oldRecords, "B"));
+        await phone.run(createDueExpenses());
+        expect(rentsOn(phone)).toHaveLength(12);
+        await phone.run(resumeWith(await phone.enter("signIn")));
+        await syncAll(phone);
+        expect(rentsOn(phone)).toEqual(["2027-04-28 1000"]);
+    });
+
+    it.each([true, false])(
+        "and a returned one takes the turn of a moved one (lapsed first: %s)",
+        async (lapsedFirst) => {
+            const { alex, sam, on, change, open, end } = await renting({ startDate: "2027-06-01", dayOfMonth: 1 });
+            alex.offline = true;
+            await change(alex, { dayOfMonth: 3 });
+            on("2027-06-04");
+            sam.offline = !lapsedFirst;
+            await open(sam);
+            [sam.offline, alex.offline] = [true, false];
+            await open(alex);
+            const draft = returnDraftOf(sam.ledger, allRows(sam.ledger.expenses)[0], sam.device.newId(), "2027-06-04");
+            await sam.run(saveExpense({ ...draft, amountCents: 20_000 }));
+            expect([await end(), alex.cents, alex.status]).toEqual([
+                ["2027-06-01 1000", "2027-06-04 200"],
+                40_000,
+                "synced",
+            ]);
+        }
+    );
+
+    it("and none for the time that its template was deleted, once that is restored", async () => {
+        const { alex, sam, rent, on, open, end } = await renting();
+        await alex.run(deleteTemplate(rent.id));
+        await end();
+        on("2027-06-02");
+        await sam.run(restoreTemplate(rent.id));
+        await end();
+        on("2027-06-28");
+        await open(alex);
+        expect(await end()).toEqual(["2027-06-28 1000"]);
+    });
+
+    const ORDER = { kind: "standingOrder", paysFor: "ahead" };
+
+    it.each([
+        [{}, { ownSplit: [80, 20] }, 20_000],
+        [{ ownSplit: [80, 20] }, { ownSplit: null }, 50_000],
+        [{}, { refund: true }, -50_000],
+        [{}, { loan: true }, 0],
+        [ORDER, { note: "June" }, 100_000],
+        [ORDER, { amountCents: 130_000, payerId: "B" }, -130_000],
+        [ORDER, { paysFor: "loan" }, 0],
+        [ORDER, { active: false }, 0],
+    ])("when %j became %j offline the day before", async (fields, changes, cents) => {
+        const { alex, sam, on, change, open, end } = await renting(fields);
+        on("2027-05-27");
+        alex.offline = true;
+        await change(alex, changes);
+        on("2027-05-28");
+        await open(sam);
+        await open(alex);
+        await end();
+        expect([alex.cents, sam.cents, alex.status, sam.status]).toEqual([cents, cents, "synced", "synced"]);
+    });
+
+    it("and a standing order's goes by the route, and stays once a person has brought it back", async () => {
+        const { backend, alex, sam, on, change, open, end } = await renting(ORDER);
+        const routes = [];
+        backend.switches.fail = (route) => (routes.push(route), null);
+        alex.offline = true;
+        await change(alex, { active: false });
+        on("2027-05-28");
+        await open(sam);
+        expect([routes.includes("createInstance"), await end()]).toEqual([true, []]);
+        await sam.run(setEntryDeleted(allRows(sam.ledger.transfers)[0].id, false));
+        expect(await end()).toEqual(["2027-05-28 1000"]);
     });
 
     it("unless a person brings one back that has lapsed, which can be undone", async () => {
@@ -230,6 +354,37 @@ describe("an instance has the terms of its due day", () => {
         on("2027-05-11");
         await change(sam, { dayOfMonth: 4 });
         expect([rentsOn(sam), await end()]).toEqual([["2027-04-28 1000", "2027-05-04 1000"], ["2027-04-28 1000"]]);
+    });
+
+    it("in the example of docs/development/recurring.md", async () => {
+        const { alex, sam, on, change, open, end } = await renting({
+            amountCents: 90_000,
+            startDate: "2028-01-01",
+            dayOfMonth: 1,
+        });
+        on("2028-02-02");
+        await open(alex);
+        await end();
+        sam.offline = true;
+        for (const [day, phone, changes] of [
+            ["2028-02-10", alex, { amountCents: 95_000 }],
+            ["2028-03-20", alex, { active: false }],
+            ["2028-05-05", alex, { active: true }],
+            ["2028-06-05", sam, { dayOfMonth: 20 }],
+        ]) {
+            on(day);
+            await open(phone);
+            await change(phone, changes);
+        }
+        on("2028-07-20");
+        await open(sam);
+        expect((await end()).map((rent) => rent.slice(5))).toEqual([
+            "01-01 900",
+            "02-01 900",
+            "03-01 950",
+            "06-01 950",
+            "07-20 950",
+        ]);
     });
 
     it("when its day moves twice", async () => {
