@@ -36,6 +36,3 @@ const instancesByTemplate = memoByRef(
 
 export const instancesOf = (ledger: Ledger, { id, paysFor }: RecurringTemplate): InstancesByDueDate =>
     instancesByTemplate(paysFor ? ledger.transfers : ledger.expenses).get(id) ?? NO_INSTANCES;
-
-export const allInstances = <Row extends Entry>(entries: Table<Row>): Row[] =>
-    entries.flatMap((shard) => instancesInShard(shard)) as Row[];

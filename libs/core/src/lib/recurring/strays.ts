@@ -6,9 +6,9 @@ import { isPersonsStamp } from "../ledger/lastWrite";
 import type { Ledger } from "../ledger/ledger";
 import { stampsOf } from "../ledger/stamps";
 import { memoByRefs } from "../values/memo";
-import { courseOf, termsDueOn } from "./course";
+import { courseOf, termsDueOn, type Course } from "./course";
 import { dueDateOf, instancesOf } from "./instances";
-import { areInSamePeriod, isDueDate } from "./schedule";
+import { areInSamePeriod, isDueDate, type Frequency } from "./schedule";
 
 // A stray is an instance on a day that was not due. A phone that has not heard of an edit makes one by the old
 // schedule, and a person makes one by ticking a past date of a changed start.
@@ -39,9 +39,19 @@ const keptStraysOf = memoByRefs((template: RecurringTemplate, ledger: Ledger): r
     )
 );
 
-/** The strays that have taken this due date's turn in its week, month or year. A person may have deleted one since. */
+/** Whether a schedule of that frequency can have made the stray. True too if the history has none that can. */
+const mayBeOfFrequency = ({ runs }: Course, stray: Entry, frequency: Frequency): boolean => {
+    const sources = runs.filter(({ terms }) => isDueDate(terms, dueDateOf(stray)));
+    return sources.length === 0 || sources.some(({ terms }) => terms.frequency === frequency);
+};
+
+/**
+ * The strays that have taken this due date's turn in its week, month or year. A person may have deleted one since.
+ * A monthly stray does not stand in for a yearly instance.
+ */
 export const standInsFor = (ledger: Ledger, template: RecurringTemplate, dueDate: Day): Entry[] =>
     keptStraysOf(template, ledger).filter((stray) => {
-        const { frequency } = termsDueOn(courseOf(template), dueDate) ?? template;
-        return areInSamePeriod(frequency, dueDate, dueDateOf(stray));
+        const course = courseOf(template);
+        const { frequency } = termsDueOn(course, dueDate) ?? template;
+        return areInSamePeriod(frequency, dueDate, dueDateOf(stray)) && mayBeOfFrequency(course, stray, frequency);
     });

@@ -46,8 +46,8 @@ describe("a rent that was edited on a phone which had not heard of the new day",
         book.write(planCatchUp(book.ledger, book.today));
         return entriesWithin(book.ledger, monthPeriod("2027-06")).map(({ date }) => date);
     };
-    const moved = () => {
-        const { book, before, edit } = withEditedTemplate({ dayOfMonth: 25 }, "2027-06-20", { dayOfMonth: 5 });
+    const moved = (changes = { dayOfMonth: 5 }) => {
+        const { book, before, edit } = withEditedTemplate({ dayOfMonth: 25 }, "2027-06-20", changes);
         book.today = "2027-06-30";
         const [onTime] = planCatchUp(book.ledger, book.today);
         const withNote = ({ type, record }) => ({
@@ -64,6 +64,12 @@ describe("a rent that was edited on a phone which had not heard of the new day",
         expect([juneOf(book), doubledDays(book)]).toEqual([["2027-06-25"], []]);
         book.remove(stray.record.id);
         expect(juneOf(book)).toEqual([]);
+    });
+
+    it("does not take the turn of a whole year", () => {
+        const { book, stray } = moved({ frequency: "yearly", startDate: "2027-06-28", dayOfMonth: 28 });
+        book.write([stray]);
+        expect(juneOf(book)).toEqual(["2027-06-28", "2027-06-25"]);
     });
 
     it("is flagged if the other was edited too, also after a later edit", () => {
