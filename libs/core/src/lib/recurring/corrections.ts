@@ -91,8 +91,9 @@ const withFieldsOfBuilt = (ledger: Ledger, template: RecurringTemplate, instance
 const areFlagged = (ledger: Ledger, first: Entry, second: Entry): boolean =>
     findRow(ledger.duplicateFlags, flagIdFor(...([first.id, second.id].sort() as [string, string]))) !== undefined;
 
-/** A pair that is already flagged as possible duplicates is left for the couple to decide. */
-const hasLiveStandIn = (ledger: Ledger, template: RecurringTemplate, instance: Entry): boolean =>
+/** The couple decide on a pair that is already flagged as possible duplicates, or that is from an earlier frequency. */
+const hasLiveStandIn = (ledger: Ledger, template: RecurringTemplate, instance: Entry, terms: TemplateTerms): boolean =>
+    terms.frequency === template.frequency &&
     standInsFor(ledger, template, dueDateOf(instance)).some(
         (stray) => !stray.deleted && !areFlagged(ledger, stray, instance)
     );
@@ -119,7 +120,10 @@ export const withTermsOfItsDay = <Instance extends Entry>(ledger: Ledger, instan
         return instance;
     }
     const terms = termsDueOn(course, dueDate);
-    if ((terms === undefined || hasLiveStandIn(ledger, template, instance)) && !isEditedOrReturned(ledger, instance)) {
+    if (
+        (terms === undefined || hasLiveStandIn(ledger, template, instance, terms)) &&
+        !isEditedOrReturned(ledger, instance)
+    ) {
         return { ...instance, deleted: true, lapsed: true };
     }
     const built = terms && !matchesTerms(instance, terms) && instanceAt(ledger, template.id, terms, dueDate);

@@ -39,11 +39,8 @@ const keptStraysOf = memoByRefs((template: RecurringTemplate, ledger: Ledger): r
     )
 );
 
-/** Whether a schedule of that frequency can have made the stray. True too if the history has none that can. */
-const mayBeOfFrequency = ({ runs }: Course, stray: Entry, frequency: Frequency): boolean => {
-    const sources = runs.filter(({ terms }) => isDueDate(terms, dueDateOf(stray)));
-    return sources.length === 0 || sources.some(({ terms }) => terms.frequency === frequency);
-};
+const mayBeOfOtherFrequency = ({ runs }: Course, stray: Entry, frequency: Frequency): boolean =>
+    runs.some(({ terms }) => terms.frequency !== frequency && isDueDate(terms, dueDateOf(stray)));
 
 /**
  * The strays that have taken this due date's turn in its week, month or year. A person may have deleted one since.
@@ -53,5 +50,7 @@ export const standInsFor = (ledger: Ledger, template: RecurringTemplate, dueDate
     keptStraysOf(template, ledger).filter((stray) => {
         const course = courseOf(template);
         const { frequency } = termsDueOn(course, dueDate) ?? template;
-        return areInSamePeriod(frequency, dueDate, dueDateOf(stray)) && mayBeOfFrequency(course, stray, frequency);
+        return (
+            areInSamePeriod(frequency, dueDate, dueDateOf(stray)) && !mayBeOfOtherFrequency(course, stray, frequency)
+        );
     });

@@ -2,7 +2,7 @@ import type { Entry, RecurringTemplate, Transfer } from "@couple-expenses/types"
 import { paidCentsOf, paidDayOf } from "../balance/paid";
 import { LOOKALIKE_DAYS } from "../entries/lookalikes";
 import type { Ledger } from "../ledger/ledger";
-import { allRows, findRow } from "../ledger/table";
+import { allRows, findRow, type Table } from "../ledger/table";
 import { courseOf, termsDueOn } from "../recurring/course";
 import { dueDateOf, instancesOf } from "../recurring/instances";
 import { areInSamePeriod } from "../recurring/schedule";
@@ -10,6 +10,7 @@ import { isStray } from "../recurring/strays";
 import { compareText } from "../values/collections";
 import { dayNumber } from "../values/days";
 import { isExpense } from "../values/effects";
+import { memoByRef } from "../values/memo";
 
 // Possible duplicates that only a template can reveal.
 
@@ -47,7 +48,7 @@ const isBesideStandingOrder = (ordered: Transfer, other: Transfer): boolean =>
     !other.opening &&
     Math.abs(dayNumber(paidDayOf(ordered)) - dayNumber(paidDayOf(other))) <= LOOKALIKE_DAYS;
 
-const transfersBesideStandingOrders = ({ transfers }: Ledger): Pair[] => {
+const transfersBesideStandingOrders = memoByRef((transfers: Table<Transfer>): Pair[] => {
     const live = allRows(transfers).filter(({ deleted }) => !deleted);
     return live
         .filter(({ recurringId }) => recurringId !== undefined)
@@ -59,11 +60,11 @@ const transfersBesideStandingOrders = ({ transfers }: Ledger): Pair[] => {
                 )
                 .map((other): Pair => [ordered, other])
         );
-};
+});
 
 export const doubledInstances = (ledger: Ledger): Pair[] => [
     ...allRows(ledger.recurring).flatMap((template) => twoInOnePeriod(ledger, template)),
-    ...transfersBesideStandingOrders(ledger),
+    ...transfersBesideStandingOrders(ledger.transfers),
 ];
 
 /** Whether a flagged pair of live entries would still be flagged for one of these reasons. */
