@@ -33,6 +33,9 @@ import { typedDayWords } from "./typedDayWords";
 /** The least for a thumb, so that three keys and a date fit beside another field. */
 const KEY_WIDTH = 44;
 
+/** A long date may reach into the empty edge of a key. Not in a style sheet, which Paper's padding would beat on the web. */
+const BETWEEN_STEPS = { paddingLeft: KEY_WIDTH - 10, paddingRight: 2 * KEY_WIDTH - 10, textAlign: "center" } as const;
+
 const FieldKey: React.FC<{ icon: IconName; label: string; onPress: () => void }> = ({ icon, label, onPress }) => (
     <Touchable aria-label={label} onPress={onPress} style={styles.key}>
         <Icon name={icon} color={useColors().onSurfaceVariant} />
@@ -103,7 +106,7 @@ export const DayField = <Form extends FieldValues>({
                 }}
                 selectTextOnFocus
                 autoCorrect={false}
-                contentStyle={hasSteps ? styles.betweenSteps : styles.besideCalendar}
+                contentStyle={hasSteps && BETWEEN_STEPS}
                 leading={stepKey(-1, "previous", t("field.dayBefore"))}
                 trailing={
                     <Row gap={0}>
@@ -133,7 +136,4 @@ export const DayField = <Form extends FieldValues>({
 
 const styles = StyleSheet.create({
     key: { width: KEY_WIDTH, alignItems: "center" },
-    besideCalendar: { paddingRight: KEY_WIDTH },
-    // A long date may reach into the empty edge of a key.
-    betweenSteps: { paddingLeft: KEY_WIDTH - 10, paddingRight: 2 * KEY_WIDTH - 10, textAlign: "center" },
 });

@@ -3,9 +3,9 @@ import { t } from "@couple-expenses/translations";
 import type { PersonId } from "@couple-expenses/types";
 import type React from "react";
 import { useController, type FieldValues } from "react-hook-form";
-import { Choice } from "../components/ui/Choice";
 import { Fill, Row } from "../components/ui/Layout";
 import { Revealed } from "../components/ui/RevealingScroll";
+import { Segmented } from "../components/ui/Segmented";
 import { Text } from "../components/ui/Text";
 import { TextBox } from "../components/ui/TextBox";
 import { useNames } from "../hooks/store";
@@ -50,7 +50,7 @@ export const PaidField = <Form extends FieldValues>({
 
     return (
         <Revealed when={isDirty && chosen === "custom"}>
-            <Choice
+            <Segmented
                 label={t(`payer.howMuch.${verb}`)}
                 hideLabel={verb === "pays"}
                 value={chosen}

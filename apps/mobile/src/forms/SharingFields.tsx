@@ -4,9 +4,9 @@ import { useState } from "react";
 import type React from "react";
 import { useController, useFormState, useWatch, type Control } from "react-hook-form";
 import { personOptions } from "../components/ledger/options";
-import { Choice } from "../components/ui/Choice";
 import { Fold } from "../components/ui/Fold";
 import { Revealed } from "../components/ui/RevealingScroll";
+import { Segmented } from "../components/ui/Segmented";
 import { useNames } from "../hooks/store";
 import { splitText } from "../wording/splits";
 import { SwitchField } from "./ChoiceField";
@@ -24,7 +24,7 @@ const SplitChoice: React.FC<{ control: Control<SharedForm>; usual: Preset }> = (
     const chosen = typeof split === "string" ? split : "custom";
     return (
         <Revealed when={wasTapped && typeof split !== "string" && split.way}>
-            <Choice
+            <Segmented
                 label={t("split.title")}
                 hideLabel
                 value={chosen}

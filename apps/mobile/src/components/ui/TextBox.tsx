@@ -24,6 +24,9 @@ export interface TextBoxProps extends Omit<TextInputProps, "error" | "label" | "
     frame?: React.FC<React.PropsWithChildren<{ label: string }>>;
 }
 
+/** Not in a style sheet: on the web, that would lose to the padding that Paper sets inline. */
+const BESIDE_BUTTON = { paddingRight: TOUCH_TARGET };
+
 /** Where a sheet learns which of its fields is the first. */
 export const FirstFieldContext = createContext<React.RefObject<Input | null> | null>(null);
 
@@ -38,6 +41,7 @@ export const TextBox: React.FC<TextBoxProps> = ({
     below,
     frame: Frame,
     style,
+    contentStyle,
     selectTextOnFocus,
     onFocus,
     onBlur,
@@ -84,7 +88,7 @@ export const TextBox: React.FC<TextBoxProps> = ({
             }}
             outlineStyle={styles.outline}
             style={[{ backgroundColor: colors.surface }, style]}
-            contentStyle={trailing ? styles.besideButton : undefined}
+            contentStyle={[styles.content, Boolean(trailing) && BESIDE_BUTTON, contentStyle]}
             {...(onSubmitEditing ? { onSubmitEditing } : ENTER_MOVES_ON)}
             {...props}
         />
@@ -119,7 +123,8 @@ export const TextBox: React.FC<TextBoxProps> = ({
 
 const styles = StyleSheet.create({
     outline: { borderRadius: 12 },
-    besideButton: { paddingRight: TOUCH_TARGET },
+    // A browser would keep a narrow input at its own width, and let its text run under the buttons.
+    content: { minWidth: 0, maxWidth: "100%" },
     leading: { position: "absolute", left: 0, bottom: 1 },
     trailing: { position: "absolute", right: 2, bottom: 1 },
     unseen: { display: "none" },

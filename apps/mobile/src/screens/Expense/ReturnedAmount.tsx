@@ -3,8 +3,8 @@ import { inOneLine, t } from "@couple-expenses/translations";
 import type React from "react";
 import { useController, type Control } from "react-hook-form";
 import { StyleSheet } from "react-native";
-import { Choice } from "../../components/ui/Choice";
 import { Revealed } from "../../components/ui/RevealingScroll";
+import { Segmented } from "../../components/ui/Segmented";
 import { AmountField } from "../../forms/AmountField";
 import { amountField } from "../../forms/schemas";
 import { useNames } from "../../hooks/store";
@@ -29,7 +29,7 @@ const WhoseThing: React.FC<Props> = ({ control, typed, returning: { left, record
         thing && !isPartOfMixed(left, amountCents) ? [thing] : returnableThings(left, amountCents, recorded);
     return (
         <Revealed when={fieldState.invalid && formState.submitCount} style={styles.question}>
-            <Choice<Whose>
+            <Segmented<Whose>
                 label={t("returns.question")}
                 error={fieldState.error?.message}
                 options={[...offered.map(({ whose }) => whose), "mix" as const].map((value) => ({
