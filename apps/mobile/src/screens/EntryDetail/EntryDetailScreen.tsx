@@ -1,39 +1,31 @@
 import {
-    canBeCopied,
-    canBeReturned,
     categoryFor,
     findEntry,
+    fullEffectOf,
     isExpense,
     settledStateOf,
     settlementPaidBy,
-    transferKindOf,
+    signedFor,
 } from "@couple-expenses/core";
 import { t } from "@couple-expenses/translations";
 import type { Entry } from "@couple-expenses/types";
 import type React from "react";
 import { StyleSheet } from "react-native";
 import { EntryBadge } from "../../components/ledger/Badges";
+import { Meaning } from "../../components/ledger/Meaning";
 import { Shares } from "../../components/ledger/Shares";
-import { useDeleteEntry } from "../../components/ledger/useDeleteEntry";
 import { Button } from "../../components/ui/Button";
 import { EmptyState } from "../../components/ui/EmptyState";
 import { Card, Fill, roomFor, Row } from "../../components/ui/Layout";
-import { Failure } from "../../components/ui/Notice";
 import { Screen } from "../../components/ui/Screen";
 import { Text } from "../../components/ui/Text";
-import { useLedger } from "../../hooks/store";
-import { useAction } from "../../hooks/useAction";
+import { useLedger, useMeId } from "../../hooks/store";
 import type { ScreenProps } from "../../routes";
+import { loanMeaning, ownPhrase } from "../../wording/balance";
 import { entryAmount, entryTitle } from "../../wording/entries";
+import { EntryActions } from "./EntryActions";
 import { entryFacts } from "./entryFacts";
 import { RelatedEntries, ReturnedSoFar } from "./RelatedEntries";
-
-const sheetFor = (entry: Entry): "ExpenseSheet" | "TransferSheet" | "OpeningDebtSheet" => {
-    if (isExpense(entry)) {
-        return "ExpenseSheet";
-    }
-    return entry.opening ? "OpeningDebtSheet" : "TransferSheet";
-};
 
 const titleFor = (entry: Entry | undefined): string => {
     if (entry === undefined) {
@@ -48,8 +40,7 @@ const titleFor = (entry: Entry | undefined): string => {
 export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ navigation, route }) => {
     const { id } = route.params;
     const ledger = useLedger();
-    const deleteEntry = useDeleteEntry();
-    const { run, failure } = useAction();
+    const meId = useMeId();
     const entry = findEntry(ledger, id);
     const title = titleFor(entry);
 
@@ -66,6 +57,8 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
     }
     const settlement = isExpense(entry) ? null : settlementPaidBy(ledger, entry);
     const settledState = settledStateOf(ledger, entry);
+    const ownCents = isExpense(entry) ? signedFor(meId, fullEffectOf(entry)) : 0;
+    const meaning = entry.loan ? loanMeaning(meId, entry) : isExpense(entry) && ownPhrase(ownCents);
 
     const actions = settlement ? (
         <>
@@ -77,44 +70,7 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
             />
         </>
     ) : (
-        <>
-            <Failure message={failure} />
-            {(isExpense(entry) ? canBeCopied(ledger, entry) : transferKindOf(ledger, entry) === "transfer") && (
-                <Row wrap>
-                    <Button
-                        grow
-                        kind="tonal"
-                        label={t("detail.duplicate")}
-                        onPress={() =>
-                            navigation.navigate(isExpense(entry) ? "ExpenseSheet" : "TransferSheet", { copyId: id })
-                        }
-                    />
-                    {isExpense(entry) && canBeReturned(ledger, entry) && (
-                        <Button
-                            grow
-                            kind="tonal"
-                            label={t("detail.recordReturn")}
-                            onPress={() => navigation.navigate("ExpenseSheet", { returnId: id })}
-                        />
-                    )}
-                </Row>
-            )}
-            <Row wrap>
-                <Button
-                    grow
-                    kind="destructive"
-                    icon="delete"
-                    label={t("action.delete")}
-                    onPress={() => run(async () => (await deleteEntry(entry)) && navigation.goBack())}
-                />
-                <Button
-                    grow
-                    icon="edit"
-                    label={t("action.edit")}
-                    onPress={() => navigation.navigate(sheetFor(entry), { editId: id })}
-                />
-            </Row>
-        </>
+        <EntryActions entry={entry} />
     );
 
     return (
@@ -130,6 +86,7 @@ export const EntryDetailScreen: React.FC<ScreenProps<"EntryDetail">> = ({ naviga
                         <Text kind="strong">{entryTitle(ledger, entry)}</Text>
                         <Text kind="sentence">{entryAmount(entry)}</Text>
                         {settledState !== "open" && <Text kind="hint">{t(`entry.${settledState}`)}</Text>}
+                        {settledState === "open" && meaning && <Meaning text={meaning} ownCents={ownCents} />}
                         {isExpense(entry) && <ReturnedSoFar purchase={entry} />}
                     </Fill>
                 </Row>

@@ -24,21 +24,26 @@ import { transferFacts } from "./transferFacts";
 
 type Fact = [label: string, value: string];
 
-const recurrenceOf = (ledger: Ledger, { recurringId }: Expense): string => {
-    const stored = findRow(ledger.recurring, recurringId);
+/** The recurring expense or standing order that made the entry. */
+const sourceText = (ledger: Ledger, entry: Entry): string => {
+    const stored = findRow(ledger.recurring, entry.recurringId);
     if (stored === undefined) {
         return "";
     }
-    const template = t("detail.template", {
-        frequency: t(`recurring.${stored.frequency}`),
-        name: purchaseTitle(ledger, stored),
-    });
+    const frequency = t(`recurring.${stored.frequency}`);
+    const template = isExpense(entry)
+        ? t("detail.template", { frequency, name: purchaseTitle(ledger, stored) })
+        : frequency;
     return stored.deleted ? t("detail.endedTemplate", { template }) : template;
 };
 
 const expenseFacts = (ledger: Ledger, expense: Expense): Fact[] => {
     const names = namesIn(ledger.persons);
     const split = namedSplitText(shownSplitOf(ledger, expense), names);
+    const sharing: Fact[] = [
+        [t("detail.shared"), hasPersonalItems(expense) ? money.amount(sharedCentsOf(expense)) : ""],
+        [t("split.title"), expense.ownSplit ? t("detail.ownSplit", { split }) : split],
+    ];
     const position = positionIn(expense);
     return [
         [t("field.date"), longDay(expense.date)],
@@ -53,11 +58,8 @@ const expenseFacts = (ledger: Ledger, expense: Expense): Fact[] => {
             const cents = personalCentsOf(id, expense);
             return [t("detail.onlyFor", { name: names[id] }), cents === 0 ? "" : money.amount(cents)];
         }),
-        [t("detail.shared"), hasPersonalItems(expense) ? money.amount(sharedCentsOf(expense)) : ""],
-        [t("split.title"), expense.ownSplit ? t("detail.ownSplit", { split }) : split],
+        ...(sharedCentsOf(expense) > 0 ? sharing : []),
         [t("detail.location"), position ? `${position.lat.toFixed(5)}, ${position.lng.toFixed(5)}` : ""],
-        [t("detail.repeats"), recurrenceOf(ledger, expense)],
-        [t("detail.addedBy"), expense.recurringId === null ? names[expense.createdBy] : ""],
     ];
 };
 
@@ -72,8 +74,13 @@ export const entryFacts = (ledger: Ledger, entry: Entry): Fact[] => {
     const own = isExpense(entry) ? expenseFacts(ledger, entry) : transferFacts(ledger, entry);
     const facts: Fact[] = [
         ...own,
-        [t("detail.changedBy"), lastEditorName(ledger, entry)],
         [t("field.note"), entry.note],
+        [t(isExpense(entry) ? "detail.repeats" : "recurring.standingOrder"), sourceText(ledger, entry)],
+        [
+            t("detail.addedBy"),
+            isExpense(entry) && entry.recurringId === null ? namesIn(ledger.persons)[entry.createdBy] : "",
+        ],
+        [t("detail.changedBy"), lastEditorName(ledger, entry)],
     ];
     return facts.filter(([, value]) => value !== "");
 };

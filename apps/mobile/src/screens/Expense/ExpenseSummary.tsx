@@ -1,4 +1,4 @@
-import { effectOf, PERSON_IDS, shareOf, type ExpenseForecast } from "@couple-expenses/core";
+import { fullEffectOf, PERSON_IDS, shareOf, type ExpenseForecast } from "@couple-expenses/core";
 import { inOneLine, t } from "@couple-expenses/translations";
 import { useState } from "react";
 import type React from "react";
@@ -33,6 +33,7 @@ const Facts: React.FC<{ expense: ExpenseForm }> = ({ expense: { typed, draft, pr
                 ownSplit !== undefined && splitText(ownSplit ?? presets.split.split, names),
                 draft.ownPaid && paidRatioText(draft.ownPaid, draft.refund),
                 draft.onlyACents + draft.onlyBCents > 0 && t("entry.personal"),
+                draft.loan && t("loan.entry"),
                 date && nearDayText(date, today)
             )}
         </Text>
@@ -44,7 +45,7 @@ const Forecast: React.FC<ExpenseForecast> = ({ expense, consequence }) => {
     const names = useNames();
     return (
         <>
-            {expense.joint && effectOf(expense) === 0 ? (
+            {expense.joint && fullEffectOf(expense) === 0 ? (
                 <Text kind="label" color={colors.primary}>
                     {t("payer.nothingOwed")}
                 </Text>

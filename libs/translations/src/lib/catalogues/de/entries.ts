@@ -150,6 +150,7 @@ export const entries: SameKeys<typeof english> = {
         purchase: "Der Kauf",
         partlyBack: "{{returned}} erstattet, {{left}} übrig",
         allBack: "Ganz erstattet",
+        repeat: "Wiederholen",
         repeats: "Feste Ausgabe",
         template: "{{frequency}}: {{name}}",
         endedTemplate: "{{template}} (gelöscht)",

@@ -138,6 +138,7 @@ export const entries = {
         purchase: "The purchase",
         partlyBack: "{{returned}} came back, {{left}} is left",
         allBack: "All of it came back",
+        repeat: "Repeat",
         repeats: "Repeats",
         template: "{{frequency}}: {{name}}",
         endedTemplate: "{{template}} (deleted)",
