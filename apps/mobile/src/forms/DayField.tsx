@@ -7,10 +7,11 @@ import {
     type DayReading,
     TYPABLE_DAYS,
     type DayAnchor,
+    type DayWords,
     type Month,
     type Period,
 } from "@couple-expenses/core";
-import { t } from "@couple-expenses/translations";
+import { dayWords, t } from "@couple-expenses/translations";
 import type { Day } from "@couple-expenses/types";
 import { useState } from "react";
 import type React from "react";
@@ -28,13 +29,17 @@ import { useToday } from "../hooks/store";
 import { useColors } from "../theme";
 import { dayField, typedDayText, type TypedDay } from "./schemas";
 import type { FieldProps } from "./TextField";
-import { typedDayWords } from "./typedDayWords";
 
 /** The least for a thumb, so that three keys and a date fit beside another field. */
 const KEY_WIDTH = 44;
 
 /** A long date may reach into the empty edge of a key. Not in a style sheet, which Paper's padding would beat on the web. */
 const BETWEEN_STEPS = { paddingLeft: KEY_WIDTH - 10, paddingRight: 2 * KEY_WIDTH - 10, textAlign: "center" } as const;
+
+/** By the phone's region, not the app's language: English is written both ways. */
+const phoneOrder = (): DayWords["order"] =>
+    // Not formatToParts, which does not name the parts in Hermes on iOS.
+    /11\D+22/.test(new Date(2000, 10, 22).toLocaleDateString()) ? "monthFirst" : "dayFirst";
 
 const FieldKey: React.FC<{ icon: IconName; label: string; onPress: () => void }> = ({ icon, label, onPress }) => (
     <Touchable aria-label={label} onPress={onPress} style={styles.key}>
@@ -49,7 +54,6 @@ interface Props {
     hint?: string;
     /** Keys for the day before and the day after. */
     hasSteps?: boolean;
-    offersYesterday?: boolean;
     /** For a day that is typed without its year. By default, today. */
     anchor?: DayAnchor;
 }
@@ -61,8 +65,7 @@ export const DayField = <Form extends FieldValues>({
     label,
     hint,
     allowed = TYPABLE_DAYS,
-    offersYesterday,
-    hasSteps = offersYesterday,
+    hasSteps,
     anchor,
 }: FieldProps<Form, TypedDay> & Props): React.ReactElement => {
     const today = useToday();
@@ -72,7 +75,8 @@ export const DayField = <Form extends FieldValues>({
     } = useController({ control, name });
     const [month, setMonth] = useState<Month | null>(null);
     const selected = dayField.safeParse(value).data ?? null;
-    const read = (text: string): DayReading => readTypedDay(text, today, anchor ?? { day: today }, typedDayWords());
+    const read = (text: string): DayReading =>
+        readTypedDay(text, today, anchor ?? { day: today }, { ...dayWords(), order: phoneOrder() });
     const nearestAllowed = (day: Day): Day => earlierDay(laterDay(day, allowed.from), allowed.to);
     const open = (): void => setMonth(monthOf(nearestAllowed(selected ?? today)));
     // The keypad stays up, for the amount that is being typed.

@@ -14,10 +14,20 @@ const { Navigator, Screen } = createBottomTabNavigator<TabRoutes>();
 const HistoryScreen = deferred("HistoryScreen");
 const StatsScreen = deferred("StatsScreen");
 
+/** The open tab's icon lies on a pill, so that colour is not its only sign. */
+const TabIcon: React.FC<{ icon: IconName; color: string; isOpen: boolean }> = ({ icon, color, isOpen }) => {
+    const { colors } = useTheme();
+    return (
+        <View style={[styles.pill, isOpen && { backgroundColor: colors.primaryContainer }]}>
+            <Icon name={icon} color={color} />
+        </View>
+    );
+};
+
 const tab = (title: string, icon: IconName): BottomTabNavigationOptions => ({
     title,
     tabBarAccessibilityLabel: title,
-    tabBarIcon: ({ color }) => <Icon name={icon} color={color} />,
+    tabBarIcon: ({ color, focused }) => <TabIcon icon={icon} color={color} isOpen={focused} />,
 });
 
 export const Tabs: React.FC = () => {
@@ -42,4 +52,7 @@ export const Tabs: React.FC = () => {
     );
 };
 
-const styles = StyleSheet.create({ fill: { flex: 1 } });
+const styles = StyleSheet.create({
+    fill: { flex: 1 },
+    pill: { width: 56, height: 28, alignItems: "center", justifyContent: "center", borderRadius: 14 },
+});

@@ -1,6 +1,6 @@
 import { Children, createContext, use } from "react";
 import type React from "react";
-import { StyleSheet, View, type ViewProps } from "react-native";
+import { PixelRatio, StyleSheet, View, type ViewProps } from "react-native";
 import { ON_CATEGORY_COLOR, useColors } from "../../theme";
 import { Badge } from "./Badge";
 import type { ChipProps } from "./Choice";
@@ -9,6 +9,7 @@ import { Text } from "./Text";
 import { Touchable } from "./Touchable";
 
 const MOST_IN_ONE_ROW = 6;
+const GRID_COLUMNS = Math.max(2, Math.round(4 / PixelRatio.getFontScale()));
 const BADGE_SIZE = 38;
 
 const IsGridContext = createContext(false);
@@ -19,7 +20,7 @@ export const Tiles: React.FC<ViewProps> = (props) => {
     return Children.count(props.children) > MOST_IN_ONE_ROW ? <IsGridContext value>{tiles}</IsGridContext> : tiles;
 };
 
-/** An option as an icon above its name. Only the chosen one is filled. */
+/** An option as an icon above its name. Only the chosen one is filled. A single word is cut short, never broken. */
 export const Tile: React.FC<ChipProps> = ({ label, icon = "category", dot, role, selected, onPress }) => {
     const colors = useColors();
     const isInGrid = use(IsGridContext);
@@ -36,7 +37,12 @@ export const Tile: React.FC<ChipProps> = ({ label, icon = "category", dot, role,
                 color={selected ? ON_CATEGORY_COLOR : colors.onSurfaceVariant}
                 fill={selected ? dot : colors.surfaceVariant}
             />
-            <Text kind="caption" numberOfLines={2} color={selected ? colors.onSurface : undefined} style={styles.name}>
+            <Text
+                kind="caption"
+                numberOfLines={label.includes(" ") ? 2 : 1}
+                color={selected ? colors.onSurface : undefined}
+                style={styles.name}
+            >
                 {label}
             </Text>
         </Touchable>
@@ -77,7 +83,7 @@ const styles = StyleSheet.create({
         paddingTop: 4,
         paddingBottom: 2,
     },
-    inGrid: { flexGrow: 0, minWidth: "25%" },
+    inGrid: { flexGrow: 0, width: `${100 / GRID_COLUMNS}%` },
     emptyBadge: {
         width: BADGE_SIZE,
         height: BADGE_SIZE,
