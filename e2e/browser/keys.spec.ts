@@ -31,6 +31,10 @@ browserSuite("keys", ({ onboarded, couple }) => {
         await expect(phone.field("Amount")).toBeFocused();
         await expect(phone.field("Amount")).toHaveAccessibleDescription("In euros");
         await keyboard.type("40\nCorner Market\n");
+        await expect(phone.field("Date")).toBeFocused();
+        await press(phone, "ControlOrMeta+a");
+        await keyboard.type("14\n\n");
+        await expect(phone.field("Date")).toHaveValue("14 Feb 2027");
         await expect(phone.option("Alex")).toBeFocused();
         await press(phone, "ArrowRight", "Tab");
         await expect(phone.option("Sam")).toBeChecked();

@@ -128,7 +128,7 @@ browserSuite("the ledger on one phone", ({ open, onboarded }) => {
         await expect(phone.sentence).toHaveText("Alex owes Sam €60.99");
         await phone.tap(phone.sentence);
         await expect(phone.page.getByTestId("own-sum")).toHaveText(
-            "You paid€10.01Your share€75.00You sent€4.00So you owe€60.99"
+            "You paid€10.01−Your share€75.00+You sent€4.00=So you owe€60.99"
         );
         await expect(phone.page.getByTestId("explanation-line")).toHaveText([
             "Rent€100.0070/30you owe €70.00",
@@ -191,12 +191,12 @@ browserSuite("the ledger on one phone", ({ open, onboarded }) => {
         await expect(phone.page.getByRole("alert")).toHaveText(["Use at most 30 characters", "Enter a name"]);
         await phone.onboard("<b>Al</b>", ["<b>Al</b>", "Sam & Co"]);
 
-        await phone.typeExpense({ amount: "1.234", merchant: "m".repeat(101), date: "5/3/2027" });
+        await phone.typeExpense({ amount: "1.234", merchant: "m".repeat(101), date: "31 Feb" });
         await phone.tap("Save");
         await expect(phone.page.getByRole("alert")).toHaveText([
             /thousands or cents/,
             /100 characters/,
-            /either way round/,
+            /Enter a date such as/,
         ]);
         await expect(phone.field("Amount")).toHaveValue("1.234");
         await phone.type({ Amount: "1000000.01", Merchant: "", Date: "5 Mar 2027" });

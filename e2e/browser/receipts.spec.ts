@@ -42,10 +42,10 @@ browserSuite("entering receipts", ({ open, onboarded }) => {
         await expect(phone.sentence).toHaveText("Sam owes Alex €6.06");
     });
 
-    it("keeps the payer, offers Yesterday, asks about a far date, and undoes from the toast", async () => {
+    it("keeps the payer, steps back a day, asks about a far date, and undoes from the toast", async () => {
         const phone = await onboarded();
         await phone.typeExpense({ amount: "10", payer: "Sam" });
-        await phone.tap(phone.checkbox("Yesterday"));
+        await phone.tap("Day before", "Day before", "Day after");
         await phone.tap("Save and add another");
         await expect(phone.field("Amount")).toHaveValue("");
         await expect(phone.option("Sam")).toBeChecked();
@@ -173,7 +173,7 @@ browserSuite("entering receipts", ({ open, onboarded }) => {
         await expect(saveLocation).toBeInViewport();
         await phone.tap("Close", /^Pharmacy/, "Duplicate for today");
         await expect(saveLocation).not.toBeChecked();
-        await phone.tap("Close");
+        await phone.tap("Close", "Back");
 
         await phone.page.evaluate(() => {
             const read = navigator.geolocation.getCurrentPosition.bind(navigator.geolocation);

@@ -118,7 +118,7 @@ browserSuite("who bears what", ({ onboarded }) => {
         await expect(phone.text("Nobody owes anything for this.")).toBeVisible();
         await phone.tap(phone.fold, phone.option("Half each"));
         await phone.save();
-        await expect(phone.button(/^Rent/)).toContainText("Monthly · Both pay");
+        await expect(phone.button(/^Rent/)).toContainText("Both pay");
         await phone.tap("Back", "Back");
         await phone.setClock("2027-04-01T08:00:00+02:00");
         await expect(phone.sentence).toHaveText("Alex owes Sam €200.00");
