@@ -1,4 +1,5 @@
-import { nextId, RENT } from "@couple-expenses/testing";
+import { changeSplit, deleteTemplate, setEntryDeleted, takeBackSplit } from "@couple-expenses/redux";
+import { aTemplate, couple, GROCERIES, nextId, RENT } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect } from "../support";
 import { browserSuite } from "../support/suite";
@@ -21,7 +22,7 @@ browserSuite("Changes", ({ onboarded, withPartner }) => {
         await alex.page.reload();
         await alex.tap(newsLine(alex));
         await expect(changeRows(alex)).toHaveText([
-            /Sam changed Furniture shop: €129.00 → €29.00New · 10 Mar, 12:\d\d · you owe €50.00/,
+            /Sam changed Furniture shop: €129.00 → €29.00New · 10 Mar, 12:\d\dyou owe €50.00/,
             /Sam added Kiosk/,
             /Alex added Furniture shop: €129.00 · 10 Mar.*you get €64.50/,
         ]);
@@ -49,6 +50,72 @@ browserSuite("Changes", ({ onboarded, withPartner }) => {
             /Alex added Bakery/,
         ]);
         await expect(phone.button("Restore")).toHaveCount(0);
+    });
+
+    it("only counts several changes on Home", async () => {
+        const [first, second] = [nextId(), nextId()];
+        const { alex, sam } = await withPartner({ expenses: [{ id: first }, { id: second, amountCents: 900 }] });
+        await sam.editExpense(first, { amountCents: 100 });
+        await sam.editExpense(second, { amountCents: 200 });
+        await expect(newsLine(alex)).toHaveText("Sam made 2 changes");
+    });
+
+    it("says what Restore gives, if the entry was changed before it was deleted", async () => {
+        const id = nextId();
+        const { alex, sam } = await withPartner({ expenses: [{ id, amountCents: 7000, merchantName: "Garage" }] });
+        await alex.setOffline(true);
+        sam.partner = undefined;
+        await sam.editExpense(id, { amountCents: 70_000 });
+        await sam.run(() => setEntryDeleted(id, true));
+        await alex.setOffline(false);
+        await alex.tap(newsLine(alex));
+        await expect(changeRows(alex).first()).toContainText(
+            /Sam deleted Garage: €700.00 \(was €70.00\).*you owe €35.00/
+        );
+        await alex.tap("Restore", "Restore", "Back");
+        await expect(alex.sentence).toHaveText("Sam owes Alex €350.00");
+    });
+
+    it("restores a repeat that the partner deleted", async () => {
+        const template = aTemplate({ startDate: "2027-04-01", nextDue: "2027-04-01", amountCents: 90_000 });
+        const { alex, sam } = await withPartner({ records: [...couple(), template] });
+        await sam.run(() => deleteTemplate(template.record.id));
+        await alex.tap(newsLine(alex), "Restore", "Restore");
+        await expect(changeRows(alex)).toHaveText([
+            /Alex restored the recurring Rent: €900.00/,
+            /Sam deleted the recurring Rent: €900.00/,
+        ]);
+        await alex.tap(changeRows(alex).first());
+        await expect(alex.field("Amount")).toHaveValue("900.00");
+    });
+
+    it("restores a split that the partner took back, after a preview", async () => {
+        const id = nextId();
+        const { alex, sam } = await withPartner({
+            expenses: [{ amountCents: 10_000, date: "2027-03-05" }],
+            earlier: (phone) =>
+                phone.run(() => changeSplit({ id, split: [70, 30], categoryIds: [GROCERIES], from: "2027-03-01" })),
+        });
+        await sam.run(() => takeBackSplit(id));
+        await alex.tap(newsLine(alex));
+        await expect(changeRows(alex).first()).toContainText(
+            /Sam took back the split from 1 Mar on: 70\/30 → 50\/50 · Groceries · 1 expense.*you get €20.00/
+        );
+        await alex.tap("Restore");
+        await expect(alex.dialog).toContainText("Afterwards: Sam owes Alex €30.00");
+        await alex.tap("Restore");
+        await expect(changeRows(alex).first()).toContainText(/Alex restored the split from 1 Mar on.*you owe €20.00/);
+    });
+
+    it("offers to restore a purchase of which each deleted one copy", async () => {
+        const [first, second] = [nextId(), nextId()];
+        const { alex, sam } = await withPartner({
+            expenses: [{ id: first }, { id: second }],
+            earlier: (phone) => phone.run(() => setEntryDeleted(first, true)),
+        });
+        await sam.run(() => setEntryDeleted(second, true));
+        await alex.tap(alex.page.getByTestId("lost-purchase"), "Restore");
+        await expect(alex.sentence).toHaveText("Sam owes Alex €20.00");
     });
 
     it("has a line for a category's split", async () => {

@@ -1,4 +1,4 @@
-import { findEntry, findRow, listedTemplates, namesIn } from "@couple-expenses/core";
+import { findEntry, findRow, listedTemplates, namesIn, templateDraftOf } from "@couple-expenses/core";
 import { saveNames, saveTemplate, setEntryDeleted } from "@couple-expenses/redux";
 import { aTemplate, couple, nextId, RENT } from "@couple-expenses/testing";
 import { it } from "vitest";
@@ -69,7 +69,7 @@ browserSuite("a form that is open while the partner changes its record", ({ with
 
         await alex.tap("Back", "Recurring", /^Flat/);
         await alex.type({ Merchant: "Landlord" });
-        await sam.run(() => saveTemplate({ ...template.record, merchantName: "", amountCents: 95_000 }));
+        await sam.run(() => saveTemplate({ ...templateDraftOf(sam.ledger, template.record), amountCents: 95_000 }));
         await saveOnceItShows("Amount", "950.00");
         await expect(alex.button(/^Landlord/)).toContainText("€950.00");
         await seenBy(sam, ({ ledger }) => listedTemplates(ledger)).toMatchObject([

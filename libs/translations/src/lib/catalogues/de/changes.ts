@@ -88,7 +88,7 @@ export const changes: SameKeys<typeof english> = {
             amountCents: "{{from}} → {{to}}",
             payerId: "bezahlt von {{from}} → {{to}}",
             paid: "wer wie viel bezahlt hat {{from}} → {{to}}",
-            merchantId: "wo oder wofür {{from}} → {{to}}",
+            merchantId: "Name {{from}} → {{to}}",
             categoryId: "Kategorie {{from}} → {{to}}",
             date: "Datum {{from}} → {{to}}",
             note: "Notiz {{from}} → {{to}}",
