@@ -1,10 +1,14 @@
 import type { Entry, TypedRecord } from "@couple-expenses/types";
 import { correctionOf } from "../inheritance/correction";
+import { lastEditorOf } from "../ledger/lastWrite";
 import { findEntry, isEntryType, type Ledger, type Revision } from "../ledger/ledger";
 import { nudged } from "../ledger/stamps";
+import { findRow } from "../ledger/table";
+import { buildInstance } from "../recurring/building";
+import { dueDateOf } from "../recurring/instances";
 import { differingFacts, entryFacts, type Facts } from "./facts";
 
-// In both functions, `ledger` already holds all the records of the write that the revision belongs to.
+// In this file, `ledger` already holds all the records of the write that the revision belongs to.
 
 /**
  * The revision, ending in the version that the pass would store next. Storing that at once keeps a stale split out of
@@ -30,6 +34,20 @@ const firstCause = (earlier: Ledger, ledger: Ledger, cause: TypedRecord, facts: 
     return facts.every((fact) => inherited.includes(fact)) ? followed.cause : cause;
 };
 
+/** An instance that the partner edited before this phone had it: first it fell due, and then the partner changed it. */
+const stepsOfNewEntry = (ledger: Ledger, revision: Revision): Revision[] => {
+    const entry = revision.after as Entry;
+    const template = findRow(ledger.recurring, entry.recurringId);
+    const asDue = template && lastEditorOf(entry) !== null && buildInstance(ledger, template, dueDateOf(entry));
+    if (!asDue || entry.deleted || factsChanged(ledger, asDue, entry).length === 0) {
+        return [revision];
+    }
+    return [
+        { type: revision.type, before: undefined, after: asDue },
+        { ...revision, before: asDue },
+    ];
+};
+
 /**
  * Tells apart what an arriving entry only inherited from what a person did to it. Whatever the pass would have done to
  * this phone's version is a step of its own, with the record that caused it, unless a person has overruled that.
@@ -41,7 +59,13 @@ export const stepsOfArrival = (
     withheldIds: ReadonlySet<string>
 ): Revision[] => {
     const { type, before, after } = revision;
-    const correction = before && isEntryType(type) ? correctionOf(ledger, before as Entry, withheldIds) : null;
+    if (!isEntryType(type)) {
+        return [revision];
+    }
+    if (before === undefined) {
+        return stepsOfNewEntry(ledger, revision);
+    }
+    const correction = correctionOf(ledger, before as Entry, withheldIds);
     if (!correction?.cause) {
         return [revision];
     }

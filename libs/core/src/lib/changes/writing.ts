@@ -74,6 +74,16 @@ const joinKeyOf = (draft: DraftLine, headings: readonly SplitLine[]): string | D
     return hasFallenDue(draft) ? "due" : draft;
 };
 
+/**
+ * The order of one write's lines. What fell due goes first, before any edit of it. Split lines go last, so that they are
+ * still open when the pass runs after this write.
+ */
+const inListOrder = (drafts: readonly DraftLine[]): DraftLine[] => {
+    const byTime = [...drafts].sort((first, second) => compareText(first.line.at, second.line.at));
+    const others = byTime.filter((draft) => !hasFallenDue(draft) && !isAboutSplit(draft));
+    return [...byTime.filter(hasFallenDue), ...others, ...byTime.filter(isAboutSplit)];
+};
+
 /** The lines for one write, for each of the shards in which its revisions are stored. */
 export const linesFor = (
     write: LedgerWrite,
@@ -82,13 +92,12 @@ export const linesFor = (
 ): ChangeLine[][] => {
     const movements = movementsOf(write.earlier, shards);
     const draftsByShard = shards.map((revisions, index) => draftLinesOf(write, revisions, movements[index] ?? []));
-    const byTime = draftsByShard.flat().sort((first, second) => compareText(first.line.at, second.line.at));
-    const headings = byTime.flatMap(({ line }) => (line.type === "split" ? line : []));
+    const oldestFirst = inListOrder(draftsByShard.flat());
+    const headings = oldestFirst.flatMap(({ line }) => (line.type === "split" ? line : []));
 
     const placed = new Map<DraftLine, ChangeLine>();
     const newLines = new Map<string | DraftLine, DraftLine[]>();
-    // Split lines go last, so that they are still open when the pass runs after this write.
-    for (const draft of [...byTime.filter((one) => !isAboutSplit(one)), ...byTime.filter(isAboutSplit)]) {
+    for (const draft of oldestFirst) {
         const open = lineOfCause(draft, headings) ? undefined : lineOfCause(draft, openSplitLines);
         if (open) {
             const part = { ...asSplitPart(draft.line as RecordLine), order: open.order };

@@ -1,4 +1,12 @@
-import { allRows, draftOf, findEntry, findRow, ourSplitPeriods, returnDraftOf } from "@couple-expenses/core";
+import {
+    allRows,
+    draftOf,
+    findEntry,
+    findRow,
+    ourSplitPeriods,
+    returnDraftOf,
+    templateDraftOf,
+} from "@couple-expenses/core";
 import { aDraft, anExpense, aTemplate, couple, GROCERIES, LEISURE, nextId, RENT } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
@@ -6,6 +14,7 @@ import { selectChanges } from "../state/selectors";
 import { changeSplit, removeCategory, restoreSplitChange, saveCategory, takeBackSplit } from "./catalogEdits";
 import { markChangesSeen, selectLostEntry, selectNews } from "./changes";
 import { saveExpense, setEntryDeleted } from "./expenseEdits";
+import { saveTemplate } from "./recurringEdits";
 import { restoreLedger } from "./setup";
 import { saveTransfer } from "./settlingEdits";
 import { catchUp } from "./upkeep";
@@ -238,6 +247,40 @@ it("has one line, and no news, for instances that fall due together", async () =
         ]);
         expect(lines[0].isNews).toBeUndefined();
     }
+});
+
+it("says that an instance fell due, and that the partner changed it, if it arrives edited", async () => {
+    const { alex, sam, meet, edit, put } = await twoPhones();
+    await put(aTemplate({ startDate: "2027-05-01", nextDue: "2027-05-01", dayOfMonth: 1, amountCents: 8000 }));
+    await meet();
+    await sam.run(catchUp());
+    await edit(sam, allRows(sam.ledger.expenses)[0].id, { amountCents: 9400 });
+    await meet(sam);
+    expect(linesOf(alex).slice(0, 2)).toMatchObject([
+        { by: "B", isNews: true, before: { amountCents: 8000 }, after: { amountCents: 9400 } },
+        { by: null, before: null, after: { amountCents: 8000 } },
+    ]);
+});
+
+describe("a standing order for the loan", () => {
+    it("falls due in one line, and names whoever raised it for a transfer that is corrected", async () => {
+        const { alex, sam, later, meet, put } = await twoPhones();
+        const schedule = { startDate: "2027-06-01", nextDue: "2027-06-01", dayOfMonth: 1 };
+        const order = aTemplate({ ...schedule, amountCents: 10_000, payerId: "B", categoryId: null, paysFor: "loan" });
+        await put(order);
+        await meet();
+        await later(sam, saveTemplate({ ...templateDraftOf(sam.ledger, order.record), amountCents: 15_000 }));
+        alex.device.clock.ms = sam.device.clock.ms = new Date(2027, 6, 2, 12).getTime();
+        await alex.run(catchUp());
+        await meet(sam);
+        const corrected = { type: "transfers", by: "B", cents: 0, loanCents: -5000, isNews: true };
+        expect(linesOf(alex).slice(0, 4)).toMatchObject([
+            corrected,
+            corrected,
+            { type: "recurring", by: "B", after: { paysFor: "loan", amountCents: 15_000 } },
+            { type: "due", by: null, entryCount: 2, cents: 0, loanCents: -20_000 },
+        ]);
+    });
 });
 
 describe("the loan", () => {
