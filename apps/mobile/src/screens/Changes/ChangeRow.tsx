@@ -13,7 +13,7 @@ import { Touchable } from "../../components/ui/Touchable";
 import { useMeId, useNames, useToday } from "../../hooks/store";
 import { GUTTER, useColors } from "../../theme";
 import { effectPhrase, loanEffectPhrase } from "../../wording/balance";
-import { lineText } from "./lineText";
+import { lineWords } from "./lineText";
 import { asRestoreGives, restorableIn, type Restorable } from "./restoring";
 
 interface Props {
@@ -32,6 +32,7 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore, 
     const today = useToday();
     const { by, cents, loanCents = 0 } = line;
     const restorable = restorableIn(ledger, line);
+    const { sentence, detail } = lineWords(ledger, restorable ? asRestoreGives(ledger, line, restorable) : line, today);
     const effects = [
         { meaning: effectPhrase(meId, cents), ownCents: signedFor(meId, cents) },
         { meaning: loanEffectPhrase(meId, loanCents), ownCents: signedFor(meId, loanCents) },
@@ -72,7 +73,12 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore, 
                 <Badge icon={by === null ? "recurring" : "changes"} size={32} />
             )}
             <Fill>
-                <Text>{lineText(ledger, restorable ? asRestoreGives(ledger, line, restorable) : line, today)}</Text>
+                <Text>{detail ? t("changes.withDetail", { sentence, detail: "" }) : sentence}</Text>
+                {detail ? (
+                    <Text kind="hint" color={colors.onSurface}>
+                        {detail}
+                    </Text>
+                ) : null}
                 <SecondLine
                     text={inOneLine(isUnread && t("changes.unread"), dayAndTime(new Date(line.at)))}
                     {...effect}
@@ -104,7 +110,7 @@ export const ChangeRow: React.FC<Props> = ({ ledger, line, isUnread, onRestore, 
 };
 
 const styles = StyleSheet.create({
-    row: { flexDirection: "row", alignItems: "center", gap: 12, paddingHorizontal: GUTTER, paddingVertical: 10 },
+    row: { flexDirection: "row", alignItems: "flex-start", gap: 12, paddingHorizontal: GUTTER, paddingVertical: 10 },
     // In line with the text, past the button's own padding.
-    restore: { marginLeft: -GUTTER },
+    restore: { marginLeft: -GUTTER, marginBottom: -10 },
 });

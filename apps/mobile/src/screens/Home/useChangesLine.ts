@@ -1,4 +1,4 @@
-import { partnerOf, type Ledger } from "@couple-expenses/core";
+import { partnerOf, signedFor, type Ledger } from "@couple-expenses/core";
 import { selectLostEntry, selectNews } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useNavigation } from "@react-navigation/native";
@@ -42,5 +42,6 @@ export const useChangesLine = (ledger: Ledger, isPaymentInQuestion: boolean): Li
         return { ...line, message: waiver ?? t("changes.news", { name, count }) };
     }
     const meaning = effectPhrase(meId, only.cents) ?? loanEffectPhrase(meId, only.loanCents ?? 0);
-    return { ...line, message: lineText(ledger, only, today), meaning };
+    const ownCents = signedFor(meId, only.cents || (only.loanCents ?? 0));
+    return { ...line, message: lineText(ledger, only, today), meaning, ownCents };
 };
