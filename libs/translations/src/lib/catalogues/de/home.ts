@@ -31,7 +31,7 @@ export const home: SameKeys<typeof english> = {
     },
     loan: {
         title: "Darlehen",
-        line: "Darlehen: {{debtor}} schuldet {{amount}}",
+        line: "Darlehen: {{debtor}} schuldet {{creditor}} {{amount}}",
         evenApart: "Quitt bis auf das Darlehen",
         effect: "Darlehen: {{effect}}",
         entry: "zum Darlehen",
