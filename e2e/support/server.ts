@@ -18,10 +18,11 @@ export interface RunningServer {
 /** Starts the built server on a free port, open to sign-ups. Unless it is given a DATA_DIR, its data goes when it stops. */
 export const startServer = async (
     settings: Record<string, string> = {},
-    script = SERVER_SCRIPT
+    script = SERVER_SCRIPT,
+    ...args: string[]
 ): Promise<RunningServer> => {
     const scratch = scratchFolder();
-    const child = spawn(process.execPath, [script], {
+    const child = spawn(process.execPath, [script, ...args], {
         cwd: scratch,
         env: { PORT: "0", DATA_DIR: scratch, ALLOW_SIGNUP: "true", ...settings },
     });
