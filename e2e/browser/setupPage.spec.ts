@@ -37,11 +37,26 @@ describe.skipIf(lacksChromium())("the set-up page", () => {
         ["iPhone 14", "en-GB", [/In Safari/, /Profile Downloaded/, /switch on Couple Expenses \w{6}/]],
         ["Pixel 7", "de-AT", [/Zertifikat laden/, /CA-Zertifikat/, /couple-expenses.crt/]],
         ["Desktop Firefox", "fr-FR", [/Save the file/, /browser’s settings/, /restart the browser/]],
-    ])("shows an %s in %s only its own steps, accessibly", async (device, locale, steps) => {
+    ])("shows %s in %s only its own steps, accessibly", async (device, locale, steps) => {
         const { page } = await open((await startHome()).link, { locale, userAgent: devices[device].userAgent });
         await expect(page.getByRole("listitem")).toHaveText(steps);
         await page.evaluate(axe.source);
         expect((await page.evaluate(() => window.axe.run())).violations).toEqual([]);
+    });
+
+    it("goes on by itself once HTTPS answers, and shows what its link carried as text", async () => {
+        const carried = "code=3F9A-1C07&email=%3Cb%3E%40example.org";
+        const { url } = await startHome();
+        const phone = await open(`${url}/setup?${carried}&from=//127.0.0.9`);
+        await expect(phone.text("3F9A-1C07")).toBeVisible();
+        await phone.page.route("https://*/health", (route) =>
+            route.fulfill({ headers: { "access-control-allow-origin": "*" } })
+        );
+        await expect(phone.page.getByRole("listitem")).toHaveText([/bookmark/, /3F9A-1C07/, /<b>@example.org/]);
+        await expect(link(phone, "Open the app")).toHaveAttribute(
+            "href",
+            new RegExp(`^https://[\\w-]+\\.local:.*${carried}$`)
+        );
     });
 
     it("lets a browser go on without the certificate, where the code is typed once, even across a deletion", async () => {

@@ -39,7 +39,10 @@ body {
     background: var(--background);
     color: var(--onSurfaceVariant);
     font:
-        0.875rem/1.45 system-ui,
+        0.875rem/1.45 -apple-system,
+        BlinkMacSystemFont,
+        "Segoe UI",
+        Roboto,
         sans-serif;
     overflow-wrap: anywhere;
 }
@@ -129,7 +132,7 @@ li::before {
 li > * {
     grid-column: 2;
 }
-[data-value] {
+li [data-value] {
     padding: 12px;
     border-radius: 12px;
     background: var(--background);
@@ -138,7 +141,7 @@ li > * {
     -webkit-user-select: all;
     user-select: all;
 }
-[data-value="code"] {
+li [data-value="code"] {
     font-size: 1.5rem;
     letter-spacing: 0.08em;
 }

@@ -75,6 +75,7 @@ export const setupPage = ({ code, catalogue }: Language, { rootName, localName, 
                 <p>${words.skipLacks}</p>
                 <a data-stays-plain href="/">${words.skipAction}</a>
             </details>
+            <p data-when="code" hidden>${catalogue.account.code}: <b data-value="code"></b></p>
         </section>
         <section data-when="trusted" hidden>
             <p class="done">${words.trusted}</p>
