@@ -73,9 +73,9 @@ export const OnboardingScreen: React.FC<ScreenProps<"Onboarding">> = ({ navigati
                     label={t("onboarding.join")}
                     onPress={() => navigation.navigate("Join")}
                 />
-                <Button kind="tonal" icon="download" busy={busy} label={t("onboarding.restore")} onPress={pick} />
+                <Button kind="text" icon="download" busy={busy} label={t("onboarding.restore")} onPress={pick} />
                 <Button
-                    kind="tonal"
+                    kind="text"
                     icon="table"
                     label={t("importing.title")}
                     onPress={() => navigation.navigate("Import")}
