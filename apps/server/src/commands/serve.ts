@@ -53,6 +53,7 @@ export const serve = (settings: Settings): Promise<void> => {
         host,
         tls,
         isExposed: !LOOPBACK.test(host) || tls !== undefined || TRUST_PROXY !== undefined,
-        greeting: (listening) => describeAddresses(listening, readInterfaces(), tls?.cert),
+        // Behind a proxy, phones use its address and none of this computer's.
+        greeting: (listening) => describeAddresses(listening, TRUST_PROXY ? {} : readInterfaces(), tls?.cert),
     });
 };
