@@ -5,4 +5,4 @@ export const Logo: React.FC = () => (
     <Image aria-hidden source={require("../../../assets/icon.png")} style={styles.logo} />
 );
 
-const styles = StyleSheet.create({ logo: { width: 88, height: 88, marginBottom: 12, borderRadius: 24 } });
+const styles = StyleSheet.create({ logo: { width: 72, height: 72, marginBottom: 8, borderRadius: 20 } });
