@@ -118,7 +118,7 @@ describe("reading a Splitwise file", () => {
         ["45296,Tea,General,4.00,EUR,2.00,-2.00", "date", "45296"],
         ["1899-12-30,Tea,General,4.00,EUR,2.00,-2.00", "dateRange", "1899-12-30"],
         ["03/04/2024,Tea,General,4.00,EUR,2.00,-2.00", "dateOrder", "03/04/2024"],
-        ["2024-01-05,Tea, milk,General,4.00,EUR,2.00,-2.00", "currency", ""],
+        ["2024-01-05,Tea, milk,General,4.00,EUR,2.00,-2.00", "currencyCode", "4.00"],
         ["2024-01-05,Tea,General,04. Mai,EUR,2.00,-2.00", "amount", "04. Mai"],
         ["2024-01-05,Tea,General,2024-01-05,EUR,2.00,-2.00", "amount", "2024-01-05"],
         ["2024-01-05,Tea,General,4.000,EUR,2.00,-2.00", "amountMark", "4.000"],
