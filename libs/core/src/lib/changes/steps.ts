@@ -7,6 +7,7 @@ import { findRow } from "../ledger/table";
 import { buildInstance } from "../recurring/building";
 import { dueDateOf } from "../recurring/instances";
 import { differingFacts, entryFacts, type Facts } from "./facts";
+import { importStepOf } from "./importLines";
 
 // In this file, `ledger` already holds all the records of the write that the revision belongs to.
 
@@ -59,7 +60,7 @@ export const stepsOfArrival = (
     withheldIds: ReadonlySet<string>
 ): Revision[] => {
     const { type, before, after } = revision;
-    if (!isEntryType(type)) {
+    if (!isEntryType(type) || importStepOf(revision) !== null) {
         return [revision];
     }
     if (before === undefined) {
