@@ -13,7 +13,6 @@ export {
     recentEntries,
     typed,
     withRecords,
-    type Catalog,
     type Ledger,
     type Revision,
 } from "../lib/ledger/ledger";
@@ -25,14 +24,7 @@ export { spentIn } from "../lib/ledger/totals";
 export { planUndo } from "../lib/entries/undoing";
 export type { Occasion, Origin } from "../lib/changes/authors";
 export { differingFacts, factsOf, type Facts, type NamedFacts } from "../lib/changes/facts";
-export {
-    isRecordLine,
-    verbOf,
-    type ChangeLine,
-    type Movement,
-    type RecordLine,
-    type SplitLine,
-} from "../lib/changes/lines";
+export { isRecordLine, verbOf, type ChangeLine, type RecordLine, type SplitLine } from "../lib/changes/lines";
 export {
     centsOfLines,
     EMPTY_LOG,

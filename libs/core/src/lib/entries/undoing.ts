@@ -10,12 +10,12 @@ import { planExpenseWrite } from "./expenses";
 import { returnsAmong } from "./returns";
 import { planTransferWrite } from "./transfers";
 
-/** Even if it has lapsed meanwhile, and would come back by itself. */
+/** The record as a person deletes it. Clearing `lapsed` keeps the app from bringing it back by itself. */
 const deletedByHand = (record: LedgerRecord): LedgerRecord =>
     withOptional({ ...record, deleted: true } as Expense, { lapsed: null });
 
 /** The record as it is now, without what the revision did to it. Null if that was nothing that a person would notice. */
-const undone = (ledger: Ledger, { type, before, after }: Revision): LedgerRecord | null => {
+const withRevisionUndone = (ledger: Ledger, { type, before, after }: Revision): LedgerRecord | null => {
     const present = findRecord(ledger, type, after.id);
     // A merchant that nothing uses is not offered, so a new one can stay.
     if (type === "merchants" && (before === undefined || differingFields(type, before, after).length === 0)) {
@@ -42,7 +42,7 @@ const undone = (ledger: Ledger, { type, before, after }: Revision): LedgerRecord
     return withSnapshotFrom(ledger.categories, record as Expense, hasNewSnapshot ? [latest, former] : [former, latest]);
 };
 
-/** Records of any type, each entry by the rules of its own write. */
+/** Plans the writing of records of any type. An entry gets what its own kind of write adds, such as its merchant. */
 export const planWrites = (ledger: Ledger, writes: readonly TypedRecord[]): PlannedWrite[] => {
     const others = writes.filter(({ type }) => type !== "expenses" && type !== "transfers");
     const withOthers = withRecords(ledger, others);
@@ -67,7 +67,7 @@ export const planUndo = (ledger: Ledger, revisions: readonly Revision[]): Planne
         throw new RuleBroken("changedSinceSaved");
     }
     const writes = revisions.flatMap((revision) => {
-        const record = undone(ledger, revision);
+        const record = withRevisionUndone(ledger, revision);
         return record === null ? [] : typed(revision.type, record);
     });
     return planWrites(ledger, writes);

@@ -6,7 +6,7 @@ export const LEDGER_FORMAT = 4;
 
 /**
  * The lowest format that counts a record rightly. 2 knows ratios, personal items and money back; 3 a category's dated
- * splits and both paying; 4 split changes and the loan.
+ * splits and both paying; 4 split changes, the loan and the newer kinds of template.
  */
 export const formatOf = ({ type, record }: TypedRecord): number => {
     switch (type) {

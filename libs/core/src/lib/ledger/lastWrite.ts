@@ -4,16 +4,16 @@ import { LAST_DAY } from "../values/days";
 /** The `updatedAt` of what the app creates by itself, so that it never beats a person's edit. */
 export const EPOCH: Timestamp = "1970-01-01T00:00:00.000Z";
 
-/** Each write that the app makes by itself adds 1 ms. An edit leaps past any number of those that it has not seen. */
-export const EDIT_LEAP_MS = 1000;
+/** A write that the app makes by itself adds 1 ms. An edit adds at least this, to beat such writes on the other phone. */
+const EDIT_LEAP_MS = 1000;
 
-/** No edit could be stamped later than the last day of 9999, so a stamp from that day counts as the earliest. */
+/** A record stamped on the last day of 9999 could never be edited again. Such a timestamp is compared as the epoch. */
 export const comparable = (timestamp: Timestamp): Timestamp => (timestamp.startsWith(LAST_DAY) ? EPOCH : timestamp);
 
-/** Whether it is more than the epoch and the few ms that the app has added since. */
+/** Whether a timestamp is a real time. Records that the app creates, or that are imported, start at the epoch. */
 export const isPersonsStamp = (timestamp: Timestamp): boolean => timestamp >= "1971";
 
-/** The later write wins. On a tie the stored one stays. */
+/** Whether the incoming version wins: the later `updatedAt` does, and on a tie the stored version stays. */
 export const supersedes = (
     incoming: Pick<LedgerRecord, "updatedAt">,
     stored: Pick<LedgerRecord, "updatedAt"> | undefined
@@ -31,10 +31,11 @@ export const editTimestamp = (now: Timestamp, previous: LedgerRecord | undefined
     return now > earliest ? now : earliest;
 };
 
-/** Who last changed it. Null if that was a script, release 0.1.0, or only ever the app. */
+/** Who last changed the record. Null if that was a script, release 0.1.0, or only ever the app. */
 export const lastEditorOf = ({ updatedAt, updatedBy, editedAt }: LedgerRecord): PersonId | null =>
     (editedAt === updatedAt && updatedBy) || null;
 
+/** Who is on this phone, and its time. */
 export interface Author {
     meId: PersonId;
     now: Timestamp;
@@ -42,9 +43,9 @@ export interface Author {
 
 /** A record to store. */
 export type PlannedWrite = TypedRecord & {
-    /** A person caused it without opening the record, as by a tick or an import. It never beats the partner's edit. */
+    /** A person caused the write without opening the record, as by a tick or an import. It never beats the partner's edit. */
     indirect?: true;
-    /** Fields that the person has decided on, even if they stay as they are. */
+    /** Fields that are stamped as changed although their value stays, because the person has decided on them. */
     sets?: readonly string[];
     /** The split change, purchase or template that this record only follows. Changes names whoever edited that. */
     cause?: TypedRecord;

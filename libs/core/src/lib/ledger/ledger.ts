@@ -11,7 +11,7 @@ import { compareText, getOrAdd } from "../values/collections";
 import { monthOf, type Month, type Period } from "../values/days";
 import { allRows, EMPTY_TABLE, findRow, withRows, type Reference, type Table } from "./table";
 
-/** The live entries of one month, newest first. It is replaced only when they change, so sums are cached by it. */
+/** The live entries of one month, newest first. A page is replaced only when they change, so sums are cached by page. */
 export interface MonthPage {
     readonly month: Month;
     readonly entries: readonly Entry[];
@@ -62,9 +62,9 @@ export const typed = (type: RecordType, record: LedgerRecord): TypedRecord => ({
 export const allRecords = (ledger: Ledger): TypedRecord[] =>
     RECORD_TYPES.flatMap((type) => allRows<LedgerRecord>(ledger[type]).map((record) => typed(type, record)));
 
-/** The pages of these live entries, which lie in no page of `kept`, among the others. */
-const paged = (kept: readonly MonthPage[], entries: Iterable<Entry>): MonthPage[] => {
-    // By day first: that leaves a few entries to each sort.
+/** The kept pages and new ones for the live entries, newest first. No entry may be of a month that is kept. */
+const pagesWith = (kept: readonly MonthPage[], entries: Iterable<Entry>): MonthPage[] => {
+    // Grouping by day first is faster: each sort then has only a few entries.
     const byDay = new Map<Day, Entry[]>();
     for (const entry of entries) {
         if (!entry.deleted) {
@@ -73,20 +73,21 @@ const paged = (kept: readonly MonthPage[], entries: Iterable<Entry>): MonthPage[
     }
     const byMonth = new Map<Month, Entry[]>();
     for (const day of [...byDay.keys()].sort().reverse()) {
-        const own = getOrAdd(byMonth, monthOf(day), () => []);
+        const ofMonth = getOrAdd(byMonth, monthOf(day), () => []);
         byDay
             .get(day)
             ?.sort(newestFirst)
-            .forEach((entry) => own.push(entry));
+            .forEach((entry) => ofMonth.push(entry));
     }
-    return Array.from(byMonth, ([month, own]): MonthPage => ({ month, entries: own }))
+    return Array.from(byMonth, ([month, ofMonth]): MonthPage => ({ month, entries: ofMonth }))
         .concat(kept)
         .sort((first, second) => compareText(second.month, first.month));
 };
 
-const repage = (before: Ledger, after: Tables, changes: readonly TypedRecord[]): readonly MonthPage[] => {
+/** Builds again only the pages of the months that the changes touch. */
+const pagesAfter = (before: Ledger, after: Tables, changes: readonly TypedRecord[]): readonly MonthPage[] => {
     if (before === EMPTY_LEDGER) {
-        return paged([], [...allRows(after.expenses), ...allRows(after.transfers)]);
+        return pagesWith([], [...allRows(after.expenses), ...allRows(after.transfers)]);
     }
     const [removed, added, months] = [new Set<Entry>(), new Set<Entry>(), new Set<Month>()];
     for (const { type, record } of changes) {
@@ -105,7 +106,7 @@ const repage = (before: Ledger, after: Tables, changes: readonly TypedRecord[]):
     const staying = before.months.flatMap(({ month, entries }) =>
         months.has(month) ? entries.filter((entry) => !removed.has(entry)) : []
     );
-    return paged(
+    return pagesWith(
         before.months.filter(({ month }) => !months.has(month)),
         [...staying, ...added]
     );
@@ -122,12 +123,12 @@ export const withRecords = (ledger: Ledger, changes: readonly TypedRecord[]): Le
     }
     const changed = [...rowsByType].map(([type, rows]) => [type, withRows<LedgerRecord>(ledger[type], rows)]);
     const tables: Tables = { ...ledger, ...Object.fromEntries(changed) };
-    return { ...tables, months: repage(ledger, tables, changes) };
+    return { ...tables, months: pagesAfter(ledger, tables, changes) };
 };
 
 export const ledgerOf = (records: readonly TypedRecord[]): Ledger => withRecords(EMPTY_LEDGER, records);
 
-/** The pages of a period. One that lies wholly inside is the ledger's own, with whatever is cached for it. */
+/** The pages of a period. A month that lies wholly inside keeps the ledger's own page, and so its cached sums. */
 export const pagesWithin = (ledger: Ledger, { from, to }: Period): MonthPage[] => {
     const pages: MonthPage[] = [];
     for (const page of ledger.months) {
@@ -167,6 +168,6 @@ export const newestEntries = <Found extends Entry>(
 
 export const RECENT_COUNT = 10;
 
-/** What Home shows. */
+/** The entries that Home lists under Recent. */
 export const recentEntries = (ledger: Ledger): Entry[] =>
     newestEntries(ledger, RECENT_COUNT, (_entry): _entry is Entry => true);

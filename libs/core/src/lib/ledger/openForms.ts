@@ -5,13 +5,13 @@ import { FIELDS } from "./fields";
 export interface MergedEdit<Fields> {
     /** The fields that the user changed, over the record as it is now. */
     merged: Fields;
-    /** The values that differ, in the fields that both changed. */
+    /** The form's keys on which the user and the partner disagree, within the fields that both changed. */
     clashes: (keyof Fields)[];
 }
 
 /**
- * Brings an open form together with a record that has changed since the form was opened. The form's values that are
- * named like the keys of one field of that record go together, as they do between two phones.
+ * Brings an open form together with a record that has changed since the form was opened. A form value that is named like
+ * a key of the record goes together with the other keys of that field, as it does between two phones.
  */
 export const mergeEdit = <Fields extends object>(
     type: RecordType,

@@ -7,7 +7,7 @@ export type Shard<Row> = ReadonlyMap<string, Row>;
 /** Records by id, immutable. It is cut into shards so that a save copies one small map. */
 export type Table<Row> = readonly Shard<Row>[];
 
-/** Mixes the id's first and last eight characters. Stored keys, on phones and the server, are named by it, so it can never change. */
+/** A hash of the id's first and last eight characters. Phones and the server name stored keys by it, so it must not change. */
 export const shardOf = (id: string): number => {
     let hash = 0x811c9dc5;
     for (let index = 0; index < 8; index++) {
@@ -20,7 +20,7 @@ const NO_ROWS: Shard<never> = new Map<string, never>();
 
 export const EMPTY_TABLE: Table<never> = Array.from({ length: SHARD_COUNT }, () => NO_ROWS);
 
-/** A record's pointer to another. One that is empty finds nothing. */
+/** A record's pointer to another. An empty pointer finds nothing. */
 export type Reference = string | null | undefined;
 
 export const findRow = <Row>(table: Table<Row>, id: Reference): Row | undefined =>
@@ -35,7 +35,7 @@ export const withRows = <Row extends { id: string }>(table: Table<Row>, rows: re
     return table.map((shard, index) => copies[index] ?? shard);
 };
 
-/** Deleted rows too, in no useful order. */
+/** All rows, the deleted ones too, in no useful order. */
 export const allRows = memoByRef(<Row>(table: Table<Row>): readonly Row[] => {
     const rows: Row[] = [];
     for (const shard of table) {
@@ -46,7 +46,7 @@ export const allRows = memoByRef(<Row>(table: Table<Row>): readonly Row[] => {
     return rows;
 });
 
-/** The rows that an earlier table lacks or has otherwise. It looks only into the shards that differ. */
+/** The rows that are new or changed since an earlier table. Only the shards that differ are searched. */
 export const rowsChangedSince = <Row>(table: Table<Row>, earlier: Table<Row>): Row[] => {
     const rows: Row[] = [];
     table.forEach((shard, index) => {

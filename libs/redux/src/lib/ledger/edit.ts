@@ -25,11 +25,11 @@ type Plan = (ledger: Ledger, moment: Author & { today: Day }) => PlannedWrite[];
 export type Basis = readonly TypedRecord[];
 
 interface EditOptions extends Pick<Write, "profile"> {
-    /** If one of them has changed by the time that the edit's turn comes, nothing is written. */
+    /** If one of these records has changed by the time that the edit's turn comes, nothing is written. */
     basis?: Basis;
-    /** Its values were held to the schemas' limits as they were read. */
+    /** Skips the schema check, for records that were checked as they were read from a file. */
     isChecked?: boolean;
-    /** For a change that can be long. It is told how much of it is stored, from 0 to 1. */
+    /** Makes a long edit be stored in steps, and is called with the part that is stored, from 0 to 1. */
     onProgress?: (part: number) => void;
 }
 
@@ -69,7 +69,7 @@ export const undoableEdit =
         return edit((ledger) => planUndo(ledger, revisions));
     };
 
-/** The same, where no undo is offered. */
+/** A person's change for which no Undo is offered. */
 export const edit =
     (plan: Plan, options?: EditOptions): Thunk =>
     async (dispatch) =>

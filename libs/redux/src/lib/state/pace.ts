@@ -1,14 +1,15 @@
 import { MOST_BATCH_BYTES } from "@couple-expenses/api";
 
-/** What rounds learn from each other about the line and the server. It is not stored. */
+/** What rounds learn from each other about the connection and the server. It is not stored. */
 export interface Pace {
+    /** The most that the next batch may hold. */
     batchBytes: number;
     /** By id, how often a record that went alone got no answer. */
     failures: Map<string, number>;
-    /** How many passes in a row have not healed a difference, and how many rounds are left until the next. */
+    /** How often in a row fetching everything has not healed a difference, and how many rounds until the next try. */
     failedHeals: number;
     roundsUntilHeal: number;
-    /** The words of what made the last round fail. */
+    /** The message of the error that made the last round fail. */
     lastFailure: string | null;
 }
 

@@ -61,7 +61,7 @@ export const mendStorage =
         }
     };
 
-/** A browser can clear a site's storage while a tab is open, and tells it nothing. */
+/** Looks for keys that have vanished, and saves them again. A browser can clear storage under an open tab. */
 export const checkStorage =
     (): TurnWork =>
     async (dispatch, getState, { storage }) => {

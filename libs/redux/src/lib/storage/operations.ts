@@ -22,7 +22,7 @@ export type Operation = "edit" | "generate" | "receive" | "refuse" | "requeue";
 
 export interface Circumstances {
     author: Author;
-    /** With those that are being written. */
+    /** The ledger's categories, with those of this write. A merged expense may need a new snapshot from them. */
     categories: Ledger["categories"];
 }
 
@@ -33,18 +33,22 @@ export const originOf = (operation: Operation): Origin => {
     return operation === "receive" ? "server" : "app";
 };
 
+/** Returns true, for "the shard changed". */
 const put = (shard: StoredShard, record: LedgerRecord, mark: Mark): true => {
     putRecord(shard, record, mark);
     return true;
 };
 
-/** Whatever the order of their fields. */
+/** Whether two records have the same keys and values, in any order. */
 const isSameRecord = (first: LedgerRecord, second: LedgerRecord): boolean => {
     const keys = Object.keys(first) as (keyof LedgerRecord)[];
     return keys.length === Object.keys(second).length && keys.every((key) => isSameValue(first[key], second[key]));
 };
 
-/** The two merge, pending or not. A result that the server lacks is queued, and a later version of our own keeps its mark. */
+/**
+ * Merges the server's version with the stored one. If the result is the server's, the mark is cleared; if it is the
+ * stored one, the mark stays; and a new version is queued.
+ */
 const receive = (
     shard: StoredShard,
     { type, record }: TypedRecord,
@@ -63,7 +67,10 @@ const receive = (
     return true;
 };
 
-/** Decides against what is stored, not what is in memory, since another tab may have written. False if nothing changed. */
+/**
+ * Applies one change to a shard, in place, and returns whether the shard changed. The shard comes from storage and not
+ * from memory, since another tab may have written.
+ */
 export const applyOperation = (
     shard: StoredShard,
     operation: Operation,

@@ -35,14 +35,14 @@ const readShards = async (
     return { changes, shards, damaged };
 };
 
-const readInto =
+const readIntoMemory =
     (keys: readonly string[]): TurnWork<"sound" | "needsMending"> =>
     async (dispatch, getState, services) => {
         const { storage } = services;
         const known = selectProfile(getState());
         const profile = parseProfile((await storage.read([PROFILE_KEY]))[0]);
         if (profile === null) {
-            // If it has vanished, what is in memory may be the only copy.
+            // If the profile has vanished, what is in memory may be the only copy.
             dispatch(profileRead(known));
             return "needsMending";
         }
@@ -50,8 +50,8 @@ const readInto =
             const update = await readShards(services, profile.ledgerId, await storage.keys());
             dispatch(ledgerOpened(update));
             dispatch(profileRead(profile));
-            const isWhole = profile.shardCount === update.shards.size + update.damaged.length;
-            return isWhole && profile.version === STORAGE_VERSION ? "sound" : "needsMending";
+            const hasAllShards = profile.shardCount === update.shards.size + update.damaged.length;
+            return hasAllShards && profile.version === STORAGE_VERSION ? "sound" : "needsMending";
         }
         const update = await readShards(services, profile.ledgerId, keys);
         const ledger = selectLedger(getState());
@@ -68,7 +68,7 @@ export const readStorage =
     (keys: readonly string[] = []): TurnWork =>
     async (dispatch, getState, { report }) => {
         try {
-            if ((await dispatch(readInto(keys))) === "needsMending") {
+            if ((await dispatch(readIntoMemory(keys))) === "needsMending") {
                 await dispatch(mendStorage());
             }
         } catch (error) {

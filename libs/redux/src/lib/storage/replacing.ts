@@ -17,7 +17,7 @@ import { keyPrefixOf, serializeShard, shardNamesAmong, shardsHolding } from "../
 import type { TurnWork } from "./turns";
 
 interface Options extends Pick<Profile, "meId" | "account">, Partial<Pick<Profile, "isRestored" | "personDoubt">> {
-    /** It is the present ledger under a new id: it keeps its lines, and all of it is queued. */
+    /** The records are the present ledger, stored under a new id. It keeps its lines, and every record is queued. */
     isSameLedger?: boolean;
 }
 
@@ -68,8 +68,8 @@ export const replaceLedger =
                 return values.set(PROFILE_KEY, JSON.stringify(profile));
             });
         } catch (cause) {
-            const stands = isWriting && (await hasTakenOver().catch(() => null));
-            if (stands === false) {
+            const isInPlace = isWriting && (await hasTakenOver().catch(() => null));
+            if (isInPlace === false) {
                 await discard(profile.ledgerId).catch(report);
                 throw asStorageFailure(cause);
             }

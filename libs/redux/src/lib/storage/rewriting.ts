@@ -16,37 +16,39 @@ export interface Write {
     awaitsMore?: boolean;
     /** The moment that the changes were planned for. */
     now?: Timestamp;
-    /** Stored last. It is told which records the write has replaced. */
-    profile?: (stored: Profile, revisions: readonly Revision[]) => Profile;
+    /** Changes the profile, which is stored after the records. `revisions` are the records that the write replaced. */
+    profile?: (storedProfile: Profile, revisions: readonly Revision[]) => Profile;
     /** The write is refused as outdated unless this holds for the stored profile. */
-    onlyIf?: (stored: Profile) => boolean;
+    onlyIf?: (storedProfile: Profile) => boolean;
 }
 
-interface Group {
+interface ShardChanges {
     name: string;
     key: string;
     type: RecordType;
+    /** The changes that belong in this shard. */
     own: readonly PlannedWrite[];
 }
 
-export interface Rewritten extends Group, RevisedShard {
+export interface RewrittenShard extends ShardChanges, RevisedShard {
     isChanged: boolean;
     isNew: boolean;
 }
 
-export interface Outcome {
-    shards: Rewritten[];
-    /** Undefined if it stays as it is. */
+export interface WriteOutcome {
+    shards: RewrittenShard[];
+    /** Undefined if the profile stays as it is. */
     profile: Profile | undefined;
+    /** The texts to store, by key, in the order in which they must be written. */
     values: Map<string, string>;
 }
 
 const rewriteShard = (
-    group: Group,
+    group: ShardChanges,
     text: string | undefined,
     operation: Operation,
     circumstances: Circumstances
-): Rewritten => {
+): RewrittenShard => {
     const shard = parseShard(text);
     const revisions: Revision[] = [];
     let isChanged = false;
@@ -71,20 +73,24 @@ const rewriteShard = (
 export const rewrite = (
     state: AppState,
     write: Write,
-    groups: readonly Group[],
+    groups: readonly ShardChanges[],
     now: Timestamp,
     [profileText, ...texts]: (string | undefined)[]
-): Outcome => {
-    const known = selectProfile(state);
-    const stored = parseProfile(profileText) ?? known;
-    if (stored === null || stored.ledgerId !== known?.ledgerId || write.onlyIf?.(stored) === false) {
+): WriteOutcome => {
+    const knownProfile = selectProfile(state);
+    const storedProfile = parseProfile(profileText) ?? knownProfile;
+    if (
+        storedProfile === null ||
+        storedProfile.ledgerId !== knownProfile?.ledgerId ||
+        write.onlyIf?.(storedProfile) === false
+    ) {
         throw new StorageFailure("outdated");
     }
     const hasVanished = groups.some(({ name }, index) => texts[index] === undefined && state.ledger.logs.has(name));
-    if (hasVanished || profileText === undefined || stored.version !== STORAGE_VERSION) {
+    if (hasVanished || profileText === undefined || storedProfile.version !== STORAGE_VERSION) {
         throw new NeedsMending();
     }
-    const author = { meId: stored.meId, now };
+    const author = { meId: storedProfile.meId, now };
     const { categories } = withRecords(
         selectLedger(state),
         groups.find(({ type }) => type === "categories")?.own ?? []
@@ -95,15 +101,18 @@ export const rewrite = (
     const changed = shards.filter(({ isChanged }) => isChanged);
     applyPassAndAddLines(state, changed, { ...author, origin: originOf(write.operation) }, write.awaitsMore);
     const values = new Map(changed.map(({ key, shard }) => [key, serializeShard(shard)]));
-    const counted = { ...stored, shardCount: stored.shardCount + changed.filter(({ isNew }) => isNew).length };
-    const edited =
+    const countedProfile = {
+        ...storedProfile,
+        shardCount: storedProfile.shardCount + changed.filter(({ isNew }) => isNew).length,
+    };
+    const editedProfile =
         write.profile?.(
-            counted,
+            countedProfile,
             changed.flatMap(({ revisions }) => revisions)
-        ) ?? counted;
-    const editedText = JSON.stringify(edited);
-    if (editedText === JSON.stringify(stored)) {
+        ) ?? countedProfile;
+    const editedText = JSON.stringify(editedProfile);
+    if (editedText === JSON.stringify(storedProfile)) {
         return { shards, profile: undefined, values };
     }
-    return { shards, profile: edited, values: values.set(PROFILE_KEY, editedText) };
+    return { shards, profile: editedProfile, values: values.set(PROFILE_KEY, editedText) };
 };

@@ -8,11 +8,11 @@ import { asStorageFailure, PROFILE_KEY, StorageFailure, type Profile } from "../
 import { groupByShard, keyPrefixOf } from "../stored/shards";
 import { mendStorage, NeedsMending } from "./mending";
 import { readStorage } from "./reading";
-import { rewrite, type Outcome, type Rewritten, type Write } from "./rewriting";
+import { rewrite, type WriteOutcome, type RewrittenShard, type Write } from "./rewriting";
 import type { TurnWork } from "./turns";
 
 /** Memory takes what this write replaced, and whatever another tab has put in the shard meanwhile. */
-const changesForMemory = (state: AppState, { type, shard, revisions }: Rewritten): TypedRecord[] => {
+const changesForMemory = (state: AppState, { type, shard, revisions }: RewrittenShard): TypedRecord[] => {
     const replaced = new Set(revisions.map(({ after }) => after));
     const changes: TypedRecord[] = [];
     shard.records.forEach((record, id) => {
@@ -24,7 +24,7 @@ const changesForMemory = (state: AppState, { type, shard, revisions }: Rewritten
 };
 
 /** After a write has failed, only reading its keys back can tell how far it got. */
-const extentOf =
+const findWhatWasWritten =
     (values: ReadonlyMap<string, string> = new Map()): TurnWork<"nothing" | "allRecords" | "unknown"> =>
     async (_dispatch, _getState, { storage, report }) => {
         const keys = [...values.keys()];
@@ -39,7 +39,7 @@ const extentOf =
         return missing.every((key) => key === PROFILE_KEY) ? "allRecords" : "unknown";
     };
 
-const attempt =
+const attemptCommit =
     (write: Write): TurnWork<Revision[]> =>
     async (dispatch, getState, { storage, now, report }) => {
         const state = getState();
@@ -50,7 +50,7 @@ const attempt =
             ...group,
         }));
         const keys = groups.map(({ key }) => key);
-        let outcome: Outcome | undefined;
+        let outcome: WriteOutcome | undefined;
         try {
             await storage.update([PROFILE_KEY, ...keys], (texts) => {
                 outcome = rewrite(state, write, groups, write.now ?? now().toISOString(), texts);
@@ -60,16 +60,16 @@ const attempt =
             if (cause instanceof NeedsMending) {
                 throw cause;
             }
-            const extent = await dispatch(extentOf(outcome?.values));
+            const written = await dispatch(findWhatWasWritten(outcome?.values));
             await dispatch(readStorage(keys));
-            // What a save notes in the profile is only a convenience.
-            if (extent === "allRecords" && write.operation === "edit") {
+            // A save counts as stored once its records are. What it notes in the profile, such as the last category, can be lost.
+            if (written === "allRecords" && write.operation === "edit") {
                 report(asStorageFailure(cause));
                 return outcome?.shards.flatMap(({ revisions }) => revisions) ?? [];
             }
-            throw extent === "nothing" ? asStorageFailure(cause) : new StorageFailure("partial", { cause });
+            throw written === "nothing" ? asStorageFailure(cause) : new StorageFailure("partial", { cause });
         }
-        const { shards, profile } = outcome as Outcome;
+        const { shards, profile } = outcome as WriteOutcome;
         if (shards.length > 0) {
             const changes = shards.flatMap((shard) => changesForMemory(state, shard));
             dispatch(
@@ -89,12 +89,12 @@ const attempt =
 export const commit =
     (write: Write): TurnWork<Revision[]> =>
     (dispatch) =>
-        dispatch(attempt(write)).catch(async (error: unknown) => {
+        dispatch(attemptCommit(write)).catch(async (error: unknown) => {
             if (!(error instanceof NeedsMending)) {
                 throw error;
             }
             await dispatch(mendStorage());
-            return dispatch(attempt(write));
+            return dispatch(attemptCommit(write));
         });
 
 export const commitProfile =

@@ -1,6 +1,6 @@
 import type { Day, PersonId } from "@couple-expenses/types";
 
-/** It rises with the format of records, so that a tab of an earlier release that is still open miscounts none. */
+/** Rises with the format of records. An open tab of an earlier release then stops, rather than miscount a record. */
 export const STORAGE_VERSION = 4;
 export const PROFILE_KEY = "profile";
 
@@ -10,11 +10,11 @@ export interface LinkedAccount {
     server: string;
     /** Everything that the server had up to here is stored. */
     cursor: number | null;
-    /** The link outlives the session, so that signing in again resumes. */
+    /** The account is remembered after its session has ended, so that signing in again resumes. */
     session: "active" | "expired" | "ended";
-    /** While an account that had no people is being filled. They are sent last, so nobody joins half a ledger. */
+    /** True during the first upload to an account without people. The people are sent last, so nobody joins half a ledger. */
     isFilling?: boolean;
-    /** The release that was told to update, until a round gets through. It lacks entries, also while it is offline. */
+    /** The release that was told to update, until a round gets through. It is stored so that settling stays blocked offline. */
     tooOldRelease?: string;
 }
 
@@ -26,9 +26,9 @@ export interface Profile {
     version: 1 | 2 | 3 | typeof STORAGE_VERSION;
     /** Names the ledger's keys. A replacement is written under a new id, and takes over when this one value changes. */
     ledgerId: string;
-    /** No shard is ever removed, so finding fewer means that one is lost. */
+    /** How many shards are stored. None is ever removed, so finding fewer means that one is lost. */
     shardCount: number;
-    /** The release that last opened it. */
+    /** The release that last opened this storage. */
     appVersion: string | null;
     meId: PersonId;
     /** Why the user is asked again who they are. "answered" means that two phones are the same person on purpose. */
@@ -46,7 +46,7 @@ export interface Profile {
     unfinishedImportIds: string[];
     /** The ledger came from a file, and has not met an account since. */
     isRestored: boolean;
-    /** Stored values have vanished: for good, or they were saved again from memory, or that has failed so far. */
+    /** What became of stored values that vanished: "lost" for good, "rescued" from memory, or still "unsaved". */
     loss: "lost" | "rescued" | "unsaved" | null;
     account: LinkedAccount | null;
 }

@@ -20,7 +20,7 @@ export const putRecord = (shard: StoredShard, record: LedgerRecord, mark: Mark):
     shard.marks.set(record.id, mark);
 };
 
-const shardPart = (type: RecordType, id: string): string | number => {
+const shardSuffixOf = (type: RecordType, id: string): string | number => {
     switch (type) {
         case "persons":
         case "categories":
@@ -28,15 +28,15 @@ const shardPart = (type: RecordType, id: string): string | number => {
         case "recurring":
             return 0;
         case "settlements":
-            // One can come close to the 2 MB that Android allows a value.
+            // A settlement has a shard to itself, as it can come close to the 2 MB that Android allows a value.
             return id;
         default:
             return shardOf(id);
     }
 };
 
-/** A record stays in this shard for life. */
-export const shardNameOf = (type: RecordType, id: string): string => `${type}/${shardPart(type, id)}`;
+/** The name of the shard that stores a record, for the whole of its life. */
+export const shardNameOf = (type: RecordType, id: string): string => `${type}/${shardSuffixOf(type, id)}`;
 
 export const typeOfShard = (name: string): RecordType | undefined =>
     RECORD_TYPES.find((type) => name.startsWith(`${type}/`));
@@ -50,7 +50,7 @@ export const shardNamesAmong = (keys: readonly string[], ledgerId: string): stri
 
 const emptyShard = (): StoredShard => ({ records: new Map(), marks: new Map(), log: EMPTY_LOG });
 
-/** With its records in a list, which is all that opening a ledger needs. */
+/** Parses a stored shard, and leaves its records in a list: opening a ledger needs no map of them. */
 export const readShard = (text: string): Omit<StoredShard, "records"> & { records: readonly LedgerRecord[] } => {
     const { records, marks, log = EMPTY_LOG } = parseStored(text);
     if (!Array.isArray(records) || !Array.isArray(Object(log).lines) || typeof marks !== "object" || marks === null) {

@@ -13,11 +13,11 @@ import { pushQueue } from "./push";
 const ROUNDS_BETWEEN_HEALS = 8;
 const MOST_ROUNDS_BETWEEN_HEALS = 450;
 
-/** While a record is queued or refused, the two are known to differ. */
-const differsFrom = (state: AppState, { digest }: RecordPage): boolean =>
+/** Compares the digests, unless a record is queued or refused: phone and server are then expected to differ. */
+const differsFromServer = (state: AppState, { digest }: RecordPage): boolean =>
     state.ledger.outbox.size === 0 && digest !== ledgerDigest(selectLedger(state));
 
-/** A pull would bring a large upload all back. If the digests agree, the server has nothing else. */
+/** After a large upload, moves the cursor past it if the digests agree. The next pull would otherwise download it all. */
 const skipOwnUpload =
     (link: Link): Thunk =>
     async (dispatch, getState) => {
@@ -29,7 +29,7 @@ const skipOwnUpload =
     };
 
 /** Stores what follows from all that has arrived since the round began with `earlier`. */
-const follow =
+const storeWhatFollows =
     (earlier: Ledger): TurnWork =>
     async (dispatch, getState) => {
         const ledger = selectLedger(getState());
@@ -39,24 +39,24 @@ const follow =
         await dispatch(inherit());
     };
 
-/** It pulls before it sends: the page shows a server that is too old, and may change what is to be sent. */
+/** Pulls, sends the queue and pulls again. The first pull reveals a server that is too old, and may change what is queued. */
 const exchange =
     (link: Link, earlier: Ledger): Thunk<Promise<RecordPage>> =>
     async (dispatch, getState, { lastPass }) => {
         const pull = async (): Promise<RecordPage> => {
             const page = await dispatch(pullChanges(link));
             if (selectLedger(getState()) !== lastPass.ledger) {
-                await dispatch(inTurn(follow(earlier)));
+                await dispatch(inTurn(storeWhatFollows(earlier)));
             }
             return page;
         };
-        const hasQueue = (): boolean => selectMarkCount(getState(), "pending") > 0;
-        // Also if the pull shows that all of it has arrived: the digests have yet to be compared.
-        if (hasQueue()) {
+        const hasPendingRecords = (): boolean => selectMarkCount(getState(), "pending") > 0;
+        // The status stays "Pending" until the digests are compared, even if the pull empties the queue.
+        if (hasPendingRecords()) {
             dispatch(sendingBegan());
         }
         const page = await pull();
-        if (!hasQueue() && !selectAccount(getState())?.isFilling) {
+        if (!hasPendingRecords() && !selectAccount(getState())?.isFilling) {
             return page;
         }
         const isLarge = selectMarkCount(getState(), "pending") > LIMITS.recordsPerBatch;
@@ -68,26 +68,29 @@ const exchange =
         return pull();
     };
 
-/** Resolves to null if phone and server hold the same records, as far as the queue allows. */
+/**
+ * Exchanges records, and heals a difference that remains by fetching everything, less often each time that this fails.
+ * Resolves to null if phone and server hold the same records, as far as the queue allows.
+ */
 export const reconcile =
     (link: Link): Thunk<Promise<SyncProblem | null>> =>
     async (dispatch, getState, { pace }) => {
         const earlier = selectLedger(getState());
-        const attempt = async (): Promise<SyncProblem | null> => {
+        const exchangeAndCompare = async (): Promise<SyncProblem | null> => {
             const page = await dispatch(exchange(link, earlier));
-            return differsFrom(getState(), page) ? "differs" : null;
+            return differsFromServer(getState(), page) ? "differs" : null;
         };
-        let problem = await attempt();
+        let problem = await exchangeAndCompare();
         if (problem === "differs" && selectIsDamaged(getState())) {
             return "cannotStore";
         }
         if (problem === "differs" && pace.roundsUntilHeal-- <= 0) {
             dispatch(connectionDoubted());
-            // Another tab may have stored and sent a record after the answer was made.
-            if ((problem = await attempt()) === "differs") {
+            // Compare once more first: another tab may have stored and sent a record after the server made its answer.
+            if ((problem = await exchangeAndCompare()) === "differs") {
                 const everything = await dispatch(fetchPages(link.backend, link.token, null));
                 await dispatch(inTurn(takeEverything(link, everything)));
-                problem = await attempt();
+                problem = await exchangeAndCompare();
             }
             pace.roundsUntilHeal = Math.min(ROUNDS_BETWEEN_HEALS * 2 ** pace.failedHeals++, MOST_ROUNDS_BETWEEN_HEALS);
         }

@@ -14,7 +14,7 @@ export interface Link {
     profile: Profile;
 }
 
-/** An answer is dropped if the phone has meanwhile moved to another ledger or account. */
+/** Stores what a round has learnt. The write is refused if the phone has meanwhile moved to another ledger or account. */
 export const commitFor = ({ profile }: Link, write: Write): TurnWork<Revision[]> =>
     commit({
         ...write,

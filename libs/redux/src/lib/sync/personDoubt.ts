@@ -2,7 +2,7 @@ import { lastEditorOf, partnerOf, type Names, type Revision } from "@couple-expe
 import type { Person } from "@couple-expenses/types";
 import type { Profile } from "../stored/profile";
 
-/** One name that is corrected leaves the other to say who is who. */
+/** Whether both names changed, or one person took the other's. After one plain correction, it is still clear who is who. */
 const haveNamesMoved = (names: Names, revisions: readonly Revision[]): boolean => {
     const renamed = revisions
         .flatMap(({ type, after }) => (type === "persons" ? (after as Person) : []))

@@ -15,7 +15,7 @@ const RECORDS_PER_COMMIT = 30_000;
 /** A server that was restored from before `since` answers from the start, and so with a lower cursor. */
 const isFromStart = (since: number | null, { cursor }: RecordPage): boolean => since === null || cursor < since;
 
-/** Joins pages until there are no more. Unless they begin at the start, it also stops at one commit's worth. */
+/** Fetches pages and joins them into one. A download from the start is fetched whole, and any other stops at one commit's worth. */
 export const fetchPages =
     (backend: Backend, token: string, since: number | null): Thunk<Promise<RecordPage & { isWhole: boolean }>> =>
     async (dispatch) => {
@@ -32,7 +32,7 @@ export const fetchPages =
         return { ...page, records, isWhole };
     };
 
-const announcePartners =
+const announcePartnersExpenses =
     (revisions: readonly Revision[]): Thunk =>
     async (_dispatch, getState, { announce, report }) => {
         const profile = selectProfile(getState());
@@ -53,7 +53,7 @@ export const takePage =
         const { records, cursor } = page;
         const names = selectNames(getState());
         const profile = (stored: Profile, revisions: readonly Revision[]): Profile => ({
-            // The cursor may have been reset meanwhile, to fetch everything again.
+            // If the cursor was reset meanwhile, to fetch everything again, this page must not move it.
             ...withAccount(stored.account?.cursor === since ? { cursor } : {})(stored),
             personDoubt: doubtAfter(stored, names, revisions),
         });
@@ -86,7 +86,7 @@ export const pullChanges =
         const page = await dispatch(fetchPages(link.backend, link.token, since));
         if (page.records.length > 0 || page.cursor !== since) {
             const taking = page.isWhole ? takeEverything(link, page) : takePage(link, since, page);
-            await dispatch(announcePartners(await dispatch(inTurn(taking))));
+            await dispatch(announcePartnersExpenses(await dispatch(inTurn(taking))));
         }
         return page.more ? dispatch(pullChanges(link)) : page;
     };

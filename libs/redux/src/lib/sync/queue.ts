@@ -4,7 +4,7 @@ import { selectLedger } from "../state/selectors";
 import type { AppState } from "../state/state";
 import { typeOfShard, type Mark } from "../stored/shards";
 
-/** Shard by shard, so that storing a batch's answer rewrites few of them. */
+/** The records of a type that have this mark. They come shard by shard, so that a batch's answer rewrites few shards. */
 export const marked = (state: AppState, type: RecordType, wanted: Mark): TypedRecord[] => {
     const records: TypedRecord[] = [];
     state.ledger.outbox.forEach((marks, name) => {

@@ -11,7 +11,7 @@ import { connectionDoubted, roundFailed, roundSucceeded, type SyncProblem } from
 /** A round that takes longer no longer vouches for "Synced". */
 const SLOW_ROUND_MS = 7000;
 
-/** Unless the user has signed out, or in again, since `token` was refused. The queue is kept. */
+/** Ends the session whose token was refused, unless the user has signed out or in again since. The queue is kept. */
 const expireSession = (token: string | null): Thunk =>
     inTurn(async (dispatch, getState, { secrets }) => {
         const account = selectAccount(getState());
@@ -20,7 +20,7 @@ const expireSession = (token: string | null): Thunk =>
         }
     });
 
-/** Null if the server was not reached, or is in trouble itself. */
+/** The status to show for a failed round. Null if the server was not reached, or is in trouble itself. */
 const problemBehind = (error: unknown): SyncProblem | null => {
     if (error instanceof StorageFailure) {
         return error.reason === "outdated" ? null : "cannotStore";
@@ -31,7 +31,7 @@ const problemBehind = (error: unknown): SyncProblem | null => {
     return null;
 };
 
-const noteTooOld =
+const storeTooOldRelease =
     (tooOldRelease: string | undefined): Thunk =>
     async (dispatch, getState, { report }) => {
         if (selectAccount(getState())?.tooOldRelease !== tooOldRelease) {
@@ -39,7 +39,7 @@ const noteTooOld =
         }
     };
 
-const wordsOf = (error: unknown): string => (error instanceof Error ? error.message + wordsOf(error.cause) : "");
+const messagesOf = (error: unknown): string => (error instanceof Error ? error.message + messagesOf(error.cause) : "");
 
 const runRound = (): Thunk<Promise<boolean>> => async (dispatch, getState, context) => {
     const profile = selectProfile(getState());
@@ -61,18 +61,18 @@ const runRound = (): Thunk<Promise<boolean>> => async (dispatch, getState, conte
         dispatch(problem === null ? roundSucceeded(context.now().toISOString()) : roundFailed(problem));
         context.pace.lastFailure = null;
         if (profile.account.tooOldRelease !== undefined) {
-            await dispatch(noteTooOld(undefined));
+            await dispatch(storeTooOldRelease(undefined));
         }
         return problem === null;
     } catch (error) {
         // A lasting failure is noted once, and not at every poll.
-        if (wordsOf(error) !== context.pace.lastFailure) {
-            context.pace.lastFailure = wordsOf(error);
+        if (messagesOf(error) !== context.pace.lastFailure) {
+            context.pace.lastFailure = messagesOf(error);
             context.report(error);
         }
         dispatch(roundFailed(problemBehind(error)));
         if (problemBehind(error) === "updateApp") {
-            await dispatch(noteTooOld(context.appVersion));
+            await dispatch(storeTooOldRelease(context.appVersion));
         }
         if (error instanceof ApiFailure && error.status === 401) {
             await dispatch(expireSession(token)).catch(context.report);

@@ -5,10 +5,11 @@ import { commitAnswer, type Link } from "./link";
 import { recordStuck, refusalChanged } from "../state/syncSlice";
 
 /** After an answer this quick, the next batch may be twice the size. */
-const QUICK_MS = 2000;
+const QUICK_ANSWER_MS = 2000;
+/** After this many tries without an answer, Home names the record as not getting through. */
 const FAILURES_UNTIL_NAMED = 3;
 
-/** Throws whatever should leave the queue as it is. */
+/** Returns the error if it is the server's final refusal. Any other is thrown on, which leaves the queue as it is. */
 export const finalRefusal = (error: unknown): ApiFailure => {
     if (error instanceof ApiFailure && !error.isTransient && error.status !== 401) {
         return error;
@@ -16,7 +17,7 @@ export const finalRefusal = (error: unknown): ApiFailure => {
     throw error;
 };
 
-const send = async (link: Link, batch: readonly TypedRecord[]): Promise<WriteResult[]> => {
+const sendBatch = async (link: Link, batch: readonly TypedRecord[]): Promise<WriteResult[]> => {
     const only = batch.length === 1 ? batch[0] : undefined;
     try {
         return only ? [await link.backend.put(link.token, only)] : await link.backend.push(link.token, batch);
@@ -25,13 +26,13 @@ const send = async (link: Link, batch: readonly TypedRecord[]): Promise<WriteRes
         if (only === undefined && (error.status === 400 || error.status === 413)) {
             // One record may be to blame; it must not take the others with it.
             const half = Math.ceil(batch.length / 2);
-            return [...(await send(link, batch.slice(0, half))), ...(await send(link, batch.slice(half)))];
+            return [...(await sendBatch(link, batch.slice(0, half))), ...(await sendBatch(link, batch.slice(half)))];
         }
         return batch.map(() => ({ error }));
     }
 };
 
-const takeResults =
+const storeResults =
     (link: Link, batch: readonly TypedRecord[], results: readonly WriteResult[]): Thunk =>
     async (dispatch) => {
         const winners = results.filter((result) => "record" in result);
@@ -44,7 +45,10 @@ const takeResults =
         }
     };
 
-/** Learns from a write that got no answer. It throws the failure on, unless a smaller batch is worth trying at once. */
+/**
+ * After a write that got no answer, shrinks the next batch, or counts the failure of a single record. The error is thrown
+ * on, unless a smaller batch is worth trying at once.
+ */
 export const adaptTo =
     (error: unknown, batch: readonly TypedRecord[]): Thunk<null> =>
     (dispatch, _getState, { pace }) => {
@@ -69,19 +73,19 @@ export const adaptTo =
         throw error;
     };
 
-/** Sends the records in batches that fit the line, and stores each answer. */
+/** Sends the records in batches that fit the connection, and stores each answer. */
 export const sendRecords =
     (link: Link, records: readonly TypedRecord[]): Thunk =>
     async (dispatch, _getState, { pace, now }) => {
         for (let start = 0; start < records.length;) {
             const batch = batchFrom(records, start, pace.batchBytes);
             const began = now().getTime();
-            const results = await send(link, batch).catch((error: unknown) => dispatch(adaptTo(error, batch)));
+            const results = await sendBatch(link, batch).catch((error: unknown) => dispatch(adaptTo(error, batch)));
             if (results !== null) {
-                if (now().getTime() - began < QUICK_MS) {
+                if (now().getTime() - began < QUICK_ANSWER_MS) {
                     pace.batchBytes = Math.min(2 * pace.batchBytes, MOST_BATCH_BYTES);
                 }
-                await dispatch(takeResults(link, batch, results));
+                await dispatch(storeResults(link, batch, results));
                 start += batch.length;
             }
         }
