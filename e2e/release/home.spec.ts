@@ -38,6 +38,7 @@ const sixtyDaysLater = () => ({
     LD_PRELOAD: run("faketime", "-m", "-f", "+0", "printenv", "LD_PRELOAD"),
     FAKETIME: "+60d",
     FAKETIME_DONT_FAKE_MONOTONIC: "1",
+    FAKETIME_FORCE_MONOTONIC_FIX: "0",
 });
 
 /** Starts the browser of the phone whose profile and trusted certificates are in `folder`. It can look up one name. */
