@@ -1,7 +1,8 @@
 import { anExpense, aTemplate, couple as coupleRecords, nextId } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { bareSession, expect, PASSWORD } from "../support";
-import { browserSuite } from "../support/suite";
+import { StorePhone } from "../support/storePhone";
+import { browserSuite, NOON } from "../support/suite";
 
 const newEmail = () => `${nextId()}+us@example.org`;
 const passwordBox = (phone, name = "Password") => phone.page.getByLabel(name, { exact: true });
@@ -93,6 +94,19 @@ browserSuite("the account", ({ url, open, onboarded, signedUp, withPartner }) =>
         await expect(advice).toHaveCount(0);
         await sam.addExpense({ amount: "10" });
         await expect(advice).toBeVisible();
+    });
+
+    it("shows both balances before it sends an account what that has left behind", async () => {
+        const [records, email] = [[...coupleRecords(), anExpense({ amountCents: 4000 })], newEmail()];
+        const { alex } = await signedUp({ records, expenses: [{ amountCents: 1000 }] });
+        const goneBack = new StorePhone(url(), NOON);
+        await goneBack.start(records);
+        await goneBack.signUp(email);
+        await alex.tap(/^Sync status/, "Sign out");
+        await alex.enterAccount("Sign in", email);
+        await expect(alex.page.getByTestId("ledger-overview")).toHaveText([/€25.00/, /€20.00/]);
+        await alex.tap("Replace local data with cloud data", "Sam", "Done");
+        await expect(alex.sentence).toHaveText("Sam owes Alex €20.00");
     });
 
     it("changes its password, given the present one", async () => {

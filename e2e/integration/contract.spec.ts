@@ -266,7 +266,12 @@ for (const [name, start] of Object.entries(BACKENDS)) {
             const other = await backend.signIn(credentials);
             await backend.put(token, anExpense());
             await expect(backend.removeAccount(token, "wrong password")).rejects.toMatchObject({ status: 403 });
+            expect([await backend.hasAccount(other.accountId), await backend.findSetupPage(token)]).toEqual([
+                true,
+                null,
+            ]);
             await backend.removeAccount(token, PASSWORD);
+            expect(await backend.hasAccount(other.accountId)).toBe(false);
             await expect(backend.signIn(credentials)).rejects.toMatchObject({ status: 401 });
             const fresh = await backend.signUp(credentials);
             await expect(backend.pull(other.token, null)).rejects.toMatchObject({ status: 401 });
