@@ -1,6 +1,6 @@
 import { createHttpBackend, inBatches } from "@couple-expenses/api";
 import { createFakeBackend } from "@couple-expenses/api/fake";
-import { allRecords, EPOCH, instanceIdFor, ledgerDigest, ledgerOf } from "@couple-expenses/core";
+import { allRecords, instanceIdFor, ledgerDigest, ledgerOf } from "@couple-expenses/core";
 import {
     anExpense,
     aTemplate,
@@ -15,6 +15,7 @@ import {
 import { afterAll, beforeAll, describe, expect, it } from "vitest";
 import { lacksPostgres, PASSWORD, pullAll, startPostgres, startServer } from "../support";
 
+const EPOCH = new Date(0).toISOString();
 const LATER = "2027-01-01T00:00:00.000Z";
 
 const overHttp = async (settings, afterwards = () => {}) => {
