@@ -46,8 +46,11 @@ export const buildApp = async (options: AppOptions): Promise<App> => {
             zlibOptions: { level: constants.Z_BEST_SPEED },
         });
         // A phone polls every two seconds, so an answer in JSON gets none of the headers that only protect a page.
-        api.addHook("onRequest", async (_request, reply) => {
+        api.addHook("onRequest", async ({ headers }, reply) => {
             void reply.headers({ "cache-control": "no-store", "x-content-type-options": "nosniff" });
+            if (headers.origin === undefined) {
+                void reply.removeHeader("access-control-allow-origin");
+            }
         });
         api.get(
             "/health",

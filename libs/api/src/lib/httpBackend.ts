@@ -62,7 +62,7 @@ const checked = (change: UncheckedChange): TypedRecord => {
 };
 
 export const createHttpBackend = (address: string): Backend => {
-    const http = create({ baseURL: address, headers: { [FORMAT_HEADER]: LEDGER_FORMAT } });
+    const http = create({ baseURL: address, headers: { Accept: "application/json", [FORMAT_HEADER]: LEDGER_FORMAT } });
 
     const call = async <Answer>(
         schema: z.ZodType<Answer>,
