@@ -84,7 +84,7 @@ browserSuite("Home", ({ url, onboarded, signedUp, withPartner }) => {
         );
         await alex.tap(alex.option("One payment"), "Confirm");
         await expect(alex.rows).toHaveText([/^Settling transfer/, /^Corner Market/]);
-        await expect(alex.text("Last settled 31 December 2026")).toBeVisible();
+        await expect(alex.text("Last settled 31 Dec 2026")).toBeVisible();
     });
 
     it("says what each answer keeps when one carried the rest over and the other waived it", async () => {

@@ -116,7 +116,7 @@ browserSuite("a loan", ({ onboarded, withPartner }) => {
             );
             await expect(phone.text(figure)).toBeVisible();
             await phone.tap(phone.settleButton);
-            await expect(phone.text(new RegExp(`^Last settled \\d+ ${month}`))).toBeVisible();
+            await expect(phone.text(new RegExp(`^Last settled \\d+ ${month.slice(0, 3)}`))).toBeVisible();
         }
         await expect(phone.sentence).toHaveText("Sam owes Alex €30.00");
         await expect(phone.lateChanges).toHaveCount(0);

@@ -1,6 +1,7 @@
 import { monthOf, unsettledMonthEnd } from "@couple-expenses/core";
 import { selectBalance, selectNames, selectToday, type AppState } from "@couple-expenses/redux";
-import { longDay, monthName, t } from "@couple-expenses/translations";
+import { longDay, monthName, shortDay, t } from "@couple-expenses/translations";
+import type { Day } from "@couple-expenses/types";
 import { balanceHeadline, loanLine } from "./balance";
 
 /** What Home's card says, from top to bottom. The page's outline shows it before React has loaded. */
@@ -10,6 +11,10 @@ export interface BalanceCardTexts {
     lastSettled: string | null;
     unsettledMonth: string | null;
 }
+
+/** With its year, a long day would take a second line on a small phone. */
+const settledDay = (day: Day, today: Day): string =>
+    (day.startsWith(today.slice(0, 4)) ? longDay : shortDay)(day, today);
 
 export const balanceCardTexts = (state: AppState): BalanceCardTexts => {
     const names = selectNames(state);
@@ -21,7 +26,7 @@ export const balanceCardTexts = (state: AppState): BalanceCardTexts => {
     return {
         sentence: balanceHeadline(names, balance),
         loan: loanLine(names, loanCents),
-        lastSettled: settlement ? t("home.lastSettled", { day: longDay(settlement.asOfDate, today) }) : neverSettled,
+        lastSettled: settlement ? t("home.lastSettled", { day: settledDay(settlement.asOfDate, today) }) : neverSettled,
         unsettledMonth: monthEnd && t("home.monthNotSettled", { month: monthName(monthOf(monthEnd)) }),
     };
 };
