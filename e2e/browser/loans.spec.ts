@@ -67,6 +67,21 @@ browserSuite("a loan", ({ onboarded, withPartner }) => {
         await expect(phone.page).toHaveURL(/categories$/);
     });
 
+    it("takes a car from the expense sheet, and what comes back of it", async () => {
+        const phone = await onboarded();
+        await phone.typeExpense({ amount: "9000", merchant: "Garage" });
+        await phone.unfold();
+        await phone.tap(phone.switch("Part of the loan"));
+        await phone.save();
+        await expect(loanLine(phone)).toHaveText("Loan: Sam owes Alex €4,500.00");
+        await phone.tap(/^Garage/, "Record a return");
+        await phone.type({ Amount: "1000" });
+        await expect(phone.text("Loan afterwards: Sam owes Alex €4,000.00")).toBeVisible();
+        await phone.save();
+        await expect(loanLine(phone)).toHaveText("Loan: Sam owes Alex €4,000.00");
+        await expect(phone.sentence).toHaveText(EVEN);
+    });
+
     it("counts a repayment that both recorded once, and Home asks", async () => {
         const { alex, sam } = await withPartner({
             earlier: (phone) => phone.transfer({ fromId: "A", amountCents: 300_000, loan: true }),

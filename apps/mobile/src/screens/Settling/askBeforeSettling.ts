@@ -2,24 +2,28 @@ import { isLargeWaiver, waiverOf, type Names, type SettlingOutcome, type Settlin
 import { longDay, t } from "@couple-expenses/translations";
 import type { Day } from "@couple-expenses/types";
 import type { Ask } from "../../components/ui/Dialog";
-import { balanceSentence } from "../../wording/balance";
+import { balanceHeadline } from "../../wording/balance";
 import { money } from "../../wording/money";
 
 interface Recording {
     preview: SettlingPreview;
     outcome: SettlingOutcome;
+    loanCents: number;
     names: Names;
     today: Day;
 }
 
-const askAboutAdvance = async (ask: Ask, { preview, outcome, names, today }: Recording): Promise<boolean | null> =>
+const askAboutAdvance = async (
+    ask: Ask,
+    { preview, outcome, loanCents, names, today }: Recording
+): Promise<boolean | null> =>
     !outcome.returnsAdvance ||
     ask({
         title: t("settle.fromEven.title"),
         body: t("settle.fromEven.body", {
             day: longDay(preview.period.to, today),
-            now: balanceSentence(names, preview.totalCents + preview.laterCents),
-            afterwards: balanceSentence(names, outcome.balanceCents),
+            now: balanceHeadline(names, { balanceCents: preview.totalCents + preview.laterCents, loanCents }),
+            afterwards: balanceHeadline(names, { balanceCents: outcome.balanceCents, loanCents }),
         }),
         answers: [{ label: t("settle.fromEven.goOn"), value: true }],
     });

@@ -1,4 +1,5 @@
 import {
+    balanceOf,
     partnersNewSettlement,
     settlementStatus,
     settlingObstacle,
@@ -93,14 +94,9 @@ export const useSettling = (): Settling => {
         partnersSettlement: partnersNewSettlement(ledger, { meId, today, knownId }),
         record: (preview, otherPayment) =>
             run(async () => {
-                if (
-                    !(await askBeforeSettling(ask, {
-                        preview,
-                        outcome: settlingOutcome(preview, otherPayment),
-                        names,
-                        today,
-                    }))
-                ) {
+                const outcome = settlingOutcome(preview, otherPayment);
+                const { loanCents } = balanceOf(ledger);
+                if (!(await askBeforeSettling(ask, { preview, outcome, loanCents, names, today }))) {
                     return;
                 }
                 const terms = agreedTermsOf(preview, otherPayment);

@@ -8,6 +8,7 @@ import {
     findEntry,
     lateChangesOf,
     laterDay,
+    planFlags,
     previewSettling,
     RuleBroken,
     settlementStatus,
@@ -18,12 +19,13 @@ import {
     sumOf,
     agreedTermsOf,
 } from "@couple-expenses/core";
-import { aDraft, aTemplate, naiveBalance, nextId, seededRandom } from "@couple-expenses/testing";
+import { aDraft, aTemplate, aTemplateDraft, naiveBalance, nextId, seededRandom } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
 import { syncAll, syncedCouple } from "../../test/phones";
 import { retryRefusedAfterUpdate } from "../session/account";
 import { StorageFailure } from "../stored/profile";
 import { saveExpense } from "./expenseEdits";
+import { saveTemplate } from "./recurringEdits";
 import { storeGenerated } from "./upkeep";
 import {
     answerPaymentQuestion,
@@ -64,6 +66,18 @@ it("undoes a transfer's save, unless the partner has changed it since", async ()
     expect(alex.cents).toBe(-3000);
 });
 
+it("asks no more about a transfer that was saved anyway beside a standing order's, and can undo it", async () => {
+    const { alex } = await syncedCouple();
+    const terms = { payerId: "B", amountCents: 2000, startDate: TODAY, dayOfMonth: 10 };
+    await alex.run(saveTemplate(aTemplateDraft({ ...terms, kind: "standingOrder", paysFor: "ahead" })));
+    const [ordered] = allRows(alex.ledger.transfers);
+    const undo = await alex.run(saveTransfer(aPayment(), undefined, [ordered.id]));
+    expect([alex.cents, planFlags(alex.ledger)]).toEqual([-4000, []]);
+    await alex.run(undo);
+    await alex.run(saveTransfer(aPayment()));
+    expect([alex.cents, planFlags(alex.ledger).length]).toEqual([-4000, 1]);
+});
+
 it("keeps the partner's correction of a transfer that was ticked later", async () => {
     const { alex, sam } = await syncedCouple();
     await alex.run(saveExpense(aDraft({ amountCents: 10_000, date: "2027-04-20" })));
@@ -74,7 +88,7 @@ it("keeps the partner's correction of a transfer that was ticked later", async (
     sam.device.clock.ms += 60_000;
     await sam.run(saveTransfer({ ...draft, amountCents: 2500 }));
     alex.device.clock.ms += 120_000;
-    await settleAsOffered(alex, "2027-04-30");
+    await settleAsOffered(alex, "2027-04-30", { ticks: new Map([[draft.id, true]]) });
     sam.offline = false;
     await syncAll(alex, sam);
     expect([alex.cents, sam.cents, findEntry(alex.ledger, draft.id).amountCents]).toEqual([-500, -500, 2500]);
