@@ -3,8 +3,9 @@ import { selectHasAccount } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useNavigation } from "@react-navigation/native";
 import type React from "react";
-import { Button } from "../../components/ui/Button";
-import { Column } from "../../components/ui/Layout";
+import { Badge } from "../../components/ui/Badge";
+import { Card } from "../../components/ui/Layout";
+import { LinkRow } from "../../components/ui/ListRow";
 import { useAppSelector } from "../../hooks/store";
 
 /** What a couple who are moving in may want to set, in any order. */
@@ -14,32 +15,29 @@ export const FirstSteps: React.FC<{ ledger: Ledger }> = ({ ledger }) => {
     const { lacksExpenses, mayHaveEarlierDebt } = beginningOf(ledger);
     return (
         (lacksExpenses || mayHaveEarlierDebt) && (
-            <Column gap={0}>
+            <Card>
                 {lacksExpenses && isSameSplit(commonestSplit(ledger), EVEN_SPLIT) && (
-                    <Button
-                        kind="text"
-                        icon="split"
-                        label={t("home.setSplit")}
+                    <LinkRow
+                        leading={<Badge icon="split" />}
+                        title={t("home.setSplit")}
                         onPress={() => navigation.navigate("SplitChangeSheet")}
                     />
                 )}
                 {mayHaveEarlierDebt && (
-                    <Button
-                        kind="text"
-                        icon="owes"
-                        label={t("home.openingDebt")}
+                    <LinkRow
+                        leading={<Badge icon="owes" />}
+                        title={t("home.openingDebt")}
                         onPress={() => navigation.navigate("OpeningDebtSheet", {})}
                     />
                 )}
                 {lacksExpenses && !hasAccount && (
-                    <Button
-                        kind="text"
-                        icon="sync"
-                        label={t("account.offer")}
+                    <LinkRow
+                        leading={<Badge icon="sync" />}
+                        title={t("account.offer")}
                         onPress={() => navigation.navigate("Account")}
                     />
                 )}
-            </Column>
+            </Card>
         )
     );
 };

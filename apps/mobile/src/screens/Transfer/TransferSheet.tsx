@@ -6,7 +6,6 @@ import { useWatch } from "react-hook-form";
 import * as z from "zod";
 import { personOptions } from "../../components/ledger/options";
 import { Sheet } from "../../components/ui/Sheet";
-import { Text } from "../../components/ui/Text";
 import { AmountField } from "../../forms/AmountField";
 import { ChoiceField, SwitchField } from "../../forms/ChoiceField";
 import { EntryDateField } from "../../forms/EntryDateField";
@@ -67,14 +66,19 @@ export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route })
     return (
         <Sheet
             short
-            title={t(editId ? "transfer.editTitle" : "transfer.newTitle")}
+            title={t(editId ? "transfer.editTitle" : repaysLoan ? "loan.repay" : "transfer.newTitle")}
             summary={<TransferSummary draft={valid && { ...valid, id }} hint={hint} />}
             failure={failure}
             onSave={() => submit((values, basis) => save({ ...values, id }, basis))}
         >
             <AmountField isMain control={control} name="amountCents" autoFocus={!source} />
-            <ChoiceField control={control} name="fromId" label={t("transfer.from")} options={personOptions(names)} />
-            <Text kind="label">{t("transfer.toName", { name: names[partnerOf(typed.fromId ?? meId)] })}</Text>
+            <ChoiceField
+                control={control}
+                name="fromId"
+                label={t("transfer.from")}
+                options={personOptions(names)}
+                remark={t("transfer.toName", { name: names[partnerOf(typed.fromId ?? meId)] })}
+            />
             <EntryDateField control={control} name="date" />
             <TextField control={control} name="note" label={t("field.note")} />
             <SwitchField control={control} name="loan" title={t("loan.switch")} hint={t("loan.switchHint")} />
