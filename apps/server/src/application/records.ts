@@ -60,6 +60,16 @@ const storeChanges = async (
         if (stored !== undefined && !supersedes(record, stored.record)) {
             return { type, body: JSON.stringify(stored.record) };
         }
+        if (
+            stored?.type === "recurring" &&
+            change.type === "recurring" &&
+            !stored.record.paysFor !== !change.record.paysFor
+        ) {
+            return refused(
+                "invalid_record",
+                "paysFor: a template cannot change between an expense and a standing order"
+            );
+        }
         const body = JSON.stringify(record);
         const bytes = Buffer.byteLength(body);
         const growth = bytes - Buffer.byteLength(storedBody ?? "");

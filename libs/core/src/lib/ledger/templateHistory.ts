@@ -7,6 +7,7 @@ import type {
     Timestamp,
 } from "@couple-expenses/types";
 import { compareText, isSameValue } from "../values/collections";
+import { addDays } from "../values/days";
 import { stampsOf } from "./stamps";
 
 // A template's history as it is stored and merged. recurring/course.ts works out what it means.
@@ -58,18 +59,25 @@ const inOrderOnce = (items: Readonly<TemplateHistory>): TemplateHistory =>
         compareText(sortKeyOf(first), sortKeyOf(second))
     );
 
-/** A script's write as an edit, if it changed the terms and a phone that had not heard of it has edited since. */
-const scriptsEditWithin = (history: Readonly<TemplateHistory>, version: RecurringTemplate): TemplateEdit[] => {
+/** The items that a phone would have noted for a script's write, if someone who had not heard of it has edited since. */
+const itemsForScript = (history: Readonly<TemplateHistory>, version: RecurringTemplate): TemplateHistory => {
     const at = unrecordedWriteAt(version);
     const earlier = history.filter((item) => at !== null && item.at <= at);
     const [termsBefore, terms] = [termsAtEndOf(earlier), termsOf(version)];
-    return at !== null && earlier.length < history.length && termsBefore && !areSameTerms(termsBefore, terms)
-        ? [{ at, day: at.slice(0, 10), terms }]
+    if (at === null || earlier.length === history.length || !termsBefore || areSameTerms(termsBefore, terms)) {
+        return [];
+    }
+    const day = at.slice(0, 10);
+    const nextDay = addDays(day, 1);
+    // If the script's was the first edit, the history has to begin no later than that.
+    const beginnings = earlier.every(isBeginning)
+        ? earlier.slice(-1).map((item) => ({ at: item.at, day: nextDay, nextDue: nextDay, terms: termsBefore }))
         : [];
+    return [...beginnings, { at, day, terms }];
 };
 
 /** An edit that was overruled later still held for some days, so a merged template keeps the edits of both versions. */
 export const mergedHistory = (first: RecurringTemplate, second: RecurringTemplate): TemplateHistory => {
     const recorded = inOrderOnce([...(second.history ?? []), ...(first.history ?? [])]);
-    return inOrderOnce([...recorded, ...scriptsEditWithin(recorded, first), ...scriptsEditWithin(recorded, second)]);
+    return inOrderOnce([...recorded, ...itemsForScript(recorded, first), ...itemsForScript(recorded, second)]);
 };

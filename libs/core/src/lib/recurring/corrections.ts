@@ -2,7 +2,6 @@ import type { Entry, Expense, RecurringTemplate, TemplateTerms } from "@couple-e
 import { categoryIdFor } from "../catalog/categories";
 import { returnsOf } from "../entries/returns";
 import { differingFields, isLapsed, withFieldsFrom } from "../ledger/fields";
-import { flagIdFor } from "../ledger/ids";
 import { EPOCH, isPersonsStamp } from "../ledger/lastWrite";
 import type { Ledger } from "../ledger/ledger";
 import { withSnapshotFrom } from "../ledger/snapshots";
@@ -88,15 +87,13 @@ const withFieldsOfBuilt = (ledger: Ledger, template: RecurringTemplate, instance
     return areExpenses ? withSnapshotFrom(ledger.categories, corrected as Expense, [instance, built]) : corrected;
 };
 
-const areFlagged = (ledger: Ledger, first: Entry, second: Entry): boolean =>
-    findRow(ledger.duplicateFlags, flagIdFor(...([first.id, second.id].sort() as [string, string]))) !== undefined;
+const isFlagged = (ledger: Ledger, { id }: Entry): boolean =>
+    allRows(ledger.duplicateFlags).some(({ expenseId1, expenseId2 }) => expenseId1 === id || expenseId2 === id);
 
-/** The couple decide on a pair that is already flagged as possible duplicates, or that is from an earlier frequency. */
+/** The couple decide on a stray that is already flagged as a possible duplicate, or that is from an earlier frequency. */
 const hasLiveStandIn = (ledger: Ledger, template: RecurringTemplate, instance: Entry, terms: TemplateTerms): boolean =>
     terms.frequency === template.frequency &&
-    standInsFor(ledger, template, dueDateOf(instance)).some(
-        (stray) => !stray.deleted && !areFlagged(ledger, stray, instance)
-    );
+    standInsFor(ledger, template, dueDateOf(instance)).some((stray) => !stray.deleted && !isFlagged(ledger, stray));
 
 export const revived = <Instance extends Entry>(instance: Instance): Instance =>
     withOptional<Entry>({ ...instance, deleted: false }, { lapsed: null }) as Instance;

@@ -11,7 +11,7 @@ import { areSameTerms, isBeginning, termsAtEndOf, termsOf, unrecordedWriteAt } f
 import { addDays, earlierDay, FIRST_DAY, LAST_DAY, laterDay, type Period } from "../values/days";
 import { memoByRef } from "../values/memo";
 import { firstDueAfterEdit } from "./resuming";
-import { dueDatesWithin, dueOnOrAfter, isDueDate, isRunning, lastDueWithin } from "./schedule";
+import { dueDatesWithin, dueOnOrAfter, isDueDate, isRunning, lastDueBefore, lastDueWithin } from "./schedule";
 
 // A template keeps its edits with their days. Playing them through, as one phone would have met them, gives its course:
 // its due dates, and the terms of each. So these do not depend on which phone knew what, or when.
@@ -77,7 +77,7 @@ const lastDueIn = (runs: readonly Run[], dueBeforeRuns: Day): Day | undefined =>
 const playThrough = (beginning: TemplateBeginning, edits: readonly TemplateEdit[]): Course => {
     let current: Run = { terms: termsOf(beginning.terms), from: beginning.nextDue, to: LAST_DAY };
     const runs: [Run, ...Run[]] = [current];
-    let dueBeforeRuns = beginning.lastDue ?? addDays(beginning.nextDue, -1);
+    let dueBeforeRuns = beginning.lastDue ?? lastDueBefore(current.terms, beginning.nextDue) ?? FIRST_DAY;
     for (const edit of withClocksCorrected(edits)) {
         const { lastDue: cancelledAfter = LAST_DAY } = edit;
         current.to = edit.day;

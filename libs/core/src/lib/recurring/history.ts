@@ -6,7 +6,7 @@ import { termsOf } from "../ledger/templateHistory";
 import { addDays, earlierDay, FIRST_DAY, laterDay } from "../values/days";
 import { courseOf, isToldByHistory } from "./course";
 import { instancesOf } from "./instances";
-import { dueOnOrAfter, lastDueWithin } from "./schedule";
+import { dueOnOrAfter, lastDueBefore } from "./schedule";
 
 /** A template as it is stored, and as a person wants it. */
 export interface TemplateVersions {
@@ -28,7 +28,7 @@ const beginningOf = (ledger: Ledger, stored: RecurringTemplate, editDay: Day): T
         .flatMap(([dueDate]) => (dueDate > editDay ? dueDate : []))
         .reduce(earlierDay, afterEarlierTerms);
     // The partner may have made an instance that has not arrived yet, so the schedule counts too.
-    const lastScheduled = lastDueWithin(stored, { from: FIRST_DAY, to: addDays(nextDue, -1) }) ?? FIRST_DAY;
+    const lastScheduled = lastDueBefore(stored, nextDue) ?? FIRST_DAY;
     const lastDue = dueDatesHad.filter((dueDate) => dueDate < nextDue).reduce(laterDay, lastScheduled);
     return { at: comparable(stored.updatedAt), day: nextDue, terms: termsOf(stored), lastDue, nextDue };
 };

@@ -69,3 +69,6 @@ export const lastDueWithin = (schedule: Schedule, { from, to }: Period): Day | u
     const earliest = laterDay(from, addDays(last, -LONGEST_GAP_DAYS[schedule.frequency]));
     return [...dueDatesWithin(schedule, { from: earliest, to: last })].at(-1);
 };
+
+export const lastDueBefore = (schedule: Schedule, day: Day): Day | undefined =>
+    lastDueWithin(schedule, { from: schedule.startDate, to: addDays(day, -1) });

@@ -4,9 +4,9 @@ import { isLapsed } from "../ledger/fields";
 import { instanceIdFor } from "../ledger/ids";
 import { isPersonsStamp } from "../ledger/lastWrite";
 import type { Ledger } from "../ledger/ledger";
-import { stampsOf } from "../ledger/stamps";
+import { changedAt, stampsOf } from "../ledger/stamps";
 import { memoByRefs } from "../values/memo";
-import { courseOf, termsDueOn, type Course } from "./course";
+import { courseOf, termsDueOn, termsHeldOn, type Course } from "./course";
 import { dueDateOf, instancesOf } from "./instances";
 import { areInSamePeriod, isDueDate, type Frequency } from "./schedule";
 
@@ -42,15 +42,20 @@ const keptStraysOf = memoByRefs((template: RecurringTemplate, ledger: Ledger): r
 const mayBeOfOtherFrequency = ({ runs }: Course, stray: Entry, frequency: Frequency): boolean =>
     runs.some(({ terms }) => terms.frequency !== frequency && isDueDate(terms, dueDateOf(stray)));
 
+const wasDeletedUnderOtherStart = (course: Course, stray: Entry, startDate: Day): boolean =>
+    stray.deleted && termsHeldOn(course, changedAt(stray, "deleted").slice(0, 10)).startDate !== startDate;
+
 /**
- * The strays that have taken this due date's turn in its week, month or year. A person may have deleted one since.
- * A monthly stray does not stand in for a yearly instance.
+ * The strays that have taken this due date's turn in its week, month or year. A monthly stray does not stand in for a
+ * yearly instance. Like any instance, one that a person has deleted keeps its turn, unless the start changes.
  */
 export const standInsFor = (ledger: Ledger, template: RecurringTemplate, dueDate: Day): Entry[] =>
     keptStraysOf(template, ledger).filter((stray) => {
         const course = courseOf(template);
-        const { frequency } = termsDueOn(course, dueDate) ?? template;
+        const { frequency, startDate } = termsDueOn(course, dueDate) ?? template;
         return (
-            areInSamePeriod(frequency, dueDate, dueDateOf(stray)) && !mayBeOfOtherFrequency(course, stray, frequency)
+            areInSamePeriod(frequency, dueDate, dueDateOf(stray)) &&
+            !mayBeOfOtherFrequency(course, stray, frequency) &&
+            !wasDeletedUnderOtherStart(course, stray, startDate)
         );
     });

@@ -198,6 +198,15 @@ describe("a changed start", () => {
         expect(book.cents).toBe((3 * 90_000 + 95_000) / 2);
     });
 
+    it("falls due in a month whose ticked date was deleted", () => {
+        const { book, openOn, edit, instances } = withTemplate({ startDate: "2028-01-01" });
+        openOn("2027-02-10");
+        edit({ startDate: "2027-01-01" }, ["2027-02-01"]);
+        book.remove(instances()[0].id);
+        edit({ startDate: "2027-02-20", dayOfMonth: 20 });
+        expect(openOn("2027-02-20")).toEqual(["2027-02-20"]);
+    });
+
     it("falls due in a month whose instance was deleted", () => {
         const { book, openOn, edit, instances } = withTemplate({ startDate: "2027-01-06", dayOfMonth: 6 });
         openOn("2027-01-06");
