@@ -27,17 +27,22 @@ export const isStray = (template: RecurringTemplate, instance: Entry): boolean =
 
 /** Deleting an instance is no edit: the app may have brought it back since, to fall due again. */
 const isEdited = (instance: Entry): boolean =>
+    isPersonsStamp(instance.updatedAt) &&
     Object.entries(stampsOf(instance)).some(([field, stamp]) => field !== "deleted" && isPersonsStamp(stamp));
 
 /** Whether a person has shown that the instance really happened. The app then never removes it. */
 export const isEditedOrReturned = (ledger: Ledger, instance: Entry): boolean =>
     isEdited(instance) || returnsAmong(ledger, new Set([instance.id])).length > 0;
 
-const keptStraysOf = memoByRefs((template: RecurringTemplate, ledger: Ledger): readonly Entry[] =>
-    [...instancesOf(ledger, template).values()].filter(
-        (instance) => !isLapsed(instance) && isStray(template, instance) && isEditedOrReturned(ledger, instance)
-    )
-);
+/** This runs after every save, so the few instances that a person has touched are picked out first. */
+const keptStraysOf = memoByRefs((template: RecurringTemplate, ledger: Ledger): readonly Entry[] => {
+    const instances = [...instancesOf(ledger, template).values()];
+    const returns = returnsAmong(ledger, new Set(instances.map(({ id }) => id)));
+    const returnedIds = new Set(returns.map(({ returnOf }) => returnOf));
+    return instances
+        .filter((instance) => isEdited(instance) || returnedIds.has(instance.id))
+        .filter((instance) => !isLapsed(instance) && isStray(template, instance));
+});
 
 const mayBeOfOtherFrequency = ({ runs }: Course, stray: Entry, frequency: Frequency): boolean =>
     runs.some(({ terms }) => terms.frequency !== frequency && isDueDate(terms, dueDateOf(stray)));
