@@ -3,7 +3,7 @@ import { it } from "vitest";
 import { expect } from "../support";
 import { browserSuite } from "../support/suite";
 
-browserSuite("an entry's page", ({ onboarded }) => {
+browserSuite("an entry's page", ({ onboarded, couple: bothPhones }) => {
     it("says that a purchase and its return belong to the loan, and not to the balance", async () => {
         const phone = await onboarded();
         await phone.typeExpense({ amount: "9000", merchant: "Car dealer" });
@@ -21,6 +21,15 @@ browserSuite("an entry's page", ({ onboarded }) => {
         await expect(phone.text("loan: you owe €500.00")).toBeVisible();
         await expect(phone.button("Edit")).toBeVisible();
         await expect(phone.button("Repeat")).toHaveCount(0);
+    });
+
+    it("previews a return in the category that the partner has given its purchase meanwhile", async () => {
+        const { alex, sam } = await bothPhones({ expenses: [{ merchantName: "Lidl", amountCents: 4000 }] });
+        await alex.tap(/^Lidl/, "Record a return");
+        await sam.tap(/^Lidl/, "Edit");
+        await sam.fillExpense({ category: "Leisure" });
+        await sam.save();
+        await expect(alex.facts).toContainText("Leisure");
     });
 
     it("opens a repeat of the entry, which starts a month later", async () => {

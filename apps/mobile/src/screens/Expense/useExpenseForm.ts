@@ -49,17 +49,21 @@ export const useExpenseForm = (params: Routes["ExpenseSheet"]): ExpenseForm => {
     const origin = originOf(ledger, params, id, today);
     const returning = origin && returningOf(ledger, origin);
     const schema = expenseSchemaFor(returning);
+    const opened = origin
+        ? typedExpense(origin, stored !== undefined)
+        : blankExpense(params.pile?.payerId ?? meId, params.pile?.date ?? today);
     const form = useSheetForm(
         schema,
-        origin
-            ? typedExpense(origin, stored !== undefined)
-            : blankExpense(params.pile?.payerId ?? meId, params.pile?.date ?? today),
+        opened,
         stored && {
             records: [{ type: "expenses", record: stored }],
             describe: (typed) => describeExpense(ledger, typed),
         }
     );
-    const typed = useWatch({ control: form.control }) as TypedExpense;
+    const watched = useWatch({ control: form.control }) as TypedExpense;
+    // A return shows these as its purchase has them now, which the partner may have changed since the form opened.
+    const { categoryId, ownSplit: storedSplit, loan } = opened;
+    const typed = returning ? { ...watched, categoryId, ownSplit: storedSplit, loan } : watched;
     const category = useCategoryChooser()(typed);
     const { data: values, error } = schema.safeParse(typed);
     const { ownSplit = null, date = today } = chosenIn(typed);
