@@ -4,7 +4,7 @@ const project = (platform) => ({
     testMatch: ["<rootDir>/src/**/*.spec.ts?(x)"],
     testPathIgnorePatterns: platform === "android" ? [] : ["/widget/"],
     setupFiles: ["react-native-gesture-handler/jestSetup", "<rootDir>/test/english.js"],
-    setupFilesAfterEnv: ["<rootDir>/test/nativeModules.js"],
+    setupFilesAfterEnv: ["<rootDir>/test/hermesIntl.js", "<rootDir>/test/nativeModules.js"],
     transform: {
         "\\.m?[jt]sx?$": [
             "babel-jest",

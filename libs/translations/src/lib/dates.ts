@@ -23,13 +23,16 @@ export const longDay = (day: string, today?: string): string => dayText("long", 
 
 export const shortDay = (day: string, today?: string): string => dayText("short", day, today);
 
-export const weekdayOf = (day: string): string => formatted(day, "cccc");
+/** For a name without a day. Luxon's tokens for those (L and c) read "null" in Hermes on iOS, outside English. */
+const nameOf = (day: string, parts: Intl.DateTimeFormatOptions): string => startOf(day).toLocaleString(parts);
 
-export const longMonth = (month: string): string => formatted(month, t("dates.month"));
+export const weekdayOf = (day: string): string => nameOf(day, { weekday: "long" });
 
-export const shortMonth = (month: string): string => formatted(month, "LLL");
+export const longMonth = (month: string): string => nameOf(month, { month: "long", year: "numeric" });
 
-export const monthName = (month: string): string => formatted(month, "LLLL");
+export const shortMonth = (month: string): string => nameOf(month, { month: "short" });
+
+export const monthName = (month: string): string => nameOf(month, { month: "long" });
 
 /** On the phone's clock. */
 export const dayAndTime = (moment: Date): string =>
