@@ -1,4 +1,4 @@
-import { readAmount, readDay, readNearDay } from "@couple-expenses/core";
+import { readAmount, readTypedDay } from "@couple-expenses/core";
 import { expect, it } from "vitest";
 import {
     dayWords,
@@ -40,7 +40,7 @@ it.each([
 const TODAY = "2027-01-06";
 
 /** As a date field does. */
-const typedDay = (text) => (readNearDay(text, TODAY, dayWords()) ?? readDay(text, { day: TODAY }, dayWords())).day;
+const typedDay = (text) => readTypedDay(text, TODAY, { day: TODAY }, dayWords()).day;
 
 it.each(Object.keys(LANGUAGES))("whatever day is shown in %s can be typed back", async (code) => {
     speak(await loadLanguage([code]));
@@ -63,6 +63,9 @@ it.each([
     [" Gestern ", "2027-01-05"],
     ["vorgestern", "2027-01-04"],
     ["morgen", "2027-01-07"],
+    ["Montag", "2027-01-04"],
+    ["Do.", "2026-12-31"],
+    ["14.", "2026-12-14"],
     ["May 3", "2027-05-03"],
     ["14 Oct", "2026-10-14"],
     ["yesterday", "2027-01-05"],
