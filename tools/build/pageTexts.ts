@@ -6,12 +6,13 @@ import { LANGUAGES, loadLanguage } from "../../libs/translations/src";
 export const writePageTexts = async (folder: string): Promise<void> => {
     const languages = await Promise.all(Object.keys(LANGUAGES).map((code) => loadLanguage([code])));
 
-    const manifest: object = JSON.parse(readFileSync(join(folder, "manifest.webmanifest"), "utf8"));
+    const manifest: { icons: object[] } = JSON.parse(readFileSync(join(folder, "manifest.webmanifest"), "utf8"));
     for (const { code, catalogue } of languages) {
         const { shortName, description } = catalogue.system;
+        const shortcuts = [{ name: catalogue.expense.add, url: "/expense", icons: manifest.icons }];
         writeFileSync(
             join(folder, code === "en" ? "manifest.webmanifest" : `manifest.${code}.webmanifest`),
-            JSON.stringify({ ...manifest, lang: code, short_name: shortName, description })
+            JSON.stringify({ ...manifest, lang: code, short_name: shortName, description, shortcuts })
         );
     }
 
