@@ -8,7 +8,8 @@ const READY = /A new version is ready/;
 /** Turns a web build into the next one: every script has a new name, and the old ones are gone. */
 const release = (web) => {
     const scripts = readdirSync(web, { recursive: true }).filter((name) => /\.(js|html)(\.gz|\.br)?$/.test(name));
-    const renamed = (text) => text.replaceAll(/(?<=index-|later-)[\da-f]{8}|(?<=version: ")[\da-f]{8}/g, "00000000");
+    const renamed = (text) =>
+        text.replaceAll(/(?<=index-|home-|later-)[\da-f]{8}|(?<=version: ")[\da-f]{8}/g, "00000000");
     for (const name of scripts) {
         const content = readFileSync(join(web, name), "utf8");
         rmSync(join(web, name));

@@ -9,20 +9,25 @@ const isAt = ({ page }, path) => expect(page).toHaveURL((url) => url.pathname + 
 const heading = ({ page }, name) => page.getByRole("heading", { name, exact: true });
 const keptOffline = ({ page }) => page.waitForFunction(() => navigator.serviceWorker.controller !== null);
 const WITH_WORKER = { serviceWorkers: "allow" };
+const WITH_ENTRY = { expenses: [{ amountCents: 1234 }] };
 const ADVICE = /may clear your ledger/;
 
-it("Home's script is at most 450 KB gzipped, and all that Home never uses is in one other", () => {
+it("the first script has no React, Home needs at most 450 KB gzipped, and all the rest is in one script", () => {
     const scripts = scriptsIn(ROOT);
-    const [home, later] = ["index", "later"].map((wanted) => scripts.filter(({ name }) => name === wanted));
-    expect(scripts.filter(({ isForHome }) => isForHome)).toEqual(home);
-    expect(scripts.map(({ name }) => name).sort()).toEqual([...Object.keys(LANGUAGES), "index", "later"].sort());
-    expect(scripts.filter(({ text }) => text.includes("You're even")).map(({ name }) => name)).toEqual(["en"]);
-    expect(kilobytesOf(home)).toBeLessThanOrEqual(450);
+    const holding = (mark) => scripts.filter(({ text }) => text.includes(mark)).map(({ name }) => name);
+    expect(scripts.map(({ name }) => name).sort()).toEqual(
+        [...Object.keys(LANGUAGES), "index", "home", "later"].sort()
+    );
+    expect(kilobytesOf(scripts.filter(({ name }) => name === "index"))).toBeLessThanOrEqual(110);
+    expect(kilobytesOf(scripts.filter(({ isForHome }) => isForHome))).toBeLessThanOrEqual(450);
+    expect(holding("You're even")).toEqual(["en"]);
+    expect(holding("useLayoutEffect")).toContain("home");
+    expect(holding("useLayoutEffect")).not.toContain("index");
     // Words that only zod's schemas, axios, papaparse, react-hook-form and the charts hold.
-    const marks = ["ZodObject", "isAxiosError", "BAD_DELIMITERS", "shouldUnregister", "dataPointsRadius"];
-    const marksIn = ([{ text }]) => marks.filter((mark) => text.includes(mark));
-    expect([marksIn(home), marksIn(later)]).toEqual([[], marks]);
-    expect(later[0].text).not.toContain("Ungültige Eingabe");
+    for (const mark of ["ZodObject", "isAxiosError", "BAD_DELIMITERS", "shouldUnregister", "dataPointsRadius"]) {
+        expect(holding(mark), mark).toEqual(["later"]);
+    }
+    expect(holding("Ungültige Eingabe")).toEqual([]);
 });
 
 browserSuite("the web app", ({ url, open, onboarded }) => {
@@ -41,6 +46,23 @@ browserSuite("the web app", ({ url, open, onboarded }) => {
             const png = await (await page.request.get(url() + src)).body();
             expect(`${png.readUInt32BE(16)}x${png.readUInt32BE(20)}`).toBe(sizes);
         }
+    });
+
+    it.each([
+        ["en-US", "Add expense", "Amount", "Close"],
+        ["de-DE", "Neue Ausgabe", "Betrag", "Schließen"],
+    ])("in %s, the icon's shortcut opens the sheet above Home, offline too", async (locale, name, amount, close) => {
+        const phone = await onboarded({ ...WITH_WORKER, locale });
+        const devtools = await phone.page.context().newCDPSession(phone.page);
+        const { errors, manifest } = await devtools.send("Page.getAppManifest");
+        expect([errors, manifest.shortcuts]).toEqual([[], [{ name, url: `${url()}/expense` }]]);
+        await keptOffline(phone);
+        await phone.setOffline(true);
+        await phone.page.goto(manifest.shortcuts[0].url);
+        await expect(phone.field(amount)).toBeFocused();
+        await phone.tap(close);
+        await isAt(phone, "/");
+        await expect(phone.button(name)).toBeVisible();
     });
 
     it("Back closes the top screen or tab, Forward opens it again, and at Home Back leaves", async () => {
@@ -116,7 +138,8 @@ browserSuite("the web app", ({ url, open, onboarded }) => {
     it("every address opens by itself, and one that leads nowhere opens Home", async () => {
         const phone = await onboarded(WITH_WORKER);
         await keptOffline(phone);
-        const pages = "history stats balance settle settlements late-changes categories repeats settings sync changes";
+        const pages =
+            "history stats balance loan settle settlements late-changes categories repeats settings sync changes";
         const sheets = "expense transfer category repeat split opening-debt names";
         for (const path of `${pages} ${sheets} entry/gone settlements/gone`.split(" ")) {
             await phone.page.goto(`${url()}/${path}`);
@@ -160,7 +183,7 @@ browserSuite("the web app", ({ url, open, onboarded }) => {
     });
 
     it("Home says once how to keep the ledger safe, and Back closes that dialog", async () => {
-        const phone = await onboarded();
+        const phone = await onboarded(WITH_ENTRY);
         await phone.tap(ADVICE);
         await expect(phone.dialog).toContainText("home screen");
         await back(phone);
@@ -171,7 +194,7 @@ browserSuite("the web app", ({ url, open, onboarded }) => {
     });
 
     it("gives no such advice with an account, or where storage is persistent", async () => {
-        const [synced, persistent] = [await onboarded(), await onboarded()];
+        const [synced, persistent] = [await onboarded(WITH_ENTRY), await onboarded(WITH_ENTRY)];
         await expect(synced.button(ADVICE)).toBeVisible();
         await synced.signUp("advice@example.org");
         await persistent.page.addInitScript(() => (navigator.storage.persisted = async () => true));

@@ -15,7 +15,7 @@ export const scriptsIn = (root: string): Script[] => {
     const web = join(root, "dist/web");
     const page = readFileSync(join(web, "index.html"), "utf8");
     return readdirSync(web, { recursive: true, encoding: "utf8" })
-        .filter((name) => name.endsWith(".js") && name !== "service-worker.js")
+        .filter((name) => name.startsWith("assets") && name.endsWith(".js"))
         .map((name) => ({
             name: basename(name).replace(/-.*/, ""),
             text: readFileSync(join(web, name), "utf8"),

@@ -2,7 +2,7 @@ import { readFileSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 import { LANGUAGES, loadLanguage } from "../../libs/translations/src";
 
-/** Puts in the words that a browser shows without running the app: a manifest for each language, and two warnings in all. */
+/** Puts in the words that a browser shows without running the app: a manifest for each language, and three warnings in all. */
 export const writePageTexts = async (folder: string): Promise<void> => {
     const languages = await Promise.all(Object.keys(LANGUAGES).map((code) => loadLanguage([code])));
 
@@ -16,11 +16,12 @@ export const writePageTexts = async (folder: string): Promise<void> => {
         );
     }
 
-    const inEach = (key: "noScript" | "oldBrowser"): string =>
+    const inEach = (key: "noScript" | "oldBrowser" | "notLoaded"): string =>
         languages.map(({ code, catalogue }) => `<p lang="${code}">${catalogue.system[key]}</p>`).join("");
     const page = join(folder, "index.html");
     const html = readFileSync(page, "utf8")
         .replace("</noscript>", (tag) => inEach("noScript") + tag)
+        .replace("</button>", (tag) => inEach("notLoaded") + tag)
         .replace('<div id="old-browser">', (tag) => tag + inEach("oldBrowser"));
     writeFileSync(page, html);
 };

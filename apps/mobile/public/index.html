@@ -25,36 +25,85 @@
                 display: flex;
             }
 
-            /* The outline of Home, until the app draws it. A browser test holds it to the real one. */
-            #frame {
+            body {
                 --ground: #f2f5f7;
                 --beside: #e4eaee;
                 --card: #ffffff;
                 --tint: #d2e9f3;
+                --on-tint: #06303f;
                 --accent: #0b5a75;
+                --typeface: Roboto, "Helvetica Neue", Helvetica, Arial, sans-serif;
+            }
+            @media (prefers-color-scheme: dark) {
+                body {
+                    --ground: #0d151a;
+                    --beside: #26343d;
+                    --card: #18232a;
+                    --tint: #164557;
+                    --on-tint: #d2e9f3;
+                    --accent: #8fd0ea;
+                }
+            }
+
+            /* The outline of Home, until the app draws it. A browser test holds it to the real one. */
+            #frame {
                 position: fixed;
                 inset: 0;
                 display: none;
-                grid-template: calc(60px + env(safe-area-inset-top)) 118px 1fr 48px 12px calc(
+                grid-template: calc(60px + env(safe-area-inset-top)) auto 1fr 48px 12px calc(
                         62px + env(safe-area-inset-bottom)
-                    ) / 16px 117px 8px 1fr 16px;
+                    ) / 16px 117px 8px minmax(0, 1fr) 16px;
                 max-width: 480px;
                 margin: auto;
                 background: var(--ground);
                 outline: 100vw solid var(--beside);
             }
-            @media (prefers-color-scheme: dark) {
-                #frame {
-                    --ground: #0d151a;
-                    --beside: #26343d;
-                    --card: #18232a;
-                    --tint: #164557;
-                    --accent: #8fd0ea;
-                }
-            }
             #frame > * {
                 border-radius: 24px;
                 background: var(--tint);
+                color: var(--on-tint);
+            }
+
+            /* web/outline.ts writes the balance here. The margin below is the room of the card's buttons. */
+            #frame-texts {
+                display: flow-root;
+                margin: 16px 16px 66px;
+                white-space: pre-wrap;
+                overflow-wrap: break-word;
+            }
+            #frame-texts:empty {
+                height: 36px;
+            }
+            #frame-texts.with-month {
+                margin-bottom: 114px;
+            }
+            #frame p {
+                margin: 0;
+            }
+            #frame .sentence {
+                font: 700 28px/36px var(--typeface);
+            }
+            #frame .headline {
+                font: 700 24px/32px var(--typeface);
+            }
+            #frame .title {
+                font: 700 22px/28px var(--typeface);
+            }
+            #frame .loan {
+                margin: 4px 18px 8px 0;
+                font: 500 14px/20px var(--typeface);
+            }
+
+            #not-loaded {
+                display: none;
+                gap: 12px;
+                padding: 16px;
+                border: 0;
+                font: 16px/24px var(--typeface);
+                text-align: left;
+            }
+            [data-trouble="notLoaded"] #not-loaded {
+                display: grid;
             }
 
             #old-browser {
@@ -63,12 +112,12 @@
                 height: 100%;
                 font-family: sans-serif;
             }
-            /* Layers came with the last functions that the app needs, and no script has to run to find that out. */
+            /* A browser that has layers can run the first script, which tests for the rest. */
             @layer {
-                #old-browser {
+                body:not([data-trouble="oldBrowser"]) #old-browser {
                     display: none;
                 }
-                #frame {
+                body:not([data-trouble="oldBrowser"]) #frame {
                     display: grid !important;
                 }
             }
@@ -79,7 +128,8 @@
         <div id="old-browser"></div>
         <main id="root"></main>
         <div id="frame">
-            <div style="grid-area: 2 / 2 / 3 / 5"></div>
+            <div style="grid-area: 2 / 2 / 3 / 5"><div id="frame-texts"></div></div>
+            <button id="not-loaded" style="grid-area: 2 / 2 / 3 / 5"></button>
             <div style="grid-area: 4 / 2"></div>
             <div style="grid-area: 4 / 4; background: var(--accent)"></div>
             <div style="grid-area: 6 / 1 / 7 / 6; background: var(--card); border-radius: 0"></div>

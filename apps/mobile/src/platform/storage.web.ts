@@ -27,6 +27,11 @@ const reloadIfCutOff = (error: unknown): Promise<never> => {
 };
 
 const otherTabs = new BroadcastChannel(NAME);
+/** What other tabs write between this one's reading of the ledger and its first watching. */
+const missedKeys: string[] = [];
+const noteMissed = ({ data }: MessageEvent<string[]>): void => void missedKeys.push(...data);
+otherTabs.addEventListener("message", noteMissed);
+
 let connection: Promise<Database> | undefined;
 let askedToPersist = false;
 
@@ -48,7 +53,7 @@ const open = (): Promise<Database> => {
     return connection;
 };
 
-// At once, so that the browser opens it while the app draws its first frame.
+// At once, so that the browser opens it while the rest of the script runs.
 void open();
 
 const database: Omit<KeyValueStore, "watch"> = {
@@ -97,6 +102,10 @@ export const storage: KeyValueStore = {
     watch: (listener) => {
         const onMessage = ({ data }: MessageEvent<string[]>): void => listener(data);
         otherTabs.addEventListener("message", onMessage);
+        otherTabs.removeEventListener("message", noteMissed);
+        if (missedKeys.length > 0) {
+            listener([...new Set(missedKeys.splice(0))]);
+        }
         return () => otherTabs.removeEventListener("message", onMessage);
     },
 };

@@ -8,6 +8,8 @@ export const shell: SameKeys<typeof english> = {
         noScript: "Couple Expenses braucht JavaScript.",
         oldBrowser:
             "Dieser Browser ist zu alt für Couple Expenses. Du brauchst mindestens Safari 15.4, Chrome 99 oder Firefox 104.",
+        notLoaded:
+            "Die App lässt sich nicht laden. Prüfe deine Verbindung und tippe hier, um es noch mal zu versuchen.",
         location: "Damit die App das Geschäft erkennt, in dem du gerade eine Ausgabe einträgst.",
         localNetwork: "Damit die App euren eigenen Server im Heimnetz erreicht.",
         widgetLabel: "Saldo",
@@ -21,7 +23,7 @@ export const shell: SameKeys<typeof english> = {
         body:
             "Euer Haushaltsbuch liegt nur in diesem Browser. Safari löscht die Daten einer Seite, die du sieben Tage " +
             "nicht nutzt, andere Browser manchmal bei Platzmangel. Jeder dieser Wege hilft:\n\n" +
-            "• Leg in den Einstellungen ein Konto an. Dann hat euer Server eine Kopie.\n\n" +
+            "• Leg in den Einstellungen einen Zugang an. Dann hat euer Server eine Kopie.\n\n" +
             "• Leg die App auf den Startbildschirm, über das Menü des Browsers oder „Teilen“. Auf dem iPhone ist sie " +
             "dort erst mal leer: Exportiere also hier und stell den Export dort wieder her.\n\n" +
             "• Exportiere ab und zu, in den Einstellungen.",

@@ -6,6 +6,7 @@ export const shell = {
         noScript: "Couple Expenses needs JavaScript.",
         oldBrowser:
             "This browser is too old for Couple Expenses. It needs Safari 15.4, Chrome 99 or Firefox 104, or a later one.",
+        notLoaded: "The app could not be loaded. Check your connection, and tap here to try again.",
         location: "To recognise the merchant that you are at while you add an expense.",
         localNetwork: "To sync with your own server, if it is on your home network.",
         widgetLabel: "Balance",

@@ -1,0 +1,35 @@
+import { selectIsDamaged, selectProfile, type AppState } from "@couple-expenses/redux";
+import { balanceCardTexts, sentenceKindOf } from "../src/wording/balanceCard";
+
+/** A hidden tab is never painted, and must start all the same. */
+const LONGEST_WAIT_FOR_PAINT_MS = 100;
+
+const painted = (): Promise<void> =>
+    new Promise((resolve) => {
+        requestAnimationFrame(() => setTimeout(resolve));
+        setTimeout(resolve, LONGEST_WAIT_FOR_PAINT_MS);
+    });
+
+/** The balance of a ledger that lacks entries must not be seen without Home's warning. */
+const isLedgerWhole = (state: AppState): boolean => {
+    const profile = selectProfile(state);
+    return state.device.storage === "open" && profile !== null && !profile.loss && !selectIsDamaged(state);
+};
+
+const paragraph = (className: string, textContent: string): HTMLElement =>
+    Object.assign(document.createElement("p"), { className, textContent });
+
+/** Writes the top of Home's card into the outline in index.html. Resolves once that is on screen. */
+export const showBalanceInOutline = async (state: AppState): Promise<void> => {
+    const card = document.querySelector("#frame-texts");
+    if (card === null || !isLedgerWhole(state)) {
+        return;
+    }
+    const { sentence, loan, unsettledMonth } = balanceCardTexts(state);
+    card.append(paragraph(sentenceKindOf(sentence, card.clientWidth), sentence));
+    if (loan !== null) {
+        card.append(paragraph("loan", loan));
+    }
+    card.classList.toggle("with-month", unsettledMonth !== null);
+    await painted();
+};
