@@ -5,6 +5,9 @@ import { pathToFileURL } from "node:url";
 import { describe, it, onTestFinished } from "vitest";
 import { expect, lacksChromium, launchBrowser, Phone, ROOT, scratchFolder, startServer } from "../support";
 
+/** As the manual gives them. npm 12 refuses install scripts and git sources unless told. */
+const OPTIONS = ["--allow-scripts=better-sqlite3", "--allow-git=root", "--install-links"];
+
 const npm = (cwd, ...args) => {
     // Without what `npm run` has set, as in a user's shell.
     const env = Object.fromEntries(
@@ -19,7 +22,7 @@ const npm = (cwd, ...args) => {
 const syncThroughInstalled = async (packageFor) => {
     const folder = scratchFolder();
     onTestFinished(() => rmSync(folder, { recursive: true }));
-    npm(folder, "install", "--global", "--install-links", "--prefix", folder, packageFor(folder));
+    npm(folder, "install", "--global", ...OPTIONS, "--prefix", folder, packageFor(folder));
     const command = join(folder, "bin/couple-expenses");
     expect(execFileSync(command, ["--help"], { encoding: "utf8" })).toContain("Usage: couple-expenses");
 
