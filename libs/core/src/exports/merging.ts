@@ -1,7 +1,7 @@
 export { addDigests, ledgerDigest, recordDigest } from "../lib/ledger/digest";
 export { formatOf, LEDGER_FORMAT } from "../lib/ledger/formats";
 export { defaultCategoryIdFor, instanceIdFor, merchantIdFor } from "../lib/ledger/ids";
-export { EPOCH, justAfter, lastEditorOf, supersedes, type Author, type PlannedWrite } from "../lib/ledger/lastWrite";
+export { justAfter, lastEditorOf, supersedes, type Author, type PlannedWrite } from "../lib/ledger/lastWrite";
 export {
     allRecords,
     EMPTY_LEDGER,
