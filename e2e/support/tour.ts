@@ -70,7 +70,7 @@ export const tourEntries = async (phone: Phone, visit: Visit, words: Catalogue =
     await expect(phone.button(words.late.settle)).toBeEnabled();
     await visit("late-changes");
     await phone.tap(back, words.settle.title, words.settlements.title);
-    await phone.tap(phone.button(holding(words.settlements.upTo)).first());
+    await phone.tap(phone.button(holding(words.settlements.listed)).first());
     await visit("statement");
     await phone.tap(back, back, back, phone.page.getByTestId("loan-line"));
     await visit("loan");

@@ -23,6 +23,11 @@ export const dayTotalFormat = (
         (format: typeof bare): typeof bare =>
         (cents) =>
             cents === 0 ? "0" : (cents < 0 ? "−" : "") + format(Math.abs(cents));
-    const fits = (format: typeof bare): boolean => totals.every((cents) => widthOf(format(cents)) <= room);
-    return [money.brief, signed(whole)].find(fits) ?? signed(bare);
+    const fits = (format: typeof bare, digits: number): boolean =>
+        totals.every((cents) => widthOf(format(cents)) <= digits);
+    // Cents are not worth totals that touch their neighbours.
+    if (fits(money.brief, room - 0.5)) {
+        return money.brief;
+    }
+    return fits(signed(whole), room) ? signed(whole) : signed(bare);
 };

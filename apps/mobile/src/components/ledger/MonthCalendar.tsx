@@ -113,7 +113,7 @@ const Header: React.FC = () => {
 
 const THEME = { calendarBackground: "transparent", weekVerticalMargin: 0 };
 
-const GAP_BETWEEN_TOTALS = 6;
+const CELL_BORDER = 1;
 
 const FittedCalendar: React.FC<Props & { room: number }> = (props) => {
     const drawn = useMemo(
@@ -137,7 +137,7 @@ const FittedCalendar: React.FC<Props & { room: number }> = (props) => {
 };
 
 export const MonthCalendar: React.FC<Props> = (props) => (
-    <ColumnGauge columns={WEEK.length} inset={GAP_BETWEEN_TOTALS}>
+    <ColumnGauge columns={WEEK.length} inset={2 * CELL_BORDER}>
         {(room) => <FittedCalendar {...props} room={room} />}
     </ColumnGauge>
 );
@@ -148,7 +148,7 @@ const styles = StyleSheet.create({
         alignSelf: "stretch",
         alignItems: "center",
         borderRadius: 10,
-        borderWidth: 1,
+        borderWidth: CELL_BORDER,
         borderColor: "transparent",
     },
     weekday: { flex: 1, textAlign: "center" },

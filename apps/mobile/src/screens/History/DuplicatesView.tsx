@@ -33,7 +33,7 @@ const Pair: React.FC<FlaggedPair> = ({ flag, entries }) => {
             {entries.map((entry) => (
                 <Row key={entry.id} gap={0}>
                     <Fill style={styles.besideButton}>
-                        <EntryRow entry={entry} />
+                        <EntryRow entry={entry} meaning={entry.loan ? t("loan.entry") : ""} />
                     </Fill>
                     <IconButton
                         icon="delete"
