@@ -26,7 +26,7 @@ export const ResultSummary: React.FC<Props> = ({ result, scope, onClear }) => {
     return (
         <Row wrap style={styles.summary}>
             <View style={roomFor(160)}>
-                <Text kind="hint" aria-live="polite">
+                <Text kind="small" aria-live="polite">
                     {parts?.filter(Boolean).join(" · ") ?? t("history.fixFilters")}
                 </Text>
             </View>

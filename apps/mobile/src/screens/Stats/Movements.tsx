@@ -23,7 +23,7 @@ const Line: React.FC<{ icon: IconName; text: string; testID: string }> = ({ icon
         text !== "" && (
             <Row testID={testID}>
                 <Icon name={icon} size={18} color={colors.onSurfaceVariant} />
-                <Text kind="hint">{text}</Text>
+                <Text kind="small">{text}</Text>
             </Row>
         )
     );
