@@ -102,14 +102,13 @@ browserSuite("every screen", ({ open, onboarded, withPartner }) => {
             viewport: { width: 360, height: 740 },
             serviceWorkers: "allow",
         });
-        const problems = [];
         const visit = async (screen) => {
             await enlargeText(phone.page);
-            problems.push(...(await phone.page.evaluate(textsOffScreen)).map((problem) => `${screen}: ${problem}`));
+            // The calendar measures its text before it shortens its totals.
+            await expect.poll(() => phone.page.evaluate(textsOffScreen), { message: screen }).toEqual([]);
         };
         await tourEverywhere(phone, visit);
         await tourEntries(phone, visit);
-        expect(problems).toEqual([]);
 
         await phone.addExpense({ amount: "8" });
         await phone.settle();

@@ -48,7 +48,7 @@ browserSuite("finding and summing up", ({ onboarded, withPartner }) => {
     it("shows each day's total in the calendar, without transfers, and a tap filters the list", async () => {
         const phone = await withShowcase("History");
         await phone.choose("Calendar");
-        await phone.tap("13 €72.20");
+        await phone.tap(/^13 .*€72.20/);
         await expect(phone.rows).toHaveText([/^Harbour Cinema/]);
         await phone.tap("Previous month", "28 February 2027");
         await expect(phone.rows).toHaveText([/^Settling transfer/]);

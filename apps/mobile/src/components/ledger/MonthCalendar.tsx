@@ -39,6 +39,10 @@ const WEEKDAY_WIDTH = 4.5;
 // The library draws the cells and the header itself, so they get their data this way.
 const CalendarContext = createContext<Drawn | null>(null);
 
+/** Voice control needs the words that are shown. Where those are rounded, a screen reader gets the exact total too. */
+const spokenTotal = (shown: string, cents: number): string =>
+    shown === money.brief(cents) ? shown : `${shown} (${money.brief(cents)})`;
+
 const Cell: React.FC<{ date?: { dateString: Day; day: number } }> = ({ date }) => {
     const calendar = use(CalendarContext);
     const colors = useColors();
@@ -53,7 +57,7 @@ const Cell: React.FC<{ date?: { dateString: Day; day: number } }> = ({ date }) =
     const color = isSelected ? colors.onPrimary : undefined;
     return (
         <Touchable
-            aria-label={cents === undefined ? longDay(day) : `${date.day} ${money.brief(cents)}`}
+            aria-label={cents === undefined ? longDay(day) : `${date.day} ${spokenTotal(formatTotal(cents), cents)}`}
             disabled={day < allowed.from || day > allowed.to}
             onPress={shielded(() => onSelect(day))}
             style={[

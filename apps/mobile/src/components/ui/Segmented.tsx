@@ -60,11 +60,14 @@ export type SegmentedProps<Value> = Omit<ChoiceProps<Value>, "as" | "within" | "
  * A choice of one among a few, drawn as one control. Options that do not fit side by side go on to a further row.
  * Not Paper's SegmentedButtons, which cuts long labels off, and is no radio group to a screen reader.
  */
-export const Segmented = <Value extends string>(props: SegmentedProps<Value>): React.ReactElement => (
-    <UnansweredContext value={props.options.every(({ value }) => value !== props.value)}>
-        <Choice as={Segment} within={Track} {...props} />
-    </UnansweredContext>
-);
+export const Segmented = <Value extends string>(props: SegmentedProps<Value>): React.ReactElement => {
+    const isAnswered = props.options.some(({ value }) => value === props.value);
+    return (
+        <UnansweredContext value={!isAnswered}>
+            <Choice as={Segment} within={Track} {...props} />
+        </UnansweredContext>
+    );
+};
 
 const styles = StyleSheet.create({
     run: { flexDirection: "row", flexWrap: "wrap", flexGrow: 1, maxWidth: "100%" },
