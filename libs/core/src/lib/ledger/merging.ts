@@ -11,6 +11,7 @@ import {
 } from "@couple-expenses/types";
 import { compareText, withOptional } from "../values/collections";
 import { differingFields, keysOfField, withFieldsFrom } from "./fields";
+import { withFormerFieldCutUp } from "./formerFields";
 import { EPOCH, isPersonsStamp, justAfter, lastEditorOf, latestTimestamp, supersedes } from "./lastWrite";
 import { withSnapshotFrom } from "./snapshots";
 import { hasStamps, stampIn, stampsFor, stampsOf, withStamps, type Stamps } from "./stamps";
@@ -36,7 +37,9 @@ const isFromScript = (record: LedgerRecord): boolean =>
 const versionOf = (type: RecordType, record: LedgerRecord, rival: LedgerRecord): Version => {
     const isLeftOut = (field: string): boolean => keysOfField(type, field).every((key) => !(key in record));
     const leftOut = isFromScript(record) ? differingFields(type, record, rival).filter(isLeftOut) : [];
-    return { record, stamps: { ...stampsOf(record), ...stampsFor(leftOut, () => EPOCH) } };
+    // If a person removed the key before the script read the record, the stamps that the script sent back say when.
+    const removedAt = (field: string): Timestamp => withFormerFieldCutUp(record, record.fieldsAt ?? {})[field] ?? EPOCH;
+    return { record, stamps: { ...stampsOf(record), ...stampsFor(leftOut, removedAt) } };
 };
 
 const lastChangeIn = ({ stamps }: Version, fields = Object.keys(stamps)): Timestamp =>

@@ -167,6 +167,14 @@ describe("two edits of one expense", () => {
         expect(await meet()).toMatchObject({ onlyBCents: 500, note: "lamp", loan: false });
     });
 
+    it("bring nothing back that a person had removed before a script wrote", async () => {
+        const { alex, put, edit, meet } = await apart({ onlyBCents: 500, loan: true });
+        await edit(alex, { onlyBCents: 0, loan: false });
+        await put((record, updatedAt) => ({ ...record, amountCents: 8000, updatedAt }));
+        await meet();
+        expect(alex.cents).toBe(4000);
+    });
+
     it("never leave personal items past the amount", async () => {
         const { alex, sam, edit, meet } = await apart();
         await edit(alex, { onlyBCents: 3000 });
