@@ -60,6 +60,7 @@ export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route })
         }
     );
     const typed = useWatch({ control });
+    const senderId = typed.fromId ?? meId;
     const valid = schema.safeParse({ ...typed, note: "" }).data;
     const hint = (typed.loan && loanLine(names, loanCents)) || t("transfer.previewHint");
 
@@ -77,7 +78,7 @@ export const TransferSheet: React.FC<ScreenProps<"TransferSheet">> = ({ route })
                 name="fromId"
                 label={t("transfer.from")}
                 options={personOptions(names)}
-                remark={t("transfer.toName", { name: names[partnerOf(typed.fromId ?? meId)] })}
+                remark={t("transfer.direction", { from: names[senderId], to: names[partnerOf(senderId)] })}
             />
             <EntryDateField control={control} name="date" />
             <TextField control={control} name="note" label={t("field.note")} />

@@ -184,6 +184,7 @@ export const settling: SameKeys<typeof english> = {
         editTitle: "Zahlung bearbeiten",
         from: "Von",
         to: "An",
+        direction: "{{from}} an {{to}}",
         toName: "An {{name}}",
         previewHint: "Geld, das ihr einander gebt. Es zählt nicht als Ausgabe.",
         countedAsOf: "Zählt zum",

@@ -180,6 +180,7 @@ export const settling = {
         editTitle: "Edit transfer",
         from: "From",
         to: "To",
+        direction: "{{from}} to {{to}}",
         toName: "To {{name}}",
         previewHint: "Money that one of you gave the other. It is not spending.",
         countedAsOf: "Counted as of",
