@@ -32,6 +32,14 @@ browserSuite("an entry's page", ({ onboarded, couple: bothPhones }) => {
         await expect(alex.facts).toContainText("Leisure");
     });
 
+    it("shows the loan under each split, when an edit of its expense would take a new one", async () => {
+        const phone = await onboarded({ expenses: [{ merchantName: "Car", amountCents: 100_000, loan: true }] });
+        await phone.setSplit("Groceries", 60);
+        await phone.tap(/^Car/, "Edit", "Save");
+        await expect(phone.dialog).toContainText("At 50/50: Loan: Sam owes Alex €500.00");
+        await expect(phone.dialog).toContainText("At 60/40: Loan: Sam owes Alex €400.00");
+    });
+
     it("opens a repeat of the entry, which starts a month later", async () => {
         const phone = await onboarded({ expenses: [{ merchantName: "Gym", amountCents: 2900, date: "2027-03-05" }] });
         await phone.tap(/^Gym/, "Repeat");

@@ -1,4 +1,5 @@
 import {
+    balanceOf,
     consequenceOfEdit,
     expenseFrom,
     expenseSplit,
@@ -13,7 +14,7 @@ import {
 import { t } from "@couple-expenses/translations";
 import type { Ask } from "../../components/ui/Dialog";
 import { Text } from "../../components/ui/Text";
-import { balanceSentence } from "../../wording/balance";
+import { balanceHeadline, loanLine } from "../../wording/balance";
 import { splitText } from "../../wording/splits";
 
 /** Resolves to the draft to save, or to null. It asks only if a new snapshot of the split would move money unasked. */
@@ -29,13 +30,17 @@ export const askAboutSplit = async (
     }
     // With a split of its own, what it still inherits is who paid how much.
     const isAboutPaying = draft.ownSplit !== null;
+    const names = namesIn(ledger.persons);
     const outcomeOf = (value: ExpenseDraft): { value: ExpenseDraft; ratio: string; sentence: string } => {
         const record = expenseFrom(ledger, value, author);
-        const { balanceCents } = consequenceOfEdit(ledger, [{ type: "expenses", record }]);
+        const { balanceCents, loanCents = balanceOf(ledger).loanCents } = consequenceOfEdit(ledger, [
+            { type: "expenses", record },
+        ]);
         return {
             value,
             ratio: splitText(isAboutPaying ? paidSplit(record) : expenseSplit(record)),
-            sentence: balanceSentence(namesIn(ledger.persons), balanceCents),
+            sentence:
+                (record.loan && loanLine(names, loanCents)) || balanceHeadline(names, { balanceCents, loanCents }),
         };
     };
     const use = outcomeOf(draft);

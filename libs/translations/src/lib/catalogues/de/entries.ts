@@ -30,7 +30,6 @@ export const entries: SameKeys<typeof english> = {
         nothingOwed: "Dafür schuldet niemand etwas.",
     },
     entry: {
-        loan: "Darlehen",
         fromTo: "{{from}} → {{to}}",
         transfer: "Zahlung",
         settlingTransfer: "Ausgleich",

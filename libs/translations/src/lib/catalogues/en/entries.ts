@@ -18,7 +18,6 @@ export const entries = {
         nothingOwed: "Nobody owes anything for this.",
     },
     entry: {
-        loan: "Loan",
         fromTo: "{{from}} → {{to}}",
         transfer: "Transfer",
         settlingTransfer: "Settling transfer",
