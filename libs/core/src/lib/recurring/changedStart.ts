@@ -57,6 +57,7 @@ export const missedDatesOf = (ledger: Ledger, { stored, edited }: TemplateVersio
         // A date from before the template began has no terms of its own, and takes those that are being saved.
         const terms = periodOf(termsThen.startDate) <= period ? termsThen : termsOf(edited);
         const instance = deletedByHand ? revived(deletedByHand) : instanceAt(ledger, stored.id, terms, day);
+        // A period that was on the schedule and has no instance was paused, ended, or left unticked before.
         const wasLeftOut =
             deletedPeriods.has(period) || !isRunning(termsThen) || [termsThen, termsOf(stored)].some(hadDateInPeriod);
         return instance ? [{ instance, startsTicked: !wasLeftOut }] : [];

@@ -28,7 +28,8 @@ const hasOwnSplitOf = ({ ownParts }: TemplateTerms, expense: Expense): boolean =
 
 /** A short cut: nearly every instance matches, and the app's start should not build each again to see that. */
 const matchesTerms = (instance: Entry, terms: TemplateTerms): boolean => {
-    if (instance.amountCents !== terms.amountCents || !instance.loan === (terms.loan || terms.paysFor === "loan")) {
+    const isForLoan = terms.loan || terms.paysFor === "loan";
+    if (instance.amountCents !== terms.amountCents || Boolean(instance.loan) !== isForLoan) {
         return false;
     }
     if (!isExpense(instance)) {
@@ -124,15 +125,14 @@ export const withTermsOfItsDay = <Instance extends Entry>(ledger: Ledger, instan
         return { ...instance, deleted: true, lapsed: true };
     }
     const built = terms && !matchesTerms(instance, terms) && instanceAt(ledger, template.id, terms, dueDate);
-    return built && isExpense(built) === isExpense(instance)
-        ? (withFieldsOfBuilt(ledger, template, instance, built) as Instance)
-        : instance;
+    return built ? (withFieldsOfBuilt(ledger, template, instance, built) as Instance) : instance;
 };
 
 /** All instances of each template that has changed since, or of which an instance or its return has. */
 export const instancesToCheck = (ledger: Ledger, since: Ledger): Entry[] => {
     const changedTemplates = rowsChangedSince(ledger.recurring, since.recurring);
     const templateIds = new Set<Entry["recurringId"]>(changedTemplates.map(({ id }) => id));
+    // At the app's start every template counts as changed, and the entries need not be gone through.
     if (changedTemplates.length < allRows(ledger.recurring).length) {
         for (const expense of rowsChangedSince(ledger.expenses, since.expenses)) {
             templateIds.add((findRow(ledger.expenses, expense.returnOf) ?? expense).recurringId);
