@@ -105,7 +105,8 @@ export const revived = <Instance extends Entry>(instance: Instance): Instance =>
  */
 export const withTermsOfItsDay = <Instance extends Entry>(ledger: Ledger, instance: Instance): Instance => {
     const template = findRow(ledger.recurring, instance.recurringId);
-    if (template === undefined) {
+    // Another program may have pointed an expense at a standing order, or a transfer at a recurring expense.
+    if (template === undefined || isExpense(instance) !== (template.paysFor === undefined)) {
         return instance;
     }
     if (instance.deleted) {
