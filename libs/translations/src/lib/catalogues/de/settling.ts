@@ -185,7 +185,6 @@ export const settling: SameKeys<typeof english> = {
         from: "Von",
         to: "An",
         direction: "{{from}} an {{to}}",
-        toName: "An {{name}}",
         previewHint: "Geld, das ihr einander gebt. Es zählt nicht als Ausgabe.",
         countedAsOf: "Zählt zum",
         settles: "Gleicht aus",

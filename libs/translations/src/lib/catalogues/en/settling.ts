@@ -181,7 +181,6 @@ export const settling = {
         from: "From",
         to: "To",
         direction: "{{from}} to {{to}}",
-        toName: "To {{name}}",
         previewHint: "Money that one of you gave the other. It is not spending.",
         countedAsOf: "Counted as of",
         settles: "Settles",
