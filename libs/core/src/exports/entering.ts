@@ -13,7 +13,6 @@ export { hundredthsOf, readPercent, readRatio } from "../lib/values/typedSplits"
 export {
     categoryChoiceFor,
     findMerchant,
-    merchantNamed,
     merchantNameOf,
     suggestMerchants,
     type CategoryChoice,

@@ -108,7 +108,7 @@ export const newMerchant = (name: string, now: Timestamp): Merchant => {
 };
 
 /** The merchant of that name, which may be one that is not stored yet. Null for no name. */
-export const merchantNamed = (ledger: Ledger, name: string, now: Timestamp): Merchant | null => {
+const merchantNamed = (ledger: Ledger, name: string, now: Timestamp): Merchant | null => {
     const fresh = newMerchant(name, now);
     return fresh.name === "" ? null : (findMerchant(ledger, name) ?? findRow(ledger.merchants, fresh.id) ?? fresh);
 };

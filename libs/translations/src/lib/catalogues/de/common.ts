@@ -8,7 +8,6 @@ export const common: SameKeys<typeof english> = {
         longWithYear: "d. MMMM yyyy",
         short: "d.\u00a0MMM",
         shortWithYear: "d.\u00a0MMM yyyy",
-        month: "LLLL yyyy",
         moment: "d.\u00a0MMM, HH:mm",
         typedMonths: "jan jaen, feb, mär maer mrz, apr, mai, jun, jul, aug, sep, okt, nov, dez",
         typedDays: "vorgestern, gestern, heute, morgen",

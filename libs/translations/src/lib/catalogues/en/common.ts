@@ -6,7 +6,6 @@ export const common = {
         longWithYear: "d MMMM yyyy",
         short: "d MMM",
         shortWithYear: "d MMM yyyy",
-        month: "LLLL yyyy",
         moment: "d MMM, HH:mm",
         /** Not shown: how each month's name may begin when it is typed. A space parts two spellings. */
         typedMonths: "jan, feb, mar, apr, may, jun, jul, aug, sep, oct, nov, dec",
