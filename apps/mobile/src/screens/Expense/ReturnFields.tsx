@@ -1,5 +1,8 @@
+import { t } from "@couple-expenses/translations";
 import type React from "react";
 import { EntryExcerpt } from "../../components/ledger/EntryExcerpt";
+import { Column } from "../../components/ui/Layout";
+import { Text } from "../../components/ui/Text";
 import { PayerField } from "../../forms/PurchaseFields";
 import { DateAndNote } from "./DateAndNote";
 import type { Returning } from "./expenseForm";
@@ -12,11 +15,14 @@ export const ReturnFields: React.FC<{ expense: ExpenseForm; returning: Returning
     const { control } = expense.form;
     return (
         <>
-            <EntryExcerpt entries={[returning.purchase]} most={1} />
             <ReturnedAmount control={control} typed={expense.typed} returning={returning} />
             <DateAndNote control={control} />
             <PayerField control={control} isRefund />
             <PaidByBoth expense={expense} />
+            <Column gap={0}>
+                <Text kind="hint">{t("detail.purchase")}</Text>
+                <EntryExcerpt entries={[returning.purchase]} most={1} />
+            </Column>
         </>
     );
 };
