@@ -94,7 +94,7 @@ export const StandingOrderForm: React.FC<{ origin: TemplateOrigin }> = ({ origin
                 control={control}
                 name="payerId"
                 label={t("transfer.from")}
-                remark={t("recurring.fromTo", { from: names[typed.payerId], to: names[partnerOf(typed.payerId)] })}
+                remark={t("transfer.direction", { from: names[typed.payerId], to: names[partnerOf(typed.payerId)] })}
                 options={personOptions(names)}
             />
             <Revealed when={paysFor.fieldState.invalid && paysFor.formState.submitCount}>

@@ -23,7 +23,7 @@ export const TemplateRow: React.FC<{ template: RecurringTemplate; onPress?: () =
             ? {
                   title: template.note || t("recurring.standingOrder"),
                   hint: inOneLine(
-                      t("recurring.fromTo", { from: names[payerId], to: names[partnerOf(payerId)] }),
+                      t("transfer.direction", { from: names[payerId], to: names[partnerOf(payerId)] }),
                       paysFor && t(`recurring.paysFor.inRow.${paysFor}`)
                   ),
                   leading: <Badge icon="transfer" />,

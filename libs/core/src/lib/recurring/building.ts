@@ -1,9 +1,10 @@
 import type { Category, Day, Entry, Expense, RecurringTemplate, TemplateTerms, Transfer } from "@couple-expenses/types";
-import { categoryFor } from "../catalog/categories";
+import { mergePaths } from "../catalog/merges";
 import { withInheritedSplit } from "../entries/inheritedSplit";
 import { instanceIdFor } from "../ledger/ids";
 import { EPOCH } from "../ledger/lastWrite";
 import type { Catalog } from "../ledger/ledger";
+import { changedAt } from "../ledger/stamps";
 import { partnerOf } from "../values/cents";
 import { withOptional } from "../values/collections";
 import { categorySplit, lowestTerms, ratioSplit, withExpenseSplit } from "../values/splits";
@@ -42,6 +43,12 @@ const expenseAt = (common: CommonKeys, terms: TemplateTerms, category: Category)
     });
 };
 
+/** The category that stood for the template's at the start of a day. A later merge moves no money. */
+export const categoryDueOn = (catalog: Catalog, { categoryId }: TemplateTerms, dueDate: Day): Category | undefined => {
+    const path = (categoryId && mergePaths(catalog.categories).get(categoryId)) || [];
+    return path.find((category) => category === path.at(-1) || changedAt(category, "archived") >= dueDate);
+};
+
 /** The instance that these terms give for that day. Undefined if their category has not arrived. */
 export const instanceAt = (
     catalog: Catalog,
@@ -61,7 +68,7 @@ export const instanceAt = (
     if (terms.paysFor !== null) {
         return transferAt(common, terms);
     }
-    const category = terms.categoryId === null ? undefined : categoryFor(catalog, terms.categoryId);
+    const category = categoryDueOn(catalog, terms, dueDate);
     return category && withInheritedSplit(catalog, expenseAt(common, terms, category));
 };
 

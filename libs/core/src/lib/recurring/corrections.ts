@@ -1,5 +1,5 @@
 import type { Entry, Expense, RecurringTemplate, TemplateTerms } from "@couple-expenses/types";
-import { categoryIdFor } from "../catalog/categories";
+import { mergePaths } from "../catalog/merges";
 import { returnsOf } from "../entries/returns";
 import { differingFields, isLapsed, withFieldsFrom } from "../ledger/fields";
 import { EPOCH, isPersonsStamp } from "../ledger/lastWrite";
@@ -11,7 +11,7 @@ import { isSameValue, withOptional } from "../values/collections";
 import { isExpense } from "../values/effects";
 import { payerOf } from "../values/payers";
 import { expenseSplit, isSameSplit } from "../values/splits";
-import { instanceAt } from "./building";
+import { categoryDueOn, instanceAt } from "./building";
 import { courseOf, termsDueOn } from "./course";
 import { dueDateOf, entryTypeOf, instancesOf } from "./instances";
 import { isEditedOrReturned, standInsFor } from "./strays";
@@ -27,7 +27,7 @@ const hasOwnSplitOf = ({ ownParts }: TemplateTerms, expense: Expense): boolean =
     expense.ownSplit && ownParts !== null && isSameSplit(ownParts, expenseSplit(expense));
 
 /** A short cut: nearly every instance matches, and the app's start should not build each again to see that. */
-const matchesTerms = (instance: Entry, terms: TemplateTerms): boolean => {
+const matchesTerms = (ledger: Ledger, instance: Entry, terms: TemplateTerms): boolean => {
     const isForLoan = terms.loan || terms.paysFor === "loan";
     if (instance.amountCents !== terms.amountCents || Boolean(instance.loan) !== isForLoan) {
         return false;
@@ -41,7 +41,7 @@ const matchesTerms = (instance: Entry, terms: TemplateTerms): boolean => {
         (terms.ownParts ? hasOwnSplitOf(terms, instance) : !instance.ownSplit) &&
         !instance.refund === !terms.refund &&
         instance.merchantId === terms.merchantId &&
-        instance.categoryId === terms.categoryId
+        instance.categoryId === categoryDueOn(ledger, terms, dueDateOf(instance))?.id
     );
 };
 
@@ -52,11 +52,10 @@ const fieldsLeftByMerge = (
     instance: Expense,
     built: Expense
 ): string[] => {
-    const category = findRow(ledger.categories, instance.categoryId);
-    const wasMergedAfterDueDate =
-        category !== undefined &&
-        categoryIdFor(ledger, category.id) === built.categoryId &&
-        changedAt(category, "archived") >= instance.createdAt;
+    // Releases before 0.4.0 followed a merge also for a date before it, if they caught that date up afterwards.
+    const followedLaterMerge = mergePaths(ledger.categories)
+        .get(built.categoryId)
+        ?.some(({ id }) => id === instance.categoryId);
     // At a merge, release 0.3.0 made an expense's split its own, and with it who paid how much.
     const hasSplitFromMerge =
         instance.ownSplit &&
@@ -64,7 +63,7 @@ const fieldsLeftByMerge = (
         instance.updatedAt !== EPOCH &&
         !courseOf(template).runs.some(({ terms }) => hasOwnSplitOf(terms, instance));
     return [
-        ...(wasMergedAfterDueDate ? ["category"] : []),
+        ...(followedLaterMerge ? ["category"] : []),
         ...(hasSplitFromMerge ? ["split"] : []),
         ...(hasSplitFromMerge && instance.ownPaid && built.joint && !built.ownPaid ? ["payer"] : []),
     ];
@@ -125,7 +124,7 @@ export const withTermsOfItsDay = <Instance extends Entry>(ledger: Ledger, instan
     ) {
         return { ...instance, deleted: true, lapsed: true };
     }
-    const built = terms && !matchesTerms(instance, terms) && instanceAt(ledger, template.id, terms, dueDate);
+    const built = terms && !matchesTerms(ledger, instance, terms) && instanceAt(ledger, template.id, terms, dueDate);
     return built ? (withFieldsOfBuilt(ledger, template, instance, built) as Instance) : instance;
 };
 

@@ -10,11 +10,11 @@ import {
     returnDraftOf,
     templateDraftOf,
 } from "@couple-expenses/core";
-import { aTemplateDraft, RENT } from "@couple-expenses/testing";
+import { aTemplateDraft, LEISURE, RENT } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
 import { selectLatestDueDay, selectWrongClock } from "../device/clock";
-import { changeSplit } from "../ledger/catalogEdits";
+import { changeSplit, removeCategory } from "../ledger/catalogEdits";
 import { saveExpense, setEntryDeleted } from "../ledger/expenseEdits";
 import { deleteTemplate, restoreTemplate, saveTemplate, takeBackEarlyExpenses } from "../ledger/recurringEdits";
 import { restoreLedger } from "../ledger/setup";
@@ -385,6 +385,24 @@ describe("an instance has the terms of its due day", () => {
             "06-01 950",
             "07-20 950",
         ]);
+    });
+
+    it.each([
+        ["before it fell due, on a phone that was offline", "2027-05-26", LEISURE, 50_000],
+        ["after it fell due, but before any phone had made it", "2027-06-02", RENT, 40_000],
+    ])("and its category, which was merged %s", async (_, mergedOn, categoryId, cents) => {
+        const { alex, sam, on, open, end } = await renting();
+        await alex.run(
+            changeSplit({ id: alex.device.newId(), split: [60, 40], categoryIds: [RENT], from: "2027-05-10" })
+        );
+        await end();
+        sam.offline = true;
+        on(mergedOn);
+        await sam.run(removeCategory(RENT, LEISURE));
+        on("2027-06-03");
+        await open(categoryId === RENT ? sam : alex);
+        await end();
+        expect([allRows(alex.ledger.expenses)[0].categoryId, alex.cents]).toEqual([categoryId, cents]);
     });
 
     it("when its day moves twice", async () => {

@@ -33,7 +33,6 @@ export const recurring: SameKeys<typeof english> = {
         standingOrder: "Dauerauftrag",
         addOrder: "Neuer Dauerauftrag",
         orderHint: "Geld, das ihr einander regelmäßig überweist. Die App trägt es nur ein.",
-        fromTo: "{{from}} an {{to}}",
         equalBody: "Etwas Ähnliches wird schon regelmäßig eingetragen:",
         paysFor: {
             label: "Zahlt für",

@@ -30,7 +30,6 @@ export const recurring = {
         standingOrder: "Standing order",
         addOrder: "Add standing order",
         orderHint: "Money that one of you sends the other regularly. The app only records it.",
-        fromTo: "{{from}} to {{to}}",
         equalBody: "This looks like something that repeats already:",
         paysFor: {
             label: "Pays for",
