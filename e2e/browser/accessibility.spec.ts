@@ -113,7 +113,7 @@ browserSuite("every screen", ({ open, onboarded, withPartner }) => {
         await phone.addExpense({ amount: "8" });
         await phone.settle();
         await phone.page.clock.runFor(30_000);
-        const ownFiles = /^\/($|assets\/|icons\/|manifest(\.\w+)?\.webmanifest$|service-worker\.js$)/;
+        const ownFiles = /^\/($|assets\/|icons\/|manifest(\.\w+)?\.webmanifest$|setup\.(css|js)$|service-worker\.js$)/;
         expect(
             phone.requests.map((request) => new URL(request).pathname).filter((path) => !ownFiles.test(path))
         ).toEqual([]);

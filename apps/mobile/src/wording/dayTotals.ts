@@ -26,7 +26,7 @@ export const dayTotalFormat = (
     const fits = (format: typeof bare, digits: number): boolean =>
         totals.every((cents) => widthOf(format(cents)) <= digits);
     // Cents are not worth totals that touch their neighbours.
-    if (fits(money.brief, room - 0.5)) {
+    if (fits(money.brief, room - 1)) {
         return money.brief;
     }
     return fits(signed(whole), room) ? signed(whole) : signed(bare);

@@ -36,4 +36,4 @@ export const ResultSummary: React.FC<Props> = ({ result, scope, onClear }) => {
 };
 
 // As tall without the button as with it, so that nothing below it moves.
-const styles = StyleSheet.create({ summary: { minHeight: TOUCH_TARGET } });
+const styles = StyleSheet.create({ summary: { minHeight: TOUCH_TARGET, alignContent: "center", paddingLeft: 4 } });

@@ -3,7 +3,7 @@ import type { setup as english } from "../en/setup";
 
 export const setup: SameKeys<typeof english> = {
     onboarding: {
-        tagline: "Wer wem was schuldet, auf den Cent genau. Für euch zwei.",
+        tagline: "Wer wem was schuldet, auf den Cent genau. Für\u00a0euch\u00a0zwei.",
         firstName: "Erster Name",
         secondName: "Zweiter Name",
         sameNames: "Nimm zwei verschiedene Namen, sonst ist unklar, wer wem was schuldet",
