@@ -11,7 +11,6 @@ import {
     instanceIdFor,
     lateChangesOf,
     ledgerOf,
-    merchantIdFor,
     planInheritance,
     ownSumOf,
     readExport,
@@ -32,6 +31,7 @@ import {
 import { memoryDevice, memoryStorage } from "@couple-expenses/testing";
 import Sqlite from "better-sqlite3";
 import { expect, it, onTestFinished } from "vitest";
+import { merchantIdFor } from "../../libs/core/src/lib/ledger/ids";
 import { lacksPostgres, PASSWORD, pullAll, scratchFolder, startPostgres, startServer } from "../support";
 
 // The samples are what released versions wrote. They are never edited: a new format gets a new sample.

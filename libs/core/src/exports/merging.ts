@@ -1,6 +1,6 @@
 export { addDigests, ledgerDigest, recordDigest } from "../lib/ledger/digest";
 export { formatOf, LEDGER_FORMAT } from "../lib/ledger/formats";
-export { defaultCategoryIdFor, instanceIdFor, merchantIdFor } from "../lib/ledger/ids";
+export { defaultCategoryIdFor, instanceIdFor } from "../lib/ledger/ids";
 export { justAfter, lastEditorOf, supersedes, type Author, type PlannedWrite } from "../lib/ledger/lastWrite";
 export {
     allRecords,

@@ -1,5 +1,4 @@
 import type { Expense } from "@couple-expenses/types";
-import { categoryIdFor } from "../catalog/categories";
 import { changeOn, paidChangeOn } from "../catalog/splitsByDay";
 import type { Catalog } from "../ledger/ledger";
 import { findRow } from "../ledger/table";
@@ -27,10 +26,7 @@ export const withInheritedSplit = (catalog: Catalog, expense: Expense): Expense 
 /** The return with its purchase's split, category, merchant and `loan`. The same object if it has them. */
 export const followingPurchase = (catalog: Catalog, refund: Expense, purchase: Expense): Expense => {
     const { categoryId, merchantId, loan } = purchase;
-    const isFiledAlike =
-        categoryIdFor(catalog, refund.categoryId) === categoryIdFor(catalog, categoryId) &&
-        refund.merchantId === merchantId &&
-        !refund.loan === !loan;
+    const isFiledAlike = refund.categoryId === categoryId && refund.merchantId === merchantId && !refund.loan === !loan;
     const filed = isFiledAlike ? refund : withOptional({ ...refund, categoryId, merchantId }, { loan });
     const split = expenseSplit(purchase);
     // If one paid and it came back to both, they got it as they paid in on that day.

@@ -1,5 +1,4 @@
 import type { Entry, Expense, SplitChange, TypedRecord } from "@couple-expenses/types";
-import { categoryIdFor } from "../catalog/categories";
 import { changeOn, changesReaching } from "../catalog/splitsByDay";
 import { followingPurchase, withInheritedSplit } from "../entries/inheritedSplit";
 import { hasTiedReturns, purchaseOf } from "../entries/returns";
@@ -7,11 +6,11 @@ import { differingFields, isLapsed } from "../ledger/fields";
 import { findRecord, typed, type Ledger } from "../ledger/ledger";
 import { findRow, type Reference } from "../ledger/table";
 import { withTermsOfItsDay } from "../recurring/corrections";
-import { isSameValue, withOptional } from "../values/collections";
+import { withOptional } from "../values/collections";
 import { isExpense } from "../values/effects";
 import { expenseSplit, isSameSplit } from "../values/splits";
 import { usualSplitIn } from "../values/usualSplit";
-import { inCategoryOfItsList } from "./mergedLists";
+import { inCategoryOfItsList, losesListedRatio } from "./mergedLists";
 
 // Whatever an entry takes from another record is worked out here, and only here: an instance's terms from its template,
 // a split from the change that holds on its day, and a return's terms and life from its purchase.
@@ -38,12 +37,8 @@ const correctedReturn = (ledger: Ledger, stored: Expense, purchase: Expense): Ex
         return stored.deleted ? stored : { ...stored, deleted: true, lapsed: true };
     }
     const live = stored.deleted ? withOptional({ ...stored, deleted: false }, { lapsed: null }) : stored;
-    const right = followingPurchase(ledger, live, purchase);
-    // If one paid and it came back to both, they got it in their category's ratio. Losing that category does not alter it.
-    const lostItsCategory = !purchase.joint && live.categoryId !== categoryIdFor(ledger, purchase.categoryId);
-    return lostItsCategory && !isSameValue(live.paidParts, right.paidParts)
-        ? followingPurchase(ledger, { ...live, ownPaid: true }, purchase)
-        : right;
+    const keeping = losesListedRatio(ledger, live, purchase) ? { ...live, ownPaid: true } : live;
+    return followingPurchase(ledger, keeping, purchase);
 };
 
 /** The entry with all that it inherits. The same object if it is right. */
