@@ -99,6 +99,7 @@ browserSuite("before React", ({ url, open, onboarded }) => {
         ["a loan, in the dark", 2, { expenses: [{}, LOAN], colorScheme: "dark" }],
         ["a narrow German phone", 2, { expenses: [{ amountCents: 98_765_432 }, LOAN], ...NARROW_GERMAN }],
         ["a month to settle", 1, { records: allRecords(seededLedger(300, 1, "2027-02-10")), ...NARROW_GERMAN }],
+        ["a settlement of last year", 1, { records: allRecords(seededLedger(300, 1, "2026-10-10")), ...NARROW_GERMAN }],
     ])("the balance shows, and nothing moves when Home takes over: %s", async (_name, count, past) => {
         const phone = await onboarded(past);
         const letHomeArrive = await startWithoutHome(phone, url());
