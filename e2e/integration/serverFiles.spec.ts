@@ -1,14 +1,6 @@
-import {
-    copyFileSync,
-    cpSync,
-    readdirSync,
-    readFileSync,
-    realpathSync,
-    rmSync,
-    statSync,
-    writeFileSync,
-} from "node:fs";
-import { join } from "node:path";
+import { copyFileSync, cpSync, readdirSync, readFileSync, rmSync, statSync, writeFileSync } from "node:fs";
+import { createRequire } from "node:module";
+import { dirname, join } from "node:path";
 import { addDigests, recordDigest } from "@couple-expenses/core";
 import { anExpense, nextId, seededRandom } from "@couple-expenses/testing";
 import Sqlite from "better-sqlite3";
@@ -16,7 +8,6 @@ import { beforeEach, expect, it, onTestFinished } from "vitest";
 import {
     bareSession,
     PASSWORD,
-    ROOT,
     runCommand,
     scratchFolder,
     SERVER_SCRIPT,
@@ -132,11 +123,14 @@ it("names a command that is unknown, or lacks its operand", async () => {
 });
 
 it("names npm's option if SQLite's install script was not run", async () => {
-    cpSync(join(realpathSync(join(ROOT, "node_modules/better-sqlite3")), ".."), join(elsewhere, "node_modules"), {
-        recursive: true,
-        dereference: true,
-        filter: (path) => !/better-sqlite3.(build|deps)$/.test(path),
-    });
+    let requiredFrom = SERVER_SCRIPT;
+    for (const name of ["better-sqlite3", "bindings", "file-uri-to-path"]) {
+        requiredFrom = createRequire(requiredFrom).resolve(`${name}/package.json`);
+        cpSync(dirname(requiredFrom), join(elsewhere, "node_modules", name), {
+            recursive: true,
+            filter: (path) => !/better-sqlite3.(build|deps)$/.test(path),
+        });
+    }
     copyFileSync(SERVER_SCRIPT, join(elsewhere, "server.mjs"));
     await expect(startServer({}, join(elsewhere, "server.mjs"))).rejects.toThrow("--allow-scripts=better-sqlite3");
 });
