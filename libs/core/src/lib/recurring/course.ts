@@ -11,7 +11,15 @@ import { areSameTerms, isBeginning, termsAtEndOf, termsOf, unrecordedWriteAt } f
 import { addDays, earlierDay, FIRST_DAY, LAST_DAY, laterDay, type Period } from "../values/days";
 import { memoByRef } from "../values/memo";
 import { firstDueAfterEdit } from "./resuming";
-import { dueDatesWithin, dueOnOrAfter, isDueDate, isRunning, lastDueBefore, lastDueWithin } from "./schedule";
+import {
+    dueDatesWithin,
+    dueOnOrAfter,
+    endsBefore,
+    isDueDate,
+    isRunning,
+    lastDueBefore,
+    lastDueWithin,
+} from "./schedule";
 
 // A template keeps its edits with their days. Playing them through, as one phone would have met them, gives its course:
 // its due dates, and the terms of each. So these do not depend on which phone knew what, or when.
@@ -120,15 +128,22 @@ export const courseOf = memoByRef((template: RecurringTemplate): Course => {
     };
 });
 
-/** The terms of that day's instance. Undefined if the template does not fall due then. */
-export const termsDueOn = ({ runs, playedFrom }: Course, day: Day): TemplateTerms | undefined =>
-    (day < playedFrom ? [runs[0]] : runs.filter(({ from, to }) => from <= day && day <= to)).findLast(
-        ({ terms }) => isRunning(terms) && isDueDate(terms, day)
-    )?.terms;
-
 /** The terms that held at the start of a day, be it a due date or not. */
 export const termsHeldOn = ({ runs }: Course, day: Day): TemplateTerms =>
     (runs.find(({ to }) => day <= to) ?? runs[0]).terms;
+
+const fallsDue = (terms: TemplateTerms, day: Day): boolean => isRunning(terms) && isDueDate(terms, day);
+
+/** The terms of that day's instance. Undefined if the template does not fall due then. */
+export const termsDueOn = (course: Course, day: Day): TemplateTerms | undefined => {
+    const { runs, playedFrom } = course;
+    if (day >= playedFrom) {
+        return runs.findLast(({ terms, from, to }) => from <= day && day <= to && fallsDue(terms, day))?.terms;
+    }
+    // These are the first run's terms, unless a phone that had not heard of a script's write edited before that day.
+    const held = termsHeldOn(course, day);
+    return fallsDue(runs[0].terms, day) && isRunning(held) && !endsBefore(held, day) ? held : undefined;
+};
 
 /** Every due date from `from` on, oldest first, without end if the template has none. */
 export const dueDatesOf = function* ({ runs }: Course, from: Day = FIRST_DAY): Generator<Day> {

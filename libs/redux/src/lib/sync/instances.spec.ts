@@ -216,6 +216,20 @@ describe("an instance has the terms of its due day", () => {
         expect(await end()).toEqual(["2027-05-28 1300"]);
     });
 
+    it("when a script changed it, and then one phone that had not heard of that, and one that had", async () => {
+        const { alex, sam, on, put, change, open, end } = await renting();
+        alex.offline = true;
+        on("2027-05-20");
+        await put({ amountCents: 110_000 });
+        on("2027-06-04");
+        await change(alex, { amountCents: 130_000 });
+        on("2027-07-03");
+        await open(sam);
+        await change(sam, { active: false });
+        await sam.sync();
+        expect(await end()).toEqual(["2027-05-28 1100", "2027-06-28 1300"]);
+    });
+
     it("and none after a deletion, on a phone that restores an old export and signs in", async () => {
         const { backend, alex, on, put } = await renting({ startDate: "2027-04-28" });
         const oldRecords = allRecords(alex.ledger);
