@@ -229,3 +229,20 @@ it("loses no line between two tabs", async () => {
     );
     expect(linesOf(await phone.restart())).toHaveLength(100);
 });
+
+it("has one line for a record that a pull brings in two versions", async () => {
+    const { backend, alex } = await syncedCouple();
+    await alex.run(changeSplit({ split: [60, 40], categoryIds: [GROCERIES], from: "2027-01-01" }));
+    await alex.sync();
+    const first = anExpense({ amountCents: 4000, date: "2027-05-10", updatedAt: "2027-05-10T08:00:00.000Z" });
+    const record = { ...first.record, shareASnapshot: 60, undatedParts: [1, 1], updatedAt: "2027-05-10T08:00:00.001Z" };
+    await backend.put((await backend.signIn(CREDENTIALS)).token, { type: "expenses", record });
+    const { pull } = backend;
+    backend.pull = async (token, since) => {
+        backend.pull = pull;
+        const page = await pull(token, since);
+        return { ...page, records: [first, ...page.records] };
+    };
+    await alex.sync();
+    expect([alex.cents, linesOf(alex).map(({ cents }) => cents)]).toEqual([1600, [1600, 0]]);
+});

@@ -50,23 +50,24 @@ const rewriteShard = (
     circumstances: Circumstances
 ): RewrittenShard => {
     const shard = parseShard(text);
-    const revisions: Revision[] = [];
+    // The pages of one pull can hold two versions of a record. They make one revision, from the stored version to the last.
+    const revisions = new Map<string, Revision>();
     let isChanged = false;
     for (const change of group.own) {
         const before = shard.records.get(change.record.id);
         isChanged = applyOperation(shard, operation, change, circumstances) || isChanged;
         const after = shard.records.get(change.record.id);
         if (after !== undefined && after !== before) {
-            revisions.push({
+            revisions.set(after.id, {
                 type: group.type,
-                before,
+                before: (revisions.get(after.id) ?? { before }).before,
                 after,
                 ...(operation === "receive" && { arrived: change.record }),
                 ...(change.cause && { cause: change.cause }),
             });
         }
     }
-    return { ...group, shard, isChanged, isNew: isChanged && text === undefined, revisions };
+    return { ...group, shard, isChanged, isNew: isChanged && text === undefined, revisions: [...revisions.values()] };
 };
 
 /** Works out a write from the texts that are stored. Nothing is written or shown yet. */
