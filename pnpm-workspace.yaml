@@ -25,5 +25,3 @@ patchedDependencies:
     "@react-native-async-storage/async-storage@2.2.0": tools/patches/@react-native-async-storage__async-storage@2.2.0.patch
     # Unpatched, any app on the phone can read the widget's picture, and so the balance, by guessing its name.
     react-native-android-widget@0.22.1: tools/patches/react-native-android-widget@0.22.1.patch
-    # Unpatched, a start compiles the styles of every module that it loads, whether or not Home draws them.
-    react-native-web@0.21.4: tools/patches/react-native-web@0.21.4.patch
