@@ -1,12 +1,13 @@
 import { aTransfer, Book } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
-import { DECEMBER, january, settleAsOffered } from "../../test/settling";
+import { addStandingOrder, DECEMBER, january, settleAsOffered } from "../../test/settling";
 import { balanceOf } from "../balance/balance";
 import { settlementStatus, shownSettlement } from "../balance/currentSettlement";
 import { paymentQuestionsIn } from "../balance/doubledPayments";
 import { lateChangesOf, settledStateOf } from "../balance/lateChanges";
 import { allRecords, findEntry, ledgerOf, withRecords } from "../ledger/ledger";
 import { allRows } from "../ledger/table";
+import { planTemplateDeleted } from "../recurring/templates";
 import { answerFrom, askedPayments, planAnswer, transfersInQuestion } from "./answers";
 import { paymentOf } from "./payment";
 import { settlingObstacle } from "./preview";
@@ -244,4 +245,19 @@ describe("both phones, offline", () => {
         answer(book, () => times);
         expect([liveDates(book), lateChangesOf(book.ledger)]).toEqual([dates, []]);
     });
+});
+
+it("keeps a standing order's transfer that is said to have happened, though the order had been deleted", () => {
+    const book = new Book();
+    addStandingOrder(book, { paysFor: "ahead", startDate: "2027-06-01" });
+    const [ordered] = allRows(book.ledger.transfers);
+    book.write([aTransfer({ ...ordered, saw: {} }), aTransfer({ amountCents: 500, date: book.today, saw: {} })]);
+    book.edit(
+        planAnswer(
+            book.ledger,
+            answerFrom(askedPayments(book.ledger), () => 1)
+        )
+    );
+    book.edit(planTemplateDeleted(book.ledger, ordered.recurringId, true, "2027-05-20T12:00:00.000Z", "2027-05-20"));
+    expect(book.cents).toBe(-3500);
 });

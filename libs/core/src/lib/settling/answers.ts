@@ -82,6 +82,10 @@ const movedIntoSettlement = (after: Ledger, rewritten: readonly Transfer[]): Tra
     });
 };
 
+/** A standing order's transfer that is said to have happened stays, even on a day that its order has lost. */
+const answeredFields = ({ recurringId, deleted }: Transfer): string[] =>
+    recurringId !== undefined && !deleted ? ["deleted", "kept"] : ["deleted"];
+
 /**
  * Rewrites every transfer that was asked about, each having seen the others as they are after the answer. So an answer
  * that has only half arrived leaves the question open.
@@ -101,7 +105,7 @@ export const planAnswer = (ledger: Ledger, happened: ReadonlyMap<string, boolean
     return [
         ...withSeenTransfers(ledger.transfers, written, []).map((transfer) =>
             happened.has(transfer.id)
-                ? Object.assign(transferWrite(transfer), { sets: ["deleted"] })
+                ? Object.assign(transferWrite(transfer), { sets: answeredFields(transfer) })
                 : indirectWrite(transfer)
         ),
         ...removals,
