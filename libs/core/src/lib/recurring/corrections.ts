@@ -1,4 +1,10 @@
-import type { Entry, Expense, RecurringTemplate, TemplateTerms } from "@couple-expenses/types";
+import {
+    personalItemsFit,
+    type Entry,
+    type Expense,
+    type RecurringTemplate,
+    type TemplateTerms,
+} from "@couple-expenses/types";
 import { mergePaths } from "../catalog/merges";
 import { returnsOf } from "../entries/returns";
 import { differingFields, isLapsed, withFieldsFrom } from "../ledger/fields";
@@ -74,10 +80,13 @@ const withFieldsOfBuilt = (ledger: Ledger, template: RecurringTemplate, instance
     const type = entryTypeOf(instance);
     const areExpenses = isExpense(instance) && isExpense(built);
     const leftByMerge = areExpenses ? fieldsLeftByMerge(ledger, template, instance, built) : [];
+    // Personal items that a person has typed must still fit, so they keep the amount that they were typed for.
+    const keepsAmount = areExpenses && !personalItemsFit({ ...instance, amountCents: built.amountCents });
     const fields = differingFields(type, instance, built).filter(
         (field) =>
             FIELDS_FROM_TEMPLATE[type].includes(field) &&
             !leftByMerge.includes(field) &&
+            !(keepsAmount && field === "amountCents") &&
             !isPersonsStamp(changedAt(instance, field))
     );
     if (fields.length === 0) {

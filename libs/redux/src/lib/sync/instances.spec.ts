@@ -337,6 +337,16 @@ describe("an instance has the terms of its due day", () => {
         expect([await end(), alex.cents]).toEqual([["2027-05-28 1300"], -65_000]);
     });
 
+    it("but keeps its amount if the personal items that a person marked would exceed the new one", async () => {
+        const { alex, sam, on, change, open, end } = await renting();
+        alex.offline = true;
+        await change(alex, { amountCents: 10_000 });
+        on("2027-05-28");
+        await open(sam);
+        await sam.run(saveExpense({ ...draftOf(sam.ledger, allRows(sam.ledger.expenses)[0]), onlyBCents: 17_400 }));
+        expect([await end(), alex.status, sam.status]).toEqual([["2027-05-28 1000"], "synced", "synced"]);
+    });
+
     it("and none in a month that was paused", async () => {
         const { alex, sam, on, change, open, end } = await renting({ startDate: "2027-06-15", dayOfMonth: 15 });
         sam.offline = true;
