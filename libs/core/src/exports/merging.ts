@@ -26,7 +26,6 @@ export type { Occasion, Origin } from "../lib/changes/authors";
 export { differingFacts, factsOf, type Facts, type NamedFacts } from "../lib/changes/facts";
 export { isRecordLine, verbOf, type ChangeLine, type RecordLine, type SplitLine } from "../lib/changes/lines";
 export {
-    centsOfLines,
     EMPTY_LOG,
     foldedBefore,
     newestOrderIn,

@@ -23,8 +23,6 @@ export interface News {
 
 export const EMPTY_LOG: ChangeLog = { lines: [], folded: { count: 0, cents: 0 } };
 
-export const centsOfLines = (lines: readonly ChangeLine[]): number => sumOfMovements(lines).cents;
-
 const foldedNewsCount = ({ foldedNews }: ChangeLog, seen: number): number =>
     foldedNews?.seen === seen ? foldedNews.count : 0;
 
