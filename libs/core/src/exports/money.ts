@@ -14,7 +14,6 @@ export { balanceOf, type Balance } from "../lib/balance/balance";
 export { beginningOf } from "../lib/balance/beginning";
 export { consequenceOf, type Consequence } from "../lib/balance/consequence";
 export { settlementPaidBy, settlementStatus, shownSettlement } from "../lib/balance/currentSettlement";
-export { paymentQuestionsIn } from "../lib/balance/doubledPayments";
 export { explainBalance, type ExplainedCategory, type Explanation } from "../lib/balance/explanation";
 export { lateCentsOf, lateChangesOf, settledStateOf, type LateChange } from "../lib/balance/lateChanges";
 export { loanEntries } from "../lib/balance/loan";
@@ -30,7 +29,7 @@ export {
     transferLookalikesOf,
     type TransferDraft,
 } from "../lib/entries/transfers";
-export { answerFrom, askedPayments, planAnswer, transfersInQuestion, type AskedPayment } from "../lib/settling/answers";
+export { answerFrom, askedPayments, planAnswer, type AskedPayment } from "../lib/settling/answers";
 export { endOfLastMonth, unsettledMonthEnd } from "../lib/settling/monthEnds";
 export { withNoneOfThese, withTick, type Ticks } from "../lib/settling/paidSince";
 export { paymentOf, toldPayment, waiverIn, waiverOf, type OtherPayment, type Payment } from "../lib/settling/payment";
