@@ -23,7 +23,14 @@ import { spendingWithin } from "../reports/stats";
 import { ALL_TIME } from "../values/days";
 import { EVEN_SPLIT, onlyFor, percentSplit } from "../values/splits";
 import { forecastExpense } from "./forecasts";
-import { isPaidInUnknown, planSplitRestore, planSplitTakeBack, startingSplitChange } from "./splitChange";
+import {
+    findSplitChange,
+    isPaidInUnknown,
+    planSplitRestore,
+    planSplitTakeBack,
+    startingSplitChange,
+    termsOfSplitChange,
+} from "./splitChange";
 import { previewSplitChange, previewSplitTakeBack } from "./splitPreview";
 
 const OTHER = defaultCategoryIdFor("other");
@@ -222,6 +229,15 @@ it("is taken back after a merge", () => {
     merge(book, LEISURE, OTHER);
     takeBack(book, id);
     expect(book.cents).toBe(50_000);
+});
+
+it("keeps whom it reaches when only its day is corrected after a merge", () => {
+    const book = startBook();
+    spend(book, 100, "2027-06-10", { categoryId: LEISURE });
+    const id = set(book, "2027-05-30", 30, ALL.slice(1));
+    merge(book, LEISURE, GROCERIES);
+    book.changeSplit({ ...termsOfSplitChange(book.ledger, findSplitChange(book.ledger, id)), from: "2027-06-05" }, id);
+    expect(book.cents).toBe(7000);
 });
 
 it("moves no money by a merge or an edit after it, but by a later change", () => {

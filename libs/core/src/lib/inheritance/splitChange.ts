@@ -7,7 +7,7 @@ import { changesReaching, splitOn, THE_START } from "../catalog/splitsByDay";
 import { justAfter, type PlannedWrite } from "../ledger/lastWrite";
 import { typed, withRecords, type Ledger } from "../ledger/ledger";
 import { allRows, findRow } from "../ledger/table";
-import { withOptional } from "../values/collections";
+import { isSameValue, withOptional } from "../values/collections";
 import { addDays } from "../values/days";
 import { effectOf, isExpense } from "../values/effects";
 import { RuleBroken } from "../values/ruleBroken";
@@ -73,6 +73,12 @@ const changeFrom = (ledger: Ledger, draft: SplitChangeDraft, now: Timestamp, tod
     const exceptIds = known.filter((one) => !categoryIds.includes(one) && listedIds.has(categoryIdFor(ledger, one)));
     const active = activeCategories(ledger);
     const isOurSplit = 2 * active.filter((category) => isTicked(category.id)).length > active.length;
+    // A correction that leaves the ticks alone keeps whom the change reaches, whatever was merged or added since.
+    const stored = findRow(ledger.splitChanges, id);
+    const keepsTicks =
+        stored &&
+        isSameValue([...termsOfSplitChange(ledger, stored).categoryIds].sort(), [...draft.categoryIds].sort());
+    const reach = keepsTicks ? stored : { categoryIds, exceptIds: isOurSplit ? exceptIds : null };
     // A change comes after all that its author saw, even if the partner's clock is ahead.
     const createdAt = allRows(ledger.splitChanges).reduce(
         (latest, other) => (other.createdAt < latest ? latest : justAfter(other.createdAt)),
@@ -81,16 +87,16 @@ const changeFrom = (ledger: Ledger, draft: SplitChangeDraft, now: Timestamp, tod
     return withOptional<SplitChange>(
         {
             createdAt,
-            ...findRow(ledger.splitChanges, id),
+            ...stored,
             id,
             from,
             parts: lowestTerms(draft.split),
-            categoryIds,
+            categoryIds: reach.categoryIds,
             updatedAt: now,
             deleted: false,
         },
         {
-            exceptIds: isOurSplit ? exceptIds : null,
+            exceptIds: reach.exceptIds,
             paidFrom: draft.keepsPaidIn && from <= today ? addDays(today, 1) : null,
         }
     );
