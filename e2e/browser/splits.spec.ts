@@ -109,6 +109,7 @@ browserSuite("our split", ({ onboarded }) => {
         const phone = await onboarded({ expenses: [{ amountCents: 150_000, payerId: "both", date: "2027-03-01" }] });
         await phone.tap("Settings", "Categories", "Change our split");
         await phone.type({ "Alex’s percent": "30", From: "1 Feb" });
+        await expect(phone.page.getByTestId("split-change-forecast")).toHaveText(/Save asks about that first.$/);
         await phone.tap("Save");
         await expect(phone.button(/^No, we paid in as before/)).toContainText("Sam owes Alex €300.00");
         await expect(phone.button(/^Yes, we paid in 30/)).toContainText("You're even");

@@ -93,9 +93,9 @@ export {
 } from "./lib/entries/returns";
 export { consequenceOfEdit, followersOf, forecastExpense, type ExpenseForecast } from "./lib/inheritance/forecasts";
 export { planInheritance } from "./lib/inheritance/pass";
+export { paidInOnSaving, paidInOnTakingBack } from "./lib/inheritance/payingIn";
 export {
     findSplitChange,
-    isPaidInUnknown,
     planSplitChange,
     planSplitRestore,
     planSplitTakeBack,

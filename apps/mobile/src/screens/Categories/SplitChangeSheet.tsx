@@ -1,8 +1,8 @@
 import {
     findRow,
     findSplitChange,
-    isPaidInUnknown,
     listedCategories,
+    paidInOnSaving,
     previewSplitChange,
     splitOn,
     startingSplitChange,
@@ -69,8 +69,8 @@ export const SplitChangeSheet: React.FC<ScreenProps<"SplitChangeSheet">> = ({ ro
             const previewIf = (keepsPaidIn: boolean): SplitChangePreview =>
                 previewSplitChange(ledger, { ...values, id, keepsPaidIn }, today);
             const words = { split: splitText(values.split), start: startText(values.from, today) };
-            const mustAsk = isPaidInUnknown(ledger, values.from, today) && !previewIf(false).changesNothing;
-            const keepsPaidIn = mustAsk && (await askAboutPayingIn(ask, "saving", words, previewIf));
+            const known = !previewIf(false).changesNothing && paidInOnSaving(ledger, { ...values, id }, today);
+            const keepsPaidIn = known === "ask" ? await askAboutPayingIn(ask, "saving", words, previewIf) : known;
             if (keepsPaidIn === null) {
                 return false;
             }

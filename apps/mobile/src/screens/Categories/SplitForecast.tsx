@@ -1,4 +1,4 @@
-import { previewSplitChange, type SplitChangeDraft } from "@couple-expenses/core";
+import { paidInOnSaving, previewSplitChange, type SplitChangeDraft } from "@couple-expenses/core";
 import { longDay, t } from "@couple-expenses/translations";
 import type React from "react";
 import { useState } from "react";
@@ -25,11 +25,13 @@ export const SplitForecast: React.FC<{ draft: SplitChangeDraft }> = ({ draft }) 
         draft,
         today
     );
+    const dependsOnAnswer = expenses.length > 0 && paidInOnSaving(ledger, draft, today) === "ask";
     const title = t("splitChange.change", { count: expenses.length });
     const remarks = [
         until !== null && t("splitChange.until", { day: longDay(until, today) }),
         expenses.length === 0 && t("splitChange.noneChange"),
-        settledCount > 0 && t("splitChange.settled", { count: settledCount }),
+        dependsOnAnswer && t("payingIn.comesNext"),
+        !dependsOnAnswer && settledCount > 0 && t("splitChange.settled", { count: settledCount }),
         ownCount > 0 && t("splitChange.own", { count: ownCount }),
     ].filter(Boolean);
 
@@ -44,7 +46,9 @@ export const SplitForecast: React.FC<{ draft: SplitChangeDraft }> = ({ draft }) 
                 </Touchable>
             )}
             {remarks.length > 0 && <Text kind="hint">{remarks.join(" ")}</Text>}
-            {expenses.length > 0 && <BalanceAfterwards cents={balanceCents} loanCents={loanCents} />}
+            {expenses.length > 0 && !dependsOnAnswer && (
+                <BalanceAfterwards cents={balanceCents} loanCents={loanCents} />
+            )}
             {isOpen && (
                 <Dialog title={title} cancelLabel={t("action.close")} onCancel={() => setOpen(false)}>
                     <EntryExcerpt entries={expenses} most={MOST_SHOWN} />

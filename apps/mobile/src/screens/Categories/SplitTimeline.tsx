@@ -1,6 +1,6 @@
 import {
-    isPaidInUnknown,
     listedCategories,
+    paidInOnTakingBack,
     previewSplitTakeBack,
     termsOfSplitChange,
     type SplitOutcome,
@@ -41,21 +41,23 @@ const useTakeBack = (): ((change: SplitChange) => Promise<void>) => {
         const words = { split: splitText(split), start: startText(change.from, today) };
         const outcomeIf = (keepsPaidIn: boolean): SplitOutcome =>
             previewSplitTakeBack(ledger, change.id, keepsPaidIn, today);
-        const keepsPaidIn = isPaidInUnknown(ledger, change.from, today)
-            ? await askAboutPayingIn(ask, "takingBack", words, outcomeIf)
-            : await ask({
-                  title: t("splitChange.takeBackTitle", words),
-                  body: (
-                      <Column gap={4}>
-                          <Text kind="hint">
-                              {inOneLine(words.start, reachText(listedCategories(ledger), categoryIds))}
-                          </Text>
-                          <Text>{t("splitChange.takeBackBody")}</Text>
-                          <OutcomeNote outcome={outcomeIf(false)} />
-                      </Column>
-                  ),
-                  answers: [{ label: t("splitChange.takeBack"), value: false }],
-              });
+        const known = paidInOnTakingBack(ledger, change, today);
+        const keepsPaidIn =
+            known === "ask"
+                ? await askAboutPayingIn(ask, "takingBack", words, outcomeIf)
+                : await ask({
+                      title: t("splitChange.takeBackTitle", words),
+                      body: (
+                          <Column gap={4}>
+                              <Text kind="hint">
+                                  {inOneLine(words.start, reachText(listedCategories(ledger), categoryIds))}
+                              </Text>
+                              <Text>{t("splitChange.takeBackBody")}</Text>
+                              <OutcomeNote outcome={outcomeIf(known)} />
+                          </Column>
+                      ),
+                      answers: [{ label: t("splitChange.takeBack"), value: known }],
+                  });
         if (keepsPaidIn !== null) {
             const undo = await dispatch(takeBackSplit(change.id, keepsPaidIn));
             toast(t("splitChange.takenBack", words), () => dispatch(undo));

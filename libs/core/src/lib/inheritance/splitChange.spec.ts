@@ -23,9 +23,9 @@ import { spendingWithin } from "../reports/stats";
 import { ALL_TIME } from "../values/days";
 import { EVEN_SPLIT, onlyFor, percentSplit } from "../values/splits";
 import { forecastExpense } from "./forecasts";
+import { paidInOnSaving } from "./payingIn";
 import {
     findSplitChange,
-    isPaidInUnknown,
     planSplitRestore,
     planSplitTakeBack,
     startingSplitChange,
@@ -332,12 +332,12 @@ describe("when both pay, in a category of 60/40", () => {
 
     it("catches a raise up, if they had paid in as before", () => {
         const { book, draft } = paidByBoth({ amountCents: 150_000, date: "2027-01-06" });
-        expect([THE_START, book.today].map((from) => isPaidInUnknown(book.ledger, from, book.today))).toEqual([
-            true,
-            false,
-        ]);
+        const answer = (...change) => paidInOnSaving(book.ledger, { id: nextId(), ...changeOf(...change) }, book.today);
+        expect([answer(THE_START, 40), answer(book.today, 40)]).toEqual(["ask", false]);
         book.changeSplit({ ...changeOf(THE_START, 40), keepsPaidIn: true });
         expect([book.cents, splitAtRisk(book.ledger, draft, AUTHOR)]).toEqual([30_000, null]);
+        // Going back to the split in which they have paid in all along needs no question.
+        expect(answer("2027-01-01", 60)).toBe(true);
         book.spend({ ...draft, note: "rent" });
         book.spend({ ...draft, id: nextId(), date: "2027-01-07" });
         expect(book.cents).toBe(30_000);

@@ -12,7 +12,6 @@ import { addDays } from "../values/days";
 import { effectOf, isExpense } from "../values/effects";
 import { RuleBroken } from "../values/ruleBroken";
 import { categorySplit, isSameSplit, lowestTerms, ratioSplit, withCategorySplit, type Split } from "../values/splits";
-import { inheritsPaid } from "../values/usualSplit";
 import { followersOf } from "./forecasts";
 
 export interface SplitChangeTerms {
@@ -54,12 +53,6 @@ export const termsOfSplitChange = (ledger: Ledger, change: SplitChange): SplitCh
     categoryIds: listedCategories(ledger).flatMap(({ id }) => (changesReaching(ledger, id).includes(change) ? id : [])),
     from: change.from,
 });
-
-/** Whether only the couple can tell how they have paid into the joint account since that day. */
-export const isPaidInUnknown = (ledger: Ledger, from: Day, today: Day): boolean =>
-    from < today &&
-    (allRows(ledger.recurring).some(({ deleted, joint, paidParts }) => !deleted && joint && !paidParts) ||
-        ledger.months.some(({ entries }) => entries.some((entry) => isExpense(entry) && inheritsPaid(entry))));
 
 const changeFrom = (ledger: Ledger, draft: SplitChangeDraft, now: Timestamp, today: Day): SplitChange => {
     const { id, from } = draft;
@@ -135,7 +128,7 @@ const withinLateLimit = (ledger: Ledger, from: Day, writes: PlannedWrite[]): Pla
     const late = (isInSettledPeriod(ledger, from) ? followersOf(ledger, writes) : []).flatMap(([stored, right]) =>
         effectOf(stored) !== effectOf(right) && isInSettledPeriod(ledger, stored.date) ? stored : []
     );
-    if (wouldBeTooManyLate(ledger, late)) {
+    if (late.length > 0 && wouldBeTooManyLate(ledger, late)) {
         throw new RuleBroken("tooManyLateChanges");
     }
     return writes;

@@ -54,6 +54,8 @@ export const categories: SameKeys<typeof english> = {
         earlier: "Frühere Aufteilungen",
     },
     payingIn: {
+        comesNext:
+            "Der Saldo hängt davon ab, was ihr aufs gemeinsame Konto gezahlt habt. Das fragt die App beim Speichern.",
         title: "Was habt ihr wirklich aufs gemeinsame Konto gezahlt?",
         saving: {
             question: "{{start}} teilt ihr {{split}}. Habt ihr bis heute auch schon so eingezahlt?",

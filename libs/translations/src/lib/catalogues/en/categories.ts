@@ -50,6 +50,7 @@ export const categories = {
         earlier: "Earlier splits",
     },
     payingIn: {
+        comesNext: "The balance depends on what you paid into the joint account. Save asks about that first.",
         title: "What did you really pay into the joint account?",
         saving: {
             question: "{{start}}, your costs are shared {{split}}. Up to today, did you also pay in that way?",
