@@ -1,13 +1,14 @@
-import { aTransfer, Book } from "@couple-expenses/testing";
+import { aTemplateDraft, aTransfer, Book } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
-import { addStandingOrder, DECEMBER, january, settleAsOffered } from "../../test/settling";
+import { DECEMBER, january, settleAsOffered } from "../../test/settling";
 import { balanceOf } from "../balance/balance";
 import { settlementStatus, shownSettlement } from "../balance/currentSettlement";
 import { paymentQuestionsIn } from "../balance/doubledPayments";
 import { lateChangesOf, settledStateOf } from "../balance/lateChanges";
 import { allRecords, findEntry, ledgerOf, withRecords } from "../ledger/ledger";
 import { allRows } from "../ledger/table";
-import { planTemplateDeleted } from "../recurring/templates";
+import { planCatchUp } from "../recurring/catchUp";
+import { planTemplate, planTemplateDeleted } from "../recurring/templates";
 import { answerFrom, askedPayments, planAnswer, transfersInQuestion } from "./answers";
 import { paymentOf } from "./payment";
 import { settlingObstacle } from "./preview";
@@ -249,7 +250,18 @@ describe("both phones, offline", () => {
 
 it("keeps a standing order's transfer that is said to have happened, though the order had been deleted", () => {
     const book = new Book();
-    addStandingOrder(book, { paysFor: "ahead", startDate: "2027-06-01" });
+    const order = aTemplateDraft({
+        kind: "standingOrder",
+        paysFor: "ahead",
+        payerId: "B",
+        amountCents: 3000,
+        startDate: "2027-06-01",
+    });
+    book.today = "2027-05-20";
+    book.edit(planTemplate(book.ledger, order, book.now, book.today));
+    const offlineDeletion = planTemplateDeleted(book.ledger, order.id, true, book.now, book.today);
+    book.today = "2027-06-05";
+    book.write(planCatchUp(book.ledger, book.today));
     const [ordered] = allRows(book.ledger.transfers);
     book.write([aTransfer({ ...ordered, saw: {} }), aTransfer({ amountCents: 500, date: book.today, saw: {} })]);
     book.edit(
@@ -258,6 +270,6 @@ it("keeps a standing order's transfer that is said to have happened, though the 
             answerFrom(askedPayments(book.ledger), () => 1)
         )
     );
-    book.edit(planTemplateDeleted(book.ledger, ordered.recurringId, true, "2027-05-20T12:00:00.000Z", "2027-05-20"));
+    book.edit(offlineDeletion);
     expect(book.cents).toBe(-3500);
 });
