@@ -8,6 +8,14 @@ const changeRows = ({ page }) => page.getByTestId("change-row");
 const newsLine = ({ page }) => page.getByTestId("changes-line");
 
 browserSuite("Changes", ({ onboarded, withPartner }) => {
+    it("no longer says what a change adds, once the two have settled", async () => {
+        const { alex, sam } = await withPartner();
+        await sam.spend({ merchantName: "Kiosk", date: "2027-02-01" });
+        await expect(newsLine(alex)).toContainText("you owe €20.00");
+        await alex.settle();
+        await expect(newsLine(alex)).toHaveText(/^Sam added Kiosk.*1\sFeb$/);
+    });
+
     it("tells of the partner's correction on Home until the list is opened, and opens its entry", async () => {
         const id = nextId();
         const { alex, sam } = await withPartner({

@@ -1,4 +1,4 @@
-import { partnerOf, signedFor, type Ledger } from "@couple-expenses/core";
+import { balanceOf, partnerOf, signedFor, type Ledger } from "@couple-expenses/core";
 import { selectLostEntry, selectNews } from "@couple-expenses/redux";
 import { t } from "@couple-expenses/translations";
 import { useNavigation } from "@react-navigation/native";
@@ -41,7 +41,12 @@ export const useChangesLine = (ledger: Ledger, isPaymentInQuestion: boolean): Li
     if (waiver !== null || only === undefined) {
         return { ...line, message: waiver ?? t("changes.news", { name, count }) };
     }
+    const message = lineText(ledger, only, today);
+    // Once the two have settled since, "you owe" would no longer be true.
+    if ((balanceOf(ledger).settlement?.createdAt ?? "") > new Date(only.order).toISOString()) {
+        return { ...line, message };
+    }
     const meaning = effectPhrase(meId, only.cents) ?? loanEffectPhrase(meId, only.loanCents ?? 0);
     const ownCents = signedFor(meId, only.cents || (only.loanCents ?? 0));
-    return { ...line, message: lineText(ledger, only, today), meaning, ownCents };
+    return { ...line, message, meaning, ownCents };
 };
