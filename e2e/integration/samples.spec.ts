@@ -162,7 +162,12 @@ it("phone storage 3 opens whole with no record rewritten, with its queue and its
     const file = JSON.parse(sample("export-3.json"));
     const stored = JSON.parse(sample("phone-storage-3.json"));
     expect(Object.fromEntries(storage.values)).toEqual({ ...stored, profile: expect.any(String) });
-    expect(JSON.parse(storage.values.get("profile"))).toMatchObject({ ...JSON.parse(stored.profile), version: 4 });
+    const { lastSplitChange, ...profile } = JSON.parse(stored.profile);
+    expect(JSON.parse(storage.values.get("profile"))).toMatchObject({
+        ...profile,
+        version: 4,
+        incomes: [lastSplitChange.incomes],
+    });
     expect(JSON.parse(writeExport(selectLedger(state), file.exportedAt))).toEqual({
         ...file,
         expenses: expect.arrayContaining(file.expenses),
