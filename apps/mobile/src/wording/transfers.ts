@@ -19,6 +19,9 @@ export const transferTitle = (ledger: Ledger, transfer: Transfer): string => {
     if (kind === "waiver") {
         return t(waiverIn(ledger, transfer)?.isExtra ? "entry.extra" : "entry.waiver");
     }
+    if (transfer.recurringId !== undefined) {
+        return t("recurring.standingOrder");
+    }
     return t(kind === "openingDebt" ? "opening.title" : `entry.${kind}`);
 };
 

@@ -179,3 +179,11 @@ it("tells spending that nets to 0 from no spending", () => {
         null,
     ]);
 });
+
+it("finds a standing order's transfers by the title of their rows", () => {
+    const ordered = aTransfer({ recurringId: nextId() });
+    const wording = { kindNames: { standingOrder: "Standing order" }, groupingMark: "," };
+    expect(search(ledgerOf([ordered, aTransfer()]), { text: "standing order" }, wording).entries).toEqual([
+        ordered.record,
+    ]);
+});

@@ -57,6 +57,8 @@ const traitsOf = (entry: Entry): readonly Trait[] => {
     if (isExpense(entry)) {
         traits = entry.joint ? [...traits, "joint"] : traits;
         traits = hasPersonalItems(entry) ? [...traits, "personal"] : traits;
+    } else if (entry.recurringId !== undefined) {
+        traits = [...traits, "standingOrder"];
     }
     return traits;
 };

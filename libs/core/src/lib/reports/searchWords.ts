@@ -9,7 +9,7 @@ import { isSum, readAmount } from "../values/typedAmounts";
 export type EntryKind = "expense" | "refund" | TransferKind;
 
 /** What an entry is found by, besides its kind. */
-export type Trait = "joint" | "personal" | "loan";
+export type Trait = "joint" | "personal" | "loan" | "standingOrder";
 
 type SearchedKind = EntryKind | Trait;
 

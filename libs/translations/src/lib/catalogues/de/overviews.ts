@@ -41,6 +41,7 @@ export const overviews: SameKeys<typeof english> = {
         noneThenHint: "An Tagen mit Ausgaben steht die Summe.",
     },
     searchWords: {
+        standingOrder: "Dauerauftrag",
         expense: "ausgaben expenses",
         refund: "ausgaben erstattungen erstattet rückgaben geld zurück expenses money got back refunds returns",
         joint: "beide haben bezahlt gemeinsames gemeinschaftskonto both paid joint account",

@@ -39,6 +39,7 @@ export const overviews = {
     },
     /** Not shown: what people may type to find each kind of entry. Another language keeps these beside its own. */
     searchWords: {
+        standingOrder: "Standing order",
         expense: "expenses",
         refund: "expenses money got back refunds returns",
         joint: "both paid joint account",
