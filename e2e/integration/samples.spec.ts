@@ -30,7 +30,7 @@ import {
 } from "@couple-expenses/redux";
 import { memoryDevice, memoryStorage } from "@couple-expenses/testing";
 import Sqlite from "better-sqlite3";
-import { expect, it, onTestFinished } from "vitest";
+import { describe, expect, it, onTestFinished } from "vitest";
 import { merchantIdFor } from "../../libs/core/src/lib/ledger/ids";
 import { lacksPostgres, PASSWORD, pullAll, scratchFolder, startPostgres, startServer } from "../support";
 
@@ -178,6 +178,29 @@ it("phone storage 3 opens whole with no record rewritten, with its queue and its
     expect(selectMarkCount(state, "pending")).toBe(1);
 });
 
+it("export 4 opens whole", async () => {
+    const file = JSON.parse(sample("export-4.json"));
+    const ledger = ledgerOf((await readExport({ bytes: 1, text: async () => sample("export-4.json") })).records);
+    expect(JSON.parse(writeExport(ledger, file.exportedAt))).toEqual({ ...file, version: 4 });
+    expect(balanceOf(ledger)).toMatchObject({ balanceCents: 1500, loanCents: 290_000 });
+    expect([lateChangesOf(ledger), planInheritance(ledger)]).toEqual([[], []]);
+    for (const field of "exceptIds paidFrom paidUntil loan paysFor ownParts ownDay lateIndexes laterImports importedAs".split(
+        " "
+    )) {
+        expect(allRecords(ledger).filter(({ record }) => field in record)).not.toEqual([]);
+    }
+});
+
+it("phone storage 4 opens whole with no record rewritten, with its queue and its changes", async () => {
+    const { storage, state } = await openSample("phone-storage-4.json");
+    expect(Object.fromEntries(storage.values)).toEqual({
+        ...JSON.parse(sample("phone-storage-4.json")),
+        profile: expect.any(String),
+    });
+    expect(balanceOf(selectLedger(state))).toMatchObject({ balanceCents: 1900, loanCents: 290_000 });
+    expect([centsOfLines(selectChanges(state).lines), selectMarkCount(state, "pending")]).toEqual([1900, 1]);
+});
+
 const ledgerServedFrom = async (settings) => {
     const server = await startServer(settings);
     try {
@@ -190,16 +213,24 @@ const ledgerServedFrom = async (settings) => {
     }
 };
 
-it("server database 1 opens whole in SQLite", async () => {
-    const DATA_DIR = scratchFolder();
-    onTestFinished(() => rmSync(DATA_DIR, { recursive: true }));
-    new Sqlite(join(DATA_DIR, "couple-expenses.sqlite")).exec(sample("server-database-1.sql")).close();
-    expect(await ledgerServedFrom({ DATA_DIR })).toEqual([21, exported]);
-});
+describe.each([
+    ["server-database-1.sql", "export-1.json", 21],
+    ["server-database-3.sql", "export-4.json", 25],
+])("%s", (database, itsExport, count) => {
+    const file = { ...JSON.parse(sample(itsExport)), exportedAt: exported.exportedAt };
+    const expected = [count, file];
 
-it.skipIf(lacksPostgres())("server database 1 opens whole in PostgreSQL", async () => {
-    const postgres = startPostgres();
-    onTestFinished(postgres.stop);
-    await postgres.query(sample("server-database-1.sql"));
-    expect(await ledgerServedFrom({ DATABASE_URL: postgres.url })).toEqual([21, exported]);
+    it("opens whole in SQLite", async () => {
+        const DATA_DIR = scratchFolder();
+        onTestFinished(() => rmSync(DATA_DIR, { recursive: true }));
+        new Sqlite(join(DATA_DIR, "couple-expenses.sqlite")).exec(sample(database)).close();
+        expect(await ledgerServedFrom({ DATA_DIR })).toEqual(expected);
+    });
+
+    it.skipIf(lacksPostgres())("opens whole in PostgreSQL", async () => {
+        const postgres = startPostgres();
+        onTestFinished(postgres.stop);
+        await postgres.query(sample(database));
+        expect(await ledgerServedFrom({ DATABASE_URL: postgres.url })).toEqual(expected);
+    });
 });
