@@ -103,7 +103,9 @@ export const mergedVersion = (
     const takenFields = differingFields(type, base.record, other.record).filter(isLaterInOther);
     const otherAddsAnything =
         takenFields.length > 0 ||
-        Object.keys(other.stamps).some((field) => field !== "all" && isLaterInOther(field)) ||
+        Object.keys(other.stamps).some(
+            (field) => (field !== "all" || isFromScript(other.record)) && isLaterInOther(field)
+        ) ||
         (type === "recurring" && addsToHistory(base, other));
     if (!otherAddsAnything && (base === theirs || lastWritten === stored)) {
         return base.record;
@@ -111,12 +113,12 @@ export const mergedVersion = (
 
     const mixed = withFieldsFrom(type, base.record, other.record, takenFields);
     const updatedAt = justAfter(lastWritten.updatedAt);
-    const editorId = lastEditorOf(stored);
+    // If the result brings this phone's edit to the other phone, it names this phone's editor.
+    const editorId = lastEditorOf(base === own || takenFields.length > 0 ? stored : arrived);
     return withStamps(
         {
             ...withDerivedKeys(categories, type, mixed, base, other),
             updatedAt,
-            // What this version brings to the other phone is this phone's edit, so it names this phone's editor.
             ...(editorId !== null && { updatedBy: editorId, editedAt: updatedAt }),
         },
         stampsFor(Object.keys({ ...base.stamps, ...other.stamps }), (field) =>

@@ -175,6 +175,17 @@ describe("two edits of one expense", () => {
         expect(alex.cents).toBe(4000);
     });
 
+    it("keep the time of a script's write under a later edit, so that it beats an earlier deletion", async () => {
+        const { alex, sam, draft, later, put, edit, meet } = await apart();
+        await later(sam, setEntryDeleted(draft.id, true));
+        alex.offline = true;
+        await put((record, updatedAt) => ({ ...record, note: "script", updatedAt }));
+        await edit(alex, { note: "lamp" });
+        alex.offline = false;
+        await alex.sync();
+        expect(await meet()).toMatchObject({ deleted: false, note: "lamp" });
+    });
+
     it("never leave personal items past the amount", async () => {
         const { alex, sam, edit, meet } = await apart();
         await edit(alex, { onlyBCents: 3000 });
