@@ -1,51 +1,32 @@
-import { setImmediate as everythingPending } from "node:timers/promises";
-import { balanceOf, DAY_MS, RuleBroken, type Balance } from "@couple-expenses/core";
+import { balanceOf, DAY_MS, localDay, type Balance } from "@couple-expenses/core";
 import { seededRandom, type Random } from "@couple-expenses/testing";
-import { ApiFailure, type Day } from "@couple-expenses/types";
+import type { Day } from "@couple-expenses/types";
 import { catchUpFully } from "../../lib/ledger/upkeep";
-import { StorageFailure } from "../../lib/stored/profile";
 import type { Deed } from "../judge/deeds";
-import { syncAll, syncedCouple, TestPhone } from "../phones";
+import { syncAll } from "../phones";
 import { CATEGORY_STEPS } from "./categorySteps";
 import { EXPENSE_STEPS } from "./expenseSteps";
-import { Turn, type Step } from "./turn";
+import { Household } from "./household";
 import { IMPORT_STEPS } from "./importSteps";
-import { brokenPromises, noteDownload, watchAnswers } from "./promises";
-import { allEntries } from "./reading";
 import { scriptSteps } from "./scriptSteps";
-import { Server } from "./server";
+import type { Server } from "./server";
 import { SPLIT_STEPS } from "./splitSteps";
 import { TEMPLATE_STEPS } from "./templateSteps";
-import { answerQuestions, TRANSFER_STEPS } from "./transferSteps";
+import { answerAsCounted, TRANSFER_STEPS } from "./transferSteps";
 import { FAULTS, troubleSteps } from "./troubles";
+import type { Step } from "./turn";
 
 export const ALL_ROUNDS = Array.from({ length: 80 }, (_, round) => round);
 
-const MINUTE_MS = 60_000;
-const DEVICE_NAMES = ["Alex", "Sam", "Alex's tablet"];
-
-export interface Ending {
-    /** Alex's phone, Sam's, and in some histories Alex's tablet. */
-    phones: TestPhone[];
+export interface Ending extends Pick<Household, "phones" | "story" | "brokenPromises" | "savedIds"> {
     today: Day;
     /** In the order of their clocks. Null if those were hours apart, which can put an edit before its entry. */
     deeds: Deed[] | null;
-    /** Each step in words. */
-    story: string[];
-    brokenPromises: string[];
-    /** Every entry that any phone has ever shown as saved. */
-    savedIds: Set<string>;
-    /** Each phone's balance before the last questions about payments were answered as they were being counted. */
+    /** Each phone's balance before the last questions about payments were answered. */
     beforeAnswer: Balance[];
 }
 
-const unlessExpected = (error: unknown): void => {
-    if (![RuleBroken, StorageFailure, ApiFailure].some((kind) => error instanceof kind)) {
-        throw error;
-    }
-};
-
-/** Any step can come in any history, but each history dwells on one area, so that its rare meetings come about. */
+/** Any area's steps come in any history, but each history dwells on one, so that its rare meetings come about. */
 const stepsFor = (random: Random, server: Server): Step[] => {
     const areas = [EXPENSE_STEPS, TRANSFER_STEPS, TEMPLATE_STEPS, [...SPLIT_STEPS, ...CATEGORY_STEPS], IMPORT_STEPS];
     const favoured = random.pick(areas);
@@ -53,69 +34,25 @@ const stepsFor = (random: Random, server: Server): Step[] => {
     return [...areas.flat(), ...favoured, ...favoured, ...scripts, ...troubleSteps(server)];
 };
 
-/** Plays one history, and then lets all troubles end. Each round has its own seed, so that rounds can be left out. */
-export const simulate = async (seed: number, rounds: readonly number[] = ALL_ROUNDS): Promise<Ending> => {
-    const { backend, alex, sam } = await syncedCouple();
-    const [server, phones] = [new Server(backend), [alex, sam]];
-    for (const phone of phones) {
-        watchAnswers(server, phone);
-        await phone.restart();
-    }
-    const setting = seededRandom(seed);
-    const steps = stepsFor(setting, server);
-    const areClocksClose = setting.chance(0.85);
-    const skewMs = areClocksClose ? MINUTE_MS : setting.int(-DAY_MS, DAY_MS);
-    const faultRate = setting.pick([0.02, 0.2]);
-    const tabletRound = setting.chance(0.4) ? setting.int(0, 40) : null;
-    backend.switches.pageSize = setting.pick([1, 3, 2000]);
+/** A series of its own, so that what one round or phone draws does not change what the others do. */
+const branchOf = (random: Random): Random => seededRandom(random.int(0, 2 ** 30));
 
-    const [deeds, story, broken, savedIds] = [[] as Deed[], [] as string[], [] as string[], new Set<string>()];
-    let { ms } = alex.device.clock;
-    const passTime = (days: number): void => {
-        ms += 5 * MINUTE_MS + days * DAY_MS;
-        phones.forEach(({ device }, index) => (device.clock.ms = ms + Math.round(index && skewMs / index)));
-    };
-    const takeTurn = async (phone: TestPhone, random: Random, step = random.pick(steps)): Promise<void> => {
-        const done: Deed[] = [];
-        const turn = new Turn(phone, random, done);
-        const disk = phone.device.storage.writesLeft < Infinity ? ", disk nearly full" : "";
-        await (async () => step(turn))().catch(unlessExpected);
-        await everythingPending();
-        deeds.push(...done);
-        const who = `${DEVICE_NAMES[phones.indexOf(phone)]} (then ${phone.status}${disk})`;
-        story.push(`${turn.today} ${who}: ${step.name} ${done.map((deed) => JSON.stringify(deed)).join(" ")}`);
-    };
+const playRound = async (
+    household: Household,
+    steps: readonly Step[],
+    random: Random,
+    round: number
+): Promise<void> => {
+    const first = random.pick(household.phones);
+    const acting = random.chance(0.2) ? household.phones : [first];
+    first.device.storage.writesLeft = random.chance(0.05) ? random.int(0, 3) : Infinity;
+    await Promise.all(acting.map((phone) => household.takeTurn(phone, branchOf(random), random.pick(steps))));
+    first.device.storage.writesLeft = Infinity;
+    acting.forEach((phone) => household.inspect(phone, `after round ${round}`));
+};
 
-    for (const round of ALL_ROUNDS) {
-        const roundRandom = (stream: number): Random =>
-            seededRandom((seed * ALL_ROUNDS.length + round) * 8 + stream + 1e9);
-        const [random, line] = [roundRandom(3), roundRandom(4)];
-        if (round === tabletRound && rounds.includes(round)) {
-            const tablet = new TestPhone(backend);
-            tablet.device.clock.ms = ms;
-            backend.switches.fail = () => null;
-            watchAnswers(server, tablet);
-            phones.push(await tablet.join("A"));
-            noteDownload(tablet);
-        }
-        passTime(random.chance(0.15) ? random.int(1, 9) : 0);
-        if (!rounds.includes(round)) {
-            continue;
-        }
-        backend.switches.fail = () => (line.chance(faultRate) ? line.pick(FAULTS) : null);
-        const first = random.pick(phones);
-        const acting = random.chance(0.2) ? phones : [first];
-        first.device.storage.writesLeft = random.chance(0.05) ? random.int(0, 3) : Infinity;
-        await Promise.all(acting.map((phone) => takeTurn(phone, roundRandom(phones.indexOf(phone)))));
-        first.device.storage.writesLeft = Infinity;
-        for (const phone of acting) {
-            broken.push(...brokenPromises(phone).map((promise) => `${promise}, after round ${round}`));
-            allEntries(phone.ledger).forEach(({ id }) => savedIds.add(id));
-        }
-    }
-
-    passTime(0);
-    backend.switches.fail = () => null;
+const endTroubles = async ({ server, phones }: Household): Promise<void> => {
+    server.backend.switches.fail = () => null;
     for (const phone of phones) {
         phone.offline = false;
         await phone.sync();
@@ -123,18 +60,41 @@ export const simulate = async (seed: number, rounds: readonly number[] = ALL_ROU
         await phone.run(catchUpFully());
     }
     await syncAll(...phones, ...phones);
+};
+
+/** Plays those rounds of one history, and then lets every phone catch up. */
+export const simulate = async (seed: number, rounds: readonly number[]): Promise<Ending> => {
+    const setting = seededRandom(seed);
+    const areClocksClose = setting.chance(0.85);
+    const household = await Household.start(areClocksClose ? 60_000 : setting.int(-DAY_MS, DAY_MS));
+    const { server, phones, deeds, story, brokenPromises, savedIds } = household;
+    const steps = stepsFor(setting, server);
+    const faultRate = setting.pick([0.02, 0.2]);
+    const tabletRound = setting.chance(0.4) ? setting.int(0, 40) : null;
+    server.backend.switches.pageSize = setting.pick([1, 3, 2000]);
+
+    for (const round of ALL_ROUNDS) {
+        const [random, line] = [branchOf(setting), branchOf(setting)];
+        const isPlayed = rounds.includes(round);
+        if (isPlayed && round === tabletRound) {
+            await household.addTablet();
+        }
+        household.passTime(setting.chance(0.15) ? setting.int(1, 9) : 0);
+        if (isPlayed) {
+            server.backend.switches.fail = () => (line.chance(faultRate) ? line.pick(FAULTS) : null);
+            await playRound(household, steps, random, round);
+        }
+    }
+
+    const [alex, sam] = phones;
+    household.passTime(0);
+    await endTroubles(household);
     const beforeAnswer = phones.map(({ ledger }) => balanceOf(ledger));
-    const answerAsCounted: Step = (turn) => answerQuestions(turn, ({ transfer }) => (transfer.deleted ? 0 : 1));
-    await takeTurn(alex, setting, answerAsCounted);
+    await household.takeTurn(alex, setting, answerAsCounted);
     await syncAll(...phones);
     await sam.restart();
-    return {
-        phones,
-        today: new Turn(alex, setting, []).today,
-        deeds: areClocksClose ? deeds.sort((first, second) => first.ms - second.ms) : null,
-        story,
-        brokenPromises: [...broken, ...phones.flatMap(brokenPromises)],
-        savedIds,
-        beforeAnswer,
-    };
+    phones.forEach((phone) => household.inspect(phone, "at the end"));
+    deeds.sort((first, second) => first.ms - second.ms);
+    const today = localDay(alex.device.now());
+    return { phones, story, brokenPromises, savedIds, today, beforeAnswer, deeds: areClocksClose ? deeds : null };
 };

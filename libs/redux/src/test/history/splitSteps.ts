@@ -1,9 +1,10 @@
 import {
     allRows,
     categoryIdFor,
-    isPaidInUnknown,
     isSameValue,
     listedCategories,
+    paidInOnSaving,
+    paidInOnTakingBack,
     startingSplitChange,
     termsOfSplitChange,
     THE_START,
@@ -33,8 +34,9 @@ const someTicks = (turn: Turn): readonly string[] => {
     return turn.random.pick([all, offered.length > 0 ? offered : all, all.filter((id) => id !== one), [one], [one]]);
 };
 
-const answerAboutJointAccount = ({ phone, random, today }: Turn, from: string): boolean =>
-    random.chance(0.5) && isPaidInUnknown(phone.ledger, from, today);
+/** Where the app does not ask how the two paid into the joint account, it stores an answer of its own. */
+const answered = ({ random }: Turn, question: boolean | "ask"): boolean =>
+    question === "ask" ? random.chance(0.5) : question;
 
 const addSplitChange: Step = (turn) => {
     const { phone, random } = turn;
@@ -46,7 +48,7 @@ const addSplitChange: Step = (turn) => {
         categoryIds: someTicks(turn),
         from: isFromStart ? THE_START : turn.someDay(20, 15),
     };
-    const keepsPaidIn = answerAboutJointAccount(turn, terms.from);
+    const keepsPaidIn = answered(turn, paidInOnSaving(turn.phone.ledger, { id, ...terms }, turn.today));
     const set = { ...boxesFor(phone.ledger, terms), deleted: false };
     const attempt = { on: "splitChange", id, name: shortName(id), set, keepsPaidIn } as const;
     return turn.saveUndoably(changeSplit({ id, ...terms, keepsPaidIn }), attempt, { set: { deleted: true } });
@@ -63,7 +65,7 @@ const correctSplitChange: Step = (turn) => {
             { categoryIds: someTicks(turn) },
         ]);
         const [{ id }, terms] = [change, { ...shown, ...box }];
-        const keepsPaidIn = answerAboutJointAccount(turn, terms.from);
+        const keepsPaidIn = answered(turn, paidInOnSaving(turn.phone.ledger, { id, ...terms }, turn.today));
         const attempt = {
             on: "splitChange",
             id,
@@ -82,7 +84,7 @@ const correctSplitChange: Step = (turn) => {
 const takeBackOrRestoreSplit: Step = (turn) =>
     turn.withSome(allRows(turn.phone.ledger.splitChanges), ({ id, from, deleted }) => {
         const attempt = { on: "splitChange", id, name: shortName(id), set: { deleted: !deleted } } as const;
-        const keepsPaidIn = answerAboutJointAccount(turn, from);
+        const keepsPaidIn = answered(turn, paidInOnTakingBack(turn.phone.ledger, { id, from }, turn.today));
         return deleted
             ? turn.save(restoreSplitChange(id), attempt)
             : turn.saveUndoably(takeBackSplit(id, keepsPaidIn), { ...attempt, keepsPaidIn }, { set: { deleted } });

@@ -95,11 +95,14 @@ const undoSettling: Step = (turn) => {
 };
 
 /** Answers Home's question about payments that two phones recorded apart. */
-export const answerQuestions = (turn: Turn, timesPaid: (payment: AskedPayment) => number): Promise<void> => {
+const answerQuestions = (turn: Turn, timesPaid: (payment: AskedPayment) => number): Promise<void> => {
     const happened = answerFrom(askedPayments(turn.phone.ledger), timesPaid) as Map<string, boolean>;
     const attempts = [...happened].map(([id, hasHappened]) => settingDeleted(turn, id, !hasHappened));
     return turn.save(answerPaymentQuestion(happened), ...attempts);
 };
+
+/** Confirms what is being counted for now, and so must move no money. */
+export const answerAsCounted: Step = (turn) => answerQuestions(turn, ({ transfer }) => (transfer.deleted ? 0 : 1));
 
 const answerAtRandom: Step = (turn) => answerQuestions(turn, ({ twin }) => turn.random.int(0, 1) + (twin ? 1 : 0));
 

@@ -72,6 +72,7 @@ export type Action = { name: string } & (
     | { on: "entry"; set: Partial<EntryBoxes>; isNew?: true; amounts?: Amounts }
     | { on: "category"; id: string; set: Partial<CategoryBoxes> }
     | { on: "splitChange"; set: Partial<SplitChangeBoxes>; keepsPaidIn?: boolean }
+    // `scriptsNextDue` marks a script's write, which says itself where the schedule goes on.
     | { on: "template"; set: Partial<TemplateBoxes>; scriptsNextDue?: Day }
     | { on: "import"; rows: Record<string, EntryBoxes>; deletes: string[]; had: RowStates }
     | { on: "importUndo"; had: RowStates }

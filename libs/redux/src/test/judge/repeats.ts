@@ -49,15 +49,14 @@ export class Repeat {
             this.nextDue = firstDateFrom(after, latestOf(day, ...dates.map((date) => plusDays(date, 1))));
         } else if (after.startDate !== before.startDate) {
             this.nextDue = this.firstFreeDate(day, dates.filter(isLive));
+        } else if (!runsOn(before, this.nextDue)) {
+            // The time in which it was paused, ended or deleted is not filled in.
+            this.nextDue = this.firstFreeDate(day, dates);
         } else if (after.dayOfMonth !== before.dayOfMonth && after.frequency !== "weekly") {
             this.nextDue = this.firstFreeDate(
                 dates.length > 0 ? periodOf(after, this.nextDue) : after.startDate,
                 dates
             );
-        }
-        // The time in which it was paused, ended or deleted is not filled in.
-        if (!runsOn(before, day) && this.nextDue < day) {
-            this.nextDue = firstDateFrom(after, day);
         }
     }
 }
