@@ -30,12 +30,14 @@ export class Household {
         private readonly skewMs: number
     ) {
         this.ms = phones[0].device.clock.ms;
+        server.backend.switches.now = () => this.ms;
     }
 
     static async start(skewMs: number): Promise<Household> {
         const { backend, alex, sam } = await syncedCouple();
         const server = new Server(backend);
         for (const phone of [alex, sam]) {
+            phone.hasOwnClock = true;
             watchAnswers(server, phone);
             await phone.restart();
         }
@@ -44,6 +46,7 @@ export class Household {
 
     async addTablet(): Promise<void> {
         const tablet = new TestPhone(this.server.backend);
+        tablet.hasOwnClock = true;
         tablet.device.clock.ms = this.ms;
         this.server.backend.switches.fail = () => null;
         watchAnswers(this.server, tablet);

@@ -17,7 +17,7 @@ import { catchUp, catchUpFully } from "../../lib/ledger/upkeep";
 import type { TemplateBoxes } from "../judge/deeds";
 import { MERCHANTS, someCategoryId, SPLITS, withCategoryNamed } from "./choices";
 import type { Attempt, Step, Turn } from "./turn";
-import { boxesOf, canBeEdited, nameOf, shortName } from "./reading";
+import { allEntries, boxesOf, canBeEdited, nameOf, shortName } from "./reading";
 
 const FREQUENCIES = ["weekly", "weekly", "weekly", "monthly", "monthly", "yearly"] as const;
 
@@ -86,8 +86,11 @@ const edit = (turn: Turn, template: RecurringTemplate): unknown => {
     const { missedDates } = forecastTemplate(phone.ledger, draft, turn.today);
     const ticked = missedDates.map(({ instance }) => instance).filter(() => random.chance(0.5));
     const tickedDates = ticked.map(dueDateOf);
+    const liveDates = allEntries(phone.ledger)
+        .filter(({ recurringId, deleted }) => recurringId === id && !deleted)
+        .map(dueDateOf);
     const attempts: Attempt[] = [
-        { on: "template", id, name: shortName(id), set: boxesFor(phone.ledger, box) },
+        { on: "template", id, name: shortName(id), set: boxesFor(phone.ledger, box), liveDates },
         // Save lists each past date with its amount, and a ticked one is that person's edit.
         ...ticked.map((one): Attempt => ({
             on: "entry",

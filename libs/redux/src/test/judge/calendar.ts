@@ -20,7 +20,7 @@ export const periodOf = ({ frequency }: Schedule, day: Day): Day =>
         yearly: `${day.slice(0, 4)}-01-01`,
     })[frequency];
 
-const isOnSchedule = ({ frequency, dayOfMonth, startDate }: Schedule, day: Day): boolean => {
+export const isOnSchedule = ({ frequency, dayOfMonth, startDate }: Schedule, day: Day): boolean => {
     if (frequency === "weekly") {
         return daysSinceMonday(day) === daysSinceMonday(startDate);
     }

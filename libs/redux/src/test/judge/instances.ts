@@ -1,11 +1,10 @@
 import type { Day } from "@couple-expenses/types";
-import { periodOf } from "./calendar";
 import { deedsOn, instanceName, type Deed, type EntryBoxes } from "./deeds";
 import { typedBoxes } from "./edits";
 import { instanceOf, Repeat } from "./repeats";
 import { Splits } from "./splits";
 
-const repeatsIn = (deeds: readonly Deed[], today: Day): Map<string, Repeat> => {
+export const repeatsIn = (deeds: readonly Deed[], today: Day): Map<string, Repeat> => {
     const repeats = new Map<string, Repeat>();
     for (const deed of deedsOn(deeds, "template")) {
         const typedSoFar = typedBoxes(deeds.slice(0, deeds.indexOf(deed)));
@@ -40,17 +39,14 @@ export const instancesIn = (deeds: readonly Deed[], today: Day): Map<string, Ent
     for (const [name, repeat] of repeatsIn(deeds, today)) {
         // An instance that a person has touched stays even if it was never due, and then takes its period's turn.
         const touched = touchedDatesOf(name, deeds);
-        const neverDue = touched.filter((date) => !repeat.fallenDue.has(date) && date > repeat.rewrittenOn);
-        const due = [...repeat.fallenDue]
-            .filter(([date, terms]) => neverDue.every((other) => periodOf(terms, other) !== periodOf(terms, date)))
-            .map(([date]) => date);
+        const neverDue = touched.filter((date) => !repeat.fallenDue.has(date));
+        const due = [...repeat.fallenDue.keys()].filter(
+            (date) => !neverDue.some((stray) => repeat.takesTurnOf(stray, date))
+        );
         for (const date of [...due, ...touched]) {
             const instance = instanceOf(repeat.fallenDue.get(date) ?? repeat.terms, date);
-            // What a new template adds at once has the category that its form showed. Later instances follow a merge.
-            if (instance.category !== null && date > repeat.savedOn) {
-                instance.category = splits.afterMerges(instance.category, date);
-            }
-            instances.set(instanceName(name, date), instance);
+            const category = instance.category && splits.afterMerges(instance.category, date);
+            instances.set(instanceName(name, date), { ...instance, category });
         }
     }
     return instances;

@@ -2,9 +2,10 @@ import type { Day } from "@couple-expenses/types";
 import { deedsOn, instanceName, type Deed } from "./deeds";
 import { itemsExceedAmount, typedBoxes } from "./edits";
 import { importedRowsIn } from "./imports";
-import { straysIn } from "./instances";
+import { repeatsIn, straysIn } from "./instances";
+import { Splits } from "./splits";
 
-// The judge leaves out four kinds of entry, and their returns. What becomes of them rightly depends on which phone had
+// The judge leaves out six kinds of entry, and their returns. What becomes of them rightly depends on which phone had
 // heard of what, and deeds do not tell that. All phones must still agree on them.
 // 1. An instance that was due by the day of a script's write to its template. Such a write has no history, so instances
 //    stay as they were made, and missing ones get the new terms.
@@ -13,11 +14,22 @@ import { straysIn } from "./instances";
 // 3. An expense whose personal items exceeded the partner's amount, if either was changed again. That depends on whether
 //    the two versions had met by then.
 // 4. An instance that a person edited or returned on a date that was not due. It keeps the terms that their phone had.
+// 5. What a new template adds at once, in a category that the partner had merged. It stays where it was first made.
+// 6. A changed start's date in the period of the change, if the phone had not heard whether that period has an instance.
 
 const wasDueByScriptsWrite = (deeds: readonly Deed[], name: string): boolean =>
     deedsOn(deeds, "template").some(
         (deed) => deed.scriptsNextDue && name.startsWith(deed.name) && name <= instanceName(deed.name, deed.day)
     );
+
+const wasAddedInMergedCategory = (deeds: readonly Deed[], name: string): boolean => {
+    const creation = deedsOn(deeds, "template").find((deed) => name.startsWith(deed.name));
+    if (!creation?.set.category || name > instanceName(creation.name, creation.day)) {
+        return false;
+    }
+    const { category } = creation.set;
+    return new Splits(deeds.slice(0, deeds.indexOf(creation))).afterMerges(category) !== category;
+};
 
 const wasImportedApartAndRemoved = (deeds: readonly Deed[], name: string): boolean => {
     const changedBy: Deed[] = [];
@@ -47,11 +59,18 @@ const wasChangedAfterItemsExceeded = (deeds: readonly Deed[], name: string): boo
 export const leftOutAmong = (deeds: readonly Deed[], today: Day, names: readonly string[]): string[] => {
     // A ticked date of a changed start is a stray too, but its deed holds every box, `refund` among them.
     const strays = new Set(straysIn(deeds, today).filter((name) => typedBoxes(deeds).get(name)?.refund === undefined));
+    const doubtfulStarts = new Set(
+        [...repeatsIn(deeds, today)].flatMap(([name, repeat]) =>
+            repeat.doubtfulStarts.map((date) => instanceName(name, date))
+        )
+    );
     return names.filter(
         (name) =>
             wasDueByScriptsWrite(deeds, name) ||
             wasImportedApartAndRemoved(deeds, name) ||
             wasChangedAfterItemsExceeded(deeds, name) ||
-            strays.has(name)
+            strays.has(name) ||
+            wasAddedInMergedCategory(deeds, name) ||
+            doubtfulStarts.has(name)
     );
 };

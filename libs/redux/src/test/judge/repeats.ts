@@ -1,5 +1,5 @@
 import type { Day } from "@couple-expenses/types";
-import { firstDateFrom, latestOf, periodOf, plusDays } from "./calendar";
+import { firstDateFrom, isOnSchedule, latestOf, periodOf, plusDays } from "./calendar";
 import { BLANK_ENTRY, type DeedOn, type EntryBoxes, type TemplateBoxes } from "./deeds";
 
 const runsOn = ({ active, deleted, endDate }: TemplateBoxes, day: Day): boolean =>
@@ -9,14 +9,15 @@ const runsOn = ({ active, deleted, endDate }: TemplateBoxes, day: Day): boolean 
 export class Repeat {
     /** The terms of each date that has fallen due. */
     readonly fallenDue = new Map<Day, TemplateBoxes>();
-    readonly savedOn: Day;
+    /** First dates of a changed start, for whose period the editing phone had other instances than this one. */
+    readonly doubtfulStarts: Day[] = [];
     /** The day of the last write by a script. The schedule then begins afresh. */
-    rewrittenOn: Day = "";
+    private rewrittenOn: Day = "";
+    private readonly formerTerms: TemplateBoxes[] = [];
     terms: TemplateBoxes;
     private nextDue: Day;
 
-    constructor({ set, day }: DeedOn<"template">) {
-        this.savedOn = day;
+    constructor({ set }: DeedOn<"template">) {
         this.terms = set as TemplateBoxes;
         this.nextDue = firstDateFrom(this.terms, this.terms.startDate);
     }
@@ -35,11 +36,36 @@ export class Repeat {
         return isTaken ? this.firstFreeDate(plusDays(date, 1), taken) : date;
     }
 
-    edit({ set, day, scriptsNextDue }: DeedOn<"template">, isLive: (dueDate: Day) => boolean): void {
+    /** A new day of the month skips no period, even if it has passed. But it does not reach back into a gap. */
+    private earliestForNewDay(before: TemplateBoxes, today: Day): Day {
+        if (this.nextDue === firstDateFrom(before, before.startDate) && this.fallenDue.size === 0) {
+            return before.startDate;
+        }
+        const pendingPeriod = periodOf(before, this.nextDue);
+        const previousPeriod = periodOf(before, plusDays(pendingPeriod, -1));
+        const followsGap = [...this.fallenDue.keys()].every((date) => date < previousPeriod);
+        return followsGap ? today : pendingPeriod;
+    }
+
+    /** Whether an instance on a date that was never due stands in for one that was. */
+    takesTurnOf(strayDate: Day, dueDate: Day): boolean {
+        const terms = this.fallenDue.get(dueDate) as TemplateBoxes;
+        const isOfOtherFrequency = [...this.formerTerms, this.terms].some(
+            (other) => other.frequency !== terms.frequency && isOnSchedule(other, strayDate)
+        );
+        return (
+            periodOf(terms, strayDate) === periodOf(terms, dueDate) &&
+            strayDate > this.rewrittenOn &&
+            !isOfOtherFrequency
+        );
+    }
+
+    edit({ set, day, scriptsNextDue, liveDates = [] }: DeedOn<"template">, isLive: (dueDate: Day) => boolean): void {
         this.catchUp(day);
         const [before, after] = [this.terms, { ...this.terms, ...set }];
         const dates = [...this.fallenDue.keys()];
         this.terms = after;
+        this.formerTerms.push(before);
         if (scriptsNextDue !== undefined) {
             this.rewrittenOn = day;
             this.nextDue = firstDateFrom(after, scriptsNextDue);
@@ -49,14 +75,17 @@ export class Repeat {
             this.nextDue = firstDateFrom(after, latestOf(day, ...dates.map((date) => plusDays(date, 1))));
         } else if (after.startDate !== before.startDate) {
             this.nextDue = this.firstFreeDate(day, dates.filter(isLive));
+            const [freeHere, freeOnPhone] = [dates.filter(isLive), liveDates].map((taken) =>
+                this.firstFreeDate(periodOf(after, day), taken)
+            );
+            if (freeHere !== freeOnPhone) {
+                this.doubtfulStarts.push(firstDateFrom(after, periodOf(after, day)));
+            }
         } else if (!runsOn(before, this.nextDue)) {
             // The time in which it was paused, ended or deleted is not filled in.
             this.nextDue = this.firstFreeDate(day, dates);
         } else if (after.dayOfMonth !== before.dayOfMonth && after.frequency !== "weekly") {
-            this.nextDue = this.firstFreeDate(
-                dates.length > 0 ? periodOf(after, this.nextDue) : after.startDate,
-                dates
-            );
+            this.nextDue = this.firstFreeDate(this.earliestForNewDay(before, day), dates);
         }
     }
 }
