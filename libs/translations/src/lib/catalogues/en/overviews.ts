@@ -39,13 +39,13 @@ export const overviews = {
     },
     /** Not shown: what people may type to find each kind of entry. Another language keeps these beside its own. */
     searchWords: {
-        standingOrder: "Standing order",
         expense: "expenses",
         refund: "expenses money got back refunds returns",
         joint: "both paid joint account",
         personal: "personal items only for",
         loan: "for the loans",
         transfer: "transfers",
+        standingOrder: "standing orders",
         settlingTransfer: "settling transfers",
         waiver: "extra waived",
         openingDebt: "debt from before",
