@@ -1,6 +1,6 @@
 import { t } from "@couple-expenses/translations";
 import { useNavigation } from "@react-navigation/native";
-import { useRef, useState } from "react";
+import { useLayoutEffect, useRef, useState } from "react";
 import type React from "react";
 import {
     Animated,
@@ -79,6 +79,13 @@ export const Sheet: React.FC<Props> = ({
             }
         });
 
+    // react-hook-form renders a form again once it has mounted, before any paint. Waiting for that draws the fields once.
+    const [isMounted, setMounted] = useState(false);
+    // oxlint-disable-next-line react/set-state-in-effect -- it joins that render, and adds none
+    useLayoutEffect(() => setMounted(true), []);
+    if (!isMounted) {
+        return null;
+    }
     return (
         <GestureHandlerRootView style={[styles.fill, { backgroundColor: colors.scrim }]}>
             <KeyboardAvoidingView behavior="padding" style={styles.fill}>
