@@ -1,37 +1,43 @@
 import { findRecord, typed } from "@couple-expenses/core";
-import type { TypedRecord } from "@couple-expenses/types";
+import { RECORD_TYPES, type RecordType, type TypedRecord } from "@couple-expenses/types";
 import { openingFailed, profileRead } from "../state/deviceSlice";
 import { ledgerOpened, shardsChanged, type ShardUpdate } from "../state/ledgerSlice";
 import { selectLedger, selectProfile } from "../state/selectors";
 import type { Services } from "../state/services";
 import { mendStorage } from "./mending";
 import { asStorageFailure, parseProfile, PROFILE_KEY, STORAGE_VERSION } from "../stored/profile";
-import { keyPrefixOf, readShard, shardNamesAmong, typeOfShard, type StoredShard } from "../stored/shards";
+import { keyPrefixOf, readShard, shardNamesAmong, type StoredShard } from "../stored/shards";
 import type { TurnWork } from "./turns";
+
+/** Expenses are most of the bytes, so all else is parsed while storage still fetches them. */
+const READING_ORDER: readonly RecordType[] = [...RECORD_TYPES.filter((type) => type !== "expenses"), "expenses"];
 
 const readShards = async (
     { storage, report }: Services,
     ledgerId: string,
     keys: readonly string[]
 ): Promise<ShardUpdate> => {
-    const names = shardNamesAmong(keys, ledgerId);
-    const texts = await storage.read(names.map((name) => keyPrefixOf(ledgerId) + name));
+    const allNames = shardNamesAmong(keys, ledgerId);
     const changes: TypedRecord[] = [];
     const shards = new Map<string, Pick<StoredShard, "marks" | "log">>();
     const damaged: string[] = [];
-    names.forEach((name, index) => {
-        const type = typeOfShard(name);
-        try {
-            if (type !== undefined && texts[index] !== undefined) {
-                const shard = readShard(texts[index]);
-                shard.records.forEach((record) => changes.push(typed(type, record)));
-                shards.set(name, shard);
+    const readType = async (type: RecordType): Promise<void> => {
+        const names = allNames.filter((name) => name.startsWith(`${type}/`));
+        const texts = names.length > 0 ? await storage.read(names.map((name) => keyPrefixOf(ledgerId) + name)) : [];
+        names.forEach((name, index) => {
+            try {
+                if (texts[index] !== undefined) {
+                    const shard = readShard(texts[index]);
+                    shard.records.forEach((record) => changes.push(typed(type, record)));
+                    shards.set(name, shard);
+                }
+            } catch (cause) {
+                report(new Error(`The shard ${name} cannot be read`, { cause }));
+                damaged.push(name);
             }
-        } catch (cause) {
-            report(new Error(`The shard ${name} cannot be read`, { cause }));
-            damaged.push(name);
-        }
-    });
+        });
+    };
+    await Promise.all(READING_ORDER.map(readType));
     return { changes, shards, damaged };
 };
 
