@@ -1,15 +1,6 @@
 import { selectIsDamaged, selectProfile, type AppState } from "@couple-expenses/redux";
 import { balanceCardTexts, sentenceKindOf } from "../src/wording/balanceCard";
 
-/** A hidden tab is never painted, and must start all the same. */
-const LONGEST_WAIT_FOR_PAINT_MS = 100;
-
-const painted = (): Promise<void> =>
-    new Promise((resolve) => {
-        requestAnimationFrame(() => setTimeout(resolve));
-        setTimeout(resolve, LONGEST_WAIT_FOR_PAINT_MS);
-    });
-
 /** The balance of a ledger that lacks entries must not be seen without Home's warning. */
 const isLedgerWhole = (state: AppState): boolean => {
     const profile = selectProfile(state);
@@ -19,8 +10,8 @@ const isLedgerWhole = (state: AppState): boolean => {
 const paragraph = (className: string, textContent: string): HTMLElement =>
     Object.assign(document.createElement("p"), { className, textContent });
 
-/** Writes the top of Home's card into the outline in index.html. Resolves once that is on screen. */
-export const showBalanceInOutline = async (state: AppState): Promise<void> => {
+/** Writes the top of Home's card into the outline in index.html. */
+export const showBalanceInOutline = (state: AppState): void => {
     const card = document.querySelector("#frame-texts");
     if (card === null || !isLedgerWhole(state)) {
         return;
@@ -31,5 +22,4 @@ export const showBalanceInOutline = async (state: AppState): Promise<void> => {
         card.append(paragraph("loan", loan));
     }
     card.classList.toggle("with-month", unsettledMonth !== null);
-    await painted();
 };

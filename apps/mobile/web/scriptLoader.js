@@ -4,7 +4,6 @@ self.defineScript = (() => {
     const arrived = new Map();
     const exported = new Map();
 
-    /** A script runs when it is first imported, so Home's can arrive early without holding up the balance. */
     const exportsOf = (src) => {
         if (!exported.has(src)) {
             exported.set(src, {});
@@ -22,7 +21,7 @@ self.defineScript = (() => {
             document.head.append(script);
         });
 
-    /** For `import()`, maybe a promise. A plain import can only name one of the page's two scripts, which are there. */
+    /** For `import()`, maybe a promise. A plain import can only name an earlier script, which is there. */
     const require = (path) => {
         // Libraries try for packages that they can do without.
         if (!path.startsWith("./")) {

@@ -14,10 +14,15 @@ const warnOf = (trouble: "oldBrowser" | "notLoaded"): void => {
 
 const start = async (): Promise<void> => {
     await Promise.all([wordsAreReady, store.dispatch(readLedger())]);
-    if (placeAt(location.pathname)?.name === "Home") {
-        // Home would fail on the same ledger, but it can say so and offer an export.
-        await showBalanceInOutline(store.getState()).catch(logFailure);
+    try {
+        if (placeAt(location.pathname)?.name === "Home") {
+            showBalanceInOutline(store.getState());
+        }
+    } catch (error) {
+        // Home will fail on the same ledger, but it can say so and offer an export.
+        logFailure(error);
     }
+    // The browser paints while this is on its way.
     await import("../index");
 };
 
