@@ -1,4 +1,3 @@
-import { withCategorySplit } from "@couple-expenses/core";
 import { anExpense, aTemplate, couple, RENT } from "@couple-expenses/testing";
 import { it } from "vitest";
 import { expect } from "../support";
@@ -160,7 +159,7 @@ browserSuite("recurring expenses", ({ onboarded }) => {
         const phone = await onboarded({
             records: couple().map(({ type, record }) => ({
                 type,
-                record: record.id === RENT ? withCategorySplit(record, [2, 1]) : record,
+                record: record.id === RENT ? { ...record, shareA: 67, parts: [2, 1] } : record,
             })),
         });
         await phone.tap("Settings", "Recurring", "Add recurring expense");

@@ -6,7 +6,6 @@ import {
     allRecords,
     allRows,
     balanceOf,
-    defaultCategoryIdFor,
     draftOf,
     instanceIdFor,
     lateChangesOf,
@@ -19,6 +18,7 @@ import {
     sumOf,
     writeExport,
 } from "@couple-expenses/core";
+import { defaultCategoryIdFor } from "@couple-expenses/core/src/lib/ledger/ids";
 import {
     createAppStore,
     openStorage,

@@ -1,6 +1,5 @@
 import {
     allRecords,
-    defaultCategoryIdFor,
     explainBalance,
     ledgerOf,
     percentSplit,
@@ -11,12 +10,20 @@ import {
     type ExpenseDraft,
     type Names,
 } from "@couple-expenses/core";
-import { aDraft, aTemplate, couple, GROCERIES, LEISURE, LONG_AGO, nextId, RENT } from "@couple-expenses/testing";
+import {
+    aDraft,
+    aTemplate,
+    couple,
+    GROCERIES,
+    LEISURE,
+    LONG_AGO,
+    nextId,
+    RENT,
+    UTILITIES,
+} from "@couple-expenses/testing";
 import type { TypedRecord } from "@couple-expenses/types";
 
 export const SHOWCASE_NOW = "2027-03-18T17:30:00+01:00";
-
-const UTILITIES = defaultCategoryIdFor("utilities");
 
 const MONTHLY: Partial<ExpenseDraft>[] = [
     { date: "01", merchantName: "Lindenhof Flats", amountCents: 118_000, categoryId: RENT, ownSplit: percentSplit(60) },

@@ -1,12 +1,10 @@
 // What the rest of the workspace may use. Anything else is core's own.
 export { debtOf, partnerOf, signedFor } from "./lib/values/cents";
-export { getOrAdd, isSameValue, sumOf, toggled, withOptional } from "./lib/values/collections";
+export { getOrAdd, isSameValue, sumOf, toggled } from "./lib/values/collections";
 export {
     addDays,
     addMonths,
-    ALL_TIME,
     DAY_MS,
-    dayInMonth,
     dayNumber,
     dayOfMonthOf,
     earlierDay,
@@ -46,8 +44,6 @@ export {
     percentSplit,
     ratioSplit,
     soleBearerOf,
-    withCategorySplit,
-    withExpenseSplit,
     type Split,
 } from "./lib/values/splits";
 export { foldText, isBlank, plainNumerals, tidyName } from "./lib/values/text";
@@ -65,13 +61,12 @@ export { hundredthsOf, readPercent, readRatio } from "./lib/values/typedSplits";
 
 export { addDigests, ledgerDigest, recordDigest } from "./lib/ledger/digest";
 export { formatOf, LEDGER_FORMAT } from "./lib/ledger/formats";
-export { defaultCategoryIdFor, instanceIdFor } from "./lib/ledger/ids";
+export { instanceIdFor } from "./lib/ledger/ids";
 export { standingImports } from "./lib/ledger/imported";
 export { justAfter, lastEditorOf, supersedes, type Author, type PlannedWrite } from "./lib/ledger/lastWrite";
 export {
     allRecords,
     EMPTY_LEDGER,
-    entriesWithin,
     findEntry,
     findRecord,
     isEntryType,
@@ -85,7 +80,7 @@ export {
 export { mergedVersion } from "./lib/ledger/merging";
 export { mergeEdit, withFieldsOf } from "./lib/ledger/openForms";
 export { stamped } from "./lib/ledger/stamps";
-export { allRows, EMPTY_TABLE, findRow, shardOf, withRows } from "./lib/ledger/table";
+export { allRows, findRow, shardOf } from "./lib/ledger/table";
 export { spentIn } from "./lib/ledger/totals";
 
 export {
@@ -94,7 +89,6 @@ export {
     categoryFor,
     categoryIdFor,
     commonestSplit,
-    DEFAULT_CATEGORIES,
     defaultCategories,
     defaultKeyOf,
     isCategoryInUse,

@@ -3,7 +3,6 @@ import {
     allRows,
     answerFrom,
     askedPayments,
-    defaultCategoryIdFor,
     draftOf,
     findEntry,
     lateCentsOf,
@@ -18,7 +17,7 @@ import {
     settlementStatus,
     writeExport,
 } from "@couple-expenses/core";
-import { aDraft, aTemplate, LEISURE, LONG_AGO, nextId, RENT } from "@couple-expenses/testing";
+import { aDraft, aTemplate, LEISURE, LONG_AGO, nextId, OTHER, RENT } from "@couple-expenses/testing";
 import { expect, it } from "vitest";
 import {
     adoptDownload,
@@ -122,7 +121,7 @@ it("a household moves in with a debt, gets a raise, returns a sofa, settles late
     await splitAll(alex, ratioSplit(3200, 2100), THE_START);
     await expectBoth(phones, 43_720);
 
-    const sofa = aDraft({ amountCents: 90_000, categoryId: defaultCategoryIdFor("other"), date: "2028-02-10" });
+    const sofa = aDraft({ amountCents: 90_000, categoryId: OTHER, date: "2028-02-10" });
     const food = aDraft({ amountCents: 12_900, merchantName: "Lidl", date: "2028-03-10" });
     await sam.run(saveExpense(aDraft({ amountCents: 125_000, payerId: "B", categoryId: RENT, date: "2028-01-06" })));
     await alex.run(saveExpense(sofa));

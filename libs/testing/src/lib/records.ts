@@ -1,22 +1,35 @@
 import {
     defaultCategories,
-    defaultCategoryIdFor,
-    templateDraftOf,
-    type TemplateDraft,
     EMPTY_LEDGER,
     onlyFor,
     percentSplit,
     planNames,
     ratioSplit,
+    templateDraftOf,
     type ExpenseDraft,
+    type Ledger,
+    type TemplateDraft,
 } from "@couple-expenses/core";
-import { LIMITS, type Expense, type RecurringTemplate, type Transfer, type TypedRecord } from "@couple-expenses/types";
+import { defaultCategoryIdFor } from "@couple-expenses/core/src/lib/ledger/ids";
+import {
+    LIMITS,
+    type Entry,
+    type Expense,
+    type RecurringTemplate,
+    type Transfer,
+    type TypedRecord,
+} from "@couple-expenses/types";
 import { seededRandom, type Random } from "./random";
 
 export const LONG_AGO = "2020-01-01T00:00:00.000Z";
 export const GROCERIES = defaultCategoryIdFor("groceries");
 export const RENT = defaultCategoryIdFor("rent");
+export const UTILITIES = defaultCategoryIdFor("utilities");
 export const LEISURE = defaultCategoryIdFor("leisure");
+export const OTHER = defaultCategoryIdFor("other");
+
+/** Newest first. */
+export const liveEntries = ({ months }: Ledger): Entry[] => months.flatMap(({ entries }) => entries);
 
 export const nextId = seededRandom(-1).id;
 

@@ -7,9 +7,6 @@ import {
     planSplitChange,
     planTemplate,
     templateDraftOf,
-    dayInMonth,
-    DEFAULT_CATEGORIES,
-    defaultCategoryIdFor,
     expenseSplit,
     explainBalance,
     ledgerOf,
@@ -22,12 +19,15 @@ import {
     planTransfer,
     ratioSplit,
     typed,
-    withExpenseSplit,
-    withOptional,
     withRecords,
     type Ledger,
     type Split,
 } from "@couple-expenses/core";
+import { DEFAULT_CATEGORIES } from "@couple-expenses/core/src/lib/catalog/categories";
+import { defaultCategoryIdFor } from "@couple-expenses/core/src/lib/ledger/ids";
+import { withOptional } from "@couple-expenses/core/src/lib/values/collections";
+import { dayInMonth } from "@couple-expenses/core/src/lib/values/days";
+import { withExpenseSplit } from "@couple-expenses/core/src/lib/values/splits";
 import type { Day, Expense, Merchant, TypedRecord } from "@couple-expenses/types";
 import { seededRandom, type Random } from "./random";
 import { aDraft, anExpense, aTemplateDraft, aTransfer, couple, LONG_AGO } from "./records";

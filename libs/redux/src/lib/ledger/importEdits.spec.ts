@@ -1,9 +1,7 @@
 import {
-    ALL_TIME,
     askedPayments,
     consequenceOfImport,
     draftOf,
-    entriesWithin,
     findEntry,
     gapsIn,
     importFinishedBy,
@@ -17,6 +15,7 @@ import {
 import {
     aDraft,
     GROCERIES,
+    liveEntries,
     pickedText,
     seededFileRows,
     seededRandom,
@@ -83,7 +82,7 @@ const replaceOn = async (phone: TestPhone, rows: FileRow[]) => {
     return terms.importId;
 };
 
-const entriesOf = (phone: TestPhone) => entriesWithin(phone.ledger, ALL_TIME);
+const entriesOf = (phone: TestPhone) => liveEntries(phone.ledger);
 const linesOf = (phone: TestPhone) => selectChanges(phone.state).lines;
 const entryOf = (phone: TestPhone, cents: number) =>
     entriesOf(phone).find(({ amountCents }) => amountCents === cents) as Expense;

@@ -1,11 +1,11 @@
-import { ALL_TIME, DAY_MS, entriesWithin, findRow, listedTemplates } from "@couple-expenses/core";
-import { aTemplate } from "@couple-expenses/testing";
+import { DAY_MS, findRow, listedTemplates } from "@couple-expenses/core";
+import { aTemplate, liveEntries } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { syncAll, syncedCouple, TestPhone } from "../../test/phones";
 import { deleteTemplate, saveTemplate, takeBackEarlyExpenses } from "./recurringEdits";
 import { catchUp, catchUpFully, createDueExpenses, selectDueCount } from "./upkeep";
 
-const amountsOn = (phone) => entriesWithin(phone.ledger, ALL_TIME).map(({ amountCents }) => amountCents);
+const amountsOn = (phone) => liveEntries(phone.ledger).map(({ amountCents }) => amountCents);
 
 const YEAR_MS = 366 * DAY_MS;
 const draftOf = (fields) => ({ ...aTemplate(fields).record, merchantName: "" });

@@ -1,16 +1,14 @@
 import {
-    ALL_TIME,
     allRecords,
     allRows,
     DAY_MS,
     draftOf,
-    entriesWithin,
     findRow,
     listedTemplates,
     returnDraftOf,
     templateDraftOf,
 } from "@couple-expenses/core";
-import { aTemplateDraft, LEISURE, RENT } from "@couple-expenses/testing";
+import { aTemplateDraft, LEISURE, liveEntries, RENT } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { CREDENTIALS, syncAll, syncedCouple, TestPhone } from "../../test/phones";
 import { selectLatestDueDay, selectWrongClock } from "../device/clock";
@@ -133,7 +131,7 @@ it("says that a clock is a year ahead, and creates nothing past the server's tom
 
 describe("an instance has the terms of its due day", () => {
     const rentsOn = ({ ledger }) =>
-        entriesWithin(ledger, ALL_TIME)
+        liveEntries(ledger)
             .map(({ date, amountCents }) => `${date} ${amountCents / 100}`)
             .reverse();
 
