@@ -30,15 +30,20 @@ const isEdited = (instance: Entry): boolean =>
     isPersonsStamp(instance.updatedAt) &&
     Object.entries(stampsOf(instance)).some(([field, stamp]) => field !== "deleted" && isPersonsStamp(stamp));
 
+/** Those with a return that no person has deleted. */
+const returnedIdsAmong = (ledger: Ledger, instances: readonly Entry[]): ReadonlySet<string | undefined> => {
+    const returns = returnsAmong(ledger, new Set(instances.map(({ id }) => id)));
+    return new Set(returns.filter((one) => !one.deleted || isLapsed(one)).map(({ returnOf }) => returnOf));
+};
+
 /** Whether a person has shown that the instance really happened. The app then never removes it. */
 export const isEditedOrReturned = (ledger: Ledger, instance: Entry): boolean =>
-    isEdited(instance) || returnsAmong(ledger, new Set([instance.id])).length > 0;
+    isEdited(instance) || returnedIdsAmong(ledger, [instance]).size > 0;
 
 /** This runs after every save, so the few instances that a person has touched are picked out first. */
 const keptStraysOf = memoByRefs((template: RecurringTemplate, ledger: Ledger): readonly Entry[] => {
     const instances = [...instancesOf(ledger, template).values()];
-    const returns = returnsAmong(ledger, new Set(instances.map(({ id }) => id)));
-    const returnedIds = new Set(returns.map(({ returnOf }) => returnOf));
+    const returnedIds = returnedIdsAmong(ledger, instances);
     return instances
         .filter((instance) => isEdited(instance) || returnedIds.has(instance.id))
         .filter((instance) => !isLapsed(instance) && isStray(template, instance));

@@ -77,6 +77,18 @@ describe("an instance that was made offline", () => {
         expect([alex.cents, sam.cents]).toEqual([45_000, 45_000]);
     });
 
+    it("does not stay for a return that was undone", async () => {
+        const { alex, sam, rent } = await withRent();
+        await alex.run(deleteTemplate(rent.id));
+        await alex.sync();
+        await makeOffline(sam);
+        const draft = returnDraftOf(sam.ledger, allRows(sam.ledger.expenses)[0], sam.device.newId(), "2027-06-10");
+        await sam.run(await sam.run(saveExpense(draft)));
+        sam.offline = false;
+        await syncAll(sam, alex);
+        expect([alex.cents, sam.cents]).toEqual([0, 0]);
+    });
+
     it("does not follow this phone's own change", async () => {
         const { alex, sam, rent } = await withRent();
         await makeOffline(sam);
