@@ -96,13 +96,15 @@ const withFieldsOfBuilt = (ledger: Ledger, template: RecurringTemplate, instance
     return areExpenses ? withSnapshotFrom(ledger.categories, corrected as Expense, [instance, built]) : corrected;
 };
 
-const isFlagged = (ledger: Ledger, { id }: Entry): boolean =>
-    allRows(ledger.duplicateFlags).some(({ expenseId1, expenseId2 }) => expenseId1 === id || expenseId2 === id);
+const areFlagged = (ledger: Ledger, ...ids: [string, string]): boolean =>
+    allRows(ledger.duplicateFlags).some((flag) => ids.includes(flag.expenseId1) && ids.includes(flag.expenseId2));
 
-/** The couple decide on a stray that is already flagged as a possible duplicate, or that is from an earlier frequency. */
+/** The couple decide if the two are already flagged as possible duplicates, or are from an earlier frequency. */
 const hasLiveStandIn = (ledger: Ledger, template: RecurringTemplate, instance: Entry, terms: TemplateTerms): boolean =>
     terms.frequency === template.frequency &&
-    standInsFor(ledger, template, dueDateOf(instance)).some((stray) => !stray.deleted && !isFlagged(ledger, stray));
+    standInsFor(ledger, template, dueDateOf(instance)).some(
+        (stray) => !stray.deleted && !areFlagged(ledger, stray.id, instance.id)
+    );
 
 export const revived = <Instance extends Entry>(instance: Instance): Instance =>
     withOptional<Entry>({ ...instance, deleted: false }, { lapsed: null }) as Instance;

@@ -1,4 +1,4 @@
-import { aTemplate, aTransfer, Book } from "@couple-expenses/testing";
+import { aTemplate, aTransfer, Book, nextId } from "@couple-expenses/testing";
 import { describe, expect, it } from "vitest";
 import { flagIdFor } from "../ledger/ids";
 import { entriesWithin, findEntry } from "../ledger/ledger";
@@ -79,16 +79,19 @@ describe("a rent that was edited on a phone which had not heard of the new day",
         expect(doubledDays(book)).toEqual([["2027-06-05", "2027-06-25"]]);
     });
 
-    it("leaves the other alone if the couple have said that both are real", () => {
+    it.each([
+        ["leaves the other alone if the couple have said that both are real", true],
+        ["still takes that turn if it was only flagged with a third entry", false],
+    ])("%s", (_, areFlaggedTogether) => {
         const { book, onTime, stray } = moved();
-        const [expenseId1, expenseId2] = [onTime.record.id, stray.record.id].sort();
+        const [expenseId1, expenseId2] = [areFlaggedTogether ? onTime.record.id : nextId(), stray.record.id].sort();
         const flag = { id: flagIdFor(expenseId1, expenseId2), expenseId1, expenseId2, dismissed: true };
         book.write([
             onTime,
             stray,
             { type: "duplicateFlags", record: { ...flag, updatedAt: book.now, deleted: false } },
         ]);
-        expect(findEntry(book.ledger, onTime.record.id).deleted).toBe(false);
+        expect(findEntry(book.ledger, onTime.record.id).deleted).toBe(!areFlaggedTogether);
     });
 });
 
