@@ -10,11 +10,10 @@ import {
     type Transfer,
 } from "@couple-expenses/types";
 import { compareText, withOptional } from "../values/collections";
-import { differingFields, keysOfField, withFieldsFrom } from "./fields";
-import { withFormerFieldCutUp } from "./formerFields";
-import { EPOCH, isPersonsStamp, justAfter, lastEditorOf, latestTimestamp, supersedes } from "./lastWrite";
+import { differingFields, withFieldsFrom } from "./fields";
+import { justAfter, lastEditorOf, latestTimestamp, supersedes } from "./lastWrite";
 import { withSnapshotFrom } from "./snapshots";
-import { hasStamps, stampIn, stampsFor, stampsOf, withStamps, type Stamps } from "./stamps";
+import { hasStamps, isFromScript, stampIn, stampsBeside, stampsFor, withStamps, type Stamps } from "./stamps";
 import type { Table } from "./table";
 import { mergedHistory } from "./templateHistory";
 
@@ -30,17 +29,10 @@ const historyOfBoth = (base: Version, other: Version): TemplateHistory =>
 const addsToHistory = (base: Version, other: Version): boolean =>
     historyOfBoth(base, other).length > ((base.record as RecurringTemplate).history?.length ?? 0);
 
-const isFromScript = (record: LedgerRecord): boolean =>
-    !hasStamps(record) && lastEditorOf(record) === null && isPersonsStamp(record.updatedAt);
-
-/** A script may know only some fields. It has not changed those of the rival version that it has no key of. */
-const versionOf = (type: RecordType, record: LedgerRecord, rival: LedgerRecord): Version => {
-    const isLeftOut = (field: string): boolean => keysOfField(type, field).every((key) => !(key in record));
-    const leftOut = isFromScript(record) ? differingFields(type, record, rival).filter(isLeftOut) : [];
-    // If a person removed the key before the script read the record, the stamps that the script sent back say when.
-    const removedAt = (field: string): Timestamp => withFormerFieldCutUp(record, record.fieldsAt ?? {})[field] ?? EPOCH;
-    return { record, stamps: { ...stampsOf(record), ...stampsFor(leftOut, removedAt) } };
-};
+const versionOf = (type: RecordType, record: LedgerRecord, rival: LedgerRecord): Version => ({
+    record,
+    stamps: stampsBeside(type, record, rival),
+});
 
 const lastChangeIn = ({ stamps }: Version, fields = Object.keys(stamps)): Timestamp =>
     latestTimestamp(fields.map((field) => stampIn(stamps, field)));

@@ -1,8 +1,17 @@
 import type { LedgerRecord, RecordType, Timestamp } from "@couple-expenses/types";
 import { withOptional } from "../values/collections";
-import { differingFields, hasSeveralFields } from "./fields";
+import { differingFields, FIELDS, hasSeveralFields, keysOfField } from "./fields";
 import { withFormerFieldCutUp, withFormerFieldStamped, type Stamps } from "./formerFields";
-import { comparable, editTimestamp, EPOCH, justAfter, lastEditorOf, type Author, type PlannedWrite } from "./lastWrite";
+import {
+    comparable,
+    editTimestamp,
+    EPOCH,
+    isPersonsStamp,
+    justAfter,
+    lastEditorOf,
+    type Author,
+    type PlannedWrite,
+} from "./lastWrite";
 
 export type { Stamps };
 
@@ -30,6 +39,22 @@ export const changedAt = (record: LedgerRecord, field: string): Timestamp => sta
 
 export const stampsFor = (fields: readonly string[], stampOf: (field: string) => Timestamp): Stamps =>
     Object.fromEntries(fields.map((field) => [field, stampOf(field)]));
+
+export const isFromScript = (record: LedgerRecord): boolean =>
+    !hasStamps(record) && lastEditorOf(record) === null && isPersonsStamp(record.updatedAt);
+
+/** A script may know only some fields. Its version has not changed those that it has no key of. */
+export const stampsBeside = (type: RecordType, record: LedgerRecord, rival: LedgerRecord): Stamps => {
+    if (!isFromScript(record)) {
+        return stampsOf(record);
+    }
+    // The rival version may have fields of a later release.
+    const fields = [...Object.keys(FIELDS[type]), ...differingFields(type, record, rival)];
+    const isLeftOut = (field: string): boolean => keysOfField(type, field).every((key) => !(key in record));
+    // If a person removed the key before the script read the record, the stamps that the script sent back say when.
+    const removedAt = (field: string): Timestamp => withFormerFieldCutUp(record, record.fieldsAt ?? {})[field] ?? EPOCH;
+    return { ...stampsOf(record), ...stampsFor(fields.filter(isLeftOut), removedAt) };
+};
 
 /**
  * The version that the app stores when it changes a record by itself. The record and each changed field gain only 1 ms,
@@ -63,5 +88,5 @@ export const stamped = (
         return withOptional(next, { fieldsAt: null });
     }
     const changed = stampsFor([...differingFields(type, stored, record), ...sets], () => updatedAt);
-    return withStamps(next, { ...stampsOf(stored), ...changed });
+    return withStamps(next, { ...stampsBeside(type, stored, record), ...changed });
 };

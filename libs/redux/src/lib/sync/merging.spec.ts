@@ -167,6 +167,16 @@ describe("two edits of one expense", () => {
         expect(await meet()).toMatchObject({ onlyBCents: 500, note: "lamp", loan: false });
     });
 
+    it("keep them too if the partner has edited the script's version meanwhile", async () => {
+        const { alex, sam, put, edit, meet } = await apart();
+        await edit(sam, { onlyBCents: 1000 });
+        await put((record, updatedAt) => ({ ...record, amountCents: 8000, updatedAt }));
+        await alex.sync();
+        await edit(alex, { note: "lamp" });
+        expect(await meet()).toMatchObject({ amountCents: 8000, onlyBCents: 1000, note: "lamp" });
+        expect(alex.cents).toBe(4500);
+    });
+
     it("bring nothing back that a person had removed before a script wrote", async () => {
         const { alex, put, edit, meet } = await apart({ onlyBCents: 500, loan: true });
         await edit(alex, { onlyBCents: 0, loan: false });
