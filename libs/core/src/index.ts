@@ -60,6 +60,7 @@ export {
 export { hundredthsOf, readPercent, readRatio } from "./lib/values/typedSplits";
 
 export { addDigests, ledgerDigest, recordDigest } from "./lib/ledger/digest";
+export { differingFields } from "./lib/ledger/fields";
 export { formatOf, LEDGER_FORMAT } from "./lib/ledger/formats";
 export { instanceIdFor } from "./lib/ledger/ids";
 export { standingImports } from "./lib/ledger/imported";

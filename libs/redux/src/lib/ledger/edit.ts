@@ -1,4 +1,5 @@
 import {
+    differingFields,
     findRecord,
     planUndo,
     RuleBroken,
@@ -33,6 +34,12 @@ interface EditOptions extends Pick<Write, "profile"> {
     onProgress?: (part: number) => void;
 }
 
+/** The time alone cannot tell: the app's own correction and a merge may each have added the same 1 ms. */
+const isStillStored = (ledger: Ledger, { type, record }: TypedRecord): boolean => {
+    const stored = findRecord(ledger, type, record.id);
+    return stored?.updatedAt === record.updatedAt && differingFields(type, stored, record).length === 0;
+};
+
 const commitEdit =
     (plan: Plan, { profile, basis = [], isChecked, onProgress }: EditOptions): TurnWork<Revision[]> =>
     async (dispatch, getState, { now, checkRecords }) => {
@@ -40,7 +47,7 @@ const commitEdit =
         await dispatch(inherit());
         const moment = { meId: selectMeId(getState()), now: now().toISOString(), today: dispatch(refreshToday()) };
         const ledger = selectLedger(getState());
-        if (basis.some(({ type, record }) => findRecord(ledger, type, record.id)?.updatedAt !== record.updatedAt)) {
+        if (!basis.every((shown) => isStillStored(ledger, shown))) {
             throw new RuleBroken("changedMeanwhile");
         }
         const changes = plan(ledger, moment);

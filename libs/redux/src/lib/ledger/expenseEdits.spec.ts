@@ -33,6 +33,14 @@ it("neither undoes nor saves over what the partner has just changed", async () =
     expect(alex.cents).toBe(20_000);
 });
 
+it("notices the partner's change also where a merge has left the time that the form knew", async () => {
+    const { alex } = await syncedCouple();
+    const draft = aDraft();
+    await alex.run(saveExpense(draft));
+    const basis = [{ type: "expenses", record: { ...findEntry(alex.ledger, draft.id), amountCents: 100 } }];
+    await expect(alex.run(saveExpense({ ...draft, amountCents: 100 }, basis))).rejects.toThrow("changedMeanwhile");
+});
+
 it("keeps the partner's earlier edit through a split from a date, and its undoing", async () => {
     const { alex, sam } = await syncedCouple();
     const [edited, other] = [aDraft({ amountCents: 10_000 }), aDraft({ amountCents: 10_000 })];
