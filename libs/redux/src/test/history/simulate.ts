@@ -30,8 +30,7 @@ export interface Ending extends Pick<Household, "phones" | "story" | "brokenProm
 const stepsFor = (random: Random, server: Server): Step[] => {
     const areas = [EXPENSE_STEPS, TRANSFER_STEPS, TEMPLATE_STEPS, [...SPLIT_STEPS, ...CATEGORY_STEPS], IMPORT_STEPS];
     const favoured = random.pick(areas);
-    const scripts = random.chance(0.4) ? scriptSteps(server) : [];
-    return [...areas.flat(), ...favoured, ...favoured, ...scripts, ...troubleSteps(server)];
+    return [...areas.flat(), ...favoured, ...favoured, ...troubleSteps(server)];
 };
 
 /** A series of its own, so that what one round or phone draws does not change what the others do. */
@@ -39,14 +38,16 @@ const branchOf = (random: Random): Random => seededRandom(random.int(0, 2 ** 30)
 
 const playRound = async (
     household: Household,
-    steps: readonly Step[],
+    { steps, scripts }: Record<"steps" | "scripts", readonly Step[]>,
     random: Random,
     round: number
 ): Promise<void> => {
     const first = random.pick(household.phones);
     const acting = random.chance(0.2) ? household.phones : [first];
     first.device.storage.writesLeft = random.chance(0.05) ? random.int(0, 3) : Infinity;
-    await Promise.all(acting.map((phone) => household.takeTurn(phone, branchOf(random), random.pick(steps))));
+    // A script acts alone. A phone that heard of it in the same round could seem, by its clock, to have come first.
+    const choices = acting.length > 1 ? steps : [...steps, ...scripts, ...scripts];
+    await Promise.all(acting.map((phone) => household.takeTurn(phone, branchOf(random), random.pick(choices))));
     first.device.storage.writesLeft = Infinity;
     acting.forEach((phone) => household.inspect(phone, `after round ${round}`));
 };
@@ -69,6 +70,7 @@ export const simulate = async (seed: number, rounds: readonly number[]): Promise
     const household = await Household.start(areClocksClose ? 60_000 : setting.int(-DAY_MS, DAY_MS));
     const { server, phones, deeds, story, brokenPromises, savedIds } = household;
     const steps = stepsFor(setting, server);
+    const scripts = setting.chance(0.4) ? scriptSteps(server) : [];
     const faultRate = setting.pick([0.02, 0.2]);
     const tabletRound = setting.chance(0.4) ? setting.int(0, 40) : null;
     server.backend.switches.pageSize = setting.pick([1, 3, 2000]);
@@ -82,7 +84,7 @@ export const simulate = async (seed: number, rounds: readonly number[]): Promise
         household.passTime(setting.chance(0.15) ? setting.int(1, 9) : 0);
         if (isPlayed) {
             server.backend.switches.fail = () => (line.chance(faultRate) ? line.pick(FAULTS) : null);
-            await playRound(household, steps, random, round);
+            await playRound(household, { steps, scripts }, random, round);
         }
     }
 

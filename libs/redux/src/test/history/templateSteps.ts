@@ -90,7 +90,7 @@ const edit = (turn: Turn, template: RecurringTemplate): unknown => {
         .filter(({ recurringId, deleted }) => recurringId === id && !deleted)
         .map(dueDateOf);
     const attempts: Attempt[] = [
-        { on: "template", id, name: shortName(id), set: boxesFor(phone.ledger, box), liveDates },
+        { on: "template", id, name: shortName(id), set: boxesFor(phone.ledger, box), had: { startDate, liveDates } },
         // Save lists each past date with its amount, and a ticked one is that person's edit.
         ...ticked.map((one): Attempt => ({
             on: "entry",

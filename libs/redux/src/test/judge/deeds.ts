@@ -73,8 +73,8 @@ export type Action = { name: string } & (
     | { on: "category"; id: string; set: Partial<CategoryBoxes> }
     | { on: "splitChange"; set: Partial<SplitChangeBoxes>; keepsPaidIn?: boolean }
     // `scriptsNextDue` marks a script's write, which says itself where the schedule goes on.
-    // `liveDates` are the due dates of the live instances that an editing phone had.
-    | { on: "template"; set: Partial<TemplateBoxes>; scriptsNextDue?: Day; liveDates?: Day[] }
+    // An editing phone had that start, and live instances of those due dates.
+    | { on: "template"; set: Partial<TemplateBoxes>; scriptsNextDue?: Day; had?: { startDate: Day; liveDates: Day[] } }
     | { on: "import"; rows: Record<string, EntryBoxes>; deletes: string[]; had: RowStates }
     | { on: "importUndo"; had: RowStates }
 );

@@ -27,6 +27,10 @@ const importFile = (rows: Map<string, Row>, { name: importName, rows: inFile, de
 };
 
 const undoImport = (row: Row, importName: string): void => {
+    if (isDeleted(row) && row.fates.at(-1)?.importName === undefined) {
+        // What a person has deleted still belongs to its import, should they restore it.
+        return;
+    }
     const addedIt = row.fates.some((fate) => fate.importName === importName && !fate.deleted);
     // A row goes with the import that added it, also if a person has deleted and restored it since.
     row.fates = row.fates.filter((fate) =>

@@ -32,6 +32,16 @@ export const straysIn = (deeds: readonly Deed[], today: Day): string[] =>
         touchedDatesOf(name, deeds).flatMap((date) => (fallenDue.has(date) ? [] : instanceName(name, date)))
     );
 
+/** The instances whose turn a stray has taken, under a frequency that has been changed since. */
+export const displacedUnderFormerFrequency = (deeds: readonly Deed[], today: Day): string[] =>
+    [...repeatsIn(deeds, today)].flatMap(([name, repeat]) => {
+        const strays = touchedDatesOf(name, deeds).filter((date) => !repeat.fallenDue.has(date));
+        return [...repeat.fallenDue]
+            .filter(([, { frequency }]) => frequency !== repeat.terms.frequency)
+            .filter(([date]) => strays.some((stray) => repeat.takesTurnOf(stray, date)))
+            .map(([date]) => instanceName(name, date));
+    });
+
 /** What the templates have made by today, before anybody's edits. */
 export const instancesIn = (deeds: readonly Deed[], today: Day): Map<string, EntryBoxes> => {
     const splits = new Splits(deeds);

@@ -9,8 +9,10 @@ const runsOn = ({ active, deleted, endDate }: TemplateBoxes, day: Day): boolean 
 export class Repeat {
     /** The terms of each date that has fallen due. */
     readonly fallenDue = new Map<Day, TemplateBoxes>();
-    /** First dates of a changed start, for whose period the editing phone had other instances than this one. */
+    /** First dates of a changed start, where the editing phone had another start or other instances than this one. */
     readonly doubtfulStarts: Day[] = [];
+    /** The day of the last write by a script, or of a later edit on a phone that was out of date. */
+    doubtfulUntil: Day = "";
     /** The day of the last write by a script. The schedule then begins afresh. */
     private rewrittenOn: Day = "";
     private readonly formerTerms: TemplateBoxes[] = [];
@@ -60,25 +62,32 @@ export class Repeat {
         );
     }
 
-    edit({ set, day, scriptsNextDue, liveDates = [] }: DeedOn<"template">, isLive: (dueDate: Day) => boolean): void {
+    edit({ set, day, scriptsNextDue, had }: DeedOn<"template">, isLive: (dueDate: Day) => boolean): void {
         this.catchUp(day);
         const [before, after] = [this.terms, { ...this.terms, ...set }];
         const dates = [...this.fallenDue.keys()];
         this.terms = after;
         this.formerTerms.push(before);
         if (scriptsNextDue !== undefined) {
-            this.rewrittenOn = day;
+            this.rewrittenOn = this.doubtfulUntil = day;
             this.nextDue = firstDateFrom(after, scriptsNextDue);
+            this.doubtfulStarts.push(...(after.startDate === before.startDate ? [] : [firstDateFrom(after, day)]));
             return;
+        }
+        const liveDates = dates.filter(isLive);
+        const wasOutOfDate =
+            had && (had.startDate !== before.startDate || liveDates.some((date) => !had.liveDates.includes(date)));
+        if (wasOutOfDate && this.rewrittenOn !== "") {
+            this.doubtfulUntil = day;
         }
         if (after.frequency !== before.frequency) {
             this.nextDue = firstDateFrom(after, latestOf(day, ...dates.map((date) => plusDays(date, 1))));
         } else if (after.startDate !== before.startDate) {
-            this.nextDue = this.firstFreeDate(day, dates.filter(isLive));
-            const [freeHere, freeOnPhone] = [dates.filter(isLive), liveDates].map((taken) =>
+            this.nextDue = this.firstFreeDate(day, liveDates);
+            const [freeHere, freeOnPhone] = [liveDates, had?.liveDates ?? []].map((taken) =>
                 this.firstFreeDate(periodOf(after, day), taken)
             );
-            if (freeHere !== freeOnPhone) {
+            if (wasOutOfDate || freeHere !== freeOnPhone) {
                 this.doubtfulStarts.push(firstDateFrom(after, periodOf(after, day)));
             }
         } else if (!runsOn(before, this.nextDue)) {
