@@ -29,6 +29,10 @@ const laterImportsOf = ({ deleted, laterImports = [] }: LedgerRecord): LaterImpo
     return !deleted && last?.deleted ? laterImports.filter((later) => later !== last) : laterImports;
 };
 
+/** Without an import's overruled deletion, which a person's own would otherwise be taken for. */
+export const withoutOverruledImport = <Row extends Entry>(entry: Row): Row =>
+    entry.laterImports ? { ...entry, laterImports: laterImportsOf(entry) } : entry;
+
 /** The entry once this import has deleted it, or has brought it back. */
 export const withLaterImport = <Row extends Entry>(entry: Row, importId: string, deleted: boolean): Row => ({
     ...entry,

@@ -392,6 +392,18 @@ describe("an import that replaces entries", () => {
         expect(phone.cents).toBe(TOTAL + 2000);
     });
 
+    it("leaves deleted what a person restored and then deleted again", async () => {
+        const phone = await new TestPhone().onboard();
+        await importOn(phone);
+        const lamp = entryOf(phone, 3000);
+        const second = await replaceOn(phone, DEARER_LAMP);
+        await phone.run(setEntryDeleted(lamp.id, false));
+        await phone.run(setEntryDeleted(lamp.id, true));
+        await phone.run(undoImport(second));
+        await importOn(phone);
+        expect(phone.cents).toBe(TOTAL - 1500);
+    });
+
     it("leaves deleted what a person deleted after it came back", async () => {
         const phone = await new TestPhone().onboard();
         await importOn(phone);
