@@ -1,8 +1,11 @@
 import type { Category, Expense } from "@couple-expenses/types";
 import { withOptional } from "../values/collections";
 import { categorySplit, expenseSplit } from "../values/splits";
-import { undatedSplitIn, usualSplitIn, withInherited } from "../values/usualSplit";
+import { inheritsPaid, undatedSplitIn, usualSplitIn, withInherited } from "../values/usualSplit";
 import { findRow, type Table } from "./table";
+
+/** A return's split is its purchase's, and says nothing of how the couple pay in. */
+const lacksPaidRatio = (version: Expense): boolean => version.returnOf !== undefined && !inheritsPaid(version);
 
 /** With the snapshot of the first version that has one of its category, or else with a new one. */
 export const withSnapshotFrom = (
@@ -10,7 +13,9 @@ export const withSnapshotFrom = (
     expense: Expense,
     versions: readonly Expense[]
 ): Expense => {
-    const source = versions.find((version) => version.categoryId === expense.categoryId && usualSplitIn(version));
+    const source = versions
+        .filter((version) => !(inheritsPaid(expense) && lacksPaidRatio(version)))
+        .find((version) => version.categoryId === expense.categoryId && usualSplitIn(version));
     const category = findRow(categories, expense.categoryId);
     const usual = source ? usualSplitIn(source) : category && categorySplit(category);
     if (usual === undefined) {

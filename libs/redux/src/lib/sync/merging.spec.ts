@@ -245,6 +245,18 @@ it("takes a return away with a purchase that the partner deletes later", async (
     expect(alex.cents).toBe(0);
 });
 
+it("pays a return to both as they paid in, whatever the partner adds to it meanwhile", async () => {
+    const { alex, sam, draft, later, meet } = await apart({ amountCents: 10_000, ownSplit: [90, 10] });
+    const back = aDraft({ amountCents: 10_000, refund: true, returnOf: draft.id });
+    await later(alex, saveExpense(back));
+    await meet();
+    sam.offline = true;
+    await later(alex, saveExpense({ ...back, payerId: "both" }));
+    await later(sam, saveExpense({ ...back, note: "lamp" }));
+    await meet();
+    expect(alex.cents).toBe(5000);
+});
+
 it("keeps a category merged whose split the partner changes later", async () => {
     const { alex, sam, later, meet } = await apart();
     await later(alex, removeCategory(LEISURE, GROCERIES));
