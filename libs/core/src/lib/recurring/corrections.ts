@@ -100,11 +100,10 @@ const areFlagged = (ledger: Ledger, ...ids: [string, string]): boolean =>
     allRows(ledger.duplicateFlags).some((flag) => ids.includes(flag.expenseId1) && ids.includes(flag.expenseId2));
 
 /** The couple decide if the two are already flagged as possible duplicates, or are from an earlier frequency. */
-const hasLiveStandIn = (ledger: Ledger, template: RecurringTemplate, instance: Entry, terms: TemplateTerms): boolean =>
-    terms.frequency === template.frequency &&
+const hasLiveStandIn = (ledger: Ledger, template: RecurringTemplate, instance: Entry): boolean =>
     standInsFor(ledger, template, dueDateOf(instance)).some(
         (stray) => !stray.deleted && !areFlagged(ledger, stray.id, instance.id)
-    );
+    ) && termsDueOn(courseOf(template), dueDateOf(instance))?.frequency === template.frequency;
 
 export const revived = <Instance extends Entry>(instance: Instance): Instance =>
     withOptional<Entry>({ ...instance, deleted: false }, { lapsed: null }) as Instance;
@@ -125,14 +124,10 @@ export const withTermsOfItsDay = <Instance extends Entry>(ledger: Ledger, instan
         return isWanted ? withTermsOfItsDay(ledger, revived(instance)) : instance;
     }
     const [course, dueDate] = [courseOf(template), dueDateOf(instance)];
-    if (dueDate < course.knownSince) {
-        return instance;
-    }
-    const terms = termsDueOn(course, dueDate);
-    if (
-        (terms === undefined || hasLiveStandIn(ledger, template, instance, terms)) &&
-        !isEditedOrReturned(ledger, instance)
-    ) {
+    const areTermsKnown = dueDate >= course.knownSince;
+    const terms = areTermsKnown ? termsDueOn(course, dueDate) : undefined;
+    const wasNotDue = areTermsKnown && terms === undefined;
+    if ((wasNotDue || hasLiveStandIn(ledger, template, instance)) && !isEditedOrReturned(ledger, instance)) {
         return { ...instance, deleted: true, lapsed: true };
     }
     const built = terms && !matchesTerms(ledger, instance, terms) && instanceAt(ledger, template.id, terms, dueDate);

@@ -95,6 +95,19 @@ describe("a rent that was edited on a phone which had not heard of the new day",
     });
 });
 
+it("lets a ticked date take the turn of a rent that had not arrived yet", () => {
+    const book = new Book();
+    const template = aTemplate({ startDate: "2027-06-01", dayOfMonth: 1, updatedAt: "2027-06-19T12:00:00.000Z" });
+    book.today = "2027-06-20";
+    book.write([template]);
+    const [rent, advanced] = planCatchUp(book.ledger, book.today);
+    book.write([advanced]);
+    const draft = { ...templateDraftOf(book.ledger, advanced.record), startDate: "2027-06-15", dayOfMonth: 15 };
+    book.edit(planTemplate(book.ledger, draft, book.now, book.today, ["2027-06-15"]));
+    book.write([rent]);
+    expect(entriesWithin(book.ledger, monthPeriod("2027-06")).map(({ date }) => date)).toEqual(["2027-06-15"]);
+});
+
 it.each([
     [{ date: "2027-02-04" }, [["2027-02-01", "2027-02-04"]]],
     [{ date: "2027-02-05" }, []],
