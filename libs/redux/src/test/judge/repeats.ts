@@ -45,7 +45,8 @@ export class Repeat {
         }
         const pendingPeriod = periodOf(before, this.nextDue);
         const previousPeriod = periodOf(before, plusDays(pendingPeriod, -1));
-        const followsGap = [...this.fallenDue.keys()].every((date) => date < previousPeriod);
+        const followsGap =
+            this.rewrittenOn < previousPeriod && [...this.fallenDue.keys()].every((date) => date < previousPeriod);
         return followsGap ? today : pendingPeriod;
     }
 
