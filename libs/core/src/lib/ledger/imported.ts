@@ -29,9 +29,12 @@ const laterImportsOf = ({ deleted, laterImports = [] }: LedgerRecord): LaterImpo
     return !deleted && last?.deleted ? laterImports.filter((later) => later !== last) : laterImports;
 };
 
-/** Without an import's overruled deletion, which a person's own would otherwise be taken for. */
+/** Without the marks of a deletion that a person has overruled, as their own next one would be taken for it. */
 export const withoutOverruledImport = <Row extends Entry>(entry: Row): Row =>
-    entry.laterImports ? { ...entry, laterImports: laterImportsOf(entry) } : entry;
+    withOptional<Entry>(entry, {
+        laterImports: entry.laterImports && laterImportsOf(entry),
+        undoneImports: entry.deleted || entry.importId ? entry.undoneImports : null,
+    }) as Row;
 
 /** The entry once this import has deleted it, or has brought it back. */
 export const withLaterImport = <Row extends Entry>(entry: Row, importId: string, deleted: boolean): Row => ({

@@ -404,6 +404,17 @@ describe("an import that replaces entries", () => {
         expect(phone.cents).toBe(TOTAL - 1500);
     });
 
+    it("also if it was an Undo that had deleted it first", async () => {
+        const phone = await new TestPhone().onboard();
+        const { id } = await importOn(phone);
+        const lamp = entryOf(phone, 3000);
+        await phone.run(undoImport(id));
+        await phone.run(setEntryDeleted(lamp.id, false));
+        await phone.run(setEntryDeleted(lamp.id, true));
+        await importOn(phone);
+        expect(phone.cents).toBe(TOTAL - 1500);
+    });
+
     it("leaves deleted what a person deleted after it came back", async () => {
         const phone = await new TestPhone().onboard();
         await importOn(phone);
