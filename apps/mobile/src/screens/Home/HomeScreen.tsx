@@ -1,6 +1,6 @@
 import { t } from "@couple-expenses/translations";
 import { useNavigation } from "@react-navigation/native";
-import { useEffect, useState } from "react";
+import { startTransition, useEffect, useState } from "react";
 import type React from "react";
 import { SyncDot } from "../../components/ledger/SyncDot";
 import { Button, IconButton } from "../../components/ui/Button";
@@ -14,7 +14,8 @@ export const HomeScreen: React.FC = () => {
     // The balance gets the first frame to itself: finding the late changes means going through every entry.
     const [isBalanceDrawn, setBalanceDrawn] = useState(false);
     useEffect(() => {
-        const frame = requestAnimationFrame(() => setBalanceDrawn(true));
+        // As a transition, so that a tap does not wait for the list.
+        const frame = requestAnimationFrame(() => startTransition(() => setBalanceDrawn(true)));
         return () => cancelAnimationFrame(frame);
     }, []);
 
