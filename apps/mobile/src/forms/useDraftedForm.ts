@@ -51,7 +51,7 @@ export const useDraftedForm = <Typed extends FieldValues, Values extends FieldVa
         defaultValues: start.typed as DefaultValues<Typed>,
     });
     const { reset, subscribe, getValues, formState } = form;
-    const { isDirty, defaultValues } = formState;
+    const { isDirty, defaultValues, isReady } = formState;
     const hasDraft = start.typed !== start.opened;
 
     useLayoutEffect(() => {
@@ -69,10 +69,14 @@ export const useDraftedForm = <Typed extends FieldValues, Values extends FieldVa
     );
     // Nothing is forgotten when the form unmounts: Android takes the screens down with the activity.
     useEffect(() => {
+        // Writing ends a restored draft's trial, so it waits until the fields have been drawn.
+        if (!isReady) {
+            return undefined;
+        }
         const callback = (): void => keep(isDirty, recordId, defaultValues);
         callback();
         return isDirty ? subscribe({ formState: { values: true }, callback }) : undefined;
-    }, [subscribe, isDirty, recordId, defaultValues]);
+    }, [subscribe, isReady, isDirty, recordId, defaultValues]);
 
     const forgetDraft = (): void => {
         isOver.current = true;
