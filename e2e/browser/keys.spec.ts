@@ -50,7 +50,8 @@ browserSuite("keys", ({ onboarded, couple }) => {
         expect(stops.length).toBeLessThanOrEqual(15);
 
         await press(phone, "Escape");
-        await expect(phone.button("Discard")).toBeVisible();
+        // A dialog gets its role, and listens for Escape, a moment after it is drawn.
+        await expect(phone.dialog.getByRole("button", { name: "Discard" })).toBeVisible();
         await press(phone, "Control+Enter", "Escape");
         await expect(phone.dialog).toHaveCount(0);
         await expect(phone.field("Amount")).toBeFocused();
