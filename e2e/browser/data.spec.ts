@@ -74,11 +74,9 @@ browserSuite("the couple's data", ({ url, open, onboarded, withPartner }) => {
     });
 
     it("saves the ledger again, and says so, if the browser's storage is cleared under the tab", async () => {
-        const phone = await onboarded({
-            expenses: [{ amountCents: 1200 }],
-            // Or the clearing could break off its write.
-            earlier: (alex) => alex.run(tidyOncePerDay),
-        });
+        // The clearing would break off the day's upkeep, or the start's last read, which a save waits for.
+        const phone = await onboarded({ earlier: (alex) => alex.run(tidyOncePerDay) });
+        await phone.addExpense({ amount: "12" });
         const session = await phone.page.context().newCDPSession(phone.page);
         await session.send("Storage.clearDataForOrigin", { origin: url(), storageTypes: "indexeddb" });
         await phone.page.clock.fastForward(5000);

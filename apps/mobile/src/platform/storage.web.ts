@@ -59,7 +59,9 @@ void open();
 const database: Omit<KeyValueStore, "watch"> = {
     keys: async () => (await open()).getAllKeys(STORE),
     read: async (keys) => {
-        const { store } = (await open()).transaction(STORE);
+        const { store, done } = (await open()).transaction(STORE);
+        // If the read is broken off, its requests fail too, and say so.
+        done.catch(() => {});
         if (keys.length < MANY_KEYS) {
             return Promise.all(keys.map((key) => store.get(key)));
         }
