@@ -1,4 +1,4 @@
-import { findRecord, typed } from "@couple-expenses/core";
+import { findRecord, getOrAdd, typed } from "@couple-expenses/core";
 import { RECORD_TYPES, type RecordType, type TypedRecord } from "@couple-expenses/types";
 import { openingFailed, profileRead } from "../state/deviceSlice";
 import { ledgerOpened, shardsChanged, type ShardUpdate } from "../state/ledgerSlice";
@@ -6,7 +6,7 @@ import { selectLedger, selectProfile } from "../state/selectors";
 import type { Services } from "../state/services";
 import { mendStorage } from "./mending";
 import { asStorageFailure, parseProfile, PROFILE_KEY, STORAGE_VERSION } from "../stored/profile";
-import { keyPrefixOf, readShard, shardNamesAmong, type StoredShard } from "../stored/shards";
+import { keyPrefixOf, readShard, shardNamesAmong, typeOfShard, type StoredShard } from "../stored/shards";
 import type { TurnWork } from "./turns";
 
 /** Expenses are most of the bytes, so all else is parsed while storage still fetches them. */
@@ -17,12 +17,13 @@ const readShards = async (
     ledgerId: string,
     keys: readonly string[]
 ): Promise<ShardUpdate> => {
-    const allNames = shardNamesAmong(keys, ledgerId);
+    const namesByType = new Map<RecordType | undefined, string[]>();
+    shardNamesAmong(keys, ledgerId).forEach((name) => getOrAdd(namesByType, typeOfShard(name), () => []).push(name));
     const changes: TypedRecord[] = [];
     const shards = new Map<string, Pick<StoredShard, "marks" | "log">>();
     const damaged: string[] = [];
     const readType = async (type: RecordType): Promise<void> => {
-        const names = allNames.filter((name) => name.startsWith(`${type}/`));
+        const names = namesByType.get(type) ?? [];
         const texts = names.length > 0 ? await storage.read(names.map((name) => keyPrefixOf(ledgerId) + name)) : [];
         names.forEach((name, index) => {
             try {
