@@ -68,19 +68,20 @@ export const RecurringExpenseForm: React.FC<{ origin: TemplateOrigin }> = ({ ori
     );
     const { control } = form;
     const typed = useWatch({ control }) as Typed;
+    const chosen = chooseCategory(typed);
 
     const draftFrom = (values: z.output<typeof schema>): TemplateDraft => ({
         ...values,
         ...readSchedule(values),
         id,
         kind: "expense",
-        categoryId: chooseCategory(typed).categoryId,
+        categoryId: chosen.categoryId,
         paysFor: null,
         note: "",
     });
     const values = schema.safeParse(typed).data;
     const forecast = values && forecastTemplate(ledger, draftFrom(values), dueDay);
-    const category = categoryFor(ledger, chooseCategory(typed).categoryId);
+    const category = categoryFor(ledger, chosen.categoryId);
     const nextDue = forecast?.nextDue ?? stored?.nextDue ?? dayField.safeParse(typed.startDate).data ?? today;
     const usual = { split: category ? splitOn(ledger, category.id, nextDue) : EVEN_SPLIT, source: "category" } as const;
     const isJoint = typed.payerId === "both";
@@ -117,7 +118,7 @@ export const RecurringExpenseForm: React.FC<{ origin: TemplateOrigin }> = ({ ori
         >
             <PurchaseFields
                 control={control}
-                category={chooseCategory(typed)}
+                category={chosen}
                 ownCategoryId={stored?.categoryId ?? undefined}
                 autoFocus={!filledIn}
                 isRefund={typed.refund}
